@@ -10,6 +10,7 @@ interface Props {
   onPress: () => void;
   tonal?: boolean;
   disabled?: boolean;
+  repeatable?: boolean;
   /** Makes it a switch. */
   on?: boolean;
 }
@@ -21,6 +22,7 @@ export function IconButton({ icon, label, tonal, on, ...rest }: Props): ReactEle
       role={on === undefined ? 'button' : 'switch'}
       aria-label={label}
       aria-checked={on}
+      repeatable={on !== undefined}
       style={[styles.button, tonal && styles.tonal, on && styles.on]}
       {...rest}
     >

@@ -9,6 +9,7 @@ import Animated, {
 } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { hideApp } from './a11y/hideApp';
+import { TapShield, useNoteTap } from './DoubleTapGuard';
 import { makeStyles, radius, size, space } from './theme';
 
 interface Props {
@@ -28,6 +29,7 @@ const ORIENTATIONS = ['portrait', 'landscape'] as const;
 export function Overlay({ label, placement, onDismiss, children }: Props): ReactElement {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
+  const noteTap = useNoteTap();
   const isSheet = placement === 'bottom';
   const safeMargins = {
     marginTop: insets.top,
@@ -55,7 +57,10 @@ export function Overlay({ label, placement, onDismiss, children }: Props): React
         aria-hidden
         style={styles.scrim}
         onStartShouldSetResponder={() => true}
-        onResponderRelease={onDismiss}
+        onResponderRelease={event => {
+          noteTap(event);
+          onDismiss();
+        }}
       />
       <View style={[styles.frame, isSheet ? styles.bottom : styles.center, safeMargins]}>
         <Animated.View
@@ -74,6 +79,7 @@ export function Overlay({ label, placement, onDismiss, children }: Props): React
           </ScrollView>
         </Animated.View>
       </View>
+      <TapShield />
     </Modal>
   );
 }

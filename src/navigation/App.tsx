@@ -4,15 +4,16 @@ import { StatusBar } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { Provider, useDispatch } from 'react-redux';
+import { DoubleTapGuard } from '@/components/DoubleTapGuard';
 import { Screen } from '@/components/Screen';
 import { ThemeProvider, useTheme } from '@/components/theme';
 import { RecoveryScreen } from '@/screens/Recovery/RecoveryScreen';
+import { LanguageProvider } from '@/screens/shared/LanguageProvider';
+import { PhotoSourceProvider } from '@/screens/shared/PhotoSourceProvider';
 import type { AppStore } from '@/store/createStore';
 import { useAppSelector } from '@/store/hooks';
 import { selectStartupPhase, startupRetried } from '@/store/startup/startupSlice';
-import { LanguageProvider } from './LanguageProvider';
 import { Navigator } from './Navigator';
-import { PhotoSourceProvider } from './PhotoSourceProvider';
 
 function Startup() {
   const dispatch = useDispatch();
@@ -45,7 +46,9 @@ export function App({ store }: { store: AppStore }): ReactElement {
         <SafeAreaProvider initialMetrics={initialWindowMetrics}>
           <LanguageProvider>
             <ThemeProvider>
-              <Shell />
+              <DoubleTapGuard>
+                <Shell />
+              </DoubleTapGuard>
             </ThemeProvider>
           </LanguageProvider>
         </SafeAreaProvider>

@@ -7,16 +7,16 @@ import { outOfReach } from '@/components/a11y/outOfReach';
 import { FloatingHeight } from '@/components/BottomClearance';
 import { Button } from '@/components/Button';
 import { makeStyles, size, space, useLargeText } from '@/components/theme';
+import { Messages } from '@/screens/shared/Messages';
 import { useStackNavigation } from '@/screens/shared/useStackNavigation';
 import { useStrings } from '@/utils/i18n/strings';
-import { UndoBar } from './UndoBar';
 
 interface Props {
   inTab?: boolean;
   children: ReactNode;
 }
 
-/** Floats Scan, and Undo when there is one, over a screen that leaves room to scroll clear of them. */
+/** Floats Scan and any messages over a screen that leaves room to scroll clear of them. */
 export function WithScanButton({ inTab, children }: Props): ReactElement {
   const t = useStrings();
   const styles = useStyles();
@@ -40,7 +40,7 @@ export function WithScanButton({ inTab, children }: Props): ReactElement {
           onPress={() => navigation.navigate('Scanner')}
           style={styles.scan}
         />
-        {isFocused && <UndoBar />}
+        <Messages />
       </View>
     </View>
   );

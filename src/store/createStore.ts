@@ -30,8 +30,11 @@ export function createStore(device: Device): AppStore {
     photos: createPhotoStore(device, db),
     writerId: once(() => loadWriterId(device)),
   };
-  // A task's error reaches its caller. By default it would be logged too, product content and all.
-  const sagas = createSagaMiddleware({ context: { services }, onError: () => {} });
+  const sagas = createSagaMiddleware({
+    context: { services },
+    // Every error that ends a task passes here on its way to the task's caller.
+    onError: error => device.errors.report('task', error),
+  });
   const store = configureStore({
     reducer: rootReducer,
     middleware: () => new Tuple(sagas),

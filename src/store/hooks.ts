@@ -1,6 +1,8 @@
 import { useCallback, useEffect, useRef, useState } from 'react';
 import { useSelector, useStore } from 'react-redux';
 import type { Device } from '@/utils/device/types';
+import type { Failure } from '@/utils/domain/failure';
+import { failureOf } from '@/utils/domain/failure';
 import type { AppStore, Task } from './createStore';
 import type { RootState } from './rootReducer';
 
@@ -14,8 +16,8 @@ interface TaskState<Args extends unknown[], Result> {
   /** Does nothing while the task is running, so a double tap starts it once. */
   start: (...args: Args) => void;
   running: boolean;
-  /** The last run threw. Expected outcomes are results, not throws. */
-  failed: boolean;
+  /** Why the last run threw. Expected outcomes are results, not throws. */
+  failure: Failure | undefined;
   succeeded: boolean;
   result: Result | undefined;
 }
@@ -27,8 +29,9 @@ export function useTask<Args extends unknown[], Result>(
 ): TaskState<Args, Result> {
   const { run } = useAppStore();
   const [state, setState] = useState<{
-    phase?: 'running' | 'succeeded' | 'failed';
+    phase?: 'running' | 'succeeded';
     result?: Result;
+    failure?: Failure;
   }>({});
   const isRunning = useRef(false);
   const latestOnDone = useRef(onDone);
@@ -48,22 +51,22 @@ export function useTask<Args extends unknown[], Result>(
           setState({ phase: 'succeeded', result });
           latestOnDone.current?.(result);
         },
-        () => {
+        (error: unknown) => {
           isRunning.current = false;
-          setState({ phase: 'failed' });
+          setState({ failure: failureOf(error) });
         },
       );
     },
     [run, task],
   );
 
-  const { phase, result } = state;
+  const { phase, result, failure } = state;
   return {
     start,
     result,
     running: phase === 'running',
     succeeded: phase === 'succeeded',
-    failed: phase === 'failed',
+    failure,
   };
 }
 

@@ -1,9 +1,9 @@
 import { combineSlices } from '@reduxjs/toolkit';
 import { backupsSlice } from './backups/backupsSlice';
 import { draftSlice } from './draft/draftSlice';
+import { messagesSlice } from './messages/messagesSlice';
 import { premiumSlice } from './premium/premiumSlice';
 import { productsReducer } from './products/productsSlice';
-import { undoSlice } from './products/undoSlice';
 import { startupSlice } from './startup/startupSlice';
 import { syncSlice } from './sync/syncSlice';
 
@@ -11,10 +11,10 @@ export const rootReducer = combineSlices(
   { products: productsReducer },
   backupsSlice,
   draftSlice,
+  messagesSlice,
   premiumSlice,
   startupSlice,
   syncSlice,
-  undoSlice,
 );
 
 export type RootState = ReturnType<typeof rootReducer>;

@@ -31,3 +31,7 @@ export function* readDb<T>(job: (sql: Sql) => Promise<T>): SagaGenerator<T> {
 export function* writeDb<T>(job: (sql: Sql) => Promise<T>): SagaGenerator<T> {
   return yield* wait((yield* services()).db.write(job));
 }
+
+export function* report(where: string, error: unknown): SagaGenerator<void> {
+  (yield* services()).device.errors.report(where, error);
+}

@@ -9,7 +9,7 @@ jest.mock('@/components/ProductPhoto', () => ({ ProductPhoto: jest.fn(() => null
 
 test('a save renders only the card that changed', async () => {
   const store = createPhoneStore();
-  const save = edits => store.run(changeCollection, ({ edit }) => edit(edits));
+  const save = edits => store.run(changeCollection, ({ edit }) => edit(edits, Infinity));
   await save(
     [1, 2, 3, 4].map(n => ({
       id: `id${n}`,

@@ -3,6 +3,8 @@ import { createStore } from '@/store/createStore';
 import { draftClosed, draftEdited, selectDraft } from '@/store/draft/draftSlice';
 import { openDraft } from '@/store/draft/openDraft';
 import { saveDraft } from '@/store/draft/saveDraft';
+import { selectMessages } from '@/store/messages/messagesSlice';
+import { undo } from '@/store/messages/undo';
 import { changeCollection } from '@/store/products/changeCollection';
 import { selectIsComplete } from '@/store/products/productsSlice';
 import { selectRecords } from '@/store/products/recordsSql';
@@ -11,6 +13,7 @@ import { productOf } from '@/utils/domain/record';
 import { createFakeArchive } from '../fakes/archive';
 import { createFakeBilling } from '../fakes/billing';
 import { createClock } from '../fakes/clock';
+import { createFakeErrorLog } from '../fakes/errors';
 import { createFaults } from '../fakes/faults';
 import { createFakeFiles } from '../fakes/files';
 import { createFakeImages } from '../fakes/images';
@@ -51,6 +54,7 @@ export async function launchApp(options = {}) {
     network,
     lasting,
     faults,
+    errors: createFakeErrorLog(),
     files: createFakeFiles({ disk, faults, clock }),
   };
 
@@ -62,6 +66,7 @@ export async function launchApp(options = {}) {
       sql: (statement, parameters) =>
         faults.step(`sql ${statement}`, () => sqlite.execute(statement, parameters)),
     }),
+    errors: world.errors,
     system: createFakeSystem(world),
     files: world.files,
     images: createFakeImages(world),
@@ -137,9 +142,20 @@ export async function launchApp(options = {}) {
     /** Writes products in one transaction, past the free limit, and returns their ids. */
     async seed(contents) {
       const edits = contents.map(content => ({ id: device.newId(), content: aContent(content) }));
-      await store.run(changeCollection, ({ edit }) => edit(edits));
+      await store.run(changeCollection, ({ edit }) => edit(edits, Infinity));
       return edits.map(edit => edit.id);
     },
+
+    /** The same for products that may share a barcode, as sync and backups can leave them. */
+    async seedDuplicates(contents) {
+      const edits = contents.map(content => ({ id: device.newId(), content: aContent(content) }));
+      await store.run(changeCollection, ({ restore }) => restore(edits));
+      return edits.map(edit => edit.id);
+    },
+
+    /** Presses Undo on the latest message that offers it. */
+    undo: () =>
+      store.run(undo, select(selectMessages).findLast(each => each.kind !== 'saved')?.key),
 
     /** Kills the app wherever it is, and starts it again on what it left behind. */
     relaunch(changes = {}) {

@@ -113,10 +113,5 @@ test('an idle sync scans no table that grows with the collection', async () => {
     .filter(step => /^sql (SELECT|UPDATE|DELETE)/.test(step));
   const plans = statements.flatMap(step => a.sqlite.execute(`EXPLAIN QUERY PLAN ${step.slice(4)}`));
   const scanned = plans.flatMap(({ detail }) => /^SCAN (\w+)/.exec(detail)?.[1] ?? []);
-  expect([...new Set(scanned)].sort()).toEqual([
-    'cloud_files',
-    'photo_downloads',
-    'photo_uploads',
-    'sync_queue',
-  ]);
+  expect([...new Set(scanned)].sort()).toEqual(['cloud_files', 'photo_downloads', 'photo_uploads']);
 });

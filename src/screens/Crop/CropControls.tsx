@@ -29,6 +29,7 @@ export function CropControls({ picture, crop }: { picture: Size; crop: LiveCrop 
     <View style={styles.controls}>
       <View style={styles.group}>
         <IconButton
+          repeatable
           icon="minus"
           label={words.zoomOut}
           onPress={() => change(zoomedByStep(live.get(), -1, picture))}
@@ -37,6 +38,7 @@ export function CropControls({ picture, crop }: { picture: Size; crop: LiveCrop 
           {words.zoom(settled.scale)}
         </Text>
         <IconButton
+          repeatable
           icon="plus"
           label={words.zoomIn}
           onPress={() => change(zoomedByStep(live.get(), 1, picture))}
@@ -45,6 +47,7 @@ export function CropControls({ picture, crop }: { picture: Size; crop: LiveCrop 
       <View style={styles.group}>
         {DIRECTIONS.map(direction => (
           <IconButton
+            repeatable
             key={direction}
             icon={`arrow-${direction}`}
             label={words.move[direction]}

@@ -30,11 +30,11 @@ export function CropScreen({ route: { params } }: StaticScreenProps<Framing>): R
 
   useEffect(() => () => void dispatch(cropClosed(original)), [dispatch, original]);
 
-  const { start, running, failed, result } = useTask(
+  const { start, running, failure, result } = useTask(
     applyCrop,
     ({ kind }) => kind === 'done' && close(),
   );
-  const problem = failed ? 'notWritten' : result?.kind === 'failed' && result.problem;
+  const problem = failure ? 'notWritten' : result?.kind === 'failed' && result.problem;
 
   return (
     <ThemeProvider scheme="dark">

@@ -26,7 +26,7 @@ export function DetailActions({ product, onDelete }: Props): ReactElement {
   };
   return (
     <View style={styles.actions}>
-      {move.failed && <Notice tone="error" message={t.common.changeFailed} />}
+      {move.failure && <Notice tone="error" message={t.common.changeFailed(move.failure)} />}
       {product.status === 'reviewed' && (
         <Button
           kind="tonal"

@@ -64,7 +64,9 @@ export function DetailScreen({ route }: StaticScreenProps<{ id: string }>): Reac
               </Notice>
             )}
             <ProductFacts product={product} />
-            {deletion.failed && <Notice tone="error" message={t.common.changeFailed} />}
+            {deletion.failure && (
+              <Notice tone="error" message={t.common.changeFailed(deletion.failure)} />
+            )}
             <DetailActions product={product} onDelete={() => deletion.start(id)} />
           </>
         )}

@@ -13,6 +13,7 @@ import { TextField } from '@/components/TextField';
 import { space } from '@/components/theme';
 import { draftEdited } from '@/store/draft/draftSlice';
 import type { Draft, DraftFields } from '@/utils/domain/draft';
+import type { Failure } from '@/utils/domain/failure';
 import { useStrings } from '@/utils/i18n/strings';
 import { useStackNavigation } from '../shared/useStackNavigation';
 import { BrandField } from './BrandField';
@@ -24,10 +25,10 @@ interface Props {
   draft: Draft;
   /** Errors show from the first refused save on, and each refusal scrolls to them. */
   refusals: number;
-  failed: boolean;
+  failure: Failure | undefined;
 }
 
-export function EditorForm({ draft, refusals, failed }: Props): ReactElement {
+export function EditorForm({ draft, refusals, failure }: Props): ReactElement {
   const t = useStrings();
   const navigation = useStackNavigation();
   const dispatch = useDispatch();
@@ -50,7 +51,7 @@ export function EditorForm({ draft, refusals, failed }: Props): ReactElement {
 
   return (
     <>
-      {failed && (
+      {failure && (
         <View style={styles.failure}>
           <Notice tone="error" message={t.editor.saveFailed} />
         </View>

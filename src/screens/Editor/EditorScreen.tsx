@@ -42,7 +42,7 @@ export function EditorScreen({ route: { params } }: StaticScreenProps<DraftReque
         leading={<Button kind="plain" label={t.common.cancel} onPress={goBack} />}
         trailing={<Button label={t.editor.save} onPress={saving.save} />}
       />
-      {draft && <EditorForm draft={draft} refusals={saving.refusals} failed={saving.failed} />}
+      {draft && <EditorForm draft={draft} refusals={saving.refusals} failure={saving.failure} />}
       {guard.discard && (
         <Dialog
           title={t.editor.confirmDiscard.title}

@@ -27,12 +27,12 @@ export function PhotoField(): ReactElement {
   const photo = useAppSelector(state => selectDraft(state)?.fields.photo);
   const categoryKey = useAppSelector(state => selectDraft(state)?.fields.categoryKey);
 
-  const { start, running, failed, result } = useTask(prepareFraming, outcome => {
+  const { start, running, failure, result } = useTask(prepareFraming, outcome => {
     if (outcome.kind !== 'ready') return;
     Keyboard.dismiss();
     navigation.navigate('Crop', outcome.framing);
   });
-  const problem = failed ? 'notWritten' : result?.kind === 'failed' && result.problem;
+  const problem = failure ? 'notWritten' : result?.kind === 'failed' && result.problem;
 
   const pickFrom = (source: PickSource) => ({
     icon: SOURCE_ICONS[source],

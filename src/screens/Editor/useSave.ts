@@ -4,12 +4,13 @@ import { Keyboard } from 'react-native';
 import { saveDraft } from '@/store/draft/saveDraft';
 import { useAppSelector, useTask } from '@/store/hooks';
 import { selectIsPremium } from '@/store/premium/premiumSlice';
+import type { Failure } from '@/utils/domain/failure';
 import type { Product } from '@/utils/domain/product';
 import { useStackNavigation } from '../shared/useStackNavigation';
 
 interface Saving {
   save: () => void;
-  failed: boolean;
+  failure: Failure | undefined;
   /** How many times Save has found a field to correct. */
   refusals: number;
   duplicate: Product | null;
@@ -22,7 +23,7 @@ export function useSave(onSaved: () => void): Saving {
   const [duplicate, setDuplicate] = useState<Product | null>(null);
   const isAtPaywall = useRef(false);
 
-  const { start, failed } = useTask(saveDraft, result => {
+  const { start, failure } = useTask(saveDraft, result => {
     Keyboard.dismiss();
     switch (result.kind) {
       case 'saved':
@@ -46,5 +47,5 @@ export function useSave(onSaved: () => void): Saving {
     if (isPremium) start();
   }, [isFocused, isPremium, start]);
 
-  return { save: start, failed, refusals, duplicate, dismissDuplicate: () => setDuplicate(null) };
+  return { save: start, failure, refusals, duplicate, dismissDuplicate: () => setDuplicate(null) };
 }

@@ -35,7 +35,7 @@ export function LinkProductScreen({ route }: StaticScreenProps<{ barcode: string
   }, [all, ids]);
   const products = useSearch(candidates, query);
 
-  const { start, failed } = useTask(linkBarcode, id => navigation.replace('Detail', { id }));
+  const { start, failure } = useTask(linkBarcode, () => navigation.goBack());
   const link = useCallback((id: string) => start(id, barcode), [start, barcode]);
 
   const nothingFound = candidates.length > 0 ? t.shelf.noMatch : t.scanner.nothingToLink;
@@ -48,7 +48,7 @@ export function LinkProductScreen({ route }: StaticScreenProps<{ barcode: string
         header={
           <View style={styles.header}>
             <Text color="muted">{t.scanner.linkIntro(barcode)}</Text>
-            {failed && <Notice tone="error" message={t.common.changeFailed} />}
+            {failure && <Notice tone="error" message={t.common.changeFailed(failure)} />}
             <SearchField onSearch={setQuery} />
           </View>
         }

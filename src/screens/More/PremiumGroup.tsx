@@ -18,7 +18,7 @@ export function PremiumGroup(): ReactElement {
   return (
     <>
       {paysTwice && <Notice message={t.premium.paysTwice} />}
-      {management.failed && <Notice tone="error" message={t.premium.manageFailed} />}
+      {management.failure && <Notice tone="error" message={t.premium.manageFailed} />}
       <ListGroup title={t.premium.title}>
         <ListRow icon={plan ? 'crown' : 'crown-outline'} {...planStatus(entitlement, t)} />
         {plan !== 'lifetime' && (

@@ -58,7 +58,7 @@ export function PaywallScreen(): ReactElement {
       {succeeded && paysTwice && (
         <Dialog
           title={t.paywall.lifetimeBought}
-          message={management.failed ? t.premium.manageFailed : t.premium.paysTwice}
+          message={management.failure ? t.premium.manageFailed : t.premium.paysTwice}
           action={{
             label: t.premium.manage,
             busy: management.running,

@@ -25,7 +25,7 @@ export function TypedEntry({ onResult }: { onResult: (result: ScanResult) => voi
     <TextField
       label={t.scanner.typeBarcode}
       value={text}
-      error={lookUp.failed ? t.scanner.lookUpFailed : refusal}
+      error={lookUp.failure ? t.scanner.lookUpFailed : refusal}
       onChangeText={setText}
       onSubmitEditing={submit}
       inputMode="numeric"

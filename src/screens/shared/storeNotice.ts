@@ -1,4 +1,5 @@
 import type { PurchaseResult, RestoreResult } from '@/store/premium/premiumTasks';
+import type { Failure } from '@/utils/domain/failure';
 import type { Strings } from '@/utils/i18n/strings';
 
 const TONES = {
@@ -12,10 +13,10 @@ const TONES = {
 
 /** What to tell the user after a purchase or a restore. Buying and backing out need no words. */
 export function storeNotice(
-  task: { failed: boolean; result: PurchaseResult | RestoreResult | undefined },
+  task: { failure: Failure | undefined; result: PurchaseResult | RestoreResult | undefined },
   t: Strings,
 ): { message: string; tone: (typeof TONES)[keyof typeof TONES] } | null {
-  const result = task.failed ? 'notSaved' : task.result;
+  const result = task.failure ? 'notSaved' : task.result;
   if (!result || result === 'purchased' || result === 'cancelled') return null;
   return { message: t.premium.results[result], tone: TONES[result] };
 }

@@ -9,7 +9,7 @@ import * as v from 'valibot';
 import { CATEGORY_KEYS, contentSchema } from '@/utils/domain/product';
 import { deleteProduct } from '../products/productTasks';
 import { selectProductCount } from '../products/productsSlice';
-import { selectDeletedProduct } from '../products/undoSlice';
+import { selectMessages } from '../messages/messagesSlice';
 import { BATCH } from './inBatches';
 import { restoreBackup } from './restoreBackup';
 
@@ -53,7 +53,9 @@ test('a backup restored on another device keeps every field and every photo byte
     fc.asyncProperty(collections, async products => {
       const [first, second] = [await launchApp(), await launchApp()];
       for (const [index, [content, photo]] of products.entries()) {
-        await first.seed([{ ...content, photo: photo && (await aPhoto(first, index, photo)) }]);
+        await first.seedDuplicates([
+          { ...content, photo: photo && (await aPhoto(first, index, photo)) },
+        ]);
       }
       const file = first.disk.get(`backups/${await backUp(first)}`);
       second.clock.advance(60_000);
@@ -113,11 +115,11 @@ test.each([
 test('restored products and tombstones for the rest are queued for sync', async () => {
   const app = await launchApp();
   const [replaced] = await app.seed([{}]);
-  app.sqlite.execute('DELETE FROM sync_queue');
+  app.sqlite.execute(`UPDATE versions SET cloud_file = 'uploaded'`);
 
   await restoreBytes(app, await zipOf(CLEAN));
 
-  expect(app.sqlite.execute('SELECT id, origin FROM sync_queue JOIN versions USING (id)')).toEqual(
+  expect(app.sqlite.execute('SELECT id, origin FROM versions WHERE cloud_file IS NULL')).toEqual(
     [replaced, ...RESTORED.map(({ id }) => id)].sort().map(id => ({ id, origin: 'restore' })),
   );
 });
@@ -126,7 +128,7 @@ test('Undo is no longer offered after a restore', async () => {
   const app = await launchApp();
   await app.run(deleteProduct, await app.add());
   await restoreBytes(app, await zipOf(CLEAN));
-  expect(app.select(selectDeletedProduct)).toBeNull();
+  expect(app.select(selectMessages)).toEqual([]);
 });
 
 test('what is saved after the safety backup is kept, photo and all', async () => {

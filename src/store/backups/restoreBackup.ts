@@ -6,10 +6,10 @@ import type { FilePath } from '@/utils/device/files/types';
 import type { ZipEntry } from '@/utils/domain/backupLayout';
 import type { Product } from '@/utils/domain/product';
 import type { Edit } from '@/utils/domain/record';
+import { messagesCleared } from '../messages/messagesSlice';
 import { newPhotoName, photoPath } from '../photos/paths';
-import type { Transaction } from '../products/changeCollection';
+import type { CollectionWriter } from '../products/changeCollection';
 import { changeCollection } from '../products/changeCollection';
-import { undoWithdrawn } from '../products/undoSlice';
 import { wait } from '../services';
 import { catchUp } from '../sync/catchUp';
 import { keepEdits } from '../sync/keptEditsSql';
@@ -55,7 +55,7 @@ async function unpack({ device, hold, begin }: JobContext, archive: FilePath) {
 
 /** Returns how many products changed after the safety backup. Those are kept for the user. */
 async function replaceAll(
-  { sql, edit }: Transaction,
+  { sql, restore }: CollectionWriter,
   restored: readonly Edit[],
   backedUp: readonly Product[],
   onProgress: Progress,
@@ -72,7 +72,7 @@ async function replaceAll(
   });
   await inBatches(edits, (batch, index) => {
     onProgress((index * BATCH) / edits.length);
-    return edit(batch, 'restore');
+    return restore(batch);
   });
   return keptEdits;
 }
@@ -90,8 +90,8 @@ export function restoreBackup(name: string): SagaGenerator<Outcome> {
     const keptEdits = yield* changeCollection(transaction =>
       replaceAll(transaction, restored, safety.products, context.begin('replacing')),
     );
-    // The deleted product's barcode may now be another's.
-    yield* put(undoWithdrawn());
+    // They speak of the collection that has been replaced.
+    yield* put(messagesCleared());
     return {
       kind: 'restored',
       productCount: restored.length,

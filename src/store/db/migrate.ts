@@ -10,7 +10,9 @@ export async function migrate(sql: Sql): Promise<void> {
   if (current > migrations.length) throw new NewerDatabaseError();
   if (current === migrations.length) return;
   await inTransaction(sql, async () => {
-    for (const statement of migrations.slice(current).flat()) await sql(statement);
+    for (const step of migrations.slice(current).flat()) {
+      await (typeof step === 'string' ? sql(step) : step(sql));
+    }
     await sql(`PRAGMA user_version = ${migrations.length}`);
   });
 }

@@ -3,7 +3,7 @@ import type { SagaGenerator } from 'typed-redux-saga';
 import { all, call, delay, select, take } from 'typed-redux-saga';
 import { photoNames } from '@/utils/domain/product';
 import { selectDraft } from '../draft/draftSlice';
-import { selectDeletedProduct } from '../products/undoSlice';
+import { selectMessages } from '../messages/messagesSlice';
 import type { RootState } from '../rootReducer';
 import { services, wait } from '../services';
 
@@ -12,9 +12,10 @@ export const SWEEP_DELAY_MS = 15_000;
 
 function selectBorrowedPhotos(state: RootState): string[] {
   const draft = selectDraft(state);
-  return [draft?.base?.photo, draft?.fields.photo, selectDeletedProduct(state)?.photo].flatMap(
-    photoNames,
+  const deleted = selectMessages(state).map(each =>
+    each.kind === 'deleted' ? each.product.photo : null,
   );
+  return [draft?.base?.photo, draft?.fields.photo, ...deleted].flatMap(photoNames);
 }
 
 /** Holds the photos of the draft and of the Undo offer for as long as they are in the state. */

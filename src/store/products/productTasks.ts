@@ -1,11 +1,12 @@
 import type { SagaGenerator } from 'typed-redux-saga';
-import { put, select } from 'typed-redux-saga';
+import { put } from 'typed-redux-saga';
 import type { Product } from '@/utils/domain/product';
 import { contentOf, movedToTry, photoNames } from '@/utils/domain/product';
+import { messageShown } from '../messages/messagesSlice';
 import { readDb, services } from '../services';
-import { changeCollection } from './changeCollection';
-import { readIdsWithoutBarcode, readProduct, readTwin } from './productsSql';
-import { selectDeletedProduct, undoOffered, undoWithdrawn } from './undoSlice';
+import { changeCollection, editCollection } from './changeCollection';
+import type { Refusal } from './editRules';
+import { countProducts, readIdsWithoutBarcode, readProduct, readDuplicate } from './productsSql';
 
 export interface ProductDetails {
   product: Product;
@@ -16,7 +17,7 @@ export interface ProductDetails {
 export function loadDetails(id: string): SagaGenerator<ProductDetails | null> {
   return readDb(async sql => {
     const product = await readProduct(sql, id);
-    const twin = product?.barcode ? await readTwin(sql, id, product.barcode) : null;
+    const twin = product?.barcode ? await readDuplicate(sql, id, product.barcode) : null;
     return product && { product, twin };
   });
 }
@@ -32,15 +33,19 @@ export function moveBackToTry(id: string): SagaGenerator<void> {
   });
 }
 
-/** Returns the id of the product that has the barcode: sync may have brought one meanwhile. */
-export function linkBarcode(id: string, barcode: string): SagaGenerator<string> {
-  return changeCollection(async ({ sql, edit }) => {
-    const owner = await readTwin(sql, id, barcode);
-    if (owner) return owner.id;
+/** Gives a product a barcode, in place of any that it has, and offers to undo that. */
+export function* linkBarcode(
+  id: string,
+  barcode: string,
+): SagaGenerator<{ kind: 'linked' | 'deleted' } | Refusal> {
+  const result = yield* editCollection(async ({ sql, edit }) => {
     const product = await readProduct(sql, id);
-    if (product) await edit([{ id, content: { ...contentOf(product), barcode } }]);
-    return id;
+    if (!product) return { kind: 'deleted' } as const;
+    await edit([{ id, content: { ...contentOf(product), barcode } }]);
+    return { kind: 'linked', product, barcode } as const;
   });
+  if (result.kind === 'linked') yield* put(messageShown(result));
+  return result;
 }
 
 export function* deleteProduct(id: string): SagaGenerator<void> {
@@ -50,23 +55,14 @@ export function* deleteProduct(id: string): SagaGenerator<void> {
   try {
     const deleted = yield* changeCollection(async ({ sql, edit }) => {
       const product = await readProduct(sql, id);
-      hold.add(photoNames(product?.photo));
-      if (product) await edit([{ id, content: null }]);
-      return product;
+      if (!product) return null;
+      hold.add(photoNames(product.photo));
+      const productCount = await countProducts(sql);
+      await edit([{ id, content: null }]);
+      return { product, productCount };
     });
-    if (deleted) yield* put(undoOffered(deleted));
+    if (deleted) yield* put(messageShown({ kind: 'deleted', ...deleted }));
   } finally {
     hold.release();
   }
-}
-
-export function* undoDelete(): SagaGenerator<void> {
-  const deleted = yield* select(selectDeletedProduct);
-  if (!deleted) return;
-  yield* changeCollection(async ({ sql, edit }) => {
-    // A later edit from another device may have brought it back already.
-    if (await readProduct(sql, deleted.id)) return;
-    await edit([{ id: deleted.id, content: contentOf(deleted) }]);
-  });
-  yield* put(undoWithdrawn());
 }

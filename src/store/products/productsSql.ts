@@ -28,7 +28,11 @@ export async function readByBarcode(sql: Sql, barcode: string): Promise<Product[
   return records.flatMap(record => productOf(record) ?? []);
 }
 
-export async function readTwin(sql: Sql, id: string, barcode: string): Promise<Product | null> {
+export async function readDuplicate(
+  sql: Sql,
+  id: string,
+  barcode: string,
+): Promise<Product | null> {
   return (await readByBarcode(sql, barcode)).find(product => product.id !== id) ?? null;
 }
 

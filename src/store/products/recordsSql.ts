@@ -77,7 +77,7 @@ export async function readRecords(sql: Sql, ids: string[]): Promise<Map<string, 
   return new Map(records.map(record => [record.id, record]));
 }
 
-/** A version made on this device joins the sync queue in the same transaction. */
+/** No cloud file holds a new version yet, which is what queues it for upload. */
 export async function writeRecords(
   sql: Sql,
   records: readonly ProductRecord[],
@@ -93,6 +93,7 @@ export async function writeRecords(
         updated_at: updatedAt,
         ancestry: JSON.stringify(ancestry),
         origin,
+        cloud_file: null,
       }),
     ),
   );
@@ -101,11 +102,5 @@ export async function writeRecords(
     sql,
     'products',
     records.flatMap(({ id, content }) => (content ? [productRow(id, content)] : [])),
-  );
-  await sql(
-    origin === 'cloud'
-      ? `DELETE FROM sync_queue WHERE id IN ${LIST}`
-      : `INSERT OR REPLACE INTO sync_queue SELECT id, updated_at FROM versions WHERE id IN ${LIST}`,
-    [ids],
   );
 }

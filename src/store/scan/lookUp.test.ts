@@ -34,7 +34,7 @@ test('an unknown number is a miss in its stored form, and a bad one is neither',
 
 test('of two products with one code, the latest is shown', async () => {
   const app = await launchApp();
-  const ids = await app.seed([{ barcode: '96385074' }, { barcode: '96385074' }]);
+  const ids = await app.seedDuplicates([{ barcode: '96385074' }, { barcode: '96385074' }]);
   for (const id of ids) {
     await app.edit(id, { note: 'Touched' });
     expect(await app.run(findSaved, ['4006381333931', '96385074'])).toMatchObject({ id });

@@ -48,9 +48,6 @@ export async function noteAlsoHeld(sql: Sql, name: string, ids: readonly string[
 
 export async function confirmFile(sql: Sql, name: string): Promise<void> {
   await sql(`UPDATE cloud_files SET state = 'confirmed' WHERE name = ?`, [name]);
-  await sql('DELETE FROM sync_queue WHERE id IN (SELECT id FROM versions WHERE cloud_file = ?)', [
-    name,
-  ]);
 }
 
 /** Versions that relied on these files will be uploaded again. */

@@ -2,7 +2,7 @@ import keyBy from 'lodash/keyBy';
 import { compareVersions, merge } from '@/utils/domain/merge';
 import type { ProductRecord } from '@/utils/domain/record';
 import { productOf } from '@/utils/domain/record';
-import type { Transaction } from '../products/changeCollection';
+import type { CollectionWriter } from '../products/changeCollection';
 import { readRecords } from '../products/recordsSql';
 import { noteAlsoHeld, noteHeld } from './cloudFilesSql';
 import { expectPhotos } from './cloudPhotosSql';
@@ -10,7 +10,7 @@ import { keepEdits, readSetAside, writeSetAside } from './keptEditsSql';
 
 /** Merges records of one change file. Resolves with whether any losing version was kept. */
 export async function mergeRecords(
-  { sql, accept }: Transaction,
+  { sql, accept }: CollectionWriter,
   fileName: string,
   records: readonly ProductRecord[],
 ): Promise<boolean> {

@@ -9,7 +9,10 @@ export const lastSyncAt = setting<number>('sync.lastSyncAt');
 export const tidiedAt = setting<number>('sync.tidiedAt');
 
 export async function readStanding(sql: Sql): Promise<Standing> {
-  const [queue] = await sql<{ count: number }>('SELECT count(*) AS count FROM sync_queue');
+  const [queue] = await sql<{
+    count: number;
+  }>(`SELECT count(*) AS count FROM versions WHERE origin <> 'cloud'
+       AND (cloud_file IS NULL OR cloud_file IN (SELECT name FROM cloud_files WHERE state <> 'confirmed'))`);
   return {
     waiting: queue?.count ?? 0,
     lastSyncAt: await lastSyncAt.read(sql),

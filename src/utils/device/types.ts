@@ -2,6 +2,7 @@ import type { Archive } from './archive/types';
 import type { Billing } from './billing/types';
 import type { Cloud } from './cloud/types';
 import type { Database } from './database/types';
+import type { ErrorLog } from './errors/types';
 import type { Files } from './files/types';
 import type { Images } from './images/types';
 import type { System } from './system/types';
@@ -11,6 +12,7 @@ export interface Device {
   now(): number;
   newId(): string;
   openDatabase(): Promise<Database>;
+  errors: ErrorLog;
   system: System;
   files: Files;
   images: Images;

@@ -39,10 +39,10 @@ export async function simulate(seed) {
       hold.add([photo.original, photo.cropped]);
       return photo;
     };
-    const work = async ({ sql, edit }) => {
+    const work = async ({ sql, edit, restore }) => {
       const before = await readRecords(sql, IDS);
       const edits = editsFor(before, newPhoto);
-      await edit(edits, origin);
+      await (origin === 'edit' ? edit(edits, Infinity) : restore(edits));
       const after = await readRecords(sql, IDS);
       return edits.map(({ id }) => [before.get(id), after.get(id)]);
     };

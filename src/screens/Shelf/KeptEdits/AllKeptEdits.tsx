@@ -13,7 +13,7 @@ import { useStrings } from '@/utils/i18n/strings';
 export function AllKeptEdits({ page }: { page: KeptPage }): ReactElement {
   const t = useStrings();
   const [asked, setAsked] = useState<{ choice: Choice; page: KeptPage } | null>(null);
-  const { start, running, failed } = useTask(resolveKeptEdits, () => setAsked(null));
+  const { start, running, failure } = useTask(resolveKeptEdits, () => setAsked(null));
 
   if (!asked) {
     return (
@@ -32,8 +32,10 @@ export function AllKeptEdits({ page }: { page: KeptPage }): ReactElement {
   const { choice } = asked;
   return (
     <Notice
-      tone={failed ? 'error' : 'info'}
-      message={failed ? t.common.changeFailed : t.keptEdits.confirmAll(asked.page.total)[choice]}
+      tone={failure ? 'error' : 'info'}
+      message={
+        failure ? t.common.changeFailed(failure) : t.keptEdits.confirmAll(asked.page.total)[choice]
+      }
     >
       <Button kind="plain" label={t.common.cancel} onPress={() => setAsked(null)} />
       <Button

@@ -51,7 +51,7 @@ export function KeptEditCard({ edit }: { edit: Comparison }): ReactElement {
   const t = useStrings();
   const styles = useStyles();
   const { key, product, current } = edit;
-  const { start, failed } = useTask(resolveKeptEdits);
+  const { start, failure } = useTask(resolveKeptEdits);
   return (
     <View role="group" aria-label={product.name} style={styles.card}>
       <View style={styles.heading}>
@@ -78,7 +78,7 @@ export function KeptEditCard({ edit }: { edit: Comparison }): ReactElement {
           <Text color="muted">{t.keptEdits.deleted}</Text>
         </>
       )}
-      {failed && <Notice tone="error" message={t.common.changeFailed} />}
+      {failure && <Notice tone="error" message={t.common.changeFailed(failure)} />}
       <View style={styles.actions}>
         <Button kind="plain" label={t.common.dismiss} onPress={() => start('dismiss', { key })} />
         <Button label={t.keptEdits.restore} onPress={() => start('restore', { key })} />

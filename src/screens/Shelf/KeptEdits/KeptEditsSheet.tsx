@@ -31,6 +31,7 @@ export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactEleme
       {total > PAGE_SIZE && (
         <View style={styles.pager}>
           <IconButton
+            repeatable
             icon="chevron-left"
             label={t.keptEdits.previous}
             disabled={start === 0}
@@ -40,6 +41,7 @@ export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactEleme
             {t.keptEdits.range(start + 1, end, total)}
           </Text>
           <IconButton
+            repeatable
             icon="chevron-right"
             label={t.keptEdits.next}
             disabled={end === total}

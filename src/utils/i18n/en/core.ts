@@ -1,4 +1,11 @@
+import type { Failure } from '@/utils/domain/failure';
 import { number } from './number';
+
+/** Follows a sentence that says what failed. */
+export const advice: Record<Failure, string> = {
+  noSpace: 'This device is out of space. Free some and try again.',
+  unexpected: 'Try again. If it keeps happening, the error report under More can show why.',
+};
 
 export const common = {
   appName: 'Beauty Log',
@@ -12,7 +19,7 @@ export const common = {
   ok: 'OK',
   openSettings: 'Open settings',
   tryAgain: 'Try again',
-  changeFailed: 'That change could not be saved. Check that there is free space and try again.',
+  changeFailed: (failure: Failure) => `That change could not be saved. ${advice[failure]}`,
   products: (count: number) => (count === 1 ? '1 product' : `${number(count)} products`),
   stars: (rating: number) => `${rating} of 5 stars`,
 };

@@ -53,30 +53,3 @@ export const sync = {
   },
   stages: { products: 'Getting your ratings and notes', photos: 'Getting your photos' },
 };
-
-export const keptEdits = {
-  title: 'Kept edits',
-  notice: (count: number) =>
-    count === 1
-      ? '1 edit was replaced by a later change. It has been kept for you.'
-      : `${number(count)} edits were replaced by later changes. They have been kept for you.`,
-  review: 'Review',
-  intro: 'Restoring an edit puts it back on all your devices. Dismissing it deletes it.',
-  editedAt: (when: string) => `Edited ${when}`,
-  deleted: 'This product has since been deleted.',
-  same: 'The product now says the same.',
-  otherPhoto: 'The photo is not the same file as the current one.',
-  none: 'None',
-  kept: (value: string) => `Kept: ${value}`,
-  now: (value: string) => `Now: ${value}`,
-  restore: 'Restore',
-  range: (from: number, to: number, total: number) =>
-    `${number(from)}–${number(to)} of ${number(total)}`,
-  previous: 'Previous',
-  next: 'Next',
-  all: { restore: 'Restore all', dismiss: 'Dismiss all' },
-  confirmAll: (count: number) => ({
-    restore: `All ${number(count)} kept edits will replace the current versions, on every device that you sync. Where a product has several, the latest is used.`,
-    dismiss: `All ${number(count)} kept edits will be deleted, with their photos. Your current products stay as they are.`,
-  }),
-};

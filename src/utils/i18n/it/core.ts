@@ -1,6 +1,11 @@
 import type * as en from '../en/core';
 import { number } from './number';
 
+export const advice: typeof en.advice = {
+  noSpace: 'Lo spazio sul dispositivo è esaurito. Liberane un po’ e riprova.',
+  unexpected: 'Riprova. Se succede ancora, il rapporto errori in Altro può spiegare perché.',
+};
+
 export const common: typeof en.common = {
   appName: 'Beauty Log',
   back: 'Indietro',
@@ -13,7 +18,7 @@ export const common: typeof en.common = {
   ok: 'OK',
   openSettings: 'Apri le impostazioni',
   tryAgain: 'Riprova',
-  changeFailed: 'Impossibile salvare la modifica. Controlla che ci sia spazio libero e riprova.',
+  changeFailed: failure => `Impossibile salvare la modifica. ${advice[failure]}`,
   products: count => (count === 1 ? '1 prodotto' : `${number(count)} prodotti`),
   stars: rating => `${rating} ${rating === 1 ? 'stella' : 'stelle'} su 5`,
 };

@@ -1,0 +1,50 @@
+import type { ReactElement } from 'react';
+import { View } from 'react-native';
+import { useStrings } from '@/utils/i18n/strings';
+import { useAnnouncement } from './a11y/useAnnouncement';
+import type { ButtonProps } from './Button';
+import { Button } from './Button';
+import { IconButton } from './IconButton';
+import { Text } from './Text';
+import { makeStyles, radius, size, space, useLargeText } from './theme';
+
+interface Props {
+  message: string;
+  action: Pick<ButtonProps, 'label' | 'onPress'>;
+  onDismiss: () => void;
+}
+
+/** Says what has just happened, with one thing to do about it. */
+export function MessageBar({ message, action, onDismiss }: Props): ReactElement {
+  const t = useStrings();
+  const styles = useStyles();
+  const largeText = useLargeText();
+  useAnnouncement(message);
+  return (
+    <View style={styles.bar}>
+      <Text variant="caption" style={largeText ? styles.ownLine : styles.message}>
+        {message}
+      </Text>
+      <Button kind="plain" {...action} />
+      <IconButton icon="close" label={t.common.dismiss} onPress={onDismiss} />
+    </View>
+  );
+}
+
+const useStyles = makeStyles(colors => ({
+  bar: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    justifyContent: 'flex-end',
+    width: '100%',
+    maxWidth: size.dialog,
+    padding: space.xs,
+    paddingStart: space.lg,
+    borderRadius: radius.card,
+    backgroundColor: colors.tint,
+    boxShadow: `0 ${space.xs}px ${space.lg}px ${colors.shadow}`,
+  },
+  message: { flex: 1 },
+  ownLine: { width: '100%' },
+}));

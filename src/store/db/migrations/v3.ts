@@ -1,0 +1,3 @@
+import type { Migration } from './types';
+
+export const v3: Migration = [];

@@ -1,0 +1,43 @@
+import type { PayloadAction } from '@reduxjs/toolkit';
+import { createSlice } from '@reduxjs/toolkit';
+import type { Product, Status } from '@/utils/domain/product';
+
+/** The news of a change, with what it takes to view or undo it. */
+export type Message =
+  | { kind: 'saved'; id: string; name: string; status: Status }
+  /** `productCount` is the size of the collection before the delete. */
+  | { kind: 'deleted'; product: Product; productCount: number }
+  /** `product` is as it was before it was given `barcode`. */
+  | { kind: 'linked'; product: Product; barcode: string };
+
+export type ShownMessage = Message & { key: number };
+
+interface MessagesState {
+  /** The earliest first. */
+  shown: ShownMessage[];
+  lastKey: number;
+}
+
+const initialState: MessagesState = { shown: [], lastKey: 0 };
+
+export const messagesSlice = createSlice({
+  name: 'messages',
+  initialState,
+  reducers: {
+    // A save's confirmation gives way to the next message. An offer to undo stays.
+    messageShown(state, { payload }: PayloadAction<Message>) {
+      const offers = state.shown.filter(({ kind }) => kind !== 'saved');
+      state.shown = [...offers, { ...payload, key: ++state.lastKey }];
+    },
+    messageClosed(state, { payload: key }: PayloadAction<number>) {
+      state.shown = state.shown.filter(message => message.key !== key);
+    },
+    messagesCleared(state) {
+      state.shown = [];
+    },
+  },
+  selectors: { selectMessages: state => state.shown },
+});
+
+export const { messageShown, messageClosed, messagesCleared } = messagesSlice.actions;
+export const { selectMessages } = messagesSlice.selectors;

@@ -1,0 +1,23 @@
+export const detail = {
+  edit: 'Edit',
+  triedIt: "I've tried it",
+  onToTry: 'On your To try shelf',
+  note: 'Note',
+  barcode: 'Barcode',
+  created: 'Created',
+  updated: 'Updated',
+  reviewed: 'Reviewed',
+  moveBack: 'Move to To try',
+  confirmMove: {
+    title: 'Move back to To try?',
+    message: 'Its rating will be cleared. The note and photo stay.',
+    action: 'Move and clear rating',
+  },
+  confirmDelete: {
+    title: 'Delete this product?',
+    message: (name: string) => `“${name}” will be removed from every device that you sync.`,
+  },
+  twin: (name: string) => `“${name}” has the same barcode.`,
+  openTwin: 'Open the other product',
+  gone: { title: 'No longer here', message: 'This product has been deleted.' },
+};

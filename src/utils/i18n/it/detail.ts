@@ -1,0 +1,25 @@
+import type * as en from '../en/detail';
+
+export const detail: typeof en.detail = {
+  edit: 'Modifica',
+  triedIt: 'L’ho provato',
+  onToTry: 'Tra i prodotti da provare',
+  note: 'Nota',
+  barcode: 'Codice a barre',
+  created: 'Creato',
+  updated: 'Aggiornato',
+  reviewed: 'Valutato',
+  moveBack: 'Sposta in Da provare',
+  confirmMove: {
+    title: 'Spostare in Da provare?',
+    message: 'Il voto verrà cancellato. La nota e la foto restano.',
+    action: 'Sposta e cancella il voto',
+  },
+  confirmDelete: {
+    title: 'Eliminare questo prodotto?',
+    message: name => `Il prodotto «${name}» verrà rimosso da tutti i dispositivi sincronizzati.`,
+  },
+  twin: name => `«${name}» ha lo stesso codice a barre.`,
+  openTwin: 'Apri l’altro prodotto',
+  gone: { title: 'Non c’è più', message: 'Questo prodotto è stato eliminato.' },
+};

@@ -1,0 +1,21 @@
+import { expect } from '@playwright/test';
+import { writeArchive } from '../collection';
+import { pickFile } from '../photos';
+import { samplePhotoOf, sampleProducts } from '../sampleShelf';
+
+export async function backups({ app, t, archive, press, stop, glance }) {
+  await press(t.backups.title);
+  await stop('backups-empty', app.heading(t.backups.empty.title));
+  await writeArchive(archive, sampleProducts, samplePhotoOf);
+  await pickFile(app, archive, t.backups.import);
+  await expect(app.text(t.backups.imported(sampleProducts.length))).toBeVisible();
+  await press(t.backups.restore);
+  await stop('confirm-restore', app.button(t.backups.confirmRestore.action));
+  await press(t.backups.confirmRestore.action);
+  await expect(app.text(t.backups.restored(sampleProducts.length))).toBeVisible();
+  await press(t.backups.create);
+  await stop('backups', app.text(t.backups.created(sampleProducts.length)));
+  await Promise.all([app.page.waitForEvent('download'), press(t.backups.export)]);
+  await glance('confirm-delete-backup', t.common.delete);
+  await press(t.common.back);
+}
