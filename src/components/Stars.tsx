@@ -1,10 +1,11 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Rating } from '@/utils/domain/product';
-import { RATINGS } from '@/utils/domain/product';
+import { RATINGS, verdictOf } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
 import { Icon } from './Icon';
-import { size as sizes } from './theme';
+import { Text } from './Text';
+import { size as sizes, space } from './theme';
 import { Touchable } from './Touchable';
 
 function Star({ filled, ...rest }: { filled: boolean; size: number; count?: number }) {
@@ -35,6 +36,28 @@ export function Stars({
   );
 }
 
+const VERDICT_INKS = { buyAgain: 'good', ok: 'neutral', skip: 'error' } as const;
+
+function VerdictWord({ rating }: { rating: Rating }) {
+  const t = useStrings();
+  const verdict = verdictOf(rating);
+  return (
+    <Text variant="label" color={VERDICT_INKS[verdict]}>
+      {t.verdicts[verdict]}
+    </Text>
+  );
+}
+
+/** The stars, centred, and beside them what the scanner will say of the product. */
+export function StarsWithVerdict(props: { rating: Rating; size?: number }): ReactElement {
+  return (
+    <View style={[styles.withVerdict, styles.centered]}>
+      <Stars {...props} />
+      <VerdictWord rating={props.rating} />
+    </View>
+  );
+}
+
 interface InputProps {
   label: string;
   rating: Rating | null;
@@ -44,24 +67,34 @@ interface InputProps {
 export function StarInput({ label, rating, onChange }: InputProps): ReactElement {
   const t = useStrings();
   return (
-    <View role="radiogroup" aria-label={label} style={styles.row}>
-      {RATINGS.map(star => (
-        <Touchable
-          key={star}
-          role="radio"
-          aria-label={t.common.stars(star)}
-          aria-checked={star === rating}
-          onPress={() => onChange(star)}
-          style={styles.choice}
-        >
-          <Star filled={star <= (rating ?? 0)} size={sizes.largeIcon} />
-        </Touchable>
-      ))}
+    <View style={styles.withVerdict}>
+      <View role="radiogroup" aria-label={label} style={styles.row}>
+        {RATINGS.map(star => (
+          <Touchable
+            key={star}
+            role="radio"
+            aria-label={t.common.stars(star)}
+            aria-checked={star === rating}
+            onPress={() => onChange(star)}
+            style={styles.choice}
+          >
+            <Star filled={star <= (rating ?? 0)} size={sizes.largeIcon} />
+          </Touchable>
+        ))}
+      </View>
+      {rating && <VerdictWord rating={rating} />}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row' },
-  choice: { alignItems: 'center', width: sizes.control },
+  withVerdict: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    columnGap: space.sm,
+  },
+  centered: { justifyContent: 'center' },
+  choice: { alignItems: 'center' },
 });

@@ -1,6 +1,6 @@
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put } from 'typed-redux-saga';
-import { blankDraft, draftOf } from '@/utils/domain/draft';
+import { draftOf, newDraft } from '@/utils/domain/draft';
 import type { Status } from '@/utils/domain/product';
 import { readProduct } from '../products/productsSql';
 import { readDb, services } from '../services';
@@ -9,14 +9,22 @@ import { draftOpened } from './draftSlice';
 export type DraftRequest = {
   /** The shelf that the product will be saved to. */
   status: Status;
+  /** The product to edit. Without one, the rest says what a new product starts with. */
   productId?: string;
   barcode?: string;
+  name?: string;
+  /** The id of a product in another size or shade. All but its barcode is copied. */
+  copyOf?: string;
 };
 
 export function* openDraft(editorKey: string, request: DraftRequest): SagaGenerator<void> {
   const { device } = yield* services();
-  const { status, productId, barcode = null } = request;
-  const base = productId ? yield* readDb(sql => readProduct(sql, productId)) : null;
-  const draft = base ? draftOf(base, status) : blankDraft(device.newId(), status, barcode);
+  const { status, productId, barcode, name, copyOf } = request;
+  const sourceId = productId ?? copyOf;
+  const source = sourceId ? yield* readDb(sql => readProduct(sql, sourceId)) : null;
+  const draft =
+    source && productId
+      ? draftOf(source, status)
+      : newDraft(device.newId(), status, { name, ...source, barcode });
   yield* put(draftOpened({ editorKey, draft }));
 }

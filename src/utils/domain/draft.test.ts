@@ -1,8 +1,8 @@
 import { someFields } from '@tests/support/products';
-import { blankDraft, checkDraft } from './draft';
+import { checkDraft, newDraft } from './draft';
 
 function check(fields) {
-  const draft = blankDraft('id', 'reviewed', null);
+  const draft = newDraft('id', 'reviewed');
   return checkDraft({ ...draft, fields: { ...draft.fields, ...fields } }, 0);
 }
 

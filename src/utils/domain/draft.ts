@@ -29,18 +29,19 @@ export type DraftProblems = Partial<Record<keyof DraftFields, FieldProblem>>;
 export type DraftCheck =
   { valid: true; content: ProductContent } | { valid: false; problems: DraftProblems };
 
-export function blankDraft(id: string, status: Status, barcode: string | null): Draft {
+/** A new product's draft. What `start` leaves out is empty, and its barcode counts as scanned. */
+export function newDraft(id: string, status: Status, start: Partial<DraftFields> = {}): Draft {
   const fields: DraftFields = {
     status,
-    name: '',
-    brand: '',
-    categoryKey: null,
-    rating: null,
-    note: '',
-    barcode: barcode ?? '',
-    photo: null,
+    name: start.name ?? '',
+    brand: start.brand ?? '',
+    categoryKey: start.categoryKey ?? null,
+    rating: start.rating ?? null,
+    note: start.note ?? '',
+    barcode: start.barcode ?? '',
+    photo: start.photo ?? null,
   };
-  return { id, base: null, initial: fields, fields, scannedBarcode: barcode };
+  return { id, base: null, initial: fields, fields, scannedBarcode: start.barcode ?? null };
 }
 
 export function draftOf(base: Product, status: Status): Draft {
