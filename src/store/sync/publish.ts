@@ -1,7 +1,7 @@
 import type { SagaGenerator } from 'typed-redux-saga';
-import { delay } from 'typed-redux-saga';
 import { changeText, nextChangeName } from '@/utils/domain/cloudFormat';
 import { filesToCompact, filesToFold, RECORDS_PER_FILE } from '@/utils/domain/compaction';
+import { createPacer } from '../pacing';
 import { readDb, services, wait, writeDb } from '../services';
 import {
   confirmFile,
@@ -17,12 +17,10 @@ import {
 import { promisePhotos } from './cloudPhotosSql';
 import type { Link } from './link';
 
-// Room for a tap or a scan between two files.
-const PAUSE_MS = 60;
-
 /** Uploads the versions that no file holds, and with them those that only `sources` hold. */
 function* uploadRecords(link: Link, listed: string[], sources: string[]): SagaGenerator<void> {
   const { device } = yield* services();
+  const rest = createPacer('loading');
   while (true) {
     const records = yield* writeDb(async sql => {
       const page = await readToPublish(sql, sources);
@@ -39,7 +37,7 @@ function* uploadRecords(link: Link, listed: string[], sources: string[]): SagaGe
       await noteHeld(sql, name, records);
     });
     if (records.length < RECORDS_PER_FILE) return;
-    yield* delay(PAUSE_MS);
+    yield* wait(rest());
   }
 }
 

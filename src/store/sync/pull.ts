@@ -4,6 +4,7 @@ import type { SagaGenerator } from 'typed-redux-saga';
 import { put, select } from 'typed-redux-saga';
 import type { Unreadable } from '@/utils/domain/cloudFormat';
 import { changeEntries, validRecords } from '@/utils/domain/cloudFormat';
+import { createPacer } from '../pacing';
 import { changeCollection } from '../products/changeCollection';
 import { selectProductCount } from '../products/productsSlice';
 import { readDb, services, wait, writeDb } from '../services';
@@ -11,7 +12,6 @@ import { forgetFiles, noteFile, readKnownFiles } from './cloudFilesSql';
 import type { Link } from './link';
 import { isCutOff } from './link';
 import { mergeRecords } from './mergeRecords';
-import { paced } from './paced';
 import type { Session } from './session';
 import { isRetryDue } from './session';
 import type { Progress } from './syncSlice';
@@ -55,10 +55,11 @@ function* pullFile(
     entries,
     Math.max(SMALLEST_BATCH, productCount / PRODUCTS_PER_BATCHED_RECORD),
   );
+  const rest = createPacer('background');
   for (const [place, batch] of batches.entries()) {
     const done = index + (place + 1) / batches.length;
-    const merging = mergeBatch(name, batch, { stage: 'products', done, total });
-    if (!(yield* batch.length < SMALLEST_BATCH ? merging : paced(merging))) isWhole = false;
+    if (!(yield* mergeBatch(name, batch, { stage: 'products', done, total }))) isWhole = false;
+    if (batch.length >= SMALLEST_BATCH) yield* wait(rest());
   }
   if (!isWhole) return 'damaged';
   yield* writeDb(sql => noteFile(sql, { name, state: 'merged' }, entries.length));

@@ -8,8 +8,16 @@ export type Download = 'done' | 'coming' | 'missing';
 export type CloudProblem = 'unreachable' | 'signedOut' | 'full' | 'refused';
 
 export class CloudError extends Error {
-  constructor(readonly problem: CloudProblem) {
-    super(`Cloud: ${problem}`);
+  override name = 'CloudError';
+  /** The problem again, where the error report looks for it. */
+  readonly code: CloudProblem;
+
+  constructor(
+    readonly problem: CloudProblem,
+    options?: { cause: unknown },
+  ) {
+    super(`Cloud: ${problem}`, options);
+    this.code = problem;
   }
 }
 
