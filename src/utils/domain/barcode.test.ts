@@ -17,6 +17,17 @@ test.each([
   expect(typedBarcode(text)).toBe(stored);
 });
 
+test('digits of any script are digits', () => {
+  expect(typedBarcode('٦٠٠١٠٦٧٠٢١٦٠٥')).toBe('6001067021605');
+  const written = Intl.supportedValuesOf('numberingSystem')
+    .map(numberingSystem =>
+      (4006381333931).toLocaleString('en', { numberingSystem, useGrouping: false }),
+    )
+    .filter(text => /^\p{Nd}+$/u.test(text));
+  expect(written.length).toBeGreaterThan(50);
+  expect(new Set(written.map(typedBarcode))).toEqual(new Set(['4006381333931']));
+});
+
 test('eight digits that are valid both ways are a UPC-E only if they start with 0', () => {
   expect(typedBarcode('01234565')).toBe('0012345000065');
   expect(typedBarcode('12345670')).toBe('12345670');

@@ -1,3 +1,5 @@
+import sortBy from 'lodash/sortBy';
+
 export type BarcodeFormat = 'ean-13' | 'ean-8' | 'upc-a' | 'upc-e' | 'code-128';
 
 /** One code as a camera reports it. */
@@ -6,6 +8,9 @@ export interface BarcodeRead {
   value: string;
 }
 
+const KEY_LENGTH = 14;
+// A maker's codes begin alike, most often for seven digits or more.
+const MAKER_DIGITS = 7;
 const GTIN = /^(\d{8}|\d{12,14})$/;
 const PRODUCT_NUMBER = /^\d{8,14}$/;
 // Decoders write GS1-128 with brackets, a symbology prefix, a leading separator or none of them.
@@ -50,9 +55,20 @@ export function scannedBarcode({ format, value }: BarcodeRead): string | null {
   return format === 'upc-e' && value.length === 8 ? expandUpcE(value) : storedGtin(value);
 }
 
-/** Drops the spaces, dashes and invisible marks that typing and pasting bring. */
+/** Unicode keeps each script's digits together from 0 to 9, and some scripts side by side. */
+function digitValue(digit: string): number {
+  const point = digit.codePointAt(0)!;
+  let place = 0;
+  while (/\p{Nd}/u.test(String.fromCodePoint(point - place - 1))) place++;
+  return place % 10;
+}
+
+/** Drops the spaces, dashes and invisible marks that typing and pasting bring. Digits become 0–9. */
 export function compactBarcode(text: string): string {
-  return text.normalize('NFKC').replace(/[\s\p{Pd}\p{Cf}−]/gu, '');
+  return text
+    .normalize('NFKC')
+    .replace(/[\s\p{Pd}\p{Cf}−]/gu, '')
+    .replace(/\p{Nd}/gu, digit => String(digitValue(digit)));
 }
 
 /** The barcode to store for typed text, or null if the number needs checking. */
@@ -75,5 +91,24 @@ export function typedLookup(text: string): string | null {
 /** Codes are the same when they share a key. Eight digits may be a UPC-E too, and then have two. */
 export function barcodeKeys(barcode: string): string[] {
   const upcE = expandUpcE(barcode);
-  return (upcE ? [barcode, upcE] : [barcode]).map(digits => digits.padStart(14, '0'));
+  return (upcE ? [barcode, upcE] : [barcode]).map(digits => digits.padStart(KEY_LENGTH, '0'));
+}
+
+/** The lowest and highest keys of the codes that begin as this one does and are as long. */
+export function similarKeyRange(barcode: string): string[] {
+  return ['0', '9'].map(digit =>
+    barcode.slice(0, MAKER_DIGITS).padEnd(barcode.length, digit).padStart(KEY_LENGTH, '0'),
+  );
+}
+
+/** Those that share most leading digits with a code come first, and of them the nearest number. */
+export function closestFirst<Item extends { barcode: string }>(
+  items: readonly Item[],
+  barcode: string,
+): Item[] {
+  return sortBy(
+    items,
+    item => -[...barcode].findIndex((digit, place) => digit !== item.barcode[place]),
+    item => Math.abs(Number(item.barcode) - Number(barcode)),
+  );
 }
