@@ -1,3 +1,4 @@
+import type { ReportError } from '@/utils/device/errors/types';
 import type { FilePath } from '@/utils/device/files/types';
 import type { ImageFile } from '@/utils/device/images/types';
 import { UnreadableImageError } from '@/utils/device/images/types';
@@ -11,12 +12,14 @@ export async function convert(
   file: ImageFile,
   target: FilePath,
   rendition: Rendition,
+  report?: ReportError,
 ): Promise<Conversion> {
   try {
     if (await isTruncated(file)) return 'unreadable';
     await file.saveAs(target, rendition);
     return 'written';
   } catch (error) {
+    report?.('photos.convert', error);
     return error instanceof UnreadableImageError ? 'unreadable' : 'notWritten';
   }
 }

@@ -15,7 +15,7 @@ export interface Viewer {
   arrived(names: readonly string[]): void;
 }
 
-export function createViewer({ files, images }: Device): Viewer {
+export function createViewer({ errors, files, images }: Device): Viewer {
   const watchers = new Set<{ name: string; load: () => void }>();
   // One at a time: no thumbnail is made twice, and a fling through the list decodes one picture.
   const inTurn = pLimit(1);
@@ -23,7 +23,9 @@ export function createViewer({ files, images }: Device): Viewer {
   async function makeThumbnail(name: string): Promise<Display | null> {
     const [source, target] = [photoPath(name), thumbnailPath(name)];
     if (await files.exists(target)) return images.display(target);
-    const outcome = await convert(await images.open(source), THUMBNAIL_IN_PROGRESS, asThumbnail);
+    if (!(await files.exists(source))) return null;
+    const file = await images.open(source);
+    const outcome = await convert(file, THUMBNAIL_IN_PROGRESS, asThumbnail, errors.report);
     if (outcome !== 'written') {
       await files.remove(THUMBNAIL_IN_PROGRESS);
       // A full disk must not look like a lost photo.
@@ -35,10 +37,10 @@ export function createViewer({ files, images }: Device): Viewer {
     return images.display(target);
   }
 
-  async function display(name: string, quality: Quality, isWanted: () => boolean) {
+  async function display(name: string, quality: Quality, isCurrent: () => boolean) {
     if (quality === 'full') return images.display(photoPath(name));
     const thumbnail = await images.display(thumbnailPath(name));
-    return thumbnail ?? inTurn(() => (isWanted() ? makeThumbnail(name) : null));
+    return thumbnail ?? inTurn(() => (isCurrent() ? makeThumbnail(name) : null));
   }
 
   return {
@@ -48,9 +50,12 @@ export function createViewer({ files, images }: Device): Viewer {
 
       async function load() {
         const thisLoad = ++latestLoad;
-        const isWanted = () => thisLoad === latestLoad && watchers.has(watcher);
-        const loaded = await display(name, quality, isWanted).catch(() => null);
-        if (!isWanted()) return loaded?.release();
+        const isCurrent = () => thisLoad === latestLoad && watchers.has(watcher);
+        const loaded = await display(name, quality, isCurrent).catch((error: unknown) => {
+          errors.report('photos.display', error);
+          return null;
+        });
+        if (!isCurrent()) return loaded?.release();
         shown?.release();
         shown = loaded;
         onUri(loaded?.uri ?? null);
