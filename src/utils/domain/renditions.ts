@@ -34,3 +34,6 @@ export const asCropped =
     region: regionOf(crop, picture),
     size: { width: CROPPED_EDGE, height: CROPPED_EDGE },
   });
+
+/** A picture is decoded whole, at 4 bytes a pixel. This takes in a 108-megapixel camera's photos. */
+export const MOST_MEGAPIXELS = 120;
