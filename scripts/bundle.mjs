@@ -1,4 +1,4 @@
-// Makes each phone's release bundle with Metro, and compiles it to Hermes bytecode.
+// Makes each phone's release bundle and its Hermes bytecode, with the flags of Xcode and Gradle.
 import { execFileSync } from 'node:child_process';
 import { mkdirSync, statSync } from 'node:fs';
 
@@ -18,19 +18,9 @@ for (const platform of ['ios', 'android']) {
   run(process.execPath, [
     'node_modules/react-native/cli.js',
     'bundle',
-    ...['--platform', platform, '--entry-file', 'index.js', '--dev', 'false', '--minify', 'true'],
+    ...['--platform', platform, '--entry-file', 'index.js', '--dev', 'false', '--minify', 'false'],
     ...['--bundle-output', script, '--sourcemap-output', `${script}.map`],
   ]);
-  // The flags of a release build: see android/app/build.gradle and ios/hermesc.
-  run(hermesc, [
-    '-O',
-    '-fstrip-function-names',
-    '-w',
-    '-emit-binary',
-    '-output-source-map',
-    '-out',
-    bytecode,
-    script,
-  ]);
+  run(hermesc, ['-O', '-w', '-emit-binary', '-output-source-map', '-out', bytecode, script]);
   console.log(`${bytecode}: ${(statSync(bytecode).size / 1e6).toFixed(2)} MB`);
 }
