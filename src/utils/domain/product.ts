@@ -62,15 +62,25 @@ const fitting = (limit: number) =>
     'tooLong',
   );
 
-// SQLite reads text only as far as the first NUL.
-const text = v.pipe(
-  v.string('required'),
-  v.transform(value => value.replaceAll('\0', '').normalize('NFC').trim()),
-);
+// Decomposed letters and spare spaces make text longer than it ends up, but not by this much.
+const MOST_SHRINKAGE = 8;
+
+function tidied(text: string, limit: number): string {
+  // SQLite reads text only as far as the first NUL.
+  const trimmed = text.replaceAll('\0', '').trim();
+  // Normalising a long run of combining marks takes minutes, so what cannot fit is left as it is.
+  return trimmed.length > limit * MOST_SHRINKAGE ? trimmed : trimmed.normalize('NFC');
+}
+
+const text = (limit: number) =>
+  v.pipe(
+    v.string('required'),
+    v.transform(value => tidied(value, limit)),
+  );
 
 const line = (limit: number) =>
   v.pipe(
-    text,
+    text(limit),
     v.transform(value => value.replace(/\s+/g, ' ')),
     v.regex(/[^\s\p{Cf}]/u, 'required'),
     fitting(limit),
@@ -91,14 +101,14 @@ export const fieldSchemas = {
   brand: line(MAX_LENGTH.brand),
   categoryKey: v.picklist(CATEGORY_KEYS, 'required'),
   rating: v.nullable(v.picklist(RATINGS, 'invalid')),
-  note: v.pipe(text, fitting(MAX_LENGTH.note)),
+  note: v.pipe(text(MAX_LENGTH.note), fitting(MAX_LENGTH.note)),
   barcode: v.nullable(v.pipe(v.string('invalid'), v.regex(/^\d{8,14}$/, 'invalid'))),
   photo: v.nullable(
     v.object({ original: photoNameSchema, cropped: photoNameSchema, crop: cropSchema }),
   ),
   createdAt: timeSchema,
   reviewedAt: v.nullable(timeSchema),
-};
+} satisfies Record<keyof ProductContent, v.GenericSchema>;
 
 export const contentSchema: v.GenericSchema<unknown, ProductContent> = v.pipe(
   v.object(fieldSchemas),
