@@ -26,7 +26,7 @@ export function MessageBar({ message, action, onDismiss }: Props): ReactElement 
         {message}
       </Text>
       <Button kind="plain" {...action} />
-      <IconButton icon="close" label={t.common.dismiss} onPress={onDismiss} />
+      <IconButton icon="close" label={t.messages.close} onPress={onDismiss} />
     </View>
   );
 }

@@ -8,14 +8,16 @@ import Animated, {
   withTiming,
 } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { hideApp } from './a11y/hideApp';
 import { TapShield, useNoteTap } from './DoubleTapGuard';
+import { OnTop } from './OpenOverlays';
 import { makeStyles, radius, size, space } from './theme';
 
 interface Props {
   label: string;
   placement: 'bottom' | 'center';
   onDismiss: () => void;
+  /** Stays in view below the part that scrolls. */
+  footer?: ReactNode;
   children: ReactNode;
 }
 
@@ -26,7 +28,7 @@ const ORIENTATIONS = ['portrait', 'landscape'] as const;
  * focus in and back, and answers Escape and Android's back button. iOS shows one at a time, and
  * closing it closes any picker over it, so close it before opening either.
  */
-export function Overlay({ label, placement, onDismiss, children }: Props): ReactElement {
+export function Overlay({ label, placement, onDismiss, footer, children }: Props): ReactElement {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const noteTap = useNoteTap();
@@ -37,8 +39,6 @@ export function Overlay({ label, placement, onDismiss, children }: Props): React
     marginRight: insets.right,
     marginBottom: isSheet ? 0 : insets.bottom,
   };
-
-  useEffect(hideApp, []);
 
   const drop = useSharedValue(useReducedMotion() ? 0 : space.xl);
   useEffect(() => drop.set(withTiming(0, { duration: 180 })), [drop]);
@@ -66,17 +66,19 @@ export function Overlay({ label, placement, onDismiss, children }: Props): React
         <Animated.View
           accessibilityViewIsModal
           onAccessibilityEscape={onDismiss}
-          style={[styles.panel, isSheet ? styles.sheet : styles.dialog, rising]}
+          style={[
+            styles.panel,
+            isSheet ? styles.sheet : styles.dialog,
+            isSheet && { paddingBottom: insets.bottom },
+            rising,
+          ]}
         >
-          <ScrollView
-            keyboardShouldPersistTaps="handled"
-            contentContainerStyle={[
-              styles.content,
-              isSheet && { paddingBottom: insets.bottom + space.xl },
-            ]}
-          >
-            {children}
-          </ScrollView>
+          <OnTop>
+            <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
+              {children}
+            </ScrollView>
+            {footer}
+          </OnTop>
         </Animated.View>
       </View>
       <TapShield />

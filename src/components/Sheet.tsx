@@ -18,16 +18,17 @@ interface Props {
   title: string;
   banner?: Banner;
   onClose: () => void;
+  footer?: ReactNode;
   children: ReactNode;
 }
 
-export function Sheet({ title, banner, onClose, children }: Props): ReactElement {
+export function Sheet({ title, banner, onClose, footer, children }: Props): ReactElement {
   const t = useStrings();
   const { colors } = useTheme();
   const largeText = useLargeText();
   const band = banner && [styles.band, { backgroundColor: colors[`${banner.tone}Tint`] }];
   return (
-    <Overlay label={title} placement="bottom" onDismiss={onClose}>
+    <Overlay label={title} placement="bottom" footer={footer} onDismiss={onClose}>
       <View style={[styles.header, band]}>
         {banner && !largeText && (
           <Icon name={banner.icon} size={size.largeIcon} color={banner.tone} />

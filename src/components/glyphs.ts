@@ -39,6 +39,7 @@ export const GLYPHS = {
   'delete-outline': 0xf09e7,
   'dots-horizontal': 0xf01d8,
   'file-alert-outline': 0xf0a4c,
+  'filter-variant': 0xf0236,
   flashlight: 0xf0244,
   'flask-outline': 0xf0096,
   'flower-tulip-outline': 0xf09f2,

@@ -5,6 +5,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { Provider, useDispatch } from 'react-redux';
 import { DoubleTapGuard } from '@/components/DoubleTapGuard';
+import { OpenOverlays } from '@/components/OpenOverlays';
 import { Screen } from '@/components/Screen';
 import { ThemeProvider, useTheme } from '@/components/theme';
 import { RecoveryScreen } from '@/screens/Recovery/RecoveryScreen';
@@ -47,7 +48,9 @@ export function App({ store }: { store: AppStore }): ReactElement {
           <LanguageProvider>
             <ThemeProvider>
               <DoubleTapGuard>
-                <Shell />
+                <OpenOverlays>
+                  <Shell />
+                </OpenOverlays>
               </DoubleTapGuard>
             </ThemeProvider>
           </LanguageProvider>

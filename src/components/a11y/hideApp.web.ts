@@ -1,11 +1,6 @@
-/** Hides the screens from screen readers until the last dialog over them has closed. */
+/** Hides the screens from screen readers while a dialog is over them. Returns a way to undo that. */
 export function hideApp(): () => void {
-  const { dataset } = document.body;
-  function count(change: number) {
-    const open = Number(dataset.dialogs ?? 0) + change;
-    dataset.dialogs = String(open);
-    document.getElementById('root')!.ariaHidden = open > 0 ? 'true' : null;
-  }
-  count(1);
-  return () => count(-1);
+  const root = document.getElementById('root')!;
+  root.ariaHidden = 'true';
+  return () => (root.ariaHidden = null);
 }

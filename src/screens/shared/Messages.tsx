@@ -3,12 +3,15 @@ import type { ReactElement } from 'react';
 import { useCallback, useEffect } from 'react';
 import { useDispatch } from 'react-redux';
 import { MessageBar } from '@/components/MessageBar';
+import { useIsUnderOverlay } from '@/components/OpenOverlays';
 import { useLargeText } from '@/components/theme';
 import { useAppSelector, useTask } from '@/store/hooks';
 import type { ShownMessage } from '@/store/messages/messagesSlice';
 import { messageClosed, selectMessages } from '@/store/messages/messagesSlice';
 import { undo } from '@/store/messages/undo';
+import type { Strings } from '@/utils/i18n/strings';
 import { useStrings } from '@/utils/i18n/strings';
+import { putBackProblem } from './putBackProblem';
 import { useStackNavigation } from './useStackNavigation';
 
 const CONFIRMATION_MS = 8000;
@@ -16,6 +19,7 @@ const CONFIRMATION_MS = 8000;
 const UNDO_MS = 20_000;
 
 type Saved = Extract<ShownMessage, { kind: 'saved' }>;
+type Offer = Exclude<ShownMessage, Saved>;
 
 /** Closes a message after a time, unless that is null, and returns a way to close it sooner. */
 function useClosing(key: number, afterMs: number | null): () => void {
@@ -48,36 +52,33 @@ function Confirmation({ message: { key, id, name, status } }: { message: Saved }
   );
 }
 
-function UndoOffer({ message }: { message: Exclude<ShownMessage, Saved> }) {
-  const { messages, common } = useStrings();
-  const { start, running, failure, result: refusal } = useTask(undo);
-  // Closing a delete's offer is what makes it final, so one that she has tried to take up stays.
-  const close = useClosing(message.key, running || failure || refusal ? null : UNDO_MS);
-  const { name } = message.product;
+function offerText(offer: Offer, { messages }: Strings): string {
+  if (offer.kind === 'dismissed') return messages.dismissed(offer.keptEdits.length);
+  const { name } = offer.product;
+  return offer.kind === 'deleted' ? messages.deleted(name) : messages.linked(name, offer.barcode);
+}
 
-  function text(): string {
-    if (failure) return common.changeFailed(failure);
-    if (refusal?.kind === 'duplicate') return messages.duplicate(name, refusal.existing.name);
-    if (refusal) return messages.limitReached(name);
-    return message.kind === 'deleted'
-      ? messages.deleted(name)
-      : messages.linked(name, message.barcode);
-  }
-
+function UndoOffer({ message }: { message: Offer }) {
+  const t = useStrings();
+  const undoing = useTask(undo);
+  const problem = putBackProblem(undoing, t);
+  // Closing an offer makes the change final, so one that she has tried to take up stays.
+  const close = useClosing(message.key, undoing.running || problem ? null : UNDO_MS);
   return (
     <MessageBar
-      message={text()}
-      action={{ label: messages.undo, onPress: () => start(message.key) }}
+      message={[offerText(message, t), problem].filter(Boolean).join('\n')}
+      action={{ label: t.messages.undo, onPress: () => undoing.start(message.key) }}
       onDismiss={close}
     />
   );
 }
 
-/** The latest messages, on the screen in front. Earlier ones wait their turn, and do not expire. */
+/** The latest messages, on whatever is in front. One that is not on show does not expire. */
 export function Messages(): ReactElement | null {
   const messages = useAppSelector(selectMessages);
   const room = useLargeText() ? 1 : 2;
-  if (!useIsFocused()) return null;
+  const [isFocused, isCovered] = [useIsFocused(), useIsUnderOverlay()];
+  if (!isFocused || isCovered) return null;
   return (
     <>
       {messages

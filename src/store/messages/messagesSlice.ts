@@ -1,6 +1,7 @@
 import type { PayloadAction } from '@reduxjs/toolkit';
-import { createSlice } from '@reduxjs/toolkit';
+import { createSelector, createSlice } from '@reduxjs/toolkit';
 import type { Product, Status } from '@/utils/domain/product';
+import { photoNames } from '@/utils/domain/product';
 
 /** The news of a change, with what it takes to view or undo it. */
 export type Message =
@@ -8,7 +9,8 @@ export type Message =
   /** `productCount` is the size of the collection before the delete. */
   | { kind: 'deleted'; product: Product; productCount: number }
   /** `product` is as it was before it was given `barcode`. */
-  | { kind: 'linked'; product: Product; barcode: string };
+  | { kind: 'linked'; product: Product; barcode: string }
+  | { kind: 'dismissed'; keptEdits: Product[] };
 
 export type ShownMessage = Message & { key: number };
 
@@ -41,3 +43,13 @@ export const messagesSlice = createSlice({
 
 export const { messageShown, messageClosed, messagesCleared } = messagesSlice.actions;
 export const { selectMessages } = messagesSlice.selectors;
+
+function productsIn(message: Message): Product[] {
+  if (message.kind === 'dismissed') return message.keptEdits;
+  return message.kind === 'deleted' ? [message.product] : [];
+}
+
+/** The photo files that Undo would need back. */
+export const selectMessagePhotos = createSelector([selectMessages], messages =>
+  messages.flatMap(productsIn).flatMap(({ photo }) => photoNames(photo)),
+);

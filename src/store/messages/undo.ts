@@ -1,35 +1,42 @@
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put, select } from 'typed-redux-saga';
 import { FREE_PRODUCT_LIMIT } from '@/utils/domain/entitlement';
+import type { Product } from '@/utils/domain/product';
 import { contentOf } from '@/utils/domain/product';
 import { editCollection } from '../products/changeCollection';
 import type { Refusal } from '../products/editRules';
 import { readProduct } from '../products/productsSql';
+import { keepAgain } from '../sync/keptEdits';
 import { messageClosed, selectMessages } from './messagesSlice';
 
-/** Takes back the delete or the link that a message tells of. A refusal leaves the offer open. */
-export function* undo(key: number): SagaGenerator<Refusal | undefined> {
-  const messages = yield* select(selectMessages);
-  const message = messages.find(each => each.key === key);
-  if (!message || message.kind === 'saved') return undefined;
-  const { product } = message;
-
+function* undelete(product: Product): SagaGenerator<Refusal | void> {
   // After Premium has lapsed, a collection may still go back to the size that it had.
-  const earlierCounts = messages.map(each => (each.kind === 'deleted' ? each.productCount : 0));
+  const earlierCounts = (yield* select(selectMessages)).map(message =>
+    message.kind === 'deleted' ? message.productCount : 0,
+  );
   const freeLimit = Math.max(FREE_PRODUCT_LIMIT, ...earlierCounts);
-
-  const refusal = yield* editCollection(async ({ sql, edit }) => {
-    // A later change, here or on another device, may have left nothing to take back.
-    const current = await readProduct(sql, product.id);
-    if (message.kind === 'deleted' && !current) {
-      await edit([{ id: product.id, content: contentOf(product) }], freeLimit);
-    } else if (message.kind === 'linked' && current?.barcode === message.barcode) {
-      await edit([
-        { id: product.id, content: { ...contentOf(current), barcode: product.barcode } },
-      ]);
-    }
-    return undefined;
+  return yield* editCollection(async ({ sql, edit }) => {
+    // A later edit from another device may have brought it back already.
+    if (await readProduct(sql, product.id)) return;
+    await edit([{ id: product.id, content: contentOf(product) }], freeLimit);
   });
+}
+
+function unlink(before: Product, linkedBarcode: string): SagaGenerator<Refusal | void> {
+  return editCollection(async ({ sql, edit }) => {
+    const current = await readProduct(sql, before.id);
+    if (current?.barcode !== linkedBarcode) return;
+    await edit([{ id: before.id, content: { ...contentOf(current), barcode: before.barcode } }]);
+  });
+}
+
+/** Takes back what a message tells of. A refusal leaves the offer open. */
+export function* undo(key: number): SagaGenerator<Refusal | void> {
+  const message = (yield* select(selectMessages)).find(each => each.key === key);
+  let refusal: Refusal | void = undefined;
+  if (message?.kind === 'deleted') refusal = yield* undelete(message.product);
+  if (message?.kind === 'linked') refusal = yield* unlink(message.product, message.barcode);
+  if (message?.kind === 'dismissed') yield* keepAgain(message.keptEdits);
   if (!refusal) yield* put(messageClosed(key));
   return refusal;
 }

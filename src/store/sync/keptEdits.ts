@@ -1,16 +1,25 @@
+import isEqual from 'lodash/isEqual';
 import keyBy from 'lodash/keyBy';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put } from 'typed-redux-saga';
 import type { Product } from '@/utils/domain/product';
 import { contentOf, photoNames } from '@/utils/domain/product';
 import { productOf } from '@/utils/domain/record';
-import { changeCollection } from '../products/changeCollection';
+import { messageShown } from '../messages/messagesSlice';
+import { editCollection } from '../products/changeCollection';
+import type { Refusal } from '../products/editRules';
 import { selectCollectionVersion } from '../products/productsSlice';
 import { readRecords } from '../products/recordsSql';
 import type { RootState } from '../rootReducer';
-import { readDb, services } from '../services';
+import { readDb, services, writeDb } from '../services';
 import type { Chosen, KeptEdit } from './keptEditsSql';
-import { countKeptEdits, readKeptEdits, readLastKey, takeKeptEdits } from './keptEditsSql';
+import {
+  countKeptEdits,
+  keepEdits,
+  readKeptEdits,
+  readLastKey,
+  takeKeptEdits,
+} from './keptEditsSql';
 import { keptEditsChanged, selectKeptVersion } from './syncSlice';
 
 export type Choice = 'restore' | 'dismiss';
@@ -49,16 +58,47 @@ export function loadKeptPage(wantedStart: number, size: number): SagaGenerator<K
   });
 }
 
-/** Restoring saves a kept edit as a new one. Of several for one product, the latest is saved. */
-export function* resolveKeptEdits(choice: Choice, chosen: Chosen): SagaGenerator<void> {
-  const taken = yield* changeCollection(async ({ sql, edit }) => {
-    const products = await takeKeptEdits(sql, chosen);
-    if (choice === 'restore') {
-      const latest = Object.values(keyBy(products, product => product.id));
-      await edit(latest.map(product => ({ id: product.id, content: contentOf(product) })));
-    }
-    return products;
+/**
+ * Swaps each kept edit with the current version, so that restoring loses nothing either. Of several
+ * for one product the latest is restored, and the others stay kept.
+ */
+function restore(chosen: Chosen): SagaGenerator<Refusal | void> {
+  return editCollection(async ({ sql, edit }) => {
+    const taken = await takeKeptEdits(sql, chosen);
+    const latest = keyBy(taken, product => product.id);
+    const current = await readRecords(sql, Object.keys(latest));
+    const others = [...taken, ...[...current.values()].flatMap(each => productOf(each) ?? [])];
+    await keepEdits(
+      sql,
+      others.filter(other => !isEqual(contentOf(other), contentOf(latest[other.id]!))),
+    );
+    await edit(Object.values(latest).map(kept => ({ id: kept.id, content: contentOf(kept) })));
   });
+}
+
+function* dismiss(chosen: Chosen): SagaGenerator<void> {
+  // Keeps the photos from the commit until the offer to undo takes them over.
+  const hold = (yield* services()).photos.hold();
+  try {
+    const keptEdits = yield* writeDb(async sql => {
+      const taken = await takeKeptEdits(sql, chosen);
+      hold.add(taken.flatMap(({ photo }) => photoNames(photo)));
+      return taken;
+    });
+    if (keptEdits.length === 0) return;
+    yield* put(messageShown({ kind: 'dismissed', keptEdits }));
+    yield* put(keptEditsChanged());
+  } finally {
+    hold.release();
+  }
+}
+
+export function resolveKeptEdits(choice: Choice, chosen: Chosen): SagaGenerator<Refusal | void> {
+  return choice === 'restore' ? restore(chosen) : dismiss(chosen);
+}
+
+/** Undoes a dismissal. */
+export function* keepAgain(products: readonly Product[]): SagaGenerator<void> {
+  yield* writeDb(sql => keepEdits(sql, products));
   yield* put(keptEditsChanged());
-  void (yield* services()).photos.removeUnused(taken.flatMap(({ photo }) => photoNames(photo)));
 }

@@ -8,12 +8,14 @@ import { useTask } from '@/store/hooks';
 import type { Choice, KeptPage } from '@/store/sync/keptEdits';
 import { resolveKeptEdits } from '@/store/sync/keptEdits';
 import { useStrings } from '@/utils/i18n/strings';
+import { putBackProblem } from '../../shared/putBackProblem';
 
 /** Restores or dismisses every kept edit, after asking in place: the sheet is a modal already. */
 export function AllKeptEdits({ page }: { page: KeptPage }): ReactElement {
   const t = useStrings();
   const [asked, setAsked] = useState<{ choice: Choice; page: KeptPage } | null>(null);
-  const { start, running, failure } = useTask(resolveKeptEdits, () => setAsked(null));
+  const resolving = useTask(resolveKeptEdits, refusal => refusal || setAsked(null));
+  const problem = putBackProblem(resolving, t);
 
   if (!asked) {
     return (
@@ -32,16 +34,14 @@ export function AllKeptEdits({ page }: { page: KeptPage }): ReactElement {
   const { choice } = asked;
   return (
     <Notice
-      tone={failure ? 'error' : 'info'}
-      message={
-        failure ? t.common.changeFailed(failure) : t.keptEdits.confirmAll(asked.page.total)[choice]
-      }
+      tone={problem ? 'error' : 'info'}
+      message={problem ?? t.keptEdits.confirmAll(asked.page.total)[choice]}
     >
       <Button kind="plain" label={t.common.cancel} onPress={() => setAsked(null)} />
       <Button
         label={t.keptEdits.all[choice]}
-        busy={running}
-        onPress={() => start(choice, asked.page.all)}
+        busy={resolving.running}
+        onPress={() => resolving.start(choice, asked.page.all)}
       />
     </Notice>
   );

@@ -4,9 +4,11 @@ import { StyleSheet, View } from 'react-native';
 import { IconButton } from '@/components/IconButton';
 import { Sheet } from '@/components/Sheet';
 import { Text } from '@/components/Text';
+import { space } from '@/components/theme';
 import { useAppSelector, useRead } from '@/store/hooks';
 import { loadKeptPage, selectKeptEditsVersion } from '@/store/sync/keptEdits';
 import { useStrings } from '@/utils/i18n/strings';
+import { Messages } from '../../shared/Messages';
 import { AllKeptEdits } from './AllKeptEdits';
 import { KeptEditCard } from './KeptEditCard';
 
@@ -25,7 +27,15 @@ export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactEleme
   const { edits, start, total } = page;
   const end = start + edits.length;
   return (
-    <Sheet title={t.keptEdits.title} onClose={onClose}>
+    <Sheet
+      title={t.keptEdits.title}
+      footer={
+        <View style={styles.messages}>
+          <Messages />
+        </View>
+      }
+      onClose={onClose}
+    >
       <Text color="muted">{t.keptEdits.intro}</Text>
       {total > 1 && <AllKeptEdits page={page} />}
       {total > PAGE_SIZE && (
@@ -57,5 +67,6 @@ export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactEleme
 }
 
 const styles = StyleSheet.create({
+  messages: { alignItems: 'center', gap: space.sm, padding: space.sm },
   pager: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between' },
 });

@@ -7,11 +7,13 @@ export const keptEdits = {
       ? '1 edit was replaced by a later change. It has been kept for you.'
       : `${number(count)} edits were replaced by later changes. They have been kept for you.`,
   review: 'Review',
-  intro: 'Restoring an edit puts it back on all your devices. Dismissing it deletes it.',
+  intro:
+    'Restoring an edit puts it back on all your devices, and the version that it replaces is kept here. Dismissing an edit deletes it.',
   editedAt: (when: string) => `Edited ${when}`,
   deleted: 'This product has since been deleted.',
   same: 'The product now says the same.',
-  otherPhoto: 'The photo is not the same file as the current one.',
+  keptPhoto: 'Kept photo',
+  currentPhoto: 'Current photo',
   none: 'None',
   kept: (value: string) => `Kept: ${value}`,
   now: (value: string) => `Now: ${value}`,
@@ -22,7 +24,7 @@ export const keptEdits = {
   next: 'Next',
   all: { restore: 'Restore all', dismiss: 'Dismiss all' },
   confirmAll: (count: number) => ({
-    restore: `All ${number(count)} kept edits will replace the current versions, on every device that you sync. Where a product has several, the latest is used.`,
+    restore: `All ${number(count)} kept edits will replace the current versions, on every device that you sync. Where a product has several, the latest is used. What they replace is kept here.`,
     dismiss: `All ${number(count)} kept edits will be deleted, with their photos. Your current products stay as they are.`,
   }),
 };

@@ -1,3 +1,5 @@
+import { number } from './number';
+
 export const messages = {
   saved: {
     reviewed: (name: string) => `Saved “${name}” to Collection`,
@@ -6,9 +8,11 @@ export const messages = {
   view: 'View',
   deleted: (name: string) => `Deleted “${name}”`,
   linked: (name: string, barcode: string) => `“${name}” now has the barcode ${barcode}`,
+  dismissed: (count: number) =>
+    count === 1 ? 'Dismissed 1 kept edit' : `Dismissed ${number(count)} kept edits`,
   undo: 'Undo',
-  duplicate: (name: string, owner: string) =>
-    `“${name}” cannot be put back while “${owner}” has its barcode.`,
-  limitReached: (name: string) =>
-    `“${name}” cannot be put back while the free plan is full. Delete a product, or get Premium.`,
+  close: 'Hide message',
+  duplicate: (owner: string) =>
+    `Not put back: “${owner}” has the same barcode. Change that one first.`,
+  limitReached: 'Not put back: the free plan is full. Delete a product or get Premium first.',
 };

@@ -9,13 +9,14 @@ export const keptEdits: typeof en.keptEdits = {
       : `${number(count)} modifiche sono state sostituite da altre più recenti. Le abbiamo conservate.`,
   review: 'Controlla',
   intro:
-    'Se ripristini una modifica, torna su tutti i tuoi dispositivi. Se la ignori, viene eliminata.',
+    'Se ripristini una modifica, torna su tutti i tuoi dispositivi e la versione che sostituisce resta qui. Se la ignori, viene eliminata.',
   editedAt: when => `Modifica del ${when}`,
   deleted: 'Nel frattempo il prodotto è stato eliminato.',
   same: 'Ora il prodotto è uguale.',
-  otherPhoto: 'La foto non è lo stesso file di quella attuale.',
+  keptPhoto: 'Foto conservata',
+  currentPhoto: 'Foto attuale',
   none: 'Niente',
-  kept: value => `Prima: ${value}`,
+  kept: value => `Conservato: ${value}`,
   now: value => `Ora: ${value}`,
   restore: 'Ripristina',
   range: (from, to, total) => `${number(from)}–${number(to)} di ${number(total)}`,
@@ -23,7 +24,7 @@ export const keptEdits: typeof en.keptEdits = {
   next: 'Successive',
   all: { restore: 'Ripristina tutte', dismiss: 'Ignora tutte' },
   confirmAll: count => ({
-    restore: `Le ${number(count)} modifiche conservate sostituiranno le versioni attuali, su tutti i dispositivi che sincronizzi. Se un prodotto ne ha più di una, vale la più recente.`,
+    restore: `Le ${number(count)} modifiche conservate sostituiranno le versioni attuali, su tutti i dispositivi che sincronizzi. Se un prodotto ne ha più di una, vale la più recente. Le versioni sostituite restano qui.`,
     dismiss: `Le ${number(count)} modifiche conservate verranno eliminate, con le loro foto. I prodotti attuali restano come sono.`,
   }),
 };
