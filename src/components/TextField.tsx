@@ -10,10 +10,19 @@ interface Props extends Omit<TextInputProps, 'label' | 'error' | 'mode' | 'style
   error?: string;
   /** A control beside the input. */
   action?: ReactNode;
+  /** Makes the return key Next. The keyboard stays up, for this to move the focus on. */
+  onNext?: () => void;
 }
 
 /** Paper's floating label has no accessible name and is cut off in large text, so ours is above. */
-export function TextField({ label, error, action, multiline, ...rest }: Props): ReactElement {
+export function TextField({
+  label,
+  error,
+  action,
+  multiline,
+  onNext,
+  ...rest
+}: Props): ReactElement {
   const largeText = useLargeText();
   return (
     <Field label={label} error={error}>
@@ -27,6 +36,11 @@ export function TextField({ label, error, action, multiline, ...rest }: Props): 
           multiline={multiline}
           style={[styles.input, !largeText && styles.fill]}
           contentStyle={multiline ? styles.note : styles.line}
+          {...(onNext && {
+            enterKeyHint: 'next',
+            submitBehavior: 'submit',
+            onSubmitEditing: onNext,
+          })}
           {...rest}
         />
         {action}

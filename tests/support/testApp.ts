@@ -1,6 +1,6 @@
 import { v5 as uuid } from 'uuid';
 import { createStore } from '@/store/createStore';
-import { draftClosed, draftEdited, selectDraft } from '@/store/draft/draftSlice';
+import { draftClosed, draftEdited, draftFinished, selectDraft } from '@/store/draft/draftSlice';
 import { openDraft } from '@/store/draft/openDraft';
 import { saveDraft } from '@/store/draft/saveDraft';
 import { selectMessages } from '@/store/messages/messagesSlice';
@@ -112,17 +112,23 @@ export async function launchApp(options = {}) {
       return records.map(productOf).filter(Boolean);
     },
 
-    /** Opens the Editor's draft and types into it. */
+    /** Discards any open draft, opens another and types into it. */
     async draft(fields, request = { status: fields.status ?? 'reviewed' }) {
+      store.dispatch(draftFinished());
       await store.run(openDraft, 'editor', request);
       store.dispatch(draftEdited(fields));
+      await app.settleDrafts();
       return select(selectDraft).id;
     },
+
+    /** Waits for the write of the drafts that is under way, and for the one that may follow it. */
+    settleDrafts: () => app.settle().then(app.settle).then(app.settle),
 
     /** Saves the draft, and closes it if that worked, as the Editor does. */
     async save() {
       const result = await store.run(saveDraft);
       if (result.kind === 'saved') store.dispatch(draftClosed('editor'));
+      await app.settleDrafts();
       return result;
     },
 

@@ -1,6 +1,5 @@
 import type { StaticScreenProps } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { useEffect } from 'react';
 import { ScrollView, StatusBar, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useDispatch } from 'react-redux';
 import { Button } from '@/components/Button';
@@ -10,10 +9,13 @@ import { Screen } from '@/components/Screen';
 import { Text } from '@/components/Text';
 import { size, space, ThemeProvider } from '@/components/theme';
 import type { Framing } from '@/store/draft/draftPhoto';
-import { applyCrop, cropClosed } from '@/store/draft/draftPhoto';
-import { useTask } from '@/store/hooks';
+import { applyCrop, problemOf } from '@/store/draft/draftPhoto';
+import { originalDropped, selectDraft } from '@/store/draft/draftSlice';
+import { useAppSelector, useTask } from '@/store/hooks';
 import { useStrings } from '@/utils/i18n/strings';
+import { DiscardDialog } from '../shared/DiscardDialog';
 import { useGoBack } from '../shared/useGoBack';
+import { useLeaveGuard } from '../shared/useLeaveGuard';
 import { CropControls } from './CropControls';
 import { CropStage } from './CropStage';
 import { useLiveCrop } from './useLiveCrop';
@@ -28,13 +30,17 @@ export function CropScreen({ route: { params } }: StaticScreenProps<Framing>): R
   const { original, picture } = params;
   const crop = useLiveCrop(params.crop);
 
-  useEffect(() => () => void dispatch(cropClosed(original)), [dispatch, original]);
-
-  const { start, running, failure, result } = useTask(
-    applyCrop,
-    ({ kind }) => kind === 'done' && close(),
-  );
-  const problem = failure ? 'notWritten' : result?.kind === 'failed' && result.problem;
+  const task = useTask(applyCrop, ({ kind }): void => {
+    if (kind === 'done') guard.leave(close);
+  });
+  const { start, running } = task;
+  const problem = problemOf(task);
+  const isNewPicture = useAppSelector(state => selectDraft(state)?.uncroppedOriginal === original);
+  const guard = useLeaveGuard({
+    hasUnsavedWork: isNewPicture,
+    isSaving: running,
+    onDiscard: () => dispatch(originalDropped(original)),
+  });
 
   return (
     <ThemeProvider scheme="dark">
@@ -66,6 +72,9 @@ export function CropScreen({ route: { params } }: StaticScreenProps<Framing>): R
             </Text>
           </ScrollView>
         </View>
+        {guard.question && (
+          <DiscardDialog words={t.photos.crop.confirmDiscard} {...guard.question} />
+        )}
       </Screen>
     </ThemeProvider>
   );

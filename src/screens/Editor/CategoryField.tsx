@@ -1,7 +1,5 @@
 import type { ReactElement } from 'react';
-import { useState } from 'react';
 import { CATEGORY_ICONS } from '@/components/categoryIcons';
-import { CategorySheet } from '@/components/CategorySheet';
 import { Field } from '@/components/Field';
 import { Icon } from '@/components/Icon';
 import { Text } from '@/components/Text';
@@ -13,20 +11,19 @@ import { useStrings } from '@/utils/i18n/strings';
 interface Props {
   value: CategoryKey | null;
   error: string | undefined;
-  onChange: (category: CategoryKey | null) => void;
+  onPress: () => void;
 }
 
-export function CategoryField({ value, error, onChange }: Props): ReactElement {
+export function CategoryField({ value, error, onPress }: Props): ReactElement {
   const t = useStrings();
   const styles = useStyles();
-  const [choosing, setChoosing] = useState(false);
   const shown = value ? t.categories[value] : t.editor.chooseCategory;
   return (
     <Field label={t.editor.category} error={error}>
       <ValueButton
         label={t.editor.category}
         value={error ?? shown}
-        onPress={() => setChoosing(true)}
+        onPress={onPress}
         style={[styles.picker, !!error && styles.invalid]}
       >
         {value && <Icon name={CATEGORY_ICONS[value]} />}
@@ -35,14 +32,6 @@ export function CategoryField({ value, error, onChange }: Props): ReactElement {
         </Text>
         <Icon name="chevron-down" color="muted" />
       </ValueButton>
-      {choosing && (
-        <CategorySheet
-          title={t.editor.category}
-          selected={value}
-          onSelect={onChange}
-          onClose={() => setChoosing(false)}
-        />
-      )}
     </Field>
   );
 }

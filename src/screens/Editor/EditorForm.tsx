@@ -1,108 +1,159 @@
 import type { ReactElement } from 'react';
-import { useEffect, useEffectEvent, useRef } from 'react';
-import type { LayoutChangeEvent, ScrollViewInstance } from 'react-native';
-import { StyleSheet, View } from 'react-native';
-import { useReducedMotion } from 'react-native-reanimated';
+import { useEffect, useEffectEvent, useRef, useState } from 'react';
+import type { TextInputInstance, ViewInstance } from 'react-native';
+import { Keyboard, StyleSheet, View } from 'react-native';
 import { useDispatch } from 'react-redux';
 import { Field } from '@/components/Field';
 import { IconButton } from '@/components/IconButton';
 import { Notice } from '@/components/Notice';
 import { Page } from '@/components/Page';
 import { StarInput } from '@/components/Stars';
+import { Text } from '@/components/Text';
 import { TextField } from '@/components/TextField';
 import { space } from '@/components/theme';
-import { draftEdited } from '@/store/draft/draftSlice';
+import { draftEdited, selectIsOnlyInMemory } from '@/store/draft/draftSlice';
+import { selectNeedsPremium } from '@/store/draft/selectNeedsPremium';
+import { useAppSelector } from '@/store/hooks';
 import type { Draft, DraftFields } from '@/utils/domain/draft';
+import { FREE_PRODUCT_LIMIT } from '@/utils/domain/entitlement';
 import type { Failure } from '@/utils/domain/failure';
 import { useStrings } from '@/utils/i18n/strings';
 import { useStackNavigation } from '../shared/useStackNavigation';
+import { AlreadySavedNotice } from './AlreadySavedNotice';
 import { BrandField } from './BrandField';
 import { CategoryField } from './CategoryField';
 import { fieldErrors } from './fieldErrors';
 import { PhotoField } from './PhotoField';
+import type { PhotoPicking } from './usePhotoPicking';
+import { useScrollToError } from './useScrollToError';
 
 interface Props {
   draft: Draft;
+  isContinued: boolean;
+  picking: PhotoPicking;
   /** Errors show from the first refused save on, and each refusal scrolls to them. */
   refusals: number;
   failure: Failure | undefined;
+  onChooseCategory: () => void;
 }
 
-export function EditorForm({ draft, refusals, failure }: Props): ReactElement {
+export function EditorForm({
+  draft,
+  isContinued,
+  picking,
+  refusals,
+  failure,
+  onChooseCategory,
+}: Props): ReactElement {
   const t = useStrings();
   const navigation = useStackNavigation();
   const dispatch = useDispatch();
   const edit = (change: Partial<DraftFields>) => dispatch(draftEdited(change));
-  const { fields } = draft;
+  const { base, fields } = draft;
   const errors = refusals > 0 ? fieldErrors(draft, t) : {};
+  const { page, place } = useScrollToError(errors, refusals);
+  const needsPremium = useAppSelector(selectNeedsPremium);
+  const isOnlyInMemory = useAppSelector(selectIsOnlyInMemory);
+  const isFirstReview = base?.status === 'to_try' && fields.status === 'reviewed';
 
-  const page = useRef<ScrollViewInstance>(null);
-  const tops = useRef<Partial<Record<keyof DraftFields, number>>>({});
-  const place = (field: keyof DraftFields) => ({
-    onLayout: ({ nativeEvent }: LayoutChangeEvent) =>
-      void (tops.current[field] = nativeEvent.layout.y),
-  });
-  const animated = !useReducedMotion();
-  const showFirstError = useEffectEvent(() => {
-    const first = (Object.keys(errors) as (keyof DraftFields)[]).find(field => errors[field]);
-    if (first) page.current?.scrollTo({ y: tops.current[first], animated });
-  });
-  useEffect(() => showFirstError(), [refusals]);
+  const name = useRef<TextInputInstance>(null);
+  const brand = useRef<TextInputInstance>(null);
+  const category = useRef<ViewInstance>(null);
 
+  // Typing can start without a tap, on opening and on coming back from Crop.
+  const firstEmpty = (['name', 'brand'] as const).find(field => fields[field] === '');
+  // But the keyboard must not scroll away a notice that she has yet to read.
+  const [startsAt] = useState(needsPremium || isContinued ? undefined : firstEmpty);
+  const focusFirstEmpty = useEffectEvent(
+    () => firstEmpty && { name, brand }[firstEmpty].current?.focus(),
+  );
+  useEffect(() => navigation.addListener('focus', () => focusFirstEmpty()), [navigation]);
+
+  function chooseCategory() {
+    Keyboard.dismiss();
+    // The sheet gives the focus back when it closes, and Brand would raise the keyboard again.
+    category.current?.focus();
+    onChooseCategory();
+  }
+
+  const opinion = (
+    <>
+      {fields.status === 'reviewed' && (
+        <View {...place('rating')}>
+          <Field label={t.editor.rating} error={errors.rating}>
+            <StarInput
+              label={t.editor.rating}
+              rating={fields.rating}
+              onChange={rating => edit({ rating })}
+            />
+          </Field>
+        </View>
+      )}
+      <View {...place('note')}>
+        <TextField
+          multiline
+          label={t.editor.note}
+          placeholder={t.editor.noteHint[fields.status]}
+          value={fields.note}
+          error={errors.note}
+          onChangeText={note => edit({ note })}
+        />
+      </View>
+    </>
+  );
+
+  const problem = failure ? t.editor.saveFailed(failure) : isOnlyInMemory && t.editor.notKept;
   return (
     <>
-      {failure && (
-        <View style={styles.failure}>
-          <Notice tone="error" message={t.editor.saveFailed} />
+      {problem && (
+        <View style={styles.problem}>
+          <Notice tone="error" message={problem} />
         </View>
       )}
       <Page ref={page}>
-        <PhotoField />
+        {needsPremium && (
+          <Notice icon="crown-outline" message={t.editor.needsPremium(FREE_PRODUCT_LIMIT)} />
+        )}
+        {isContinued && <Notice icon="history" message={t.editor.kept.continued} />}
+        {isFirstReview && (
+          <Text role="heading" variant="heading">
+            {t.editor.howWasIt(base.name)}
+          </Text>
+        )}
+        {isFirstReview && opinion}
+        <PhotoField fields={fields} picking={picking} />
         <View {...place('name')}>
           <TextField
+            ref={name}
             label={t.editor.name}
             value={fields.name}
             error={errors.name}
-            onChangeText={name => edit({ name })}
+            onChangeText={text => edit({ name: text })}
+            autoFocus={startsAt === 'name'}
             autoCapitalize="sentences"
             autoComplete="off"
+            onNext={() => brand.current?.focus()}
           />
         </View>
         <View {...place('brand')}>
           <BrandField
-            value={fields.brand}
+            ref={brand}
+            draft={draft}
             error={errors.brand}
-            onChange={brand => edit({ brand })}
+            autoFocus={startsAt === 'brand'}
+            onChange={text => edit({ brand: text })}
+            onNext={chooseCategory}
           />
         </View>
-        <View {...place('categoryKey')}>
+        <AlreadySavedNotice draft={draft} />
+        <View {...place('categoryKey')} ref={category} tabIndex={-1}>
           <CategoryField
             value={fields.categoryKey}
             error={errors.categoryKey}
-            onChange={categoryKey => edit({ categoryKey })}
+            onPress={onChooseCategory}
           />
         </View>
-        {fields.status === 'reviewed' && (
-          <View {...place('rating')}>
-            <Field label={t.editor.rating} error={errors.rating}>
-              <StarInput
-                label={t.editor.rating}
-                rating={fields.rating}
-                onChange={rating => edit({ rating })}
-              />
-            </Field>
-          </View>
-        )}
-        <View {...place('note')}>
-          <TextField
-            multiline
-            label={t.editor.note}
-            placeholder={t.editor.noteHint[fields.status]}
-            value={fields.note}
-            error={errors.note}
-            onChangeText={note => edit({ note })}
-          />
-        </View>
+        {!isFirstReview && opinion}
         <View {...place('barcode')}>
           <TextField
             label={t.editor.barcode}
@@ -126,4 +177,4 @@ export function EditorForm({ draft, refusals, failure }: Props): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({ failure: { paddingHorizontal: space.lg } });
+const styles = StyleSheet.create({ problem: { paddingHorizontal: space.lg } });

@@ -1,6 +1,5 @@
 import type { ReactElement } from 'react';
-import { Keyboard, StyleSheet, View } from 'react-native';
-import { useDispatch } from 'react-redux';
+import { StyleSheet, View } from 'react-native';
 import { announce } from '@/components/a11y/announce';
 import { Arch } from '@/components/Arch';
 import { Button } from '@/components/Button';
@@ -9,30 +8,24 @@ import { Notice } from '@/components/Notice';
 import { ProductPhoto } from '@/components/ProductPhoto';
 import { Spinner } from '@/components/Spinner';
 import { size, space, useLargeText } from '@/components/theme';
-import { prepareFraming } from '@/store/draft/draftPhoto';
-import { draftEdited, selectDraft } from '@/store/draft/draftSlice';
-import { useAppSelector, useDevice, useTask } from '@/store/hooks';
+import { useDevice } from '@/store/hooks';
 import type { PickSource } from '@/utils/device/images/types';
+import type { DraftFields } from '@/utils/domain/draft';
 import { useStrings } from '@/utils/i18n/strings';
-import { useStackNavigation } from '../shared/useStackNavigation';
+import type { PhotoPicking } from './usePhotoPicking';
 
 const SOURCE_ICONS = { camera: 'camera-outline', library: 'image-outline' } as const;
 
-export function PhotoField(): ReactElement {
+interface Props {
+  fields: DraftFields;
+  picking: PhotoPicking;
+}
+
+export function PhotoField({ fields: { photo, categoryKey }, picking }: Props): ReactElement {
   const t = useStrings();
-  const navigation = useStackNavigation();
-  const dispatch = useDispatch();
   const { settings } = useDevice().system;
   const stacked = useLargeText();
-  const photo = useAppSelector(state => selectDraft(state)?.fields.photo);
-  const categoryKey = useAppSelector(state => selectDraft(state)?.fields.categoryKey);
-
-  const { start, running, failure, result } = useTask(prepareFraming, outcome => {
-    if (outcome.kind !== 'ready') return;
-    Keyboard.dismiss();
-    navigation.navigate('Crop', outcome.framing);
-  });
-  const problem = failure ? 'notWritten' : result?.kind === 'failed' && result.problem;
+  const { start, isPreparing, problem } = picking;
 
   const pickFrom = (source: PickSource) => ({
     icon: SOURCE_ICONS[source],
@@ -41,14 +34,14 @@ export function PhotoField(): ReactElement {
   });
 
   function remove() {
-    dispatch(draftEdited({ photo: null }));
+    picking.remove();
     announce(t.photos.removed);
   }
 
   return (
     <View style={styles.field}>
       <View style={[styles.body, !stacked && styles.row]}>
-        {running ? (
+        {isPreparing ? (
           <Arch width={size.portrait}>
             <Spinner label={t.photos.preparing} />
           </Arch>

@@ -1,10 +1,15 @@
+import { StackActions } from '@react-navigation/native';
 import { useCallback } from 'react';
 import { useStackNavigation } from './useStackNavigation';
 
-/** Leaves this screen. A second call while it slides away must not close the one beneath. */
+/**
+ * Closes this screen and no other, wherever it lies in the stack, and does nothing once it is gone.
+ * Without a target the stack would close whichever screen is on top.
+ */
 export function useGoBack(): () => void {
   const navigation = useStackNavigation();
-  return useCallback(() => {
-    if (navigation.isFocused()) navigation.goBack();
-  }, [navigation]);
+  return useCallback(
+    () => navigation.dispatch(stack => ({ ...StackActions.pop(), target: stack.key })),
+    [navigation],
+  );
 }

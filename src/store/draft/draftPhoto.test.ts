@@ -2,10 +2,19 @@ import { aPicture, readPicture } from '@tests/fakes/images';
 import { someFields } from '@tests/support/products';
 import { launchApp } from '@tests/support/testApp';
 import { CENTRED_CROP } from '@/utils/domain/crop';
+import { photosOfDraft } from '@/utils/domain/draft';
 import { photoNames } from '@/utils/domain/product';
 import { photoPath } from '../photos/paths';
-import { applyCrop, cropClosed, prepareFraming } from './draftPhoto';
-import { draftClosed, draftEdited, selectDraft } from './draftSlice';
+import { applyCrop, prepareFraming } from './draftPhoto';
+import {
+  draftClosed,
+  draftEdited,
+  draftFinished,
+  keptDraftDiscarded,
+  originalDropped,
+  selectDraft,
+  selectKeptDrafts,
+} from './draftSlice';
 
 const ZOOMED = { scale: 2, offsetX: 0.25, offsetY: 0 };
 
@@ -18,9 +27,7 @@ const edit = (app, productId) => app.draft({}, { productId, status: 'reviewed' }
 async function frame(app, from = 'library', crop = CENTRED_CROP) {
   const prepared = await app.run(prepareFraming, from);
   if (prepared.kind !== 'ready') return prepared;
-  const result = await app.run(applyCrop, prepared.framing.original, crop);
-  app.store.dispatch(cropClosed(prepared.framing.original));
-  return result;
+  return app.run(applyCrop, prepared.framing.original, crop);
 }
 
 async function withSavedPhoto() {
@@ -34,6 +41,7 @@ async function withSavedPhoto() {
 }
 
 async function expectOnlyFilesOf(app, ...photos) {
+  await app.settleDrafts();
   await app.settle();
   expect(new Set(pictureFiles(app))).toEqual(new Set(photos.flatMap(photoNames).map(photoPath)));
 }
@@ -85,6 +93,7 @@ test.each([
   const { app, id, photo } = await withSavedPhoto();
   await edit(app, id);
   await change(app);
+  app.store.dispatch(draftFinished());
   app.store.dispatch(draftClosed('editor'));
   expect(await app.products()).toMatchObject([{ photo }]);
   await expectOnlyFilesOf(app, photo);
@@ -97,7 +106,7 @@ test('a picked original outlasts a sweep while Crop is open, and goes when it is
   await app.store.services.photos.sweep();
   expect(pictureFiles(app)).toEqual([photoPath(framing.original)]);
 
-  app.store.dispatch(cropClosed(framing.original));
+  app.store.dispatch(originalDropped(framing.original));
   expect(draftPhoto(app)).toBeNull();
   await expectOnlyFilesOf(app);
 });
@@ -107,6 +116,7 @@ test('work that ends after its Editor has closed leaves nothing', async () => {
   await app.draft(someFields);
   const { framing } = await app.run(prepareFraming, 'library');
   const late = [app.run(applyCrop, framing.original, ZOOMED), app.run(prepareFraming, 'library')];
+  app.store.dispatch(draftFinished());
   app.store.dispatch(draftClosed('editor'));
   expect(await Promise.all(late)).toEqual([{ kind: 'done' }, { kind: 'cancelled' }]);
   await expectOnlyFilesOf(app);
@@ -155,6 +165,10 @@ test.each(['killAt', 'failAt'])(
       await next.store.services.photos.sweep();
       const [{ photo }] = await next.products();
       expect(pictureOf(next, photo.cropped).from).toEqual(pictureOf(next, photo.original));
+      const drafts = next.select(selectKeptDrafts);
+      for (const name of drafts.flatMap(photosOfDraft))
+        expect(pictureOf(next, name).width).toBeGreaterThan(0);
+      drafts.forEach(draft => next.store.dispatch(keptDraftDiscarded(draft.id)));
       await expectOnlyFilesOf(next, photo);
       widthsSeen.add(pictureOf(next, photo.original).width);
       next.stop();

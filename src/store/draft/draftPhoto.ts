@@ -1,24 +1,32 @@
-import { createAction } from '@reduxjs/toolkit';
 import isEqual from 'lodash/isEqual';
 import type { SagaGenerator } from 'typed-redux-saga';
-import { put, select, spawn, take } from 'typed-redux-saga';
-import type { PickSource } from '@/utils/device/images/types';
+import { put, select } from 'typed-redux-saga';
+import type { ImageFile, PickSource } from '@/utils/device/images/types';
 import type { Size } from '@/utils/domain/crop';
 import { CENTRED_CROP, clampCrop } from '@/utils/domain/crop';
+import type { Failure } from '@/utils/domain/failure';
 import type { Crop, Photo } from '@/utils/domain/product';
 import { asCropped, asOriginal } from '@/utils/domain/renditions';
 import type { Conversion } from '../photos/convert';
 import { convert } from '../photos/convert';
 import { newPhotoName, photoPath } from '../photos/paths';
-import type { RootState } from '../rootReducer';
-import { services, wait } from '../services';
-import { draftEdited, selectDraft, selectIsDraftSaved } from './draftSlice';
+import { report, services, wait } from '../services';
+import {
+  originalDropped,
+  originalPicked,
+  photoCropped,
+  selectDraft,
+  selectOpenEditor,
+} from './draftSlice';
 
 /** What the Crop screen starts from. */
 export type Framing = { original: string; picture: Size; crop: Crop };
 
 export type PhotoProblem =
-  Exclude<Conversion, 'written'> | 'originalMissing' | `${PickSource}.${'denied' | 'unavailable'}`;
+  | Exclude<Conversion, 'written'>
+  | 'noSpace'
+  | 'originalMissing'
+  | `${PickSource}.${'denied' | 'unavailable'}`;
 
 type Failed = { kind: 'failed'; problem: PhotoProblem };
 
@@ -26,37 +34,37 @@ export type FramingResult = { kind: 'ready'; framing: Framing } | { kind: 'cance
 
 export type CropResult = { kind: 'done' } | Failed;
 
-/** The Crop screen has gone. Carries the name of the original that it showed. */
-export const cropClosed = createAction<string>('draft/cropClosed');
-
 const failed = (problem: PhotoProblem): Failed => ({ kind: 'failed', problem });
 
-/** Picking and cropping take a while, and their Editor may be gone or replaced by the end. */
-const selectOpenEditor = (state: RootState) =>
-  selectIsDraftSaved(state) ? null : state.draft.editorKey;
+/** What to tell her of the last run of one of the tasks below, whether it failed or threw. */
+export function problemOf(run: {
+  failure?: Failure;
+  result?: FramingResult | CropResult;
+}): PhotoProblem | null {
+  if (run.failure) return run.failure === 'noSpace' ? 'noSpace' : 'notWritten';
+  return run.result?.kind === 'failed' ? run.result.problem : null;
+}
 
-/** Keeps a picked original, which is not in the draft yet, until Crop or the Editor closes. */
-function* holdWhileFraming(original: string, editor: string | null): SagaGenerator<void> {
-  const hold = (yield* services()).photos.hold([original]);
-  while ((yield* select(selectOpenEditor)) === editor) {
-    const action = yield* take('*');
-    if (cropClosed.match(action) && action.payload === original) break;
-  }
-  hold.release();
+/** Null if the file is not on this device, as when sync has yet to fetch it. */
+function* openStored(name: string): SagaGenerator<ImageFile | null> {
+  const { files, images } = (yield* services()).device;
+  const path = photoPath(name);
+  return (yield* wait(files.exists(path))) ? yield* wait(images.open(path)) : null;
 }
 
 /** Crop always starts from the original. A crop from elsewhere may hold any finite numbers. */
-function* openOriginal({ original, crop }: Omit<Photo, 'cropped'>): SagaGenerator<FramingResult> {
-  const { images } = (yield* services()).device;
+function* framingOf({ original, crop }: Omit<Photo, 'cropped'>): SagaGenerator<Framing | null> {
   try {
-    const picture = yield* wait(images.open(photoPath(original)).then(file => file.measure()));
-    return { kind: 'ready', framing: { original, picture, crop: clampCrop(crop, picture) } };
-  } catch {
-    return failed('originalMissing');
+    const file = yield* openStored(original);
+    const picture = file && (yield* wait(file.measure()));
+    return picture && { original, picture, crop: clampCrop(crop, picture) };
+  } catch (error) {
+    yield* report('draft.openOriginal', error);
+    return null;
   }
 }
 
-/** Stores the picked picture as an original. The draft changes only once it is cropped. */
+/** Stores the picked picture as an original. The draft's photo changes only once it is cropped. */
 function* pickPhoto(source: PickSource): SagaGenerator<FramingResult> {
   const { device, photos } = yield* services();
   const editor = yield* select(selectOpenEditor);
@@ -67,22 +75,34 @@ function* pickPhoto(source: PickSource): SagaGenerator<FramingResult> {
   const original = newPhotoName(device);
   const hold = photos.hold([original]);
   try {
-    const outcome = yield* wait(convert(picked.file, photoPath(original), asOriginal));
+    const outcome = yield* wait(
+      convert(picked.file, photoPath(original), asOriginal, device.errors.report),
+    );
     yield* wait(picked.discard());
     if (outcome !== 'written') return failed(outcome);
-    const result = yield* openOriginal({ original, crop: CENTRED_CROP });
-    if (result.kind !== 'ready') return failed('notWritten');
+    const framing = yield* framingOf({ original, crop: CENTRED_CROP });
+    if (!framing) return failed('notWritten');
     if ((yield* select(selectOpenEditor)) !== editor) return { kind: 'cancelled' };
-    yield* spawn(holdWhileFraming, original, editor);
-    return result;
+    yield* put(originalPicked(original));
+    return { kind: 'ready', framing };
   } finally {
     hold.release();
   }
 }
 
-/** Gets a new picture, or the photo that the draft has, ready for the Crop screen. */
-export function prepareFraming(from: PickSource | Photo): SagaGenerator<FramingResult> {
-  return typeof from === 'string' ? pickPhoto(from) : openOriginal(from);
+function* reopenPhoto(photo: Omit<Photo, 'cropped'>): SagaGenerator<FramingResult> {
+  const framing = yield* framingOf(photo);
+  if (framing) return { kind: 'ready', framing };
+  // Save must not go on waiting for a picture that cannot be cropped.
+  yield* put(originalDropped(photo.original));
+  return failed('originalMissing');
+}
+
+/** Gets a new picture, or one that the draft has, ready for the Crop screen. */
+export function prepareFraming(
+  from: PickSource | Omit<Photo, 'cropped'>,
+): SagaGenerator<FramingResult> {
+  return typeof from === 'string' ? pickPhoto(from) : reopenPhoto(from);
 }
 
 /** Writes the cropped file, and only then gives the draft its photo. */
@@ -98,12 +118,15 @@ export function* applyCrop(original: string, crop: Crop): SagaGenerator<CropResu
   const cropped = newPhotoName(device);
   const hold = photos.hold([original, cropped]);
   try {
-    const file = yield* wait(device.images.open(photoPath(original)).catch(() => null));
-    const outcome = file && (yield* wait(convert(file, photoPath(cropped), asCropped(crop))));
+    const file = yield* openStored(original);
+    if (!file) return failed('originalMissing');
+    const outcome = yield* wait(
+      convert(file, photoPath(cropped), asCropped(crop), device.errors.report),
+    );
     if (outcome !== 'written')
-      return failed(outcome === 'notWritten' ? outcome : 'originalMissing');
+      return failed(outcome === 'unreadable' ? 'originalMissing' : outcome);
     if ((yield* select(selectOpenEditor)) === editor) {
-      yield* put(draftEdited({ photo: { original, cropped, crop } }));
+      yield* put(photoCropped({ original, cropped, crop }));
     }
     return { kind: 'done' };
   } finally {

@@ -1,24 +1,53 @@
 import type { PayloadAction } from '@reduxjs/toolkit';
-import { createSlice } from '@reduxjs/toolkit';
+import { createSelector, createSlice } from '@reduxjs/toolkit';
+import unionBy from 'lodash/unionBy';
 import type { Draft, DraftFields } from '@/utils/domain/draft';
+import { hasChanges } from '@/utils/domain/draft';
+import type { KeptDraft } from '@/utils/domain/keptDraft';
+import { isWorthKeeping, keptDraftOf } from '@/utils/domain/keptDraft';
+import type { Photo } from '@/utils/domain/product';
 
 interface DraftState {
   /** Which Editor has the draft. One that is still sliding away must not close its successor's. */
   editorKey: string | null;
   draft: Draft | null;
-  saved: boolean;
+  /** The draft is saved or discarded, and stays only to be shown while its Editor slides away. */
+  isFinished: boolean;
+  /** Drafts whose Editor went without her saving or discarding them. */
+  kept: KeptDraft[];
+  /** The last try at writing the drafts to the device failed. */
+  isOnlyInMemory: boolean;
 }
 
-const initialState: DraftState = { editorKey: null, draft: null, saved: false };
+const initialState: DraftState = {
+  editorKey: null,
+  draft: null,
+  isFinished: false,
+  kept: [],
+  isOnlyInMemory: false,
+};
+
+function closeEditor(state: DraftState): void {
+  const { draft, isFinished } = state;
+  if (draft && !isFinished && hasChanges(draft)) state.kept.push(keptDraftOf(draft));
+  state.editorKey = null;
+  state.draft = null;
+  state.isFinished = false;
+}
 
 export const draftSlice = createSlice({
   name: 'draft',
   initialState,
   reducers: {
-    draftOpened: (_, { payload }: PayloadAction<{ editorKey: string; draft: Draft }>) => ({
-      ...payload,
-      saved: false,
-    }),
+    editorOpened(state, { payload: editorKey }: PayloadAction<string>) {
+      closeEditor(state);
+      state.editorKey = editorKey;
+    },
+    draftOpened(state, { payload }: PayloadAction<{ editorKey: string; draft: Draft }>) {
+      if (state.editorKey !== payload.editorKey) return;
+      state.draft = payload.draft;
+      state.kept = state.kept.filter(({ id }) => id !== payload.draft.id);
+    },
     draftEdited({ draft }, { payload }: PayloadAction<Partial<DraftFields>>) {
       if (draft) Object.assign(draft.fields, payload);
     },
@@ -27,20 +56,75 @@ export const draftSlice = createSlice({
       draft.fields.barcode = barcode;
       draft.scannedBarcode = barcode;
     },
-    draftSaved(state) {
-      state.saved = true;
+    originalPicked({ draft }, { payload: original }: PayloadAction<string>) {
+      if (draft) draft.uncroppedOriginal = original;
     },
-    draftClosed: (state, { payload: editorKey }: PayloadAction<string>) =>
-      state.editorKey === editorKey ? initialState : state,
+    originalDropped({ draft }, { payload: original }: PayloadAction<string>) {
+      if (draft?.uncroppedOriginal === original) draft.uncroppedOriginal = null;
+    },
+    photoCropped({ draft }, { payload: photo }: PayloadAction<Photo>) {
+      if (!draft) return;
+      draft.fields.photo = photo;
+      draft.uncroppedOriginal = null;
+    },
+    draftFinished(state) {
+      state.isFinished = true;
+    },
+    draftClosed(state, { payload: editorKey }: PayloadAction<string>) {
+      if (state.editorKey === editorKey) closeEditor(state);
+    },
+    // After the recovery screen, memory may be ahead of the database.
+    keptDraftsLoaded(state, { payload: stored }: PayloadAction<KeptDraft[]>) {
+      state.kept = unionBy(state.kept, stored, 'id');
+    },
+    keptDraftDiscarded(state, { payload: id }: PayloadAction<string>) {
+      state.kept = state.kept.filter(draft => draft.id !== id);
+    },
+    draftsWritten(state, { payload: succeeded }: PayloadAction<boolean>) {
+      state.isOnlyInMemory = !succeeded;
+    },
   },
   selectors: {
     selectDraft: state => state.draft,
     selectDraftOf: (state, editorKey: string) =>
       state.editorKey === editorKey ? state.draft : null,
-    selectIsDraftSaved: state => state.saved,
+    selectIsDraftFinished: state => state.isFinished,
+    /** Picking and cropping take a while, and their Editor may be gone or replaced by the end. */
+    selectOpenEditor: state => (state.isFinished ? null : state.editorKey),
+    selectKeptDrafts: state => state.kept,
+    selectIsOnlyInMemory: state => state.isOnlyInMemory,
+    /** What must be there after a restart. */
+    selectDraftsToStore: createSelector(
+      [
+        (state: DraftState) => state.kept,
+        (state: DraftState) => (state.isFinished ? null : state.draft),
+      ],
+      (kept, open) => (open && isWorthKeeping(open) ? [...kept, keptDraftOf(open)] : kept),
+    ),
   },
 });
 
-export const { draftOpened, draftEdited, draftBarcodeScanned, draftSaved, draftClosed } =
-  draftSlice.actions;
-export const { selectDraft, selectDraftOf, selectIsDraftSaved } = draftSlice.selectors;
+export const {
+  editorOpened,
+  draftOpened,
+  draftEdited,
+  draftBarcodeScanned,
+  originalPicked,
+  originalDropped,
+  photoCropped,
+  draftFinished,
+  draftClosed,
+  keptDraftsLoaded,
+  keptDraftDiscarded,
+  draftsWritten,
+} = draftSlice.actions;
+
+export const {
+  selectDraft,
+  selectDraftOf,
+  selectIsDraftFinished,
+  selectOpenEditor,
+  selectKeptDrafts,
+  selectIsOnlyInMemory,
+  selectDraftsToStore,
+} = draftSlice.selectors;

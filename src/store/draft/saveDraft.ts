@@ -2,7 +2,7 @@ import isEqual from 'lodash/isEqual';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put, select } from 'typed-redux-saga';
 import type { Draft, DraftProblems } from '@/utils/domain/draft';
-import { checkDraft } from '@/utils/domain/draft';
+import { checkDraft, overwritesEdit } from '@/utils/domain/draft';
 import type { ProductContent } from '@/utils/domain/product';
 import { contentOf } from '@/utils/domain/product';
 import { messageShown } from '../messages/messagesSlice';
@@ -12,7 +12,8 @@ import type { Refusal } from '../products/editRules';
 import { readProduct } from '../products/productsSql';
 import { services } from '../services';
 import { keepEdits } from '../sync/keptEditsSql';
-import { draftSaved, selectDraft, selectIsDraftSaved } from './draftSlice';
+import { draftFinished, selectDraft, selectIsDraftFinished } from './draftSlice';
+import { deleteDrafts } from './draftsSql';
 
 export type SaveResult = { kind: 'saved' } | { kind: 'invalid'; problems: DraftProblems } | Refusal;
 
@@ -20,19 +21,17 @@ const SAVED: SaveResult = { kind: 'saved' };
 
 async function store(
   { sql, edit }: CollectionWriter,
-  { id, base }: Draft,
+  draft: Draft,
   content: ProductContent,
 ): Promise<SaveResult> {
+  const { id, base } = draft;
+  // In the same transaction, so that no restart offers a draft that has been saved.
+  await deleteDrafts(sql, [id]);
   const current = await readProduct(sql, id);
   if (base && current && isEqual(content, contentOf(base))) return SAVED;
 
-  // Sync changed the product under the open Editor. The draft wins and the other edit is kept.
-  if (base && current) {
-    const wasChangedElsewhere = [contentOf(base), content].every(
-      known => !isEqual(known, contentOf(current)),
-    );
-    if (wasChangedElsewhere) await keepEdits(sql, [current]);
-  }
+  // The draft wins over an edit made meanwhile, such as one from sync, and that edit is kept.
+  if (current && overwritesEdit(draft, content, current)) await keepEdits(sql, [current]);
   // A product that sync deleted under the Editor is not a new one.
   await edit([{ id, content }], base ? Infinity : undefined);
   return SAVED;
@@ -40,7 +39,7 @@ async function store(
 
 export function* saveDraft(): SagaGenerator<SaveResult> {
   const draft = yield* select(selectDraft);
-  if (!draft || (yield* select(selectIsDraftSaved))) return SAVED;
+  if (!draft || (yield* select(selectIsDraftFinished))) return SAVED;
 
   const { device } = yield* services();
   const check = checkDraft(draft, device.now());
@@ -48,7 +47,7 @@ export function* saveDraft(): SagaGenerator<SaveResult> {
 
   const result = yield* editCollection(writer => store(writer, draft, check.content));
   if (result.kind === 'saved') {
-    yield* put(draftSaved());
+    yield* put(draftFinished());
     const { name, status } = check.content;
     yield* put(messageShown({ kind: 'saved', id: draft.id, name, status }));
   }

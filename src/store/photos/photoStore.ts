@@ -25,7 +25,7 @@ export interface PhotoStore extends Viewer {
 }
 
 export function createPhotoStore(device: Device, db: Db): PhotoStore {
-  const { files } = device;
+  const { files, errors } = device;
   const holds = new Set<Set<string>>();
   const isHeld = (name: string) => [...holds].some(held => held.has(name));
 
@@ -41,7 +41,9 @@ export function createPhotoStore(device: Device, db: Db): PhotoStore {
     });
 
   async function removeUnused(names: readonly string[]) {
-    for (const batch of chunk(names, NAMES_PER_BATCH)) await removeBatch(batch).catch(() => {});
+    for (const batch of chunk(names, NAMES_PER_BATCH)) {
+      await removeBatch(batch).catch(error => errors.report('photos.remove', error));
+    }
   }
 
   return {
@@ -49,7 +51,10 @@ export function createPhotoStore(device: Device, db: Db): PhotoStore {
     removeUnused,
     async sweep() {
       for (const folder of [PHOTOS, THUMBNAILS] as const) {
-        const names = await files.names(folder).catch(() => []);
+        const names = await files.names(folder).catch(error => {
+          errors.report('photos.sweep', error);
+          return [];
+        });
         // Anything else is not ours: a browser keeps a swap file beside one that it is writing.
         await removeUnused(names.filter(name => name.endsWith('.jpg')));
       }

@@ -1,31 +1,30 @@
 import isEqual from 'lodash/isEqual';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { all, call, delay, select, take } from 'typed-redux-saga';
+import { photosOfDraft } from '@/utils/domain/draft';
 import { photoNames } from '@/utils/domain/product';
-import { selectDraft } from '../draft/draftSlice';
-import { selectMessages } from '../messages/messagesSlice';
+import { selectDraft, selectKeptDrafts } from '../draft/draftSlice';
+import { selectMessagePhotos } from '../messages/messagesSlice';
 import type { RootState } from '../rootReducer';
 import { services, wait } from '../services';
 
 /** Launch has the disk and the database to itself until then. */
 export const SWEEP_DELAY_MS = 15_000;
 
-function selectBorrowedPhotos(state: RootState): string[] {
+function selectDraftPhotos(state: RootState): string[] {
   const draft = selectDraft(state);
-  const deleted = selectMessages(state).map(each =>
-    each.kind === 'deleted' ? each.product.photo : null,
-  );
-  return [draft?.base?.photo, draft?.fields.photo, ...deleted].flatMap(photoNames);
+  const drafts = selectKeptDrafts(state).concat(draft ?? []);
+  return photoNames(draft?.base?.photo).concat(drafts.flatMap(photosOfDraft));
 }
 
-/** Holds the photos of the draft and of the Undo offer for as long as they are in the state. */
-function* holdBorrowedPhotos(): SagaGenerator<void> {
+/** Holds photos for as long as the state names them. */
+function* holdPhotos(selectNames: (state: RootState) => string[]): SagaGenerator<void> {
   const { photos } = yield* services();
   let held: string[] = [];
   let hold = photos.hold();
   while (true) {
     yield* take('*');
-    const names = yield* select(selectBorrowedPhotos);
+    const names = yield* select(selectNames);
     if (isEqual(names, held)) continue;
     const previous = hold;
     [held, hold] = [names, photos.hold(names)];
@@ -39,5 +38,9 @@ function* sweepAfterLaunch(): SagaGenerator<void> {
 }
 
 export function* photosSaga(): SagaGenerator<void> {
-  yield* all([call(holdBorrowedPhotos), call(sweepAfterLaunch)]);
+  yield* all([
+    call(holdPhotos, selectDraftPhotos),
+    call(holdPhotos, selectMessagePhotos),
+    call(sweepAfterLaunch),
+  ]);
 }

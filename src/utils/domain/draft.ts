@@ -2,7 +2,7 @@ import isEqual from 'lodash/isEqual';
 import * as v from 'valibot';
 import { compactBarcode, typedBarcode } from './barcode';
 import type { CategoryKey, FieldProblem, Product, ProductContent, Status } from './product';
-import { contentSchema } from './product';
+import { contentSchema, photoNames } from './product';
 
 /** The Editor's fields, as typed. */
 export interface DraftFields extends Pick<
@@ -22,6 +22,8 @@ export interface Draft {
   fields: DraftFields;
   /** A number that came from a camera, and so needs no check digit. */
   scannedBarcode: string | null;
+  /** A picture that she has picked and has yet to crop. Only then does it become the photo. */
+  uncroppedOriginal: string | null;
 }
 
 export type DraftProblems = Partial<Record<keyof DraftFields, FieldProblem>>;
@@ -41,21 +43,40 @@ export function newDraft(id: string, status: Status, start: Partial<DraftFields>
     barcode: start.barcode ?? '',
     photo: start.photo ?? null,
   };
-  return { id, base: null, initial: fields, fields, scannedBarcode: start.barcode ?? null };
+  const scannedBarcode = start.barcode ?? null;
+  return { id, base: null, initial: fields, fields, scannedBarcode, uncroppedOriginal: null };
+}
+
+function fieldsOf(content: ProductContent, status: Status): DraftFields {
+  const { name, brand, categoryKey, rating, note, barcode, photo } = content;
+  return { status, name, brand, categoryKey, rating, note, barcode: barcode ?? '', photo };
 }
 
 export function draftOf(base: Product, status: Status): Draft {
-  const { id, createdAt, updatedAt, reviewedAt, ...editable } = base;
-  const fields = { ...editable, status, barcode: base.barcode ?? '' };
-  return { id, base, initial: fields, fields, scannedBarcode: null };
+  const fields = fieldsOf(base, status);
+  return { ...newDraft(base.id, status), base, initial: fields, fields };
 }
 
-export function hasChanges({ initial, fields }: Draft): boolean {
-  return !isEqual(initial, fields);
+export function hasChanges({ initial, fields, uncroppedOriginal }: Draft): boolean {
+  return uncroppedOriginal !== null || !isEqual(initial, fields);
+}
+
+export function photosOfDraft({ fields, uncroppedOriginal }: Omit<Draft, 'base'>): string[] {
+  return photoNames(fields.photo).concat(uncroppedOriginal ?? []);
+}
+
+/** Whether saving `content` would overwrite an edit that was made since the draft began. */
+export function overwritesEdit(
+  { initial }: Draft,
+  content: ProductContent,
+  current: Product,
+): boolean {
+  const now = fieldsOf(current, initial.status);
+  return !isEqual(now, initial) && !isEqual(now, fieldsOf(content, initial.status));
 }
 
 /** Undefined, for a number that needs checking, fails the schema like any other bad barcode. */
-function barcodeOf({ fields, base, scannedBarcode }: Draft): string | null | undefined {
+export function barcodeOf({ fields, base, scannedBarcode }: Draft): string | null | undefined {
   const digits = compactBarcode(fields.barcode);
   if (digits === '') return null;
   if (digits === scannedBarcode || digits === base?.barcode) return digits;

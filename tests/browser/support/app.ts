@@ -12,7 +12,11 @@ export function appOn(page) {
     heading: control('heading'),
     dialog: () => page.getByRole('dialog'),
     text: text =>
-      page.getByText(text, { exact: typeof text === 'string' }).filter({ visible: true }),
+      page
+        .getByText(text, { exact: typeof text === 'string' })
+        .filter({ visible: true })
+        .and(page.locator(':not(#announcements *)')),
+    announced: text => page.getByRole('log').getByText(text),
     card: name => page.getByRole('button', { name: `${name}, ` }),
 
     async open(url = '/') {

@@ -1,3 +1,5 @@
+import type { Failure } from '@/utils/domain/failure';
+import { advice } from './core';
 import { number } from './number';
 
 export const editor = {
@@ -7,6 +9,14 @@ export const editor = {
   name: 'Name',
   brand: 'Brand',
   brandSuggestions: 'Suggestions',
+  similarBrands: 'Brands with similar barcodes',
+  alreadySaved: {
+    reviewed: (name: string, brand: string) => `“${name}” by ${brand} is already in Collection.`,
+    to_try: (name: string, brand: string) => `“${name}” by ${brand} is already in To try.`,
+  },
+  needsPremium: (limit: number) =>
+    `The free plan keeps ${limit} products, so saving this one needs Premium.`,
+  howWasIt: (name: string) => `How was “${name}”?`,
   category: 'Category',
   chooseCategory: 'Choose',
   rating: 'Rating',
@@ -22,13 +32,26 @@ export const editor = {
   },
   tooLong: (limit: number, length: number) =>
     `Use at most ${number(limit)} characters. This has ${number(length)}.`,
-  saveFailed:
-    'The product could not be saved, but your draft is still here. Check that there is free space and try again.',
+  saveFailed: (failure: Failure) =>
+    `The product could not be saved, but your draft is still here. ${advice[failure]}`,
+  notKept: 'This draft could not be stored. Save it before you close the app.',
+  discard: 'Discard',
   confirmDiscard: {
     title: 'Discard changes?',
     message: 'What you entered will not be saved.',
-    discard: 'Discard',
     keep: 'Keep editing',
+  },
+  kept: {
+    named: (name: string) => `You have an unsaved draft of “${name}”.`,
+    unnamed: 'You have an unsaved draft.',
+    continue: 'Continue draft',
+    continued: 'This is your draft, as you left it.',
+    discard: 'Discard draft',
+    confirmDiscard: {
+      title: 'Discard this draft?',
+      message: 'What you entered will be lost. Your saved products stay as they are.',
+      keep: 'Keep draft',
+    },
   },
   duplicate: {
     title: 'This barcode is already saved',

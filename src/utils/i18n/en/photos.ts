@@ -1,3 +1,5 @@
+import { MOST_MEGAPIXELS } from '@/utils/domain/renditions';
+import { advice } from './core';
 import { number } from './number';
 
 export const photos = {
@@ -17,15 +19,23 @@ export const photos = {
     move: { left: 'Move left', up: 'Move up', down: 'Move down', right: 'Move right' },
     position: (zoom: string, across: number, down: number) =>
       `Zoom ${zoom}, centred ${across}% from the left and ${down}% from the top`,
+    confirmDiscard: {
+      title: 'Discard this photo?',
+      message: 'It has not been added to the product yet.',
+      keep: 'Keep cropping',
+    },
   },
   problems: {
     unreadable: 'That file is damaged or is not a photo that the app can read. Choose another one.',
-    notWritten: 'The photo could not be saved. Check that there is free space and try again.',
+    tooLarge: `That photo is larger than ${MOST_MEGAPIXELS} megapixels. Choose a smaller one, or take it at a lower resolution.`,
+    noSpace: `The photo could not be saved. ${advice.noSpace}`,
+    notWritten: `The photo could not be saved. ${advice.unexpected}`,
     originalMissing:
       'The original of this photo is not on this device, so it cannot be reframed. Wait for it to sync, or choose a new photo.',
     'camera.denied': 'Camera access is off. Allow it in settings, or choose from your library.',
     'camera.unavailable': 'The camera is not available. You can choose from your library.',
     'library.denied': 'Photo access is off. Allow it in settings, or take a photo.',
-    'library.unavailable': 'Your library could not provide that photo. Try again, or take a photo.',
+    'library.unavailable':
+      'Your library could not provide that photo. If it is stored online, check your connection and try again.',
   },
 };

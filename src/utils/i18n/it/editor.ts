@@ -1,4 +1,5 @@
 import type * as en from '../en/editor';
+import { advice } from './core';
 import { number } from './number';
 
 export const editor: typeof en.editor = {
@@ -8,6 +9,14 @@ export const editor: typeof en.editor = {
   name: 'Nome',
   brand: 'Marca',
   brandSuggestions: 'Suggerimenti',
+  similarBrands: 'Marche con codici a barre simili',
+  alreadySaved: {
+    reviewed: (name, brand) => `«${name}» di ${brand} è già in Collezione.`,
+    to_try: (name, brand) => `«${name}» di ${brand} è già in Da provare.`,
+  },
+  needsPremium: limit =>
+    `Il piano gratuito comprende ${limit} prodotti: per salvare anche questo serve Premium.`,
+  howWasIt: name => `Com’è andata con «${name}»?`,
   category: 'Categoria',
   chooseCategory: 'Scegli',
   rating: 'Voto',
@@ -23,13 +32,26 @@ export const editor: typeof en.editor = {
   },
   tooLong: (limit, length) =>
     `Usa al massimo ${number(limit)} caratteri. Ora sono ${number(length)}.`,
-  saveFailed:
-    'Impossibile salvare il prodotto, ma la bozza è ancora qui. Controlla che ci sia spazio libero e riprova.',
+  saveFailed: failure =>
+    `Impossibile salvare il prodotto, ma la bozza è ancora qui. ${advice[failure]}`,
+  notKept: 'Impossibile conservare la bozza. Salvala prima di chiudere l’app.',
+  discard: 'Scarta',
   confirmDiscard: {
     title: 'Scartare le modifiche?',
     message: 'Ciò che hai inserito non verrà salvato.',
-    discard: 'Scarta',
     keep: 'Continua a modificare',
+  },
+  kept: {
+    named: name => `Hai una bozza non salvata di «${name}».`,
+    unnamed: 'Hai una bozza non salvata.',
+    continue: 'Riprendi la bozza',
+    continued: 'Ecco la bozza, come l’avevi lasciata.',
+    discard: 'Scarta la bozza',
+    confirmDiscard: {
+      title: 'Scartare la bozza?',
+      message: 'Ciò che hai inserito andrà perso. I prodotti salvati restano come sono.',
+      keep: 'Tieni la bozza',
+    },
   },
   duplicate: {
     title: 'Codice a barre già salvato',

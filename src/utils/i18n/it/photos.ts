@@ -1,4 +1,6 @@
+import { MOST_MEGAPIXELS } from '@/utils/domain/renditions';
 import type * as en from '../en/photos';
+import { advice } from './core';
 import { number } from './number';
 
 export const photos: typeof en.photos = {
@@ -23,10 +25,17 @@ export const photos: typeof en.photos = {
     },
     position: (zoom, across, down) =>
       `Zoom ${zoom}, centro: ${across}% da sinistra, ${down}% dall’alto`,
+    confirmDiscard: {
+      title: 'Scartare la foto?',
+      message: 'Non è ancora stata aggiunta al prodotto.',
+      keep: 'Continua a ritagliare',
+    },
   },
   problems: {
     unreadable: 'Il file è danneggiato o non è una foto che l’app può leggere. Scegline un altro.',
-    notWritten: 'Impossibile salvare la foto. Controlla che ci sia spazio libero e riprova.',
+    tooLarge: `La foto supera i ${MOST_MEGAPIXELS} megapixel. Scegline una più piccola o scattala a una risoluzione inferiore.`,
+    noSpace: `Impossibile salvare la foto. ${advice.noSpace}`,
+    notWritten: `Impossibile salvare la foto. ${advice.unexpected}`,
     originalMissing:
       'L’originale di questa foto non è su questo dispositivo, quindi non si può ritagliare. Attendi la sincronizzazione o scegli una nuova foto.',
     'camera.denied':
@@ -35,6 +44,6 @@ export const photos: typeof en.photos = {
     'library.denied':
       'Accesso alle foto non autorizzato. Consentilo nelle impostazioni, oppure scatta una foto.',
     'library.unavailable':
-      'Impossibile ottenere la foto dalla libreria. Riprova, oppure scatta una foto.',
+      'Impossibile ottenere la foto dalla libreria. Se è salvata online, controlla la connessione e riprova.',
   },
 };

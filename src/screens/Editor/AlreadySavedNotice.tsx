@@ -1,0 +1,23 @@
+import type { ReactElement } from 'react';
+import { useMemo } from 'react';
+import { Notice } from '@/components/Notice';
+import { useAppSelector } from '@/store/hooks';
+import { selectAllProducts } from '@/store/products/productsSlice';
+import type { Draft } from '@/utils/domain/draft';
+import { findSameName } from '@/utils/domain/sameName';
+import { useStrings } from '@/utils/i18n/strings';
+
+/** Points out a product with the name and brand that she has typed. She may still save another. */
+export function AlreadySavedNotice({ draft }: { draft: Draft }): ReactElement | null {
+  const t = useStrings();
+  const products = useAppSelector(selectAllProducts);
+  const { id, initial } = draft;
+  const { name, brand } = draft.fields;
+  const isTyped = name !== initial.name || brand !== initial.brand;
+  const saved = useMemo(
+    () => (isTyped ? findSameName(products, { id, name, brand }) : undefined),
+    [isTyped, products, id, name, brand],
+  );
+  if (!saved) return null;
+  return <Notice message={t.editor.alreadySaved[saved.status](saved.name, saved.brand)} />;
+}

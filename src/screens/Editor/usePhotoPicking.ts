@@ -1,0 +1,55 @@
+import { useEffect, useEffectEvent, useState } from 'react';
+import { useDispatch } from 'react-redux';
+import type { Framing, PhotoProblem } from '@/store/draft/draftPhoto';
+import { prepareFraming, problemOf } from '@/store/draft/draftPhoto';
+import { draftEdited } from '@/store/draft/draftSlice';
+import { useTask } from '@/store/hooks';
+import type { PickSource } from '@/utils/device/images/types';
+import { CENTRED_CROP } from '@/utils/domain/crop';
+import type { Draft } from '@/utils/domain/draft';
+import type { Photo } from '@/utils/domain/product';
+
+export interface PhotoPicking {
+  /** Picks a new picture, or opens the draft's photo again, for Crop. */
+  start: (from: PickSource | Omit<Photo, 'cropped'>) => void;
+  remove: () => void;
+  isPreparing: boolean;
+  /** From the tap until a new picture is cropped or given up. */
+  isPending: boolean;
+  problem: PhotoProblem | null;
+  /** A picture that is ready, until `cropOpened` says that Crop has it. */
+  framing: Framing | null;
+  cropOpened: () => void;
+}
+
+export function usePhotoPicking({ uncroppedOriginal }: Draft): PhotoPicking {
+  const dispatch = useDispatch();
+  const [framing, setFraming] = useState<Framing | null>(null);
+  const [wasRemoved, setWasRemoved] = useState(false);
+  const task = useTask(prepareFraming, result =>
+    setFraming(result.kind === 'ready' ? result.framing : null),
+  );
+
+  // The app was closed with Crop open, so a continued draft goes back there.
+  const continueCropping = useEffectEvent(() => {
+    if (uncroppedOriginal) task.start({ original: uncroppedOriginal, crop: CENTRED_CROP });
+  });
+  useEffect(() => continueCropping(), []);
+
+  return {
+    start(from) {
+      setWasRemoved(false);
+      task.start(from);
+    },
+    remove() {
+      // A problem with the picture that is being prepared is still to come.
+      setWasRemoved(!task.running);
+      dispatch(draftEdited({ photo: null }));
+    },
+    isPreparing: task.running,
+    isPending: task.running || framing !== null || uncroppedOriginal !== null,
+    problem: wasRemoved ? null : problemOf(task),
+    framing,
+    cropOpened: () => setFraming(null),
+  };
+}

@@ -1,0 +1,50 @@
+import type { Action } from '@reduxjs/toolkit';
+import difference from 'lodash/difference';
+import differenceWith from 'lodash/differenceWith';
+import isEqual from 'lodash/isEqual';
+import { buffers } from 'redux-saga';
+import type { SagaGenerator } from 'typed-redux-saga';
+import { actionChannel, put, select, take } from 'typed-redux-saga';
+import { photosOfDraft } from '@/utils/domain/draft';
+import type { KeptDraft } from '@/utils/domain/keptDraft';
+import { readDb, report, services, writeDb } from '../services';
+import { draftSlice, draftsWritten, keptDraftsLoaded, selectDraftsToStore } from './draftSlice';
+import { deleteDrafts, readDrafts, writeDrafts } from './draftsSql';
+
+const mayChangeDrafts = (action: Action) =>
+  action.type.startsWith(`${draftSlice.name}/`) && !draftsWritten.match(action);
+
+const idsOf = (drafts: KeptDraft[]) => drafts.map(draft => draft.id);
+
+function* replaceStored(stored: KeptDraft[], drafts: KeptDraft[]): SagaGenerator<void> {
+  const changed = differenceWith(drafts, stored, isEqual);
+  const goneIds = difference(idsOf(stored), idsOf(drafts));
+  if (changed.length === 0 && goneIds.length === 0) return;
+  yield* writeDb(async sql => {
+    await writeDrafts(sql, changed);
+    await deleteDrafts(sql, goneIds);
+  });
+  const droppedPhotos = difference(stored.flatMap(photosOfDraft), drafts.flatMap(photosOfDraft));
+  void (yield* services()).photos.removeUnused(droppedPhotos);
+}
+
+/**
+ * Keeps the device's copy of the drafts level with memory. A change is written at once, since
+ * Android gives no warning of closing the app, and those made during a write share the next.
+ */
+export function* draftSaga(): SagaGenerator<void> {
+  const changes = yield* actionChannel(mayChangeDrafts, buffers.sliding(1));
+  let stored = yield* readDb(readDrafts);
+  yield* put(keptDraftsLoaded(stored));
+  while (true) {
+    yield* take(changes);
+    const drafts = yield* select(selectDraftsToStore);
+    try {
+      yield* replaceStored(stored, drafts);
+      stored = drafts;
+    } catch (error) {
+      yield* report('draft.keep', error);
+    }
+    yield* put(draftsWritten(stored === drafts));
+  }
+}

@@ -1,0 +1,79 @@
+import isEqual from 'lodash/isEqual';
+import pick from 'lodash/pick';
+import * as v from 'valibot';
+import type { Draft, DraftFields } from './draft';
+import { draftOf, hasChanges, newDraft } from './draft';
+import type { Product, Status } from './product';
+import { fieldSchemas, idSchema, photoNameSchema } from './product';
+
+/** A draft that waits to be continued. Its product is read again then, since it may have changed. */
+export type KeptDraft = Omit<Draft, 'base'>;
+
+const FORMAT = 1;
+
+// Text is kept as typed, even where Save would refuse it.
+const fieldsSchema = v.object({
+  status: fieldSchemas.status,
+  name: v.string(),
+  brand: v.string(),
+  categoryKey: v.nullable(fieldSchemas.categoryKey),
+  rating: fieldSchemas.rating,
+  note: v.string(),
+  barcode: v.string(),
+  photo: fieldSchemas.photo,
+});
+
+/** A draft can outlive an update, so a field added here needs a default. */
+const storedSchema = v.pipe(
+  v.string(),
+  v.parseJson(),
+  v.object({
+    format: v.literal(FORMAT),
+    id: idSchema,
+    initial: fieldsSchema,
+    fields: fieldsSchema,
+    scannedBarcode: v.nullable(v.string()),
+    uncroppedOriginal: v.nullable(photoNameSchema),
+  }),
+);
+
+export const encodeDraft = (draft: KeptDraft): string =>
+  JSON.stringify({ format: FORMAT, ...draft });
+
+/** Null for a damaged draft, or one in a later format. */
+export function decodeDraft(text: string): KeptDraft | null {
+  const result = v.safeParse(storedSchema, text);
+  if (!result.success) return null;
+  const { format, ...draft } = result.output;
+  return draft;
+}
+
+export const keptDraftOf = ({ base, ...draft }: Draft): KeptDraft => draft;
+
+/** A new product counts even untouched, if it began with a scanned code, a name or a copy. */
+export function isWorthKeeping(draft: Draft): boolean {
+  const { id, base, fields } = draft;
+  return hasChanges(draft) || (!base && !isEqual(fields, newDraft(id, fields.status).fields));
+}
+
+/**
+ * Lays what she changed over the product as it is now, so that an old draft undoes no later edit to
+ * another field. Without a product, never saved or since deleted, the draft is a new one's.
+ */
+export function continueDraft(kept: KeptDraft, product: Product | null, status: Status): Draft {
+  if (!product) {
+    return { ...kept, base: null, scannedBarcode: kept.scannedBarcode ?? kept.initial.barcode };
+  }
+  const changed = (Object.keys(kept.fields) as (keyof DraftFields)[]).filter(
+    field => !isEqual(kept.fields[field], kept.initial[field]),
+  );
+  // Saving to To try would clear a rating, whether the draft's or the product's.
+  const isRated = product.rating !== null || changed.includes('rating');
+  const current = draftOf(product, isRated ? 'reviewed' : status).fields;
+  return {
+    ...kept,
+    base: product,
+    initial: { ...current, ...pick(kept.initial, changed) },
+    fields: { ...current, ...pick(kept.fields, changed) },
+  };
+}
