@@ -19,6 +19,7 @@ const SCHEME = 'ios/BeautyLog.xcodeproj/xcshareddata/xcschemes/BeautyLog.xcschem
 const INFO = 'ios/BeautyLog/Info.plist';
 const ENTITLEMENTS = 'ios/BeautyLog/BeautyLog.entitlements';
 const PRIVACY = 'ios/BeautyLog/PrivacyInfo.xcprivacy';
+const SCENE = 'ios/BeautyLog/SceneDelegate.swift';
 const prompts = language => `ios/BeautyLog/${language}.lproj/InfoPlist.strings`;
 
 const readPlist = (...path) => parse(read(...path));
@@ -87,7 +88,7 @@ check(
   () => {
     const { name, displayName } = readJson('app.json');
     assert.equal(readPlist(INFO).CFBundleDisplayName, displayName);
-    assert.ok(read('ios/BeautyLog/SceneDelegate.swift').includes(`withModuleName: "${name}"`));
+    assert.ok(read(SCENE).includes(`withModuleName: "${name}"`));
     for (const { buildSettings } of openProject().configurations) {
       assert.equal(unquote(buildSettings.PRODUCT_BUNDLE_IDENTIFIER), 'app.beautylog');
       assert.equal(buildSettings.MARKETING_VERSION, readJson('package.json').version);
@@ -176,6 +177,28 @@ check(
     for (const { buildSettings } of openProject().configurations) {
       assert.equal(unquote(buildSettings.TARGETED_DEVICE_FAMILY), '1,2');
     }
+  },
+);
+
+check(
+  'the status bar follows <StatusBar>, and not react-native-screens',
+  [
+    [SCENE, /^.*childForStatusBarStyle.*\n/m, ''],
+    [SCENE, /^ +RootViewController\(\)$/m, 'UIViewController()'],
+    [INFO, /(UIViewControllerBasedStatusBarAppearance<\/key>\s*)<true/, '$1<false'],
+  ],
+  () => {
+    assert.equal(readPlist(INFO).UIViewControllerBasedStatusBarAppearance, true);
+    assert.match(read(SCENE), /createRootViewController\(\).*\{\s+RootViewController\(\)/);
+    assert.match(read(SCENE), /childForStatusBarStyle.*\{ nil \}/);
+
+    // Nothing here compiles Swift, so each value is looked up in React Native's header.
+    const header = read('node_modules/react-native/React/Base/RCTStatusBarAppearance.h');
+    const declared = [...header.matchAll(/^@property .* (\w+);$/gm)].map(([, name]) => name);
+    const used = [...read(SCENE).matchAll(/RCTStatusBarAppearance\.(\w+)/g)].map(
+      ([, name]) => name,
+    );
+    assertSameItems(used, declared);
   },
 );
 
