@@ -33,6 +33,7 @@ const common = (id: Sku) => ({
   description: '',
   currency: 'EUR',
   displayPrice: PRICES[id],
+  price: parseFloat(PRICES[id].replace(',', '.')),
 });
 
 export function appStoreProduct(id: Sku): ProductOrSubscription {
@@ -91,7 +92,13 @@ export function playProduct(id: Sku, isEligible: boolean): ProductOrSubscription
     pricingPhasesAndroid: { pricingPhaseList: [phase('Free', 'P2W'), recurring] },
   };
   // The product's own price may be that of an offer's first phase.
-  return { ...product, type: 'subs', displayPrice: 'Free', subscriptionOffers: [base, trial] };
+  return {
+    ...product,
+    type: 'subs',
+    displayPrice: 'Free',
+    price: 0,
+    subscriptionOffers: [base, trial],
+  };
 }
 
 export function newPurchase(platform: string, id: string, sku: Sku, inTrial: boolean): Purchase {

@@ -31,6 +31,10 @@ const quietStore = () => ({
   requests: [] as Library.RequestPurchaseProps[],
   timesManaged: 0,
   isConnected: false,
+  /** On iOS, the errors that wait for the app's first listener. Null once it has had one. */
+  unheardErrors: [] as Library.PurchaseError[] | null,
+  /** Runs while the store's sheet is open. */
+  whilePaying: (): unknown => undefined,
 });
 
 /** The user's account with the store, which outlives the app. Tests set and read it. */
@@ -39,7 +43,10 @@ const updateListeners = new Set<Parameters<Api['purchaseUpdatedListener']>[0]>()
 const errorListeners = new Set<Parameters<Api['purchaseErrorListener']>[0]>();
 let isReadingEmpty = false;
 
-beforeEach(() => void Object.assign(account, quietStore()));
+beforeEach(() => {
+  Object.assign(account, quietStore());
+  errorListeners.clear();
+});
 
 const isIos = () => Platform.OS === 'ios';
 const isFinished = ({ id }: Held) => account.finished.includes(id);
@@ -60,9 +67,17 @@ export function emitPurchase(purchase: Held) {
   [...updateListeners].forEach(listener => listener(reported(purchase)));
 }
 
-function emitError(code: Library.ErrorCode) {
-  [...errorListeners].forEach(listener => listener({ code, message: code }));
+function emitError(code: Library.ErrorCode, productId?: Sku) {
+  const error = { code, message: code, productId };
+  if (isIos() && account.unheardErrors) account.unheardErrors.push(error);
+  else [...errorListeners].forEach(listener => listener(error));
 }
+
+/** On iOS these calls also send their failure to the listeners for purchase errors. */
+const ERROR_EVENTS: Partial<Record<keyof Api, Library.ErrorCode>> = {
+  initConnection: ErrorCode.InitConnection,
+  fetchProducts: ErrorCode.QueryProduct,
+};
 
 function addPurchase(sku: Sku, inTrial = false): Held {
   const id = String(2_000_000 + account.purchases.length + account.requests.length * 100);
@@ -88,6 +103,7 @@ async function reach(name: keyof Api) {
   const trouble = account.trouble[name] ?? account.trouble.all;
   if (trouble === 'hangs') await new Promise(() => {});
   if (trouble) {
+    if (isIos() && ERROR_EVENTS[name]) emitError(ERROR_EVENTS[name]);
     const code = trouble === 'throws' ? ErrorCode.ServiceError : trouble;
     throw Object.assign(new Error(`${name} failed`), { code });
   }
@@ -109,6 +125,9 @@ export const purchaseUpdatedListener: Api['purchaseUpdatedListener'] = listener 
 
 export const purchaseErrorListener: Api['purchaseErrorListener'] = listener => {
   errorListeners.add(listener);
+  const unheard = account.unheardErrors;
+  account.unheardErrors = null;
+  queueMicrotask(() => unheard?.forEach(error => errorListeners.forEach(each => each(error))));
   return { remove: () => void errorListeners.delete(listener) };
 };
 
@@ -132,13 +151,15 @@ export const requestPurchase: Api['requestPurchase'] = async props => {
   const { apple, google } = props.request as Library.RequestSubscriptionPropsByPlatforms;
   const sku = (isIos() ? apple?.sku : google?.skus[0]) as Sku;
   const inTrial = sku === 'premium_annual' && account.isEligibleForTrial;
+  const fail = (code: Library.ErrorCode) => emitError(code, isIos() ? sku : undefined);
+  await account.whilePaying();
 
-  if ((props.type === 'subs') === (sku === 'premium_lifetime')) emitError(ErrorCode.SkuNotFound);
+  if ((props.type === 'subs') === (sku === 'premium_lifetime')) fail(ErrorCode.SkuNotFound);
   else if (answer === 'purchased') emitPurchase(addPurchase(sku, inTrial));
-  else if (answer === 'pending' && isIos()) emitError(ErrorCode.DeferredPayment);
+  else if (answer === 'pending' && isIos()) fail(ErrorCode.DeferredPayment);
   else if (answer === 'pending') {
     emitPurchase(Object.assign(addPurchase(sku), { purchaseState: 'pending' }));
-  } else if (answer !== 'silent') emitError(answer);
+  } else if (answer !== 'silent') fail(answer);
   return [];
 };
 

@@ -6,7 +6,7 @@ import { DAY } from '../fakes/storeCatalogue';
 import { databases } from '../libraries/@op-engineering/op-sqlite';
 import { setConnected } from '../libraries/@react-native-community/netinfo';
 import { account, approve, emitPurchase, ErrorCode, own } from '../libraries/react-native-iap';
-import { launch, pass, relaunch, returnToApp } from '../support/billingOnPhone';
+import { launch, pass, relaunch, reported, returnToApp } from '../support/billingOnPhone';
 
 const isIos = Platform.OS === 'ios';
 const entitlement = store => selectEntitlement(store.getState());
@@ -37,9 +37,24 @@ describe('offers', () => {
     ]);
   });
 
-  test.each(['throws', 'hangs'])('are none when the store %s', async trouble => {
+  test.each([true, false])('give the annual price per month; trial: %s', async isEligible => {
+    account.isEligibleForTrial = isEligible;
+    const offers = await (await launch()).run(loadOffers);
+    expect(offers.map(offer => offer.pricePerMonth)).toEqual([
+      null,
+      expect.stringMatching(/^(€1\.50|1,50\s€)$/),
+      null,
+    ]);
+  });
+
+  test.each([
+    ['throws', ErrorCode.ServiceError],
+    ['hangs', 'TimeoutError'],
+  ])('are none when the store %s, and the report says why', async (trouble, cause) => {
+    const store = await launch();
     account.trouble.fetchProducts = trouble;
-    expect(await runToEnd(await launch(), loadOffers)).toEqual([]);
+    expect(await runToEnd(store, loadOffers)).toEqual([]);
+    expect(reported(store)).toEqual([['premium.loadOffers', cause]]);
   });
 });
 
@@ -80,6 +95,8 @@ test.each([
   [ErrorCode.UserCancelled, 'cancelled'],
   [ErrorCode.PurchaseError, 'refused'],
   [ErrorCode.NetworkError, 'unreachable'],
+  [ErrorCode.QueryProduct, 'unreachable'],
+  [ErrorCode.InitConnection, 'unreachable'],
   [ErrorCode.Pending, 'pending'],
   [ErrorCode.AlreadyOwned, 'refused'],
 ])('%s, with nothing owned, ends as %s and changes nothing', async (code, result) => {
@@ -87,6 +104,67 @@ test.each([
   account.nextAnswer = code;
   expect(await buy(store, 'annual')).toBe(result);
   expect(tier(store)).toBe('free');
+});
+
+describe.each(['initConnection', 'fetchProducts'])('a failure of %s', call => {
+  async function failOnce(store) {
+    account.trouble[call] = 'throws';
+    expect(await store.run(loadOffers)).toEqual([]);
+    account.trouble = {};
+  }
+
+  test.each([
+    [ErrorCode.UserCancelled, 'cancelled'],
+    ['purchased', 'purchased'],
+  ])('is not the result of a later purchase: %s', async (answer, result) => {
+    const store = await launch();
+    await failOnce(store);
+    account.nextAnswer = answer;
+    expect(await buy(store, 'annual')).toBe(result);
+  });
+
+  test('is not the result of a purchase under way', async () => {
+    const store = await launch();
+    account.whilePaying = () => failOnce(store);
+    expect(await buy(store, 'annual')).toBe('purchased');
+  });
+});
+
+describe('the error report', () => {
+  test.each([
+    ['a refusal', () => (account.nextAnswer = ErrorCode.PurchaseError), ErrorCode.PurchaseError],
+    [
+      'a failed request',
+      () => (account.trouble.requestPurchase = 'throws'),
+      ErrorCode.ServiceError,
+    ],
+  ])('gets the cause of %s', async (_, arrange, cause) => {
+    const store = await launch();
+    arrange();
+    await buy(store, 'annual');
+    expect(reported(store)).toEqual([['premium.purchase', cause]]);
+  });
+
+  test('gets a failed finish and a failed restore', async () => {
+    const store = await launch();
+    account.trouble.finishTransaction = 'throws';
+    await buy(store, 'annual');
+    expect(reported(store)).toContainEqual(['premium.finish', ErrorCode.ServiceError]);
+
+    account.trouble = { all: 'throws' };
+    await runToEnd(store, restorePurchases);
+    expect(reported(store).slice(-2)).toEqual([
+      ['premium.restore', ErrorCode.ServiceError],
+      ['premium.verify', ErrorCode.ServiceError],
+    ]);
+  });
+
+  test('gets nothing when she cancels', async () => {
+    const store = await launch();
+    account.nextAnswer = ErrorCode.UserCancelled;
+    await buy(store, 'annual');
+    expect(reported(store)).toEqual([]);
+  });
 });
 
 test('a purchase reconnects to a store that dropped the connection', async () => {
@@ -152,6 +230,7 @@ describe('an unfinished purchase', () => {
     const [database] = databases.values();
     database.execute('PRAGMA query_only = ON');
     expect(await buy(store, 'lifetime')).toBe('threw');
+    expect(reported(store)).toContainEqual(['premium.cache', 'SQLITE_READONLY']);
     expect(store.getState().startup.phase).toBe('ready');
     expect([tier(store), account.finished]).toEqual(['free', []]);
 

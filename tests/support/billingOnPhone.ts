@@ -1,4 +1,5 @@
 import { selectStartupPhase } from '@/store/startup/startupSlice';
+import { createFakeErrorLog } from '../fakes/errors';
 import { account } from '../libraries/react-native-iap';
 import { createPhoneStore, setAppState } from './mountPhoneApp';
 
@@ -9,7 +10,7 @@ afterEach(() => jest.useRealTimers());
 export const pass = milliseconds => jest.advanceTimersByTimeAsync(milliseconds);
 
 export async function launch() {
-  const store = createPhoneStore();
+  const store = createPhoneStore({ errors: createFakeErrorLog() });
   await new Promise<void>(resolve =>
     store.subscribe(() => selectStartupPhase(store.getState()) === 'ready' && resolve()),
   );
@@ -17,9 +18,16 @@ export async function launch() {
   return store;
 }
 
+/** Where each reported error was caught, and its code or else its name. */
+export const reported = store =>
+  store.services.device.errors.reported.map(({ where, error }) => [
+    where,
+    error.code ?? error.name,
+  ]);
+
 export function relaunch(store) {
   store.stop();
-  account.isConnected = false;
+  Object.assign(account, { isConnected: false, unheardErrors: [] });
   return launch();
 }
 

@@ -13,12 +13,17 @@ import { storeNotice } from '../shared/storeNotice';
 
 export function PaywallFooter(): ReactElement {
   const t = useStrings();
-  const { system } = useDevice();
+  const { system, errors } = useDevice();
   const restoring = useTask(restorePurchases);
   const [showing, setShowing] = useState<'privacy' | 'termsFailed' | null>(null);
   const dismiss = () => setShowing(null);
   const notice = storeNotice(restoring, t);
   const termsUrl = TERMS_URL[system.platform];
+  const openTerms = () =>
+    system.openUrl(termsUrl).catch((error: unknown) => {
+      errors.report('premium.openTerms', error);
+      setShowing('termsFailed');
+    });
   return (
     <View>
       {notice && <Notice {...notice} />}
@@ -29,11 +34,7 @@ export function PaywallFooter(): ReactElement {
           busy={restoring.running}
           onPress={() => restoring.start()}
         />
-        <Button
-          kind="plain"
-          label={t.paywall.terms}
-          onPress={() => void system.openUrl(termsUrl).catch(() => setShowing('termsFailed'))}
-        />
+        <Button kind="plain" label={t.paywall.terms} onPress={() => void openTerms()} />
         <Button kind="plain" label={t.more.privacy} onPress={() => setShowing('privacy')} />
       </View>
       {showing === 'privacy' && <PrivacySheet onClose={dismiss} />}

@@ -8,7 +8,6 @@ const TONES = {
   restored: 'good',
   refused: 'error',
   unreachable: 'error',
-  notSaved: 'error',
 } as const;
 
 /** What to tell the user after a purchase or a restore. Buying and backing out need no words. */
@@ -16,7 +15,8 @@ export function storeNotice(
   task: { failure: Failure | undefined; result: PurchaseResult | RestoreResult | undefined },
   t: Strings,
 ): { message: string; tone: (typeof TONES)[keyof typeof TONES] } | null {
-  const result = task.failure ? 'notSaved' : task.result;
+  const { failure, result } = task;
+  if (failure) return { message: t.premium.notSaved(failure), tone: 'error' };
   if (!result || result === 'purchased' || result === 'cancelled') return null;
   return { message: t.premium.results[result], tone: TONES[result] };
 }

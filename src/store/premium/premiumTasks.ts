@@ -2,24 +2,27 @@ import sortBy from 'lodash/sortBy';
 import type { SagaGenerator } from 'typed-redux-saga';
 import type { Offer } from '@/utils/device/billing/types';
 import { PLANS } from '@/utils/domain/entitlement';
-import { services, wait } from '../services';
+import { report, services, wait } from '../services';
 import { askStore, deliver, verifyPurchases } from './verify';
 
 export type PurchaseResult = 'purchased' | 'pending' | 'cancelled' | 'refused' | 'unreachable';
 export type RestoreResult =
   'restored' | 'nothingToRestore' | 'pending' | 'cancelled' | 'unreachable';
 
+// For calls during which the user may be typing a password or a card number.
+const NO_TIME_LIMIT = Infinity;
+
 /** Empty when the store is out of reach. */
 export function* loadOffers(): SagaGenerator<Offer[]> {
-  const offers = yield* askStore(billing => billing.loadOffers());
+  const offers = yield* askStore('premium.loadOffers', billing => billing.loadOffers());
   return sortBy(offers, offer => PLANS.indexOf(offer.plan));
 }
 
-/** Has no time limit, since the user may be typing a password or a card number. */
 export function* purchase(offer: Offer): SagaGenerator<PurchaseResult> {
-  const { billing } = (yield* services()).device;
-  const outcome = yield* wait(billing.purchase(offer).catch(() => null));
+  const where = 'premium.purchase';
+  const outcome = yield* askStore(where, billing => billing.purchase(offer), NO_TIME_LIMIT);
   if (!outcome) return 'unreachable';
+  if ('cause' in outcome) yield* report(where, outcome.cause);
   if (outcome.kind === 'purchased') {
     if ((yield* deliver([outcome.transaction])).length > 0) return 'purchased';
   } else if (outcome.kind !== 'alreadyOwned') {
@@ -34,8 +37,11 @@ export function* purchase(offer: Offer): SagaGenerator<PurchaseResult> {
 }
 
 export function* restorePurchases(): SagaGenerator<RestoreResult> {
-  const { billing } = (yield* services()).device;
-  const refresh = yield* wait(billing.refreshAccount().catch(() => null));
+  const refresh = yield* askStore(
+    'premium.restore',
+    billing => billing.refreshAccount(),
+    NO_TIME_LIMIT,
+  );
   if (refresh === 'cancelled') return refresh;
 
   // Even without the refresh, the device may know of a purchase.

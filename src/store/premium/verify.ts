@@ -1,22 +1,27 @@
+import pTimeout from 'p-timeout';
 import type { SagaGenerator } from 'typed-redux-saga';
-import { call, delay, put, race, select } from 'typed-redux-saga';
+import { delay, put, select } from 'typed-redux-saga';
 import type { Billing, StoreTransaction } from '@/utils/device/billing/types';
 import type { Holding } from '@/utils/domain/entitlement';
 import { holdingsIn, missingFrom, withHoldings, withoutHoldings } from '@/utils/domain/entitlement';
-import { services, wait, writeDb } from '../services';
+import { report, services, wait, writeDb } from '../services';
 import { readOwnership, writeOwnership } from './ownershipSql';
 import { ownershipChanged, selectHoldings } from './premiumSlice';
 
 export const STORE_TIMEOUT_MS = 20_000;
 export const SECOND_OPINION_MS = 2000;
 
-/** The store's answer, or null if it fails or takes too long. */
-export function* askStore<T>(ask: (billing: Billing) => Promise<T>): SagaGenerator<T | null> {
+/** The store's answer, or null if it fails or takes too long. That is reported under `where`. */
+export function* askStore<T>(
+  where: string,
+  ask: (billing: Billing) => Promise<T>,
+  milliseconds = STORE_TIMEOUT_MS,
+): SagaGenerator<T | null> {
   const { billing } = (yield* services()).device;
   try {
-    const { answer } = yield* race({ answer: call(ask, billing), late: delay(STORE_TIMEOUT_MS) });
-    return answer ?? null;
-  } catch {
+    return yield* wait(pTimeout(ask(billing), { milliseconds }));
+  } catch (error) {
+    yield* report(where, error);
     return null;
   }
 }
@@ -34,10 +39,13 @@ function* changeHoldings(change: (known: Holding[]) => Holding[]): SagaGenerator
 
 /** Grants what the transactions hold, and only then lets the store forget them. */
 export function* deliver(transactions: StoreTransaction[]): SagaGenerator<Holding[]> {
-  const granted = holdingsIn(transactions, (yield* services()).device.now());
+  const { now, errors } = (yield* services()).device;
+  const granted = holdingsIn(transactions, now());
   if (granted.length > 0) yield* changeHoldings(known => withHoldings(known, granted));
   // Nothing waits for this. One that fails is still unfinished in the next reading.
-  void Promise.allSettled(transactions.map(transaction => transaction.finish()));
+  for (const { finish } of transactions) {
+    finish().catch((error: unknown) => errors.report('premium.finish', error));
+  }
   return granted;
 }
 
@@ -51,7 +59,7 @@ export interface Reading {
 function* readStore(): SagaGenerator<Reading | null> {
   const { system } = (yield* services()).device;
   const onlineBefore = yield* wait(system.isOnline());
-  const transactions = yield* askStore(billing => billing.readTransactions());
+  const transactions = yield* askStore('premium.verify', billing => billing.readTransactions());
   if (!transactions) return null;
   return {
     granted: yield* deliver(transactions),

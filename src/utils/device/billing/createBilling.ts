@@ -1,6 +1,7 @@
+import once from 'lodash/once';
 import pTimeout from 'p-timeout';
 import { Linking, Platform } from 'react-native';
-import type { RequestPurchaseProps } from 'react-native-iap';
+import type { PurchaseError, RequestPurchaseProps } from 'react-native-iap';
 import {
   deepLinkToSubscriptions,
   ErrorCode,
@@ -27,18 +28,27 @@ const OUTCOMES: Partial<Record<ErrorCode, Exclude<PurchaseOutcome['kind'], 'purc
   [ErrorCode.Pending]: 'pending',
   [ErrorCode.AlreadyOwned]: 'alreadyOwned',
   [ErrorCode.DuplicatePurchase]: 'alreadyOwned',
+  [ErrorCode.InitConnection]: 'unreachable',
+  [ErrorCode.QueryProduct]: 'unreachable',
   [ErrorCode.NetworkError]: 'unreachable',
   [ErrorCode.ServiceDisconnected]: 'unreachable',
   [ErrorCode.ServiceTimeout]: 'unreachable',
 };
 
-/** Connects before every call: Google Play drops the connection without telling JavaScript. */
-const connected =
-  <Args extends unknown[], Result>(call: (...args: Args) => Promise<Result>) =>
-  async (...args: Args) => {
-    if (!(await initConnection())) throw new Error('The store is unavailable');
-    return call(...args);
-  };
+class StoreUnavailableError extends Error {
+  override name = 'StoreUnavailableError';
+}
+
+/** iOS also sends a failure to connect or to list prices as a purchase error, with no product. */
+const isFromAnotherCall = ({ code, productId }: PurchaseError) =>
+  Platform.OS === 'ios' &&
+  !productId &&
+  (code === ErrorCode.InitConnection || code === ErrorCode.QueryProduct);
+
+function outcomeOf(error: PurchaseError): PurchaseOutcome {
+  const kind = (error.code && OUTCOMES[error.code]) ?? 'refused';
+  return kind === 'refused' || kind === 'unreachable' ? { kind, cause: error } : { kind };
+}
 
 function requestFor({ plan, token }: Offer): RequestPurchaseProps {
   const sku = skuOf(plan);
@@ -50,6 +60,18 @@ function requestFor({ plan, token }: Offer): RequestPurchaseProps {
 
 export function createBilling(): Billing {
   const transactions = createTransactions();
+
+  // iOS saves up errors until the first listener comes, which must not be a purchase's.
+  const stopErrorsBeingSaved = once(() => purchaseErrorListener(() => {}));
+
+  /** Connects before every call: Google Play drops the connection without telling JavaScript. */
+  const connected =
+    <Args extends unknown[], Result>(call: (...args: Args) => Promise<Result>) =>
+    async (...args: Args) => {
+      stopErrorsBeingSaved();
+      if (!(await initConnection())) throw new StoreUnavailableError();
+      return call(...args);
+    };
 
   const onTransaction: Billing['onTransaction'] = listener => {
     const subscription = purchaseUpdatedListener(purchase => {
@@ -63,9 +85,9 @@ export function createBilling(): Billing {
   async function purchase(offer: Offer): Promise<PurchaseOutcome> {
     let settle: (outcome: PurchaseOutcome) => void;
     const outcome = new Promise<PurchaseOutcome>(resolve => (settle = resolve));
-    const errors = purchaseErrorListener(({ code }) =>
-      settle({ kind: (code && OUTCOMES[code]) ?? 'refused' }),
-    );
+    const errors = purchaseErrorListener(error => {
+      if (!isFromAnotherCall(error)) settle(outcomeOf(error));
+    });
     const unsubscribe = onTransaction(transaction => {
       if (transaction.holding.plan !== offer.plan) return;
       settle(

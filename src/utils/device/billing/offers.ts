@@ -5,10 +5,13 @@ import type {
   SubscriptionOffer,
 } from 'react-native-iap';
 import { fetchProducts, isEligibleForIntroOfferIOS } from 'react-native-iap';
+import type { Plan } from '@/utils/domain/entitlement';
 import { PLANS } from '@/utils/domain/entitlement';
+import { pricePerMonthOf } from './prices';
 import { planOf, skuOf } from './skus';
 import type { Offer } from './types';
 
+const MICROS_IN_UNIT = 1_000_000;
 const DAYS_IN = { day: 1, week: 7, month: 30, year: 365, unknown: 0 };
 
 const isTrial = (offer: SubscriptionOffer) => offer.paymentMode === 'free-trial';
@@ -28,14 +31,24 @@ async function appStoreTerms(product: ProductSubscriptionIOS): Promise<Partial<O
 }
 
 /** Google Play lists only what this user may have. An offer's last phase is the recurring one. */
-function playTerms({ subscriptionOffers }: ProductSubscriptionAndroid): Partial<Offer> | null {
+function playTerms(
+  { subscriptionOffers }: ProductSubscriptionAndroid,
+  plan: Plan,
+): Partial<Offer> | null {
   const phasesOf = (offer?: SubscriptionOffer) =>
     offer?.pricingPhasesAndroid?.pricingPhaseList ?? [];
   const trial = subscriptionOffers.find(isTrial);
   const chosen = trial ?? subscriptionOffers.find(offer => phasesOf(offer).length === 1);
-  const price = phasesOf(chosen).at(-1)?.formattedPrice;
+  const recurring = phasesOf(chosen).at(-1);
   const token = chosen?.offerTokenAndroid;
-  return price && token ? { price, token, trialDays: daysOf(trial) } : null;
+  if (!recurring || !token) return null;
+  const amount = Number(recurring.priceAmountMicros) / MICROS_IN_UNIT;
+  return {
+    price: recurring.formattedPrice,
+    pricePerMonth: pricePerMonthOf(plan, amount, recurring.priceCurrencyCode),
+    trialDays: daysOf(trial),
+    token,
+  };
 }
 
 async function offerOf(product: ProductOrSubscription): Promise<Offer | null> {
@@ -44,12 +57,14 @@ async function offerOf(product: ProductOrSubscription): Promise<Offer | null> {
   const offer: Offer = {
     plan,
     price: product.displayPrice,
+    pricePerMonth: pricePerMonthOf(plan, product.price, product.currency),
     trialDays: null,
     familyShareable: product.platform === 'ios' && product.isFamilyShareableIOS,
     token: null,
   };
   if (product.type === 'in-app') return offer;
-  const terms = product.platform === 'ios' ? await appStoreTerms(product) : playTerms(product);
+  const terms =
+    product.platform === 'ios' ? await appStoreTerms(product) : playTerms(product, plan);
   return terms && { ...offer, ...terms };
 }
 

@@ -4,6 +4,8 @@ export interface Offer {
   plan: Plan;
   /** The amount billed, as the store writes it for this user. */
   price: string;
+  /** A twelfth of the annual plan's price. Null for the others. */
+  pricePerMonth: string | null;
   /** Null unless this user would get a free trial. */
   trialDays: number | null;
   familyShareable: boolean;
@@ -18,7 +20,8 @@ export interface StoreTransaction extends Transaction {
 
 export type PurchaseOutcome =
   | { kind: 'purchased'; transaction: StoreTransaction }
-  | { kind: 'pending' | 'cancelled' | 'alreadyOwned' | 'refused' | 'unreachable' };
+  | { kind: 'pending' | 'cancelled' | 'alreadyOwned' }
+  | { kind: 'refused' | 'unreachable'; cause: unknown };
 
 /** Any call may reject, or never return, when the store is out of reach. */
 export interface Billing {

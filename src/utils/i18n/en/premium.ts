@@ -1,3 +1,6 @@
+import type { Failure } from '@/utils/domain/failure';
+import { advice } from './core';
+
 export const premium = {
   title: 'Premium',
   plans: { monthly: 'Monthly', annual: 'Annual', lifetime: 'Lifetime' },
@@ -29,9 +32,9 @@ export const premium = {
     unreachable: 'The store could not be reached. Check your connection and try again.',
     restored: 'Your purchases are restored.',
     nothingToRestore: 'This store account has no active purchase to restore.',
-    notSaved:
-      'Your purchase is safe with the store, but could not be saved here. Free some space, then restore purchases.',
   },
+  notSaved: (failure: Failure) =>
+    `Your purchase could not be saved here, but the store keeps it for Restore purchases. ${advice[failure]}`,
 };
 
 export const paywall = {

@@ -1,4 +1,5 @@
 import type * as en from '../en/premium';
+import { advice } from './core';
 
 export const premium: typeof en.premium = {
   title: 'Premium',
@@ -33,9 +34,9 @@ export const premium: typeof en.premium = {
     unreachable: 'Impossibile raggiungere lo store. Controlla la connessione e riprova.',
     restored: 'I tuoi acquisti sono stati ripristinati.',
     nothingToRestore: 'Questo account dello store non ha acquisti attivi da ripristinare.',
-    notSaved:
-      'L’acquisto è al sicuro nello store, ma non è stato salvato qui. Libera spazio, poi ripristina gli acquisti.',
   },
+  notSaved: failure =>
+    `L’acquisto non è stato salvato qui, ma resta nello store e lo ritrovi con Ripristina acquisti. ${advice[failure]}`,
 };
 
 export const paywall: typeof en.paywall = {
