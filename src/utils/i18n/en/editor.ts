@@ -35,10 +35,10 @@ export const editor = {
   saveFailed: (failure: Failure) =>
     `The product could not be saved, but your draft is still here. ${advice[failure]}`,
   notKept: 'This draft could not be stored. Save it before you close the app.',
-  discard: 'Discard',
   confirmDiscard: {
     title: 'Discard changes?',
     message: 'What you entered will not be saved.',
+    discard: 'Discard',
     keep: 'Keep editing',
   },
   kept: {
@@ -50,6 +50,7 @@ export const editor = {
     confirmDiscard: {
       title: 'Discard this draft?',
       message: 'What you entered will be lost. Your saved products stay as they are.',
+      discard: 'Discard',
       keep: 'Keep draft',
     },
   },

@@ -22,6 +22,7 @@ export const photos = {
     confirmDiscard: {
       title: 'Discard this photo?',
       message: 'It has not been added to the product yet.',
+      discard: 'Discard',
       keep: 'Keep cropping',
     },
   },

@@ -35,10 +35,10 @@ export const editor: typeof en.editor = {
   saveFailed: failure =>
     `Impossibile salvare il prodotto, ma la bozza è ancora qui. ${advice[failure]}`,
   notKept: 'Impossibile conservare la bozza. Salvala prima di chiudere l’app.',
-  discard: 'Scarta',
   confirmDiscard: {
     title: 'Scartare le modifiche?',
     message: 'Ciò che hai inserito non verrà salvato.',
+    discard: 'Scarta',
     keep: 'Continua a modificare',
   },
   kept: {
@@ -50,6 +50,7 @@ export const editor: typeof en.editor = {
     confirmDiscard: {
       title: 'Scartare la bozza?',
       message: 'Ciò che hai inserito andrà perso. I prodotti salvati restano come sono.',
+      discard: 'Scarta',
       keep: 'Tieni la bozza',
     },
   },

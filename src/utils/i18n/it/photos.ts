@@ -28,6 +28,7 @@ export const photos: typeof en.photos = {
     confirmDiscard: {
       title: 'Scartare la foto?',
       message: 'Non è ancora stata aggiunta al prodotto.',
+      discard: 'Scarta',
       keep: 'Continua a ritagliare',
     },
   },
