@@ -4,6 +4,7 @@ import once from 'lodash/once';
 import createSagaMiddleware from 'redux-saga';
 import type { SagaGenerator } from 'typed-redux-saga';
 import type { Device } from '@/utils/device/types';
+import { createBackupLock } from './backups/backupLock';
 import { createDb } from './db/createDb';
 import { createPhotoStore } from './photos/photoStore';
 import { loadWriterId } from './products/writerId';
@@ -28,6 +29,7 @@ export function createStore(device: Device): AppStore {
     device,
     db,
     photos: createPhotoStore(device, db),
+    backupLock: createBackupLock(),
     writerId: once(() => loadWriterId(device)),
   };
   const sagas = createSagaMiddleware({

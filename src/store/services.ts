@@ -2,6 +2,7 @@ import type { SagaGenerator } from 'typed-redux-saga';
 import { call, getContext } from 'typed-redux-saga';
 import type { Sql } from '@/utils/device/database/types';
 import type { Device } from '@/utils/device/types';
+import type { BackupLock } from './backups/backupLock';
 import type { Db } from './db/createDb';
 import type { PhotoStore } from './photos/photoStore';
 
@@ -10,6 +11,7 @@ export interface Services {
   device: Device;
   db: Db;
   photos: PhotoStore;
+  backupLock: BackupLock;
   /** This installation's name in a record's ancestry. */
   writerId: () => Promise<string>;
 }
