@@ -2,8 +2,8 @@ import type { Sql } from '@/utils/device/database/types';
 import { barcodeKeys } from '@/utils/domain/barcode';
 import type { Product, Status } from '@/utils/domain/product';
 import { productOf } from '@/utils/domain/record';
-import { searchKey } from '@/utils/domain/search';
-import type { ProductSummary } from '@/utils/domain/summary';
+import type { ListedProduct, ProductSummary } from '@/utils/domain/summary';
+import { withKeys } from '@/utils/domain/summary';
 import { LIST } from '../db/statements';
 import { readRecords, selectRecords } from './recordsSql';
 
@@ -48,12 +48,12 @@ export async function readShelfPage(
   size: number,
   after?: ProductSummary,
 ): Promise<ProductSummary[]> {
-  const rows = await sql<Omit<ProductSummary, 'searchKey'>>(
+  const rows = await sql<ListedProduct>(
     `SELECT id, status, name, brand, category_key AS categoryKey, rating,
        listed_at AS listedAt, photo_cropped AS croppedPhoto
      FROM products WHERE status = ? AND (listed_at, id) < (?, ?)
      ORDER BY listed_at DESC, id DESC LIMIT ?`,
     [status, after?.listedAt ?? Number.MAX_SAFE_INTEGER, after?.id ?? '', size],
   );
-  return rows.map(row => ({ ...row, searchKey: searchKey(row.name, row.brand) }));
+  return rows.map(withKeys);
 }

@@ -1,4 +1,4 @@
-import { fold } from './search';
+import { fold } from './fold';
 import type { ProductSummary } from './summary';
 
 const MAX_SUGGESTIONS = 4;
@@ -12,7 +12,7 @@ export interface Brand {
 export function indexBrands(products: readonly ProductSummary[]): Brand[] {
   const brands = new Map<string, Brand & { uses: number }>();
   for (const { brand, searchKey } of products) {
-    const key = searchKey.slice(searchKey.indexOf('\n') + 1);
+    const key = searchKey.split('\n')[1]!;
     const known = brands.get(key);
     if (known) known.uses++;
     else brands.set(key, { name: brand, key, uses: 1 });

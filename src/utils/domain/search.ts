@@ -1,39 +1,71 @@
-import deburr from 'lodash/deburr';
+import { fold, foldWords, withoutSpaces } from './fold';
+import { hasSigns, signsWrittenOut } from './signs';
 
-// ASCII and general punctuation, spaces, accents and apostrophe-like letters. Line breaks stay.
-const COMMON_NOISE = /[\0-\t\v-/:-@[-`{-\x7f\u02b0-\u036f\u2000-\u206f]+/g;
-const NOT_ASCII = /[^\n -~]/;
-// Other scripts keep their marks, which are often vowels.
-const OTHER_NOISE = /[\ufe00-\ufe0f]|[^\p{L}\p{N}\p{M}\n]/gu;
-
-/** Reduces text to what matters when searching: no case, accents, punctuation or spacing. */
-export function fold(text: string): string {
-  const plain = text.normalize('NFKD').toLowerCase().replace(COMMON_NOISE, '');
-  if (!NOT_ASCII.test(plain)) return plain;
-  return deburr(plain.replace(OTHER_NOISE, '')).replaceAll('ς', 'σ');
+/** What a product is searched by. Nothing matches across a line break. */
+export interface SearchKeys {
+  /** Folded, with no spaces. Looking here first rules most products out at little cost. */
+  searchKey: string;
+  /** The same with spaces between the words. */
+  searchWords: string;
 }
 
-/** What a product is searched and sorted by. The line break stops a word spanning both fields. */
-export function searchKey(name: string, brand: string): string {
-  return fold(`${name}\n${brand}`);
+/** The first line of each key is the name, and the second the brand. Other spellings follow. */
+export function searchKeys(name: string, brand: string): SearchKeys {
+  const text = `${name}\n${brand}`;
+  let searchWords = foldWords(text);
+  if (hasSigns(text)) {
+    searchWords += `\n${foldWords(signsWrittenOut(text))}`;
+    // The Italian for "and" is too short to run on: "eco" would find "Shampoo & Conditioner".
+    if (text.includes('&')) searchWords += '\ne';
+  }
+  return { searchKey: withoutSpaces(searchWords), searchWords };
 }
+
+/** A typed word, folded, in each way that it can be spelled: "N°5" is "n5" and "no5". */
+export type TypedWord = readonly string[];
+
+export function typedWords(query: string): TypedWord[] {
+  return query
+    .split(/\s+/)
+    .map(word => (hasSigns(word) ? [fold(word), fold(signsWrittenOut(word))] : [fold(word)]))
+    .filter(spellings => spellings[0] !== '');
+}
+
+function spellingMatcher(letters: string): (item: SearchKeys) => boolean {
+  if (letters.length === 1) return item => item.searchKey.includes(letters);
+  // Folding leaves nothing that a pattern would read as syntax.
+  const runningOn = new RegExp(`(?:^|[ \n])${Array.from(letters).join(' *')}`);
+  return item =>
+    item.searchKey.includes(letters) &&
+    (item.searchWords.includes(letters) || runningOn.test(item.searchWords));
+}
+
+/** A typed word may lie anywhere inside one word, or begin where a word does and run on. */
+export function matcherOf(word: TypedWord): (item: SearchKeys) => boolean {
+  const matchers = word.map(spellingMatcher);
+  return matchers.length === 1 ? matchers[0]! : item => matchers.some(matches => matches(item));
+}
+
+/** Whether everything that `word` matches is also matched by `from`. */
+const isTypedOn = (word: TypedWord, from: TypedWord) =>
+  word.every(spelling => from.some(start => spelling.startsWith(start)));
 
 /**
- * Returns a search for the items that contain every typed word, in their order. Typing on can only
+ * Returns a search for the items that match every typed word, in their order. Typing on can only
  * narrow a search, so it then looks through the last result and not the whole list.
  */
-export function searchOver<Item extends { searchKey: string }>(
+export function searchOver<Item extends SearchKeys>(
   items: readonly Item[],
 ): (query: string) => readonly Item[] {
-  const everything = { words: [] as string[], found: items };
+  const everything = { words: [] as TypedWord[], found: items };
   let last = everything;
   return query => {
-    const words = query.split(/\s+/).map(fold).filter(Boolean);
-    const narrows = last.words.every(old => words.some(word => word.includes(old)));
+    const words = typedWords(query);
+    const narrows = last.words.every(old => words.some(word => isTypedOn(word, old)));
     const start = narrows ? last : everything;
     let { found } = start;
     for (const word of words) {
-      if (!start.words.includes(word)) found = found.filter(item => item.searchKey.includes(word));
+      if (!start.words.some(old => isTypedOn(old, word))) found = found.filter(matcherOf(word));
     }
     last = { words, found };
     return found;

@@ -1,4 +1,4 @@
-import type { CategoryKey } from './product';
+import type { CategoryKey, Status } from './product';
 import type { ProductSummary } from './summary';
 
 export const RATING_FILTERS = ['all', 'five', 'fourUp', 'threeUp', 'twoDown'] as const;
@@ -13,6 +13,8 @@ export interface ShelfFilter {
 }
 
 export const NO_FILTER: ShelfFilter = { rating: 'all', category: null };
+
+export const OTHER_SHELF: Record<Status, Status> = { reviewed: 'to_try', to_try: 'reviewed' };
 
 const RATING_RANGES = { five: [5, 5], fourUp: [4, 5], threeUp: [3, 5], twoDown: [1, 2] } as const;
 
@@ -35,5 +37,5 @@ const ascending = (one: string, other: string) => (one < other ? -1 : Number(one
 
 export const COMPARE: Record<SortOrder, (one: ProductSummary, other: ProductSummary) => number> = {
   newest: (one, other) => other.listedAt - one.listedAt || ascending(other.id, one.id),
-  name: (one, other) => ascending(one.searchKey, other.searchKey) || ascending(one.id, other.id),
+  name: (one, other) => ascending(one.sortKey, other.sortKey) || ascending(one.id, other.id),
 };

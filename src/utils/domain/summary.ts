@@ -1,20 +1,31 @@
 import type { Product, ProductContent } from './product';
-import { searchKey } from './search';
+import type { SearchKeys } from './search';
+import { searchKeys } from './search';
+import { sortKey } from './sortKey';
 
-/** The little of a product that lists need, and so all of it that stays in memory. */
-export interface ProductSummary extends Pick<
+/** The little of a product that lists show. */
+export interface ListedProduct extends Pick<
   Product,
   'id' | 'status' | 'name' | 'brand' | 'categoryKey' | 'rating'
 > {
   /** The time that "newest" sorts by. */
   listedAt: number;
   croppedPhoto: string | null;
-  searchKey: string;
+}
+
+/** All of a product that stays in memory. */
+export interface ProductSummary extends ListedProduct, SearchKeys {
+  sortKey: string;
+}
+
+export function withKeys(product: ListedProduct): ProductSummary {
+  const { name, brand } = product;
+  return { ...product, ...searchKeys(name, brand), sortKey: sortKey(name, brand) };
 }
 
 export function summaryOf(id: string, content: ProductContent): ProductSummary {
   const { status, name, brand, categoryKey, rating } = content;
-  return {
+  return withKeys({
     id,
     status,
     name,
@@ -23,6 +34,5 @@ export function summaryOf(id: string, content: ProductContent): ProductSummary {
     rating,
     listedAt: content.reviewedAt ?? content.createdAt,
     croppedPhoto: content.photo?.cropped ?? null,
-    searchKey: searchKey(name, brand),
-  };
+  });
 }

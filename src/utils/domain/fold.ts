@@ -1,0 +1,67 @@
+// The database stores notes folded, so a change here needs a migration: see docs/search.md.
+import deburr from 'lodash/deburr';
+import { keysTyped } from './hangul';
+
+// Letters that people write either way, and signs that Unicode would spell as "tm", "o" or "no".
+const VARIANTS: Record<string, string> = {
+  ς: 'σ',
+  ٱ: 'ا',
+  ى: 'ي',
+  ی: 'ي',
+  ک: 'ك',
+  ة: 'ه',
+  '™': ' ',
+  '℠': ' ',
+  º: ' ',
+  '№': 'n ',
+};
+const NOT_ASCII = /[^ -~]/gu;
+// The s of "Kiehl's" is not a word of its own.
+const POSSESSIVE = /['‘’ʼ´`]s/;
+// Accents, Hebrew and Arabic vowel marks, and invisible characters. Other scripts need their marks.
+const OPTIONAL =
+  /[\u0300-\u036f]|[\u0591-\u05bd\u05bf-\u05c7]|[\u064b-\u065f\u0670]|[\ufe00-\ufe0f]|\u0640|\p{Cf}/gu;
+// Unicode counts some apostrophes as letters.
+const PUNCTUATION = /[^\p{L}\p{N}\p{M}]|[\u02b0-\u02ff]/gu;
+const KATAKANA = /[ァ-ヶ]/g;
+const KATAKANA_TO_HIRAGANA = 'あ'.charCodeAt(0) - 'ア'.charCodeAt(0);
+
+/** What stands for a piece of text: letters, nothing, or a space if it parts two words. */
+function plainForm(piece: string): string {
+  const letters = piece
+    .replace(POSSESSIVE, 's')
+    .replace(NOT_ASCII, character => VARIANTS[character] ?? character)
+    .normalize('NFKD')
+    .toLowerCase()
+    .replace(OPTIONAL, '')
+    .replace(PUNCTUATION, ' ')
+    .replace(KATAKANA, kana => String.fromCharCode(kana.charCodeAt(0) + KATAKANA_TO_HIRAGANA));
+  return deburr(letters);
+}
+
+// One character that needs folding, with any s that ends its word. Most names have none.
+const PIECE = /[^a-z0-9 \n](?:s\b)?/gu;
+const SPACE = / /g;
+
+/** Works each piece out once. With lodash's memoize, folding a name takes a fifth longer. */
+function foldingBy(formOf: (piece: string) => string): (text: string) => string {
+  const forms = new Map<string, string>();
+  function learn(piece: string) {
+    const form = formOf(piece);
+    forms.set(piece, form);
+    return form;
+  }
+  const knownForm = (piece: string) => forms.get(piece) ?? learn(piece);
+  return text => text.toLowerCase().replace(PIECE, knownForm);
+}
+
+/** Text without case, accents or punctuation, with spaces between its words. Line breaks stay. */
+export const foldWords = foldingBy(piece => keysTyped(plainForm(piece)));
+
+/** The same with Korean syllables left as they are, which a dictionary's order needs. */
+export const foldForSorting = foldingBy(plainForm);
+
+export const withoutSpaces = (words: string): string => words.replace(SPACE, '');
+
+/** Equal for two texts that differ only in case, accents, punctuation and spacing. */
+export const fold = (text: string): string => withoutSpaces(foldWords(text));

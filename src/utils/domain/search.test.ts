@@ -1,0 +1,101 @@
+import fc from 'fast-check';
+import { searchKeys, searchOver } from './search';
+
+const product = (name, brand = 'x') => ({ name, ...searchKeys(name, brand) });
+const finds = (query, ...fields) => searchOver([product(...fields)])(query).length === 1;
+
+test.each([
+  ['loreal', 'Elvive', "L'Oréal"],
+  ["l'oreal", 'Revitalift', 'L’Oréal'],
+  ['lʼore\u0301al', 'Elvive', "L'Oréal"],
+  ['orealparis', 'Elvive', "L'Oréal Paris"],
+  ['elf', 'Putty primer', 'e.l.f.'],
+  ['rochepos', 'Effaclar', 'La Roche-Posay'],
+  ['larocheposay antiage', 'Anti-Age 100%', 'La Roche-Posay™'],
+  ['100%', 'Anti-Age 100%', 'x'],
+  ['creme', 'Fußcreme', 'Balea'],
+  ['fusscreme', 'Fußcreme', 'Balea'],
+  ['iehls', 'Toner', 'Kiehl’s'],
+  ['  kiko   MASCARA ', 'Mascara', 'KIKO'],
+  ['ｋｉｋｏ', 'Mascara', 'KIKO'],
+  ['plyn tromso', 'Płyn micelarny', 'Tromsø'],
+  ['КРЕМ', 'Крем для рук', 'Чистая линия'],
+  ['수분크리', '수분 크림', '라네즈'],
+  ['μασκα ΚΟΡΡΕΣ', 'ΜΆΣΚΑ', 'Κορρές'],
+  ['isilti ipek', 'Işıltı', 'İpek'],
+  ['काज oeillet', 'काजल', 'Œillet'],
+  ['creme', 'Hand\u00adcre\u00adme', 'x'],
+  ['hm', 'Lip balm', 'H&M'],
+  ['h and m', 'Lip balm', 'H&M'],
+  ['headshoulders', 'Classic', 'Head & Shoulders'],
+  ['headandshoulders', 'Classic', 'Head & Shoulders'],
+  ['shampoo e balsamo', 'Shampoo & Balsamo', 'x'],
+  ['n5', 'N°5', 'Chanel'],
+])('%j finds %s by %s', (...row) => expect(finds(...row)).toBe(true));
+
+test.each([
+  ['MAC', 'Derma Cream', 'x'],
+  ['MAC', 'Derma-Cream', 'x'],
+  ['rose', 'Hydro Serum', 'x'],
+  ['gel', 'Rouge Lipstick', 'x'],
+  ['oil', 'Hydro Illuminator', 'x'],
+  ['sun', 'Women’s Underarm Stick', 'x'],
+  ['tm', 'Acne Solutions™', 'x'],
+  ['sm', 'Glow℠', 'x'],
+  ['hand', 'Lip balm', 'H&M'],
+  ['h&m', 'Hand Mask', 'x'],
+  ['eco', 'Shampoo & Conditioner', 'x'],
+  ['and', 'SPF 50+', 'x'],
+  ['no', 'Heliocare 360º', 'x'],
+  ['kiko primer', 'Mascara', 'KIKO'],
+  ['mascarakiko', 'Mascara', 'KIKO'],
+  ['कजल', 'काजल', 'x'],
+  ['びおれ', 'ピオレ', 'x'],
+])('%j does not find %s by %s', (...row) => expect(finds(...row)).toBe(false));
+
+test.each([
+  [['Head & Shoulders', 'head and shoulders', 'Head&Shoulders', 'Head + Shoulders']],
+  [['Chanel N°5', 'chanel no 5', 'Chanel Nº 5', 'Chanel No. 5', 'Chanel №5', 'chanel no5']],
+  [['Acne Solutions™', 'Acne Solutions', 'Acne® Solutions', 'Acne Solutions™️']],
+  [['أرغان', 'ارغان', 'أَرْغَان', 'ارغـان']],
+  [['كريم مرطبة', 'کریم مرطبه']],
+  [['שֶׁמֶן', 'שמן']],
+  [['ビオレ', 'びおれ', 'ﾋﾞｵﾚ']],
+])('each of %j finds the others', spellings => {
+  const search = searchOver(spellings.map(name => product(name)));
+  for (const query of spellings) {
+    expect([query, search(query).map(({ name }) => name)]).toEqual([query, spellings]);
+  }
+});
+
+test.each([
+  ['토리든', ['ㅌ', '토', '톨', '토리', '토릳', '토리드', '토리든']],
+  ['달걀', ['ㄷ', '다', '달', '닭', '달갸', '달걀']],
+  ['설화수', ['설', '섫', '설호', '설화', '설홧', '설화수']],
+  ['Head & Shoulders', ['head ', 'head a', 'head an', 'head and', 'head and s', 'head&', 'head&s']],
+  ['N°5', ['n', 'no', 'no ', 'no 5', 'n°']],
+])('%s is found at every keystroke on the way', (name, keystrokes) => {
+  expect(keystrokes.filter(query => !finds(query, name))).toEqual([]);
+});
+
+test.each(['%', '(', "'", '\\', '.*', ' ', '&', '™', '\0', '\ud83d'])('%j hides nothing', query => {
+  expect(finds(query, 'Cream')).toBe(true);
+});
+
+test('what was typed before makes no difference to a result', () => {
+  const text = maxLength => fc.string({ unit: fc.constantFrom(...'ando &°'), maxLength });
+  const keystroke = fc.tuple(fc.constantFrom('after', 'after', 'before', 'instead'), text(2));
+  const names = fc.sample(text(9), { numRuns: 300, seed: 1 });
+  const shelf = names.map(name => product(name));
+  fc.assert(
+    fc.property(fc.array(keystroke), keystrokes => {
+      const search = searchOver(shelf);
+      let query = '';
+      for (const [place, typed] of keystrokes) {
+        query = { after: query + typed, before: typed + query, instead: typed }[place];
+        expect(search(query)).toEqual(searchOver(shelf)(query));
+      }
+    }),
+    { seed: 1, numRuns: 300 },
+  );
+});
