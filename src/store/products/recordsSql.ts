@@ -1,9 +1,10 @@
-import type { Sql } from '@/utils/device/database/types';
+import type { Sql, SqlValue } from '@/utils/device/database/types';
 import { barcodeKeys } from '@/utils/domain/barcode';
 import type { Crop, ProductContent } from '@/utils/domain/product';
 import type { Ancestry, ProductRecord } from '@/utils/domain/record';
 import { asRestored } from '@/utils/domain/record';
 import { LIST, upsert } from '../db/statements';
+import { writeNoteWords } from '../search/noteWordsSql';
 
 /** How a version came to be on this device. */
 export type Origin = 'edit' | 'restore' | 'cloud';
@@ -23,6 +24,29 @@ interface RecordRow extends Omit<ProductContent, 'status' | 'photo'> {
   crop: string | null;
 }
 
+// A field added to ProductContent does not compile until it has a column here and in productRow.
+const COLUMN_READ: Record<keyof RecordRow, string> = {
+  id: 'id',
+  updatedAt: 'updated_at',
+  ancestry: 'ancestry',
+  origin: 'origin',
+  status: 'status',
+  name: 'name',
+  brand: 'brand',
+  categoryKey: 'category_key',
+  rating: 'rating',
+  note: 'note',
+  barcode: 'barcode',
+  original: 'photo_original',
+  cropped: 'photo_cropped',
+  crop: 'crop',
+  createdAt: 'created_at',
+  reviewedAt: 'reviewed_at',
+};
+const SELECTED = Object.entries(COLUMN_READ)
+  .map(([field, column]) => `${column} AS ${field}`)
+  .join(', ');
+
 function recordOf(row: RecordRow): StoredRecord {
   const { id, updatedAt, ancestry, origin, status, original, cropped, crop, ...fields } = row;
   const photo = crop === null ? null : { original, cropped, crop: JSON.parse(crop) as Crop };
@@ -35,25 +59,28 @@ function recordOf(row: RecordRow): StoredRecord {
   };
 }
 
-function productRow(id: string, content: ProductContent) {
-  const [key = null, alias = null] = content.barcode ? barcodeKeys(content.barcode) : [];
-  return {
-    id,
-    status: content.status,
-    name: content.name,
-    brand: content.brand,
-    category_key: content.categoryKey,
-    rating: content.rating,
-    barcode: content.barcode,
-    barcode_key: key,
-    barcode_alias: alias,
-    photo_original: content.photo?.original ?? null,
-    photo_cropped: content.photo?.cropped ?? null,
-    crop: content.photo && JSON.stringify(content.photo.crop),
-    created_at: content.createdAt,
-    reviewed_at: content.reviewedAt,
-    note: content.note,
+type Columns = Record<string, SqlValue>;
+
+function productRow(id: string, content: ProductContent): Columns {
+  const { barcode, photo } = content;
+  const [key = null, alias = null] = barcode ? barcodeKeys(barcode) : [];
+  const written: Record<keyof ProductContent, Columns> = {
+    status: { status: content.status },
+    name: { name: content.name },
+    brand: { brand: content.brand },
+    categoryKey: { category_key: content.categoryKey },
+    rating: { rating: content.rating },
+    note: { note: content.note },
+    barcode: { barcode, barcode_key: key, barcode_alias: alias },
+    photo: {
+      photo_original: photo?.original ?? null,
+      photo_cropped: photo?.cropped ?? null,
+      crop: photo && JSON.stringify(photo.crop),
+    },
+    createdAt: { created_at: content.createdAt },
+    reviewedAt: { reviewed_at: content.reviewedAt },
   };
+  return Object.assign({ id }, ...Object.values(written)) as Columns;
 }
 
 /** Products and tombstones that match a clause, which must be written in the code. */
@@ -63,10 +90,7 @@ export async function selectRecords(
   parameters?: Parameters<Sql>[1],
 ): Promise<StoredRecord[]> {
   const rows = await sql<RecordRow>(
-    `SELECT id, updated_at AS updatedAt, ancestry, origin, status, name, brand,
-       category_key AS categoryKey, rating, note, barcode, photo_original AS original,
-       photo_cropped AS cropped, crop, created_at AS createdAt, reviewed_at AS reviewedAt
-     FROM versions LEFT JOIN products USING (id) ${clause}`,
+    `SELECT ${SELECTED} FROM versions LEFT JOIN products USING (id) ${clause}`,
     parameters,
   );
   return rows.map(recordOf);
@@ -102,5 +126,9 @@ export async function writeRecords(
     sql,
     'products',
     records.flatMap(({ id, content }) => (content ? [productRow(id, content)] : [])),
+  );
+  await writeNoteWords(
+    sql,
+    records.map(({ id, content }) => ({ id, note: content?.note ?? '' })),
   );
 }

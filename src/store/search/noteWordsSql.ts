@@ -1,0 +1,76 @@
+import type { Sql } from '@/utils/device/database/types';
+import type { WordsInNotes } from '@/utils/domain/noteMatch';
+import { noteWords } from '@/utils/domain/noteMatch';
+import type { TypedWord } from '@/utils/domain/search';
+import { LIST, upsert } from '../db/statements';
+
+interface Note {
+  id: string;
+  note: string;
+}
+
+const NOTES_PER_READ = 500;
+// A barcode lookup may have to wait for one statement, so none reads more rows than this.
+const ROWS_PER_SEARCH = 2500;
+
+/** Replaces what is stored for these products. An empty note leaves no row. */
+export async function writeNoteWords(sql: Sql, notes: readonly Note[]): Promise<void> {
+  await sql(`DELETE FROM note_words WHERE id IN ${LIST}`, [
+    JSON.stringify(notes.map(({ id }) => id)),
+  ]);
+  await upsert(
+    sql,
+    'note_words',
+    notes.flatMap(({ id, note }) => (note ? [{ id, words: noteWords(note) }] : [])),
+  );
+}
+
+/** For a migration: the first, and any that follows a change to how notes are folded. */
+export async function rewriteNoteWords(sql: Sql): Promise<void> {
+  let after: string | undefined = '';
+  while (after !== undefined) {
+    const notes: Note[] = await sql<Note>(
+      'SELECT id, note FROM products WHERE id > ? ORDER BY id LIMIT ?',
+      [after, NOTES_PER_READ],
+    );
+    await writeNoteWords(sql, notes);
+    after = notes.at(-1)?.id;
+  }
+}
+
+export type RowRange = [first: number, last: number];
+
+/** Ranges that cover every note between them. */
+export async function readRowRanges(sql: Sql): Promise<RowRange[]> {
+  const [row] = await sql<{ last: number | null }>('SELECT max(rowid) AS last FROM note_words');
+  return Array.from({ length: Math.ceil((row?.last ?? 0) / ROWS_PER_SEARCH) }, (_, index) => [
+    index * ROWS_PER_SEARCH + 1,
+    (index + 1) * ROWS_PER_SEARCH,
+  ]);
+}
+
+/** The notes in a range that hold any of the words, grouped by which they hold. */
+export async function readWordsInNotes(
+  sql: Sql,
+  words: readonly TypedWord[],
+  range: RowRange,
+): Promise<WordsInNotes[]> {
+  // One digit for each word: 1 if the note holds it in any spelling.
+  const digits = words.map(word => `(${word.map(() => 'instr(words, ?) > 0').join(' OR ')})`);
+  const groups = await sql<{ digits: string; ids: string }>(
+    `SELECT '' || ${digits.join(' || ')} AS digits, group_concat(id) AS ids FROM note_words
+     WHERE rowid BETWEEN ? AND ? AND instr(digits, '1') GROUP BY digits`,
+    [...words.flat(), ...range],
+  );
+  return groups.map(group => ({
+    ids: group.ids.split(','),
+    lacking: words.filter((_, index) => group.digits[index] === '0'),
+  }));
+}
+
+export async function readNotes(sql: Sql, ids: string[]): Promise<Map<string, string>> {
+  const rows = await sql<Note>(`SELECT id, note FROM products WHERE id IN ${LIST}`, [
+    JSON.stringify(ids),
+  ]);
+  return new Map(rows.map(({ id, note }) => [id, note]));
+}

@@ -1,0 +1,167 @@
+import { readFileSync } from 'node:fs';
+import { join } from 'node:path';
+import { launchApp } from '@tests/support/testApp';
+import { noteWords } from '@/utils/domain/noteMatch';
+import { NO_FILTER } from '@/utils/domain/shelf';
+import { selectShelf } from '../products/productsSlice';
+import { deleteProduct } from '../products/productTasks';
+import { selectStartupPhase } from '../startup/startupSlice';
+import { searchNotes } from './searchNotes';
+
+const V1_DATABASE = join(__dirname, '../../../tests/fixtures/v1/database/beauty-log.sqlite');
+
+const search = (app, query, { status = 'reviewed', signal, ...changes } = {}) =>
+  app.run(
+    searchNotes,
+    {
+      query,
+      shelf: app.select(selectShelf, status, 'name'),
+      otherShelf: app.select(selectShelf, status === 'reviewed' ? 'to_try' : 'reviewed', 'name'),
+      filter: NO_FILTER,
+      limit: 10,
+      ...changes,
+    },
+    signal,
+  );
+
+const linesFound = async (...request) =>
+  (await search(...request)).matches.map(
+    ({ line }) => `${line.before}[${line.match}]${line.after}`,
+  );
+
+async function launchWith(...contents) {
+  const app = await launchApp();
+  return [app, ...(await app.seed(contents))];
+}
+
+test.each([
+  ['itch', 'Lovely smell.\nMade my scalp itch\nNever again', 'Made my scalp [itch]'],
+  ['PERCHE', 'Non so perché pizzica', 'Non so [perché] pizzica'],
+  ['crème', 'Die FUSSCREME klebt', 'Die FUSS[CREME] klebt'],
+  ['loreal', 'Like the (L’Oréal) one', 'Like the ([L’Oréal]) one'],
+  ['クリーム', '💄とても良い保湿くりーむです', '💄とても良い保湿[くりーむ]です'],
+  ['ارغان', 'زيت أرغان', 'زيت [أرغان]'],
+  ['no5', 'Smells like N°5', 'Smells like [N°5]'],
+  ['n°5', 'Smells like no5', 'Smells like [no5]'],
+  ['scalp my', 'My roots\nan itchy scalp', 'an itchy [scalp]'],
+  ['shampoo itch', 'This shampoo\nitches', '[itch]es'],
+  ["100% o'clock", "100% by ten o'clock", "100% by ten [o'clock]"],
+])('%j finds the note %j, and shows its line', async (query, note, line) => {
+  const [app] = await launchWith({ name: 'Shampoo', brand: 'Nuxe', note }, { note: 'Fine' });
+  expect(await linesFound(app, query)).toEqual([line]);
+});
+
+test.each([
+  ['a word that would run on', 'itch', 'It changed my hair'],
+  ['a product that its name finds already', 'shampoo', 'My best shampoo'],
+  ['only some of the words', 'itch soap', 'Made my scalp itch'],
+  ['a pattern', 'm_de%ch', 'Made my scalp itch'],
+])('notes do not give %s', async (_, query, note) => {
+  const [app] = await launchWith({ name: 'Shampoo', note });
+  expect(await search(app, query)).toEqual({
+    matches: [],
+    more: 0,
+    hiddenByFilter: 0,
+    onOtherShelf: 0,
+  });
+});
+
+test('a long line is cut around the word, between words where it has any', async () => {
+  const [app] = await launchWith(
+    { name: 'A', note: `${'lovely '.repeat(100)}itch${' again'.repeat(100)}` },
+    { name: 'B', note: `${'💄'.repeat(900)}itch${'保'.repeat(900)}` },
+  );
+  expect(await linesFound(app, 'itch')).toEqual([
+    `…${'lovely '.repeat(5)}[itch]${' again'.repeat(8)}…`,
+    `…${'💄'.repeat(40)}[itch]${'保'.repeat(50)}…`,
+  ]);
+});
+
+test('the longest query that can be typed is answered', async () => {
+  const words = Array.from({ length: 125 }, (_, index) => String.fromCharCode(0x4e00 + index));
+  const [app] = await launchWith({ note: words.join('') });
+  expect(await linesFound(app, words.join(' '))).toHaveLength(1);
+});
+
+test('matches keep the shelf’s order, and the rest are counted by why they are not shown', async () => {
+  const [app] = await launchWith(
+    ...['C', 'B', 'A'].map(name => ({ name, rating: 5, note: 'itch' })),
+    { rating: 1, note: 'itch' },
+    { status: 'to_try', note: 'may itch' },
+    { status: 'to_try', note: 'itchy?' },
+  );
+  expect(
+    await search(app, 'itch', { filter: { ...NO_FILTER, rating: 'five' }, limit: 2 }),
+  ).toMatchObject({
+    matches: [{ product: { name: 'A' } }, { product: { name: 'B' } }],
+    more: 1,
+    hiddenByFilter: 1,
+    onOtherShelf: 2,
+  });
+});
+
+test('every note of a large collection is searched, unless the search is given up', async () => {
+  const [app] = await launchWith(...Array.from({ length: 2600 }, () => ({ note: 'itch' })));
+  expect((await search(app, 'itch')).more).toBe(2590);
+
+  const controller = new AbortController();
+  const stepsBefore = app.faults.steps.length;
+  const searching = search(app, 'itch', { signal: controller.signal });
+  controller.abort();
+  expect(await searching).toBeNull();
+  expect(app.faults.steps.slice(stepsBefore).filter(step => step.includes('instr'))).toEqual([]);
+});
+
+test('an edit, a delete and Undo are followed, and a deleted note leaves no words', async () => {
+  const [app, id] = await launchWith({ note: 'itch' });
+  const stored = () => app.sqlite.execute('SELECT words FROM note_words');
+
+  await app.edit(id, { note: 'Sting' });
+  expect([await linesFound(app, 'itch'), stored()]).toEqual([[], [{ words: 'sting' }]]);
+  await app.run(deleteProduct, id);
+  expect(stored()).toEqual([]);
+  await app.undo();
+  expect(await linesFound(app, 'sting')).toEqual(['[Sting]']);
+  await app.edit(id, { note: '' });
+  expect(stored()).toEqual([]);
+});
+
+test('a search leaves no note in the store', async () => {
+  const [earlier] = await launchWith({ note: 'Made my scalp itch' });
+  const app = await earlier.relaunch();
+  expect(await linesFound(app, 'itch')).toHaveLength(1);
+  expect(JSON.stringify(app.store.getState())).not.toContain('scalp');
+});
+
+describe('the migration', () => {
+  test('makes the notes of a version 1 database searchable', async () => {
+    const app = await launchApp({ databaseBytes: readFileSync(V1_DATABASE) });
+    const inEitherShelf = async query => [
+      ...(await linesFound(app, query)),
+      ...(await linesFound(app, query, { status: 'to_try' })),
+    ];
+    expect(await inEitherShelf('WARM')).toEqual(['Too [warm]']);
+    expect(await inEitherShelf('保湿')).toEqual(['[保湿] 💄']);
+    // A kept edit's note is not a product's.
+    expect(await inEitherShelf('winter')).toEqual([]);
+  });
+
+  test('starts over after an interruption, and reaches every note', async () => {
+    const [earlier] = await launchWith(...Array.from({ length: 1100 }, () => ({ note: 'itch' })));
+    earlier.sqlite.execute('DROP TABLE note_words');
+    earlier.sqlite.execute('PRAGMA user_version = 2');
+    const interrupted = await earlier.relaunch({
+      adapters: ({ faults }) => faults.failAt(/INTO note_words/),
+    });
+    expect(interrupted.select(selectStartupPhase)).not.toBe('ready');
+
+    const app = await interrupted.relaunch({ adapters: undefined });
+    expect((await search(app, 'itch')).more).toBe(1090);
+  });
+
+  test('is needed again if this changes: stored words would no longer match typed ones', () => {
+    expect(noteWords('Kiehl’s N°5 & Fußcreme™ ½ ΜΆΣΚΑΣ أَرْغَان ビオレ 화 anti-age anti-age')).toBe(
+      'kiehls\nn5\n\nfusscreme\n12\nμασκασ\nارغان\nひ\u3099おれ\n\u1112\u1169\u1161\nantiage\nno5\nand',
+    );
+  });
+});
