@@ -8,8 +8,13 @@ import { startupRetried } from '../startup/startupSlice';
 import type { Catalogue } from './catalogue';
 import { EMPTY_CATALOGUE, withChanges } from './catalogue';
 
+export type ShelfOrders = Record<Status, SortOrder>;
+
+export const DEFAULT_ORDERS: ShelfOrders = { reviewed: 'newest', to_try: 'newest' };
+
 export interface ProductsState {
   shelves: Catalogue;
+  orders: ShelfOrders;
   /** False while older products are still being read from the database. */
   complete: boolean;
   /** Counts commits, so that a screen knows when to read the database again. */
@@ -17,22 +22,31 @@ export interface ProductsState {
 }
 
 export const pageLoaded = createAction<ProductSummary[]>('products/pageLoaded');
+export const ordersChanged = createAction<ShelfOrders>('products/ordersChanged');
 export const loadCompleted = createAction('products/loadCompleted');
 export const collectionChanged = createAction<{
   saved: ProductSummary[];
   removedIds: string[];
-  /** Whether the change joined the sync queue. */
+  /** Whether it was made on this device, and so has yet to be uploaded. */
   madeHere: boolean;
 }>('products/collectionChanged');
 
+const initialState: ProductsState = {
+  shelves: EMPTY_CATALOGUE,
+  orders: DEFAULT_ORDERS,
+  complete: false,
+  version: 0,
+};
+
 /** Written without createSlice, whose Immer would walk and freeze every product on each save. */
 export function productsReducer(
-  state: ProductsState = { shelves: EMPTY_CATALOGUE, complete: false, version: 0 },
+  state: ProductsState = initialState,
   action: UnknownAction,
 ): ProductsState {
   if (pageLoaded.match(action))
     return { ...state, shelves: withChanges(state.shelves, action.payload) };
-  // The failure may have come between a commit and its news, so everything is read afresh.
+  if (ordersChanged.match(action)) return { ...state, orders: action.payload };
+  // After a failure the database may hold a change that never reached memory, so it is read again.
   if (startupRetried.match(action)) return { ...state, shelves: EMPTY_CATALOGUE, complete: false };
   if (loadCompleted.match(action)) return { ...state, complete: true };
   if (collectionChanged.match(action)) {
@@ -51,6 +65,8 @@ type State = { products: ProductsState };
 export const selectIsComplete = (state: State): boolean => state.products.complete;
 
 export const selectCollectionVersion = (state: State): number => state.products.version;
+
+export const selectOrders = (state: State): ShelfOrders => state.products.orders;
 
 export const selectShelf = (
   state: State,
