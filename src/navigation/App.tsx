@@ -13,30 +13,32 @@ import { LanguageProvider } from '@/screens/shared/LanguageProvider';
 import { PhotoSourceProvider } from '@/screens/shared/PhotoSourceProvider';
 import type { AppStore } from '@/store/createStore';
 import { useAppSelector } from '@/store/hooks';
-import { selectStartupPhase, startupRetried } from '@/store/startup/startupSlice';
+import { fatalErrorRaised, selectStartupPhase } from '@/store/startup/startupSlice';
 import { Navigator } from './Navigator';
 
 function Startup() {
   const dispatch = useDispatch();
   const phase = useAppSelector(selectStartupPhase);
-  if (phase === 'ready') return <Navigator />;
   if (phase === 'opening') return <Screen>{null}</Screen>;
-  return <RecoveryScreen failure={phase} onRetry={() => dispatch(startupRetried())} />;
+  if (phase !== 'ready') return <RecoveryScreen failure={phase} />;
+  return (
+    <ErrorBoundary fallback={null} onError={error => dispatch(fatalErrorRaised(error))}>
+      <Navigator />
+    </ErrorBoundary>
+  );
 }
 
 function Shell() {
   const { isDark } = useTheme();
   return (
-    <ErrorBoundary
-      fallbackRender={({ resetErrorBoundary }) => (
-        <RecoveryScreen failure="unexpected" onRetry={resetErrorBoundary} />
-      )}
-    >
-      <StatusBar barStyle={isDark ? 'light-content' : 'dark-content'} />
-      <PhotoSourceProvider>
-        <Startup />
-      </PhotoSourceProvider>
-    </ErrorBoundary>
+    <DoubleTapGuard>
+      <OpenOverlays>
+        <StatusBar barStyle={isDark ? 'light-content' : 'dark-content'} />
+        <PhotoSourceProvider>
+          <Startup />
+        </PhotoSourceProvider>
+      </OpenOverlays>
+    </DoubleTapGuard>
   );
 }
 
@@ -47,11 +49,7 @@ export function App({ store }: { store: AppStore }): ReactElement {
         <SafeAreaProvider initialMetrics={initialWindowMetrics}>
           <LanguageProvider>
             <ThemeProvider>
-              <DoubleTapGuard>
-                <OpenOverlays>
-                  <Shell />
-                </OpenOverlays>
-              </DoubleTapGuard>
+              <Shell />
             </ThemeProvider>
           </LanguageProvider>
         </SafeAreaProvider>

@@ -1,17 +1,19 @@
 import type { Store } from '@reduxjs/toolkit';
 import { configureStore, Tuple } from '@reduxjs/toolkit';
-import once from 'lodash/once';
 import createSagaMiddleware from 'redux-saga';
 import type { SagaGenerator } from 'typed-redux-saga';
 import type { Device } from '@/utils/device/types';
 import { createBackupLock } from './backups/backupLock';
 import { createDb } from './db/createDb';
 import { createPhotoStore } from './photos/photoStore';
-import { loadWriterId } from './products/writerId';
+import { createWriterId } from './products/writerId';
 import type { RootState } from './rootReducer';
 import { rootReducer } from './rootReducer';
 import type { Services } from './services';
+import { databaseAfter, readDamagedDatabases } from './startup/damagedDatabases';
 import { rootSaga } from './startup/rootSaga';
+import { isDamage } from './startup/startupFailure';
+import { fatalErrorRaised } from './startup/startupSlice';
 
 /** A saga that a screen starts and awaits. It reports by its result, and never navigates. */
 export type Task<Args extends unknown[], Result> = (...args: Args) => SagaGenerator<Result>;
@@ -24,20 +26,30 @@ export interface AppStore extends Store<RootState> {
 }
 
 export function createStore(device: Device): AppStore {
-  const db = createDb(() => device.openDatabase());
+  const db = createDb(async () => {
+    const damaged = await readDamagedDatabases(device.files);
+    // For good, and before the database opens, since no photo can be removed until then.
+    photos.hold(damaged.flatMap(each => each.photos));
+    return device.openDatabase(databaseAfter(damaged));
+  });
+  const photos = createPhotoStore(device, db);
   const services: Services = {
     device,
     db,
-    photos: createPhotoStore(device, db),
+    photos,
     backupLock: createBackupLock(),
-    writerId: once(() => loadWriterId(device)),
+    writerId: createWriterId(device),
   };
   const sagas = createSagaMiddleware({
     context: { services },
     // Every error that ends a task passes here on its way to the task's caller.
-    onError: error => device.errors.report('task', error),
+    onError(error) {
+      // Trying again cannot mend a damaged database, so that goes to the recovery screen.
+      if (isDamage(error)) store.dispatch(fatalErrorRaised(error));
+      else device.errors.report('task', error);
+    },
   });
-  const store = configureStore({
+  const store: Store<RootState> = configureStore({
     reducer: rootReducer,
     middleware: () => new Tuple(sagas),
     devTools: false,

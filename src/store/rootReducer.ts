@@ -1,13 +1,14 @@
+import type { UnknownAction } from '@reduxjs/toolkit';
 import { combineSlices } from '@reduxjs/toolkit';
 import { backupsSlice } from './backups/backupsSlice';
 import { draftSlice } from './draft/draftSlice';
 import { messagesSlice } from './messages/messagesSlice';
 import { premiumSlice } from './premium/premiumSlice';
 import { productsReducer } from './products/productsSlice';
-import { startupSlice } from './startup/startupSlice';
+import { startedAfresh, startupSlice } from './startup/startupSlice';
 import { syncSlice } from './sync/syncSlice';
 
-export const rootReducer = combineSlices(
+const slicesReducer = combineSlices(
   { products: productsReducer },
   backupsSlice,
   draftSlice,
@@ -17,4 +18,7 @@ export const rootReducer = combineSlices(
   syncSlice,
 );
 
-export type RootState = ReturnType<typeof rootReducer>;
+export type RootState = ReturnType<typeof slicesReducer>;
+
+export const rootReducer = (state: RootState | undefined, action: UnknownAction): RootState =>
+  slicesReducer(startedAfresh.match(action) ? undefined : state, action);

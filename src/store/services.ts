@@ -5,6 +5,7 @@ import type { Device } from '@/utils/device/types';
 import type { BackupLock } from './backups/backupLock';
 import type { Db } from './db/createDb';
 import type { PhotoStore } from './photos/photoStore';
+import type { WriterId } from './products/writerId';
 
 /** What sagas work with. Each store has its own, so one test can run several apps. */
 export interface Services {
@@ -12,8 +13,7 @@ export interface Services {
   db: Db;
   photos: PhotoStore;
   backupLock: BackupLock;
-  /** This installation's name in a record's ancestry. */
-  writerId: () => Promise<string>;
+  writerId: WriterId;
 }
 
 export function services(): SagaGenerator<Services> {

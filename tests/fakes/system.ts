@@ -14,7 +14,8 @@ export function createFakeSystem(world) {
     isOnline: async () => world.network.online,
     onConnectionChange: subscribe('online'),
     onActiveChange: subscribe('active'),
-    onFatalError: subscribe('fatal'),
+    onUncaughtError: subscribe('uncaught'),
+    shareText: async () => {},
     openUrl: async () => {},
     settings: null,
 

@@ -7,6 +7,7 @@ import { Page } from '@/components/Page';
 import { Screen } from '@/components/Screen';
 import { useDevice } from '@/store/hooks';
 import { useStrings } from '@/utils/i18n/strings';
+import { ErrorReportSheet } from '../shared/ErrorReportSheet';
 import { PrivacySheet } from '../shared/PrivacySheet';
 import { BackupsRow } from './BackupsRow';
 import { PremiumGroup } from './PremiumGroup';
@@ -16,7 +17,7 @@ import { SyncRows } from './SyncRows';
 export function MoreScreen(): ReactElement {
   const t = useStrings();
   const { settings, appVersion } = useDevice().system;
-  const [showing, setShowing] = useState<'privacy' | 'language' | null>(null);
+  const [showing, setShowing] = useState<'privacy' | 'language' | 'errors' | null>(null);
   const dismiss = () => setShowing(null);
   return (
     <Screen inTab>
@@ -42,10 +43,16 @@ export function MoreScreen(): ReactElement {
             onPress={() => setShowing('privacy')}
           />
           <RestorePurchasesRow />
+          <ListRow
+            icon="lifebuoy"
+            title={t.errorReport.title}
+            onPress={() => setShowing('errors')}
+          />
           <ListRow icon="information-outline" title={t.more.version} description={appVersion} />
         </ListGroup>
       </Page>
       {showing === 'privacy' && <PrivacySheet onClose={dismiss} />}
+      {showing === 'errors' && <ErrorReportSheet onClose={dismiss} />}
       {showing === 'language' && (
         <Dialog title={t.more.language} message={t.more.browserLanguage} onDismiss={dismiss} />
       )}

@@ -13,6 +13,8 @@ export interface Db {
   read: <T>(job: Job<T>) => Promise<T>;
   /** Runs the job in a transaction, which a throw rolls back. */
   write: <T>(job: Job<T>) => Promise<T>;
+  /** Runs `work` in its turn, with no connection, and has the next job open the database anew. */
+  replace: (work: () => Promise<void>) => Promise<void>;
 }
 
 export function createDb(open: () => Promise<Database>): Db {
@@ -29,5 +31,13 @@ export function createDb(open: () => Promise<Database>): Db {
   }
 
   const read: Db['read'] = job => enqueue(async () => job(await connection()));
-  return { read, write: job => read(sql => inTransaction(sql, () => job(sql))) };
+  return {
+    read,
+    write: job => read(sql => inTransaction(sql, () => job(sql))),
+    replace: work =>
+      enqueue(async () => {
+        await work();
+        [database, migrated] = [undefined, false];
+      }),
+  };
 }

@@ -2,7 +2,9 @@ import type { Sql } from '@/utils/device/database/types';
 import { migrations } from './migrations';
 import { inTransaction } from './statements';
 
-export class NewerDatabaseError extends Error {}
+export class NewerDatabaseError extends Error {
+  override name = 'NewerDatabaseError';
+}
 
 export async function migrate(sql: Sql): Promise<void> {
   const [row] = await sql<{ user_version: number }>('PRAGMA user_version');

@@ -58,7 +58,7 @@ export function* changeCollection<T>(
   }
 
   async function storeStamped(sql: Sql, edits: readonly Edit[], origin: Origin) {
-    const [writer, now] = [await writerId(), device.now()];
+    const [writer, now] = [await writerId.read(), device.now()];
     return store(sql, edits, origin, (edit, previous) => stamp(edit, previous, writer, now));
   }
 

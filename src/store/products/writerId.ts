@@ -1,15 +1,39 @@
 import type { Device } from '@/utils/device/types';
 
+// In the cache, not the database, so that a phone restored from another's backup takes a name of its
+// own. Losing it costs only one more entry in the ancestry of products edited afterwards.
 const FILE = 'cache/writer-id';
 
-/**
- * Kept in the cache, not the database, so that a phone restored from another's backup takes a name
- * of its own. Losing it costs only one more entry in the ancestry of products edited afterwards.
- */
-export async function loadWriterId(device: Device): Promise<string> {
-  const stored = await device.files.readText(FILE).catch(() => '');
-  if (stored) return stored;
-  const writerId = device.newId().slice(-12);
-  await device.files.writeText(FILE, writerId).catch(() => {});
-  return writerId;
+/** This installation's name in a record's ancestry. */
+export interface WriterId {
+  read(): Promise<string>;
+  /** For a new database, whose edits must not claim to follow those of the old one. */
+  forget(): Promise<void>;
+}
+
+export function createWriterId(device: Device): WriterId {
+  const { files, errors } = device;
+  let loading: Promise<string> | undefined;
+
+  async function load(): Promise<string> {
+    const fresh = () => device.newId().slice(-12);
+    try {
+      const stored = (await files.exists(FILE)) && (await files.readText(FILE));
+      if (stored) return stored;
+      const id = fresh();
+      await files.writeText(FILE, id);
+      return id;
+    } catch (error) {
+      errors.report('writerId', error);
+      return fresh();
+    }
+  }
+
+  return {
+    read: () => (loading ??= load()),
+    async forget() {
+      await files.remove(FILE);
+      loading = undefined;
+    },
+  };
 }

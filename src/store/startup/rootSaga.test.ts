@@ -10,7 +10,8 @@ const writes = app =>
 
 test('a file that is not a database is reported and left alone', async () => {
   const app = await launchApp({ databaseBytes: new Uint8Array(4096).fill(7) });
-  expect(app.select(selectStartupPhase)).toBe('unreadable');
+  expect(app.select(selectStartupPhase)).toBe('damaged');
+  expect(app.errors.reported).toMatchObject([{ where: 'launch' }]);
   expect(writes(app)).toEqual([]);
 });
 
@@ -41,6 +42,13 @@ test('a migration that fails leaves no half-made tables', async () => {
   expect(broken.select(selectStartupPhase)).toBe('unreadable');
   expect(broken.sqlite.execute('SELECT name FROM sqlite_schema')).toEqual([]);
   expect((await broken.relaunch({ adapters: undefined })).select(selectStartupPhase)).toBe('ready');
+});
+
+test('a full disk is named at launch, and is not taken for damage', async () => {
+  const app = await launchApp({
+    adapters: ({ faults }) => faults.failAt(/CREATE TABLE/, 'ENOSPC'),
+  });
+  expect(app.select(selectStartupPhase)).toBe('noSpace');
 });
 
 describe('while a large collection is still loading', () => {

@@ -1,28 +1,32 @@
 import type { SagaGenerator } from 'typed-redux-saga';
 import { all, call, put, select, take } from 'typed-redux-saga';
-import { DatabaseInUseError } from '@/utils/device/database/types';
 import { backupsSaga } from '../backups/backupsSaga';
 import { forEachEvent } from '../channels';
-import { NewerDatabaseError } from '../db/migrate';
+import { draftSaga } from '../draft/draftSaga';
 import { photosSaga } from '../photos/photosSaga';
 import { loadCachedEntitlement, premiumSaga } from '../premium/premiumSaga';
 import { loadFirstPages, loadRemainingPages } from '../products/loadProducts';
-import { services } from '../services';
+import { report, services } from '../services';
 import { syncSaga } from '../sync/syncSaga';
-import type { StartupFailure } from './startupSlice';
-import { selectStartupPhase, started, startupFailed, startupRetried } from './startupSlice';
+import { startupFailureOf } from './startupFailure';
+import {
+  fatalErrorRaised,
+  selectStartupPhase,
+  started,
+  startupFailed,
+  startupRetried,
+} from './startupSlice';
 
-function failureOf(error: unknown, wasRunning: boolean): StartupFailure {
-  if (wasRunning) return 'unexpected';
-  if (error instanceof DatabaseInUseError) return 'inUse';
-  return error instanceof NewerDatabaseError ? 'newer' : 'unreadable';
+function* raiseUncaughtErrors(): SagaGenerator<void> {
+  const { system } = (yield* services()).device;
+  yield* forEachEvent(system.onUncaughtError, function* ({ error, isFatal }) {
+    if (isFatal) throw error;
+    yield* report('uncaught', error);
+  });
 }
 
 function* raiseFatalErrors(): SagaGenerator<void> {
-  const { system } = (yield* services()).device;
-  yield* forEachEvent(system.onFatalError, error => {
-    throw error;
-  });
+  throw (yield* take(fatalErrorRaised)).payload;
 }
 
 function* runApp(): SagaGenerator<void> {
@@ -31,7 +35,9 @@ function* runApp(): SagaGenerator<void> {
   yield* put(started());
   yield* all([
     call(loadRemainingPages, bookmarks),
+    call(raiseUncaughtErrors),
     call(raiseFatalErrors),
+    call(draftSaga),
     call(photosSaga),
     call(premiumSaga),
     call(backupsSaga),
@@ -39,14 +45,15 @@ function* runApp(): SagaGenerator<void> {
   ]);
 }
 
-/** A failure at launch, or one that nothing catches later, is reported. Nothing is replaced. */
+/** A failure at launch, or one that nothing catches later, leads to the recovery screen. */
 export function* rootSaga(): SagaGenerator<void> {
   while (true) {
     try {
       return yield* call(runApp);
     } catch (error) {
       const wasRunning = (yield* select(selectStartupPhase)) === 'ready';
-      yield* put(startupFailed(failureOf(error, wasRunning)));
+      yield* report(wasRunning ? 'app' : 'launch', error);
+      yield* put(startupFailed(startupFailureOf(error, wasRunning)));
       yield* take(startupRetried.match);
     }
   }

@@ -1,7 +1,6 @@
 import type { PayloadAction } from '@reduxjs/toolkit';
-import { createSlice } from '@reduxjs/toolkit';
-
-export type StartupFailure = 'inUse' | 'newer' | 'unreadable' | 'unexpected';
+import { createAction, createSlice } from '@reduxjs/toolkit';
+import type { StartupFailure } from './startupFailure';
 
 interface StartupState {
   phase: 'opening' | 'ready' | StartupFailure;
@@ -22,3 +21,9 @@ export const startupSlice = createSlice({
 
 export const { started, startupFailed, startupRetried } = startupSlice.actions;
 export const { selectStartupPhase } = startupSlice.selectors;
+
+/** An error that the app cannot carry on from. */
+export const fatalErrorRaised = createAction<unknown>('startup/fatalErrorRaised');
+
+/** The database is a new one, so nothing in memory holds any longer. */
+export const startedAfresh = createAction('startup/startedAfresh');

@@ -11,7 +11,8 @@ import type { System } from './system/types';
 export interface Device {
   now(): number;
   newId(): string;
-  openDatabase(): Promise<Database>;
+  /** Makes the file if there is none of that name. */
+  openDatabase(name: string): Promise<Database>;
   errors: ErrorLog;
   system: System;
   files: Files;

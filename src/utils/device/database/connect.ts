@@ -2,8 +2,8 @@ import { openAsync } from '@op-engineering/op-sqlite';
 import type { Database, SqlValue } from './types';
 
 /** op-sqlite's default folder is private on both phones: Library on iOS, databases on Android. */
-export async function connect(): Promise<Database> {
-  const connection = await openAsync({ name: 'beauty-log.sqlite' });
+export async function connect(name: string): Promise<Database> {
+  const connection = await openAsync({ name });
   // Android 12 and earlier give SQLite no temporary folder, so large writes would fail there.
   await connection.execute('PRAGMA temp_store = MEMORY');
   return {

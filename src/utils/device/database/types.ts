@@ -7,4 +7,6 @@ export interface Database {
   sql: Sql;
 }
 
-export class DatabaseInUseError extends Error {}
+export class DatabaseInUseError extends Error {
+  override name = 'DatabaseInUseError';
+}

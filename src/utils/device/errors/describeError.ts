@@ -28,7 +28,8 @@ function framesOf({ stack, message }: ErrorLike): string[] {
 
 function linesOf(error: ErrorLike): string[] {
   const code = identifier(error.code) ?? KNOWN_PHRASE.exec(textOf(error))?.[0];
-  const kind = identifier(error.name) ?? 'Error';
+  // Anything can be thrown, and a product has a name too.
+  const kind = (error.message !== undefined && identifier(error.name)) || 'Error';
   return [code ? `${kind} (${code})` : kind, ...framesOf(error)];
 }
 

@@ -1,5 +1,5 @@
 import NetInfo from '@react-native-community/netinfo';
-import { Linking, Platform } from 'react-native';
+import { Linking, Platform, Share } from 'react-native';
 import { openAppLanguageSettings } from 'react-native-localize';
 import { common } from './common';
 import type { System } from './types';
@@ -15,15 +15,16 @@ export function createSystem(): System {
     isOnline: async () => (await NetInfo.fetch()).isConnected !== false,
     onConnectionChange: listener =>
       NetInfo.addEventListener(state => listener(state.isConnected !== false)),
-    onFatalError(listener) {
+    onUncaughtError(listener) {
       const report = ErrorUtils.getGlobalHandler();
       ErrorUtils.setGlobalHandler((error, isFatal) => {
         // Reported as fatal, it would close the app.
         report(error, false);
-        if (isFatal) listener(error);
+        listener({ error, isFatal: !!isFatal });
       });
       return () => ErrorUtils.setGlobalHandler(report);
     },
+    shareText: async (title, message) => void (await Share.share({ title, message })),
     settings: {
       openApp: () => Linking.openSettings(),
       openLanguage: () =>

@@ -13,8 +13,20 @@ export function createSystem(): System {
       }
       return () => subscription.abort();
     },
-    // No error closes a page.
-    onFatalError: () => () => {},
+    onUncaughtError(listener) {
+      const subscription = new AbortController();
+      // No error closes a page.
+      const hear = (error: unknown) => listener({ error, isFatal: false });
+      window.addEventListener('error', event => hear(event.error), subscription);
+      window.addEventListener('unhandledrejection', event => hear(event.reason), subscription);
+      return () => subscription.abort();
+    },
+    shareText(title, text) {
+      const link = document.createElement('a');
+      link.href = `data:text/plain;charset=utf-8,${encodeURIComponent(text)}`;
+      link.download = `${title}.txt`;
+      return Promise.resolve(link.click());
+    },
     settings: null,
   };
 }

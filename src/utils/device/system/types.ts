@@ -10,8 +10,10 @@ export interface System {
   onConnectionChange: (listener: (online: boolean) => void) => Unsubscribe;
   /** Calls back when the app returns to the front, or leaves it. */
   onActiveChange: (listener: (active: boolean) => void) => Unsubscribe;
-  /** Calls back, in place of a crash, on an error that nothing else has caught. */
-  onFatalError: (listener: (error: unknown) => void) => Unsubscribe;
+  /** Calls back on an error that nothing else has caught. A fatal one would have closed the app. */
+  onUncaughtError: (listener: (event: { error: unknown; isFatal: boolean }) => void) => Unsubscribe;
+  /** The share sheet, or a download in the browser. */
+  shareText(title: string, text: string): Promise<void>;
   openUrl(url: string): Promise<void>;
   /** Null in the browser, which lets no page open its settings. */
   settings: { openApp(): Promise<void>; openLanguage(): Promise<void> } | null;

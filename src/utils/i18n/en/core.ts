@@ -38,23 +38,3 @@ export const categories = {
 };
 
 export const verdicts = { buyAgain: 'Buy again', ok: 'It was OK', skip: 'Skip it' };
-
-export const recovery = {
-  inUse: {
-    title: 'Already open in another tab',
-    message: 'Beauty Log works in one tab at a time. Close the other tab, then try again.',
-  },
-  newer: {
-    title: 'Update Beauty Log',
-    message: 'Your collection was saved by a newer version. Nothing has been changed.',
-  },
-  unreadable: {
-    title: 'Your collection could not be opened',
-    message:
-      'Nothing has been deleted or replaced. Check that there is free space, then try again or restart the app.',
-  },
-  unexpected: {
-    title: 'Something went wrong',
-    message: 'Your saved products are safe.',
-  },
-};

@@ -46,24 +46,3 @@ export const verdicts: typeof en.verdicts = {
   ok: 'Così così',
   skip: 'Lascia stare',
 };
-
-export const recovery: typeof en.recovery = {
-  inUse: {
-    title: 'Già aperta in un’altra scheda',
-    message: 'Beauty Log funziona in una scheda alla volta. Chiudi l’altra scheda e riprova.',
-  },
-  newer: {
-    title: 'Aggiorna Beauty Log',
-    message:
-      'La collezione è stata salvata da una versione più recente. Non è stato modificato nulla.',
-  },
-  unreadable: {
-    title: 'Impossibile aprire la collezione',
-    message:
-      'Non è stato eliminato né sostituito nulla. Controlla che ci sia spazio libero, poi riprova o riavvia l’app.',
-  },
-  unexpected: {
-    title: 'Qualcosa è andato storto',
-    message: 'I prodotti salvati sono al sicuro.',
-  },
-};

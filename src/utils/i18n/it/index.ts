@@ -7,6 +7,7 @@ export * from './messages';
 export * from './more';
 export * from './photos';
 export * from './premium';
+export * from './recovery';
 export * from './scanner';
 export * from './shelf';
 export * from './sync';
