@@ -1,5 +1,6 @@
 // The part of Google Drive's v3 API that the app uses, kept in memory. Like the real one it allows
-// two files of one name, cuts listings into pages, and reports errors as a status and a reason.
+// two files of one name, cuts listings into pages, may list a file late, and reports errors as a
+// status and a reason.
 import { randomUUID } from 'node:crypto';
 import { buffer } from 'node:stream/consumers';
 import { DriveError, parseMetadata, parseMultipart, parseQuery } from './requests.mjs';
@@ -19,10 +20,17 @@ export function createDemoDrive(prefix = '') {
     files: new Map(),
     requests: 0,
     token: 'demo',
+    /** Tokens that are valid, but were issued without the app folder's scope. */
+    narrowTokens: [],
     quota: 1e9,
+    /** How many requests the project may make in a day. */
+    dailyLimit: Infinity,
+    refusesDownloads: false,
+    /** Files made after the first this many can be fetched by id, but no search finds them yet. */
+    filesIndexed: Infinity,
     /** Drive may end a page before it is full. */
     longestPage: 1000,
-    /** Errors for the next requests, each as `[status, reason]`. */
+    /** For the next requests: an error as `[status, reason]`, a reply's own text, or `'hang'`. */
     failures: [],
     handle,
   };
@@ -33,7 +41,8 @@ export function createDemoDrive(prefix = '') {
     const after = Number(parameters.get('pageToken') ?? 0);
     const size = Math.min(Number(parameters.get('pageSize') ?? 100), drive.longestPage);
     const rest = [...drive.files.values()].filter(
-      file => inAppFolder && file.order > after && matches(file),
+      file =>
+        inAppFolder && file.order > after && file.order <= drive.filesIndexed && matches(file),
     );
     const page = rest.slice(0, size);
     const wantsToken = parameters.get('fields')?.includes('nextPageToken') ?? true;
@@ -73,7 +82,13 @@ export function createDemoDrive(prefix = '') {
   function answer(request, body) {
     const { method, headers } = request;
     drive.requests++;
-    if (drive.failures.length > 0) throw new DriveError(...drive.failures.shift());
+    const failure = drive.failures.shift();
+    if (failure === 'hang') return null;
+    if (typeof failure === 'string') return { body: failure };
+    if (failure) throw new DriveError(...failure);
+    if (drive.requests > drive.dailyLimit) throw new DriveError(403, 'dailyLimitExceeded');
+    const token = headers.authorization?.replace(/^Bearer /, '');
+    if (drive.narrowTokens.includes(token)) throw new DriveError(403, 'insufficientPermissions');
     if (headers.authorization !== `Bearer ${drive.token}`) throw new DriveError(401, 'authError');
 
     const url = new URL(request.url, `http://${headers.host}`);
@@ -85,6 +100,7 @@ export function createDemoDrive(prefix = '') {
     if (!file) throw new DriveError(404, 'notFound');
     if (method === 'DELETE') return drive.files.delete(file.id) && { status: 204 };
     if (url.searchParams.get('alt') !== 'media') return json({ id: file.id, name: file.name });
+    if (drive.refusesDownloads) throw new DriveError(403, 'forbidden');
     return { headers: { 'Content-Type': file.mimeType }, body: file.bytes };
   }
 
@@ -96,6 +112,7 @@ export function createDemoDrive(prefix = '') {
       const { status = 400, reason = 'badRequest' } = error;
       reply = { status, ...json({ error: { code: status, errors: [{ reason }] } }) };
     }
+    if (!reply) return;
     response.writeHead(reply.status ?? 200, { ...reply.headers, 'Cache-Control': 'no-store' });
     response.end(reply.body);
   }

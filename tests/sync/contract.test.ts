@@ -70,7 +70,76 @@ describe('the Drive driver, over HTTP', () => {
     [404, 'notFound', 'refused'],
   ])('a listing that gets %i %s is %s', async (status, reason, problem) => {
     server.drive.failures.push([status, reason]);
-    await expect(cloud.list('changes')).rejects.toMatchObject({ problem });
+    const cause = { code: `${status}:${reason}` };
+    await expect(cloud.list('changes')).rejects.toMatchObject({ problem, cause });
+  });
+
+  test("the project's daily limit is waited out, like an outage", async () => {
+    server.drive.dailyLimit = 1;
+    await cloud.list('changes');
+    await expect(cloud.list('changes')).rejects.toMatchObject({ problem: 'unreachable' });
+  });
+
+  test.each([
+    '{}',
+    'null',
+    '[]',
+    '{"files":7}',
+    '{"files":[{"id":1}]}',
+    '{"id":null}',
+    '<html>',
+    ' ',
+  ])('a reply of %s is a cloud error, with its cause', async reply => {
+    await files.writeText('cache/a', 'text');
+    for (const call of [
+      () => cloud.list('changes'),
+      () => cloud.upload('changes', 'a.json', 'cache/a'),
+      () => cloud.download('photos', 'a.jpg', 'cache/b'),
+    ]) {
+      server.drive.failures.push(reply);
+      await expect(call()).rejects.toMatchObject({
+        name: 'CloudError',
+        problem: 'refused',
+        cause: { name: 'ValiError' },
+      });
+    }
+  });
+
+  test('a refused download is a refusal, and works once Drive relents', async () => {
+    addRemote('changes', 'a.json', Buffer.from('theirs'));
+    server.drive.refusesDownloads = true;
+    const download = () => cloud.download('changes', 'a.json', 'cache/a');
+    await expect(download()).rejects.toMatchObject({ problem: 'refused' });
+    expect(await files.exists('cache/a')).toBe(false);
+    server.drive.refusesDownloads = false;
+    expect(await download()).toBe('done');
+  });
+
+  test('an upload that is not listed yet can still be fetched and removed', async () => {
+    server.drive.filesIndexed = 0;
+    await files.writeText('cache/a', 'text');
+    await cloud.upload('changes', 'a.json', 'cache/a');
+    await cloud.list('changes');
+    expect(await cloud.download('changes', 'a.json', 'cache/b')).toBe('done');
+    await cloud.remove('changes', 'a.json');
+    expect(server.drive.files.size).toBe(0);
+  });
+
+  test('Disconnect ends a request that hangs', async () => {
+    server.drive.failures.push('hang');
+    const listing = cloud.list('changes').catch(error => error);
+    while (server.drive.requests === 0) await new Promise(setImmediate);
+    await cloud.account.disconnect();
+    expect(await listing).toMatchObject({ problem: 'signedOut' });
+  });
+
+  test("another account's file is not looked for under the first one's id", async () => {
+    addRemote('photos', 'a.jpg', Buffer.from('first'));
+    await cloud.list('photos');
+    addRemote('photos', 'a.jpg', Buffer.from('second'));
+    server.drive.files.delete('id1000');
+    await cloud.account.connect();
+    expect(await cloud.download('photos', 'a.jpg', 'cache/a')).toBe('done');
   });
 
   test('a second 401 in a row means signed out', async () => {
@@ -81,7 +150,10 @@ describe('the Drive driver, over HTTP', () => {
 
   test('a server that is gone is unreachable', async () => {
     server.close();
-    await expect(cloud.list('changes')).rejects.toMatchObject({ problem: 'unreachable' });
+    await expect(cloud.list('changes')).rejects.toMatchObject({
+      problem: 'unreachable',
+      cause: { message: 'fetch failed' },
+    });
   });
 
   test('a photo that another device removed and put back is found again', async () => {

@@ -7,7 +7,12 @@ const atStart = () => ({
   /** The scopes of the signed-in account. */
   granted: null as string[] | null,
   isRevoked: false,
+  /** Removed in the phone's settings, which the sign-in library does not notice. */
+  isRemoved: false,
   hasNetwork: true,
+  /** What the next `getTokens` waits for, such as the user's answer to the consent screen. */
+  tokenWaitsFor: null as Promise<unknown> | null,
+  clearing: 'works' as 'works' | 'rejects' | 'hangs',
   hasPlayServices: true,
   /** What Google would issue now. Play services hands out its cached one until that is cleared. */
   freshToken: 'demo',
@@ -33,6 +38,7 @@ export const GoogleSignin: Omit<
   },
   async signIn() {
     if (google.answer === 'cancel') return { type: 'cancelled', data: null };
+    google.isRemoved = false;
     google.granted = ['email', ...(google.answer === 'allow' ? wanted : [])];
     return { type: 'success', data: { scopes: google.granted } as Library.User };
   },
@@ -41,8 +47,11 @@ export const GoogleSignin: Omit<
   async getTokens() {
     if (!google.granted) throw failure('getTokens', 'getTokens requires a user to be signed in');
     const call = ++tokenCalls;
-    await Promise.resolve();
+    const { tokenWaitsFor } = google;
+    google.tokenWaitsFor = null;
+    await tokenWaitsFor;
     if (call !== tokenCalls) throw failure('ASYNC_OP_IN_PROGRESS', 'Previous promise overwritten');
+    if (google.isRemoved) throw failure('getTokens', 'AccountNotPresent');
     if (google.isRevoked && google.answer === 'cancel') {
       throw failure('getTokens', 'Failed authentication recovery attempt, probably user-rejected.');
     }
@@ -50,6 +59,8 @@ export const GoogleSignin: Omit<
     return { idToken: '', accessToken: (google.cachedToken ??= google.freshToken) };
   },
   async clearCachedAccessToken(token) {
+    if (google.clearing === 'rejects') throw failure('clearCachedAccessToken', 'NetworkError');
+    if (google.clearing === 'hangs') await new Promise(() => {});
     if (google.cachedToken === token) google.cachedToken = null;
     return null;
   },

@@ -1,27 +1,29 @@
+import union from 'lodash/union';
+import * as v from 'valibot';
 import type { Files } from '../files/types';
+import { isNotFound } from './driveErrors';
 import type { DriveAccount } from './driveRequests';
-import { createSend } from './driveRequests';
+import { asJson, createDriveClient } from './driveRequests';
 import { createFile } from './driveUpload';
-import type { Cloud, Folder } from './types';
-import { CloudError } from './types';
+import type { Cloud } from './types';
 
 // The app folder is flat, and a file's type stands for its folder. Real folders would cost a
 // request to find, and two devices could each make their own.
 const MIME_TYPES = { changes: 'application/json', photos: 'image/jpeg' };
 
-interface Page {
-  nextPageToken?: string;
-  files: { id: string; name: string }[];
-}
+const asPage = asJson(
+  v.object({
+    nextPageToken: v.optional(v.string()),
+    files: v.array(v.object({ id: v.string(), name: v.string() })),
+  }),
+);
 
-/** Drive's names are not unique: an upload that is repeated leaves two files. */
-type IdsByName = Map<string, string[]>;
+const asBytes = async (response: Response) => new Uint8Array(await response.arrayBuffer());
+const asNothing = () => Promise.resolve();
 
-const cutOff = () => Promise.reject(new CloudError('unreachable'));
-
-function jsonOf<T>(response: Response): Promise<T> {
-  if (!response.ok) throw new CloudError('refused');
-  return response.json().catch(cutOff) as Promise<T>;
+function unlessNotFound(error: unknown): null {
+  if (isNotFound(error)) return null;
+  throw error;
 }
 
 /** Google Drive's app folder, through version 3 of its API at `origin`. */
@@ -31,29 +33,46 @@ export function createDrive(
   account: DriveAccount,
   files: Files,
 ): Cloud {
-  const send = createSend(account);
+  const client = createDriveClient(account);
   const api = `${origin}/drive/v3/files`;
-  const known: Record<Folder, IdsByName> = { changes: new Map(), photos: new Map() };
+  const urlOf = (id: string) => `${api}/${encodeURIComponent(id)}`;
   const listeners = new Set<() => void>();
-  const accountChanged = () => listeners.forEach(listener => listener());
 
-  async function search(query: string): Promise<IdsByName> {
-    const url = `${api}?spaces=appDataFolder&pageSize=1000&fields=nextPageToken,files(id,name)&q=${encodeURIComponent(query)}`;
-    const found: IdsByName = new Map();
-    let token: string | undefined;
-    do {
-      const page: Page = await jsonOf(
-        await send(token ? `${url}&pageToken=${encodeURIComponent(token)}` : url),
-      );
-      for (const { id, name } of page.files) found.set(name, [...(found.get(name) ?? []), id]);
-      token = page.nextPageToken;
-    } while (token);
-    return found;
+  // Names are not unique: a repeated upload leaves two files. A listing only adds to these ids,
+  // since it can lag behind an upload.
+  const idsByName = new Map<string, string[]>();
+  const remember = (name: string, id: string) =>
+    idsByName.set(name, union([id], idsByName.get(name)));
+
+  function accountChanged() {
+    client.abortAll();
+    idsByName.clear();
+    listeners.forEach(listener => listener());
+  }
+
+  /** Returns the names that match, and remembers their ids. */
+  async function search(query: string): Promise<string[]> {
+    const firstPage = `${api}?spaces=appDataFolder&pageSize=1000&fields=nextPageToken,files(id,name)&q=${encodeURIComponent(query)}`;
+    const names = new Set<string>();
+    let url = firstPage;
+    while (true) {
+      const page = await client.send({ url }, asPage);
+      for (const { id, name } of page.files) {
+        names.add(name);
+        remember(name, id);
+      }
+      if (!page.nextPageToken) return [...names];
+      url = `${firstPage}&pageToken=${encodeURIComponent(page.nextPageToken)}`;
+    }
   }
 
   const lookUp = async (name: string) =>
-    (await search(`name = '${name.replace(/['\\]/g, '\\$&')}'`)).get(name) ?? [];
-  const idsOf = async (folder: Folder, name: string) => known[folder].get(name) ?? lookUp(name);
+    (await search(`name = '${name.replace(/['\\]/g, '\\$&')}'`)).includes(name);
+
+  async function idsOf(name: string): Promise<string[]> {
+    if (!idsByName.has(name)) await lookUp(name);
+    return idsByName.get(name) ?? [];
+  }
 
   return {
     provider,
@@ -66,33 +85,30 @@ export function createDrive(
       listeners.add(listener);
       return () => void listeners.delete(listener);
     },
-    async list(folder) {
-      known[folder] = await search(`mimeType = '${MIME_TYPES[folder]}'`);
-      return [...known[folder].keys()];
-    },
+    list: folder => search(`mimeType = '${MIME_TYPES[folder]}'`),
     async upload(folder, name, from) {
       // A change file has one writer, but any device may hold a photo, and each copy takes space.
-      if (folder === 'photos' && (await lookUp(name)).length > 0) return;
+      if (folder === 'photos' && (await lookUp(name))) return;
       const file = { name, mimeType: MIME_TYPES[folder], bytes: await files.readBytes(from) };
-      const { id } = await jsonOf<{ id: string }>(await createFile(send, origin, file));
-      known[folder].set(name, [...(known[folder].get(name) ?? []), id]);
+      remember(name, await createFile(client, origin, file));
     },
     isUploaded: () => Promise.resolve(true),
-    async download(folder, name, to) {
-      for (const id of await idsOf(folder, name)) {
-        const response = await send(`${api}/${encodeURIComponent(id)}?alt=media`);
-        if (!response.ok) continue;
-        await files.writeBytes(to, new Uint8Array(await response.arrayBuffer().catch(cutOff)));
+    async download(_, name, to) {
+      for (const id of await idsOf(name)) {
+        const request = { url: `${urlOf(id)}?alt=media` };
+        const bytes = await client.send(request, asBytes).catch(unlessNotFound);
+        if (!bytes) continue;
+        await files.writeBytes(to, bytes);
         return 'done';
       }
-      known[folder].delete(name);
+      idsByName.delete(name);
       return 'missing';
     },
-    async remove(folder, name) {
-      for (const id of await idsOf(folder, name)) {
-        await send(`${api}/${encodeURIComponent(id)}`, { method: 'DELETE' });
+    async remove(_, name) {
+      for (const id of await idsOf(name)) {
+        await client.send({ url: urlOf(id), method: 'DELETE' }, asNothing).catch(unlessNotFound);
       }
-      known[folder].delete(name);
+      idsByName.delete(name);
     },
   };
 }

@@ -5,6 +5,8 @@ import { CloudError } from './types';
 const SCOPE = 'https://www.googleapis.com/auth/drive.appdata';
 // Once access is revoked, asking for a token shows Google's consent screen. This is a "no" to it.
 const CONSENT_REFUSED = /Failed authentication recovery/;
+// An account that was removed from the phone still counts as signed in, but gets no token.
+const ACCOUNT_REMOVED = /AccountNotPresent|BadUsername/;
 
 export function createGoogleAccount(): DriveAccount {
   GoogleSignin.configure({ scopes: [SCOPE] });
@@ -25,8 +27,9 @@ export function createGoogleAccount(): DriveAccount {
       try {
         return (await GoogleSignin.getTokens()).accessToken;
       } catch (error) {
-        if (CONSENT_REFUSED.test(String(error))) await disconnect();
-        throw new CloudError(GoogleSignin.hasPreviousSignIn() ? 'unreachable' : 'signedOut');
+        if ([CONSENT_REFUSED, ACCOUNT_REMOVED].some(sign => sign.test(String(error))))
+          await disconnect();
+        throw error;
       }
     },
     forgetToken: async token => void (await GoogleSignin.clearCachedAccessToken(token)),

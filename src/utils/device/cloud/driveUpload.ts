@@ -1,5 +1,7 @@
 import { v4 as uuid } from 'uuid';
-import type { Send } from './driveRequests';
+import * as v from 'valibot';
+import type { DriveClient, Request } from './driveRequests';
+import { asJson } from './driveRequests';
 import { CloudError } from './types';
 
 const MULTIPART_LIMIT = 5_000_000;
@@ -24,29 +26,41 @@ function multipartBody(boundary: string, metadata: string, { mimeType, bytes }: 
   return body;
 }
 
-/** Makes a file in the app folder. Either way of sending it leaves it whole or not at all. */
-export async function createFile(send: Send, origin: string, file: NewFile): Promise<Response> {
+const asNewFile = asJson(v.object({ id: v.string() }));
+
+/** Makes a file in the app folder, whole or not at all, and returns its id. */
+export async function createFile(
+  client: DriveClient,
+  origin: string,
+  file: NewFile,
+): Promise<string> {
   const { name, mimeType, bytes } = file;
   const url = `${origin}/upload/drive/v3/files?fields=id&uploadType=`;
   const metadata = JSON.stringify({ name, mimeType, parents: ['appDataFolder'] });
+  const sendContent = async (request: Request) => (await client.send(request, asNewFile)).id;
 
   if (bytes.length < MULTIPART_LIMIT) {
     const boundary = uuid();
-    return send(`${url}multipart`, {
+    return sendContent({
+      url: `${url}multipart`,
       method: 'POST',
       headers: { 'Content-Type': `multipart/related; boundary=${boundary}` },
       body: multipartBody(boundary, metadata, file),
     });
   }
 
-  const session = await send(`${url}resumable`, {
-    method: 'POST',
-    headers: { 'Content-Type': JSON_TYPE, 'X-Upload-Content-Type': mimeType },
-    body: metadata,
-  });
-  const address = session.headers.get('Location');
-  if (!address) throw new CloudError('refused');
-  return send(address, {
+  const session = await client.send(
+    {
+      url: `${url}resumable`,
+      method: 'POST',
+      headers: { 'Content-Type': JSON_TYPE, 'X-Upload-Content-Type': mimeType },
+      body: metadata,
+    },
+    response => Promise.resolve(response.headers.get('Location')),
+  );
+  if (!session) throw new CloudError('refused');
+  return sendContent({
+    url: session,
     method: 'PUT',
     headers: { 'Content-Type': mimeType },
     body: new Uint8Array(bytes),
