@@ -50,9 +50,14 @@ export async function isTruncated(file: ByteSource): Promise<boolean> {
 }
 
 /** A JPEG, or a PNG from an archive made by hand, that goes on to its end. */
-export async function isWholePicture(bytes: Uint8Array): Promise<boolean> {
-  if (![JPEG, PNG].some(({ start }) => hasAt(bytes, start, 0))) return false;
-  const read: ByteSource['read'] = (position, length) =>
-    Promise.resolve(bytes.subarray(position, position + length));
-  return !(await isTruncated({ size: bytes.length, read }));
+export async function isWholePictureFile(file: ByteSource): Promise<boolean> {
+  if (file.size === 0) return false;
+  const head = await file.read(0, PNG.start.length);
+  return [JPEG, PNG].some(({ start }) => hasAt(head, start, 0)) && !(await isTruncated(file));
 }
+
+export const isWholePicture = (bytes: Uint8Array): Promise<boolean> =>
+  isWholePictureFile({
+    size: bytes.length,
+    read: (position, length) => Promise.resolve(bytes.subarray(position, position + length)),
+  });
