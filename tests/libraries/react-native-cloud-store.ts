@@ -1,5 +1,6 @@
 // The iCloud container is a real folder. As on a phone, writing to it is local, and the system
-// uploads and downloads later: here, when a test calls `finishTransfers`.
+// uploads and downloads later: here, when a test calls `finishTransfers`. The metadata query is the
+// standing one that patches/ makes of the library's own.
 import * as fs from 'node:fs';
 import { tmpdir } from 'node:os';
 import { basename, dirname, join } from 'node:path';
@@ -11,21 +12,43 @@ export const DownloadStatus = {
   notDownloaded: 'NSURLUbiquitousItemDownloadingStatusNotDownloaded',
 } as unknown as typeof Library.DownloadStatus;
 
-const containers = fs.mkdtempSync(join(tmpdir(), 'beauty-log-icloud-'));
+const containers: string[] = [];
 const listeners = new Set<(change: { tokenChanged: boolean }) => void>();
 const notUploaded = new Set<string>();
 const notDownloaded = new Map<string, Buffer>();
 const requested = new Set<string>();
-let container: string | null;
+const gatheringListeners = {
+  progress: new Set<Library.DocumentsGatheringEventHandler>(),
+  finish: new Set<Library.DocumentsGatheringEventHandler>(),
+  update: new Set<Library.DocumentsGatheringEventHandler>(),
+};
+let container: string | null = null;
 let uploadError: string | undefined;
+let downloadError: string | undefined;
+let isUploadEventRegistered = false;
 let isRegistered = false;
 
-// Signed out unless a test signs in, so that other features' tests do not sync.
-beforeEach(() => {
-  [container, uploadError] = [null, undefined];
-  [notUploaded, notDownloaded, requested].forEach(each => each.clear());
+const initialQueries = () => ({
+  /** Otherwise a test ends the first gathering, with `announce('finish')`. */
+  finishAtOnce: true,
+  /** Each is tied to the container that it began with. */
+  started: [] as { id: string; root: string }[],
 });
-afterAll(() => fs.rmSync(containers, { recursive: true, force: true }));
+
+export const queries = initialQueries();
+
+/**
+ * Signed out unless a test signs in, so that other features' tests do not sync. One that does must
+ * call this afterwards: the app loads this file during a test, when no hook can be added.
+ */
+export function resetICloud() {
+  containers.splice(0).forEach(path => fs.rmSync(path, { recursive: true }));
+  [container, uploadError, downloadError] = [null, undefined, undefined];
+  [notUploaded, notDownloaded, requested].forEach(each => each.clear());
+  [listeners, ...Object.values(gatheringListeners)].forEach(each => each.clear());
+  isRegistered = isUploadEventRegistered = false;
+  Object.assign(queries, initialQueries());
+}
 
 const placeholderOf = (path: string) => join(dirname(path), `.${basename(path)}.icloud`);
 
@@ -36,21 +59,51 @@ function setContainer(path: string | null) {
 }
 
 /** Signs in to a new, empty account, and returns the path of its container. */
-export const signInToICloud = () => setContainer(fs.mkdtempSync(join(containers, 'account-')));
+export function signInToICloud() {
+  const path = fs.mkdtempSync(join(tmpdir(), 'beauty-log-icloud-'));
+  containers.push(path);
+  return setContainer(path);
+}
+
 export const signOutOfICloud = () => void setContainer(null);
 export const failUploads = (description?: string) => void (uploadError = description);
+export const failDownloads = (description?: string) => void (downloadError = description);
 
-/** A file from another device: a hidden placeholder or, on later systems, an entry with no data. */
+/** Has every query send its results: the JSON files that the account has, fetched or not. */
+export function announce(phase: keyof typeof gatheringListeners) {
+  for (const { id, root } of queries.started) {
+    const local = fs.readdirSync(root, { recursive: true }).map(name => join(root, String(name)));
+    const detail = [...new Set([...local, ...notDownloaded.keys()])]
+      .filter(path => path.startsWith(root) && path.endsWith('.json'))
+      // The system gives paths with their links resolved, unlike the container's own.
+      .map(path => ({
+        type: 'upload' as const,
+        path: `/private${path}`,
+        progress: 100,
+        isDir: false,
+      }));
+    const info = { added: [], changed: [], removed: [] };
+    gatheringListeners[phase].forEach(listener => listener({ id, info, detail }));
+  }
+}
+
+/**
+ * A file from another device: a hidden `placeholder`, on later systems a `dataless` entry, or
+ * `undiscovered`, with no trace in the folder.
+ */
 export function addRemoteFile(name: string, bytes: Uint8Array, form = 'placeholder') {
   const path = join(container!, name);
+  notDownloaded.set(path, Buffer.from(bytes));
+  if (form === 'undiscovered') return;
   fs.mkdirSync(dirname(path), { recursive: true });
   fs.writeFileSync(form === 'placeholder' ? placeholderOf(path) : path, '');
-  notDownloaded.set(path, Buffer.from(bytes));
 }
 
 export function finishTransfers() {
   if (!uploadError) notUploaded.clear();
+  if (downloadError) return;
   for (const path of requested) {
+    fs.mkdirSync(dirname(path), { recursive: true });
     fs.rmSync(placeholderOf(path), { force: true });
     fs.writeFileSync(path, notDownloaded.get(path)!);
     notDownloaded.delete(path);
@@ -66,8 +119,8 @@ const native =
     if (!container) throw failure('ERR_ICLOUD_DOWN');
     try {
       return work(...args);
-    } catch {
-      throw failure(code);
+    } catch (cause) {
+      throw Object.assign(failure(code), { cause });
     }
   };
 
@@ -102,7 +155,41 @@ export const stat: typeof Library.stat = native('ERR_NOT_EXIST', path => ({
   isUploaded: !notUploaded.has(path),
   uploadError: notUploaded.has(path) ? uploadError : undefined,
   downloadStatus: notDownloaded.has(path) ? DownloadStatus.notDownloaded : DownloadStatus.current,
+  downloadError: requested.has(path) ? downloadError : undefined,
 }));
+
+/** With `onProgress` it starts a query. */
+export const writeFile: typeof Library.writeFile = native(
+  'ERR_WRITE_FILE',
+  (path, content, options) => {
+    fs.mkdirSync(dirname(path), { recursive: true });
+    fs.writeFileSync(path, content, { flag: options?.override ? 'w' : 'wx' });
+    if (!options?.onProgress || !isUploadEventRegistered) return;
+    queries.started.push({ id: String(queries.started.length + 1), root: container! });
+    if (queries.finishAtOnce) void Promise.resolve().then(() => announce('finish'));
+  },
+);
+
+export const registerGlobalUploadEvent: typeof Library.registerGlobalUploadEvent = () => {
+  isUploadEventRegistered = true;
+  return { remove: () => void (isUploadEventRegistered = false) };
+};
+
+const subscribeTo =
+  <Listener>(set: Set<Listener>) =>
+  (listener: Listener) => {
+    set.add(listener);
+    const subscription = { remove: () => void set.delete(listener) };
+    return subscription as ReturnType<typeof Library.onICloudIdentityDidChange>;
+  };
+
+export const onICloudDocumentsGathering: typeof Library.onICloudDocumentsGathering = subscribeTo(
+  gatheringListeners.progress,
+);
+export const onICloudDocumentsFinishGathering: typeof Library.onICloudDocumentsFinishGathering =
+  subscribeTo(gatheringListeners.finish);
+export const onICloudDocumentsUpdateGathering: typeof Library.onICloudDocumentsUpdateGathering =
+  subscribeTo(gatheringListeners.update);
 
 export const startDownloadingUbiquitousItem: typeof Library.startDownloadingUbiquitousItem = native(
   'ERR_DOWNLOAD_UB_ITEM',
@@ -120,8 +207,5 @@ export const registerICloudIdentityDidChangeEvent: typeof Library.registerICloud
     return { remove: () => void (isRegistered = false) };
   };
 
-export const onICloudIdentityDidChange: typeof Library.onICloudIdentityDidChange = listener => {
-  listeners.add(listener);
-  const subscription = { remove: () => void listeners.delete(listener) };
-  return subscription as ReturnType<typeof Library.onICloudIdentityDidChange>;
-};
+export const onICloudIdentityDidChange: typeof Library.onICloudIdentityDidChange =
+  subscribeTo(listeners);

@@ -1,10 +1,16 @@
 import { readdirSync } from 'node:fs';
 import { act, screen } from '@testing-library/react-native';
 import { Platform } from 'react-native';
-import { finishTransfers, signInToICloud } from '../libraries/react-native-cloud-store';
+import {
+  finishTransfers,
+  resetICloud,
+  signInToICloud,
+} from '../libraries/react-native-cloud-store';
 import { mountPhoneApp } from '../support/mountPhoneApp';
 import { draftProduct, press } from '../support/phoneActions';
 import { serveDrive } from './support/driveServer';
+
+afterEach(resetICloud);
 
 /** Each turns sync on as a user would, and returns a way to list the cloud's change files. */
 const turnOn = {

@@ -22,6 +22,6 @@ export function createDevice(): Device {
     images: createImages(),
     archive: createArchive(),
     billing: createBilling(),
-    cloud: createCloud(files),
+    cloud: createCloud(files, errors.report),
   };
 }
