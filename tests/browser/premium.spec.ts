@@ -27,8 +27,11 @@ async function setNextPayment(app, answer) {
 
 test('acceptance check 3: a fourth product opens the Paywall over its draft', async ({ app }) => {
   await fillFreePlan(app);
+  await app.tab('More').click();
+  await expect(app.text('3 of 3 products used')).toBeVisible();
   await saveAnother(app, { name: 'Night cream', note: 'Too warm', rating: 2, withPhoto: true });
   await expect(app.button('Demo store')).toBeVisible();
+  await expect(app.text(/^Your draft is kept.* stays readable without Premium/)).toBeVisible();
   await expectAccessible(app.page, 'the Paywall');
 
   await app.button('Close').click();
@@ -54,6 +57,9 @@ test('buying completes the save, and a lapse blocks only new products', async ({
   await app.open();
   await app.add({ name: 'Lip balm' });
   await lapsePremium(app);
+  await app.open();
+  await app.tab('More').click();
+  await expect(app.text(/^Premium has ended. Your products are safe/)).toBeVisible();
 
   await app.tab('Collection').click();
   await app.card('Night cream').click();
@@ -85,7 +91,7 @@ test('a cancelled payment says nothing, and a refused one says so', async ({ app
   await expect(app.page.locator('#root').getByText(/did not complete/)).toBeHidden();
 
   await app.button('Close').click();
-  await expect(app.text('Free plan')).toBeVisible();
+  await expect(app.text('0 of 3 products used')).toBeVisible();
   await app.button('Restore purchases').click();
   await expect(app.dialog()).toContainText('no active purchase to restore');
   await expectAccessible(app.page, 'nothing to restore');
@@ -119,6 +125,32 @@ test('a subscriber who buys Lifetime is told to cancel, until that is done', asy
   await expect(reminder).toBeHidden();
   await expect(app.text('Premium, Lifetime')).toBeVisible();
 });
+
+test('without a draft the Paywall speaks of none, and prices a month of Annual', async ({
+  app,
+}) => {
+  await app.tab('More').click();
+  await app.button('Get Premium').click();
+  await expect(app.radio(/^Annual, .*€14.99 a year, About €1.25 a month$/)).toBeVisible();
+  await expect(app.text(/stays readable without Premium/)).toBeVisible();
+  await expect(app.text(/draft/)).toBeHidden();
+});
+
+for (const [locale, more, get, purchase, terms] of [
+  ['en-GB', 'More', 'Get Premium', 'Purchase', /renewing automatically/],
+  ['it-IT', 'Altro', 'Passa a Premium', 'Acquista', /con rinnovo automatico/],
+]) {
+  test.describe(`at 320×568 in ${locale}`, () => {
+    test.use({ locale, viewport: { width: 320, height: 568 } });
+
+    test('Purchase and what it charges show without scrolling', async ({ app }) => {
+      await app.tab(more).click();
+      await app.button(get).click();
+      await expect(app.button(purchase)).toBeInViewport({ ratio: 1 });
+      await expect(app.text(terms)).toBeInViewport({ ratio: 1 });
+    });
+  });
+}
 
 test('the Paywall holds on a narrow phone and in landscape, in the dark', async ({ app }) => {
   await app.page.emulateMedia({ colorScheme: 'dark' });

@@ -185,3 +185,34 @@ if (Platform.OS === 'ios') {
     expect(tier(store)).toBe('free');
   });
 }
+
+describe('the cache that 1.0.0 wrote', () => {
+  const lifetime =
+    '{"id":"1","plan":"lifetime","familyShared":false,"inTrial":false,"renews":null,"expiresAt":null,"graceEndsAt":null}';
+
+  test.each([
+    [`{"holdings":[${lifetime}],"lastVerifiedAt":1}`, { tier: 'premium', hasLapsed: false }],
+    ['{"holdings":[],"lastVerifiedAt":1}', { tier: 'free', hasLapsed: true }],
+  ])('%s reads as %j', async (cached, expected) => {
+    account.trouble.all = 'throws';
+    const store = await launch();
+    await store.services.db.write(sql =>
+      sql("INSERT INTO settings (key, value) VALUES ('entitlement', ?)", [cached]),
+    );
+    expect(entitlement(await relaunch(store))).toMatchObject(expected);
+  });
+});
+
+test('only a plan that was held can lapse, and buying again ends the lapse', async () => {
+  const store = await launch();
+  await returnToApp();
+  expect(entitlement(store).hasLapsed).toBe(false);
+
+  await buyPremium(store);
+  account.purchases = [];
+  await returnToApp();
+  expect(entitlement(store).hasLapsed).toBe(true);
+
+  await buyPremium(store);
+  expect(entitlement(store).hasLapsed).toBe(false);
+});

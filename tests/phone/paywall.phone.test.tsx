@@ -26,7 +26,9 @@ test('the Paywall sees a purchase through every setback', async () => {
   await press('Try again');
 
   expect(await screen.findByRole('radio', { name: /^Annual/ })).toBeChecked();
-  expect(screen.getByText(/^First 14 days free, then 17,99 € a year/)).toHaveTextContent(
+  expect(screen.getByText(/^About (€1\.50|1,50\s€) a month$/)).toBeOnTheScreen();
+  expect(screen.getByText(/^First 14 days free, then 17,99 € a year/)).toBeOnTheScreen();
+  expect(screen.getByText(/^To avoid the next charge/)).toHaveTextContent(
     isIos ? /Apple Account/ : /Google Play/,
   );
   expect(screen.queryAllByText(/family/)).toHaveLength(isIos ? 1 : 0);

@@ -4,6 +4,7 @@ import { Notice } from '@/components/Notice';
 import { useAppSelector, useTask } from '@/store/hooks';
 import { selectEntitlement } from '@/store/premium/premiumSlice';
 import { manageSubscription } from '@/store/premium/premiumTasks';
+import { selectProductCount } from '@/store/products/productsSlice';
 import { useStrings } from '@/utils/i18n/strings';
 import { DemoStoreRow } from '../shared/DemoStoreRow';
 import { useStackNavigation } from '../shared/useStackNavigation';
@@ -13,6 +14,7 @@ export function PremiumGroup(): ReactElement {
   const t = useStrings();
   const navigation = useStackNavigation();
   const entitlement = useAppSelector(selectEntitlement);
+  const productCount = useAppSelector(selectProductCount);
   const management = useTask(manageSubscription);
   const { plan, isSubscriber, paysTwice } = entitlement;
   return (
@@ -20,7 +22,10 @@ export function PremiumGroup(): ReactElement {
       {paysTwice && <Notice message={t.premium.paysTwice} />}
       {management.failure && <Notice tone="error" message={t.premium.manageFailed} />}
       <ListGroup title={t.premium.title}>
-        <ListRow icon={plan ? 'crown' : 'crown-outline'} {...planStatus(entitlement, t)} />
+        <ListRow
+          icon={plan ? 'crown' : 'crown-outline'}
+          {...planStatus(entitlement, productCount, t)}
+        />
         {plan !== 'lifetime' && (
           <ListRow
             icon="creation"

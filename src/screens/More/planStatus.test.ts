@@ -19,8 +19,22 @@ test.each([
     'The last payment failed. Update your payment method by March 9, 2027.',
   ],
 ])('%j reads "%s"', (facts, description) => {
-  expect(planStatus({ ...annual, ...facts }, STRINGS.en)).toEqual({
+  expect(planStatus({ ...annual, ...facts }, 0, STRINGS.en)).toEqual({
     title: 'Premium, Annual',
+    description,
+  });
+});
+
+const lapsed = { holdings: [], lastVerifiedAt: 1 };
+
+test.each([
+  [NOTHING_OWNED, 0, '0 of 3 products used'],
+  [NOTHING_OWNED, 3, '3 of 3 products used'],
+  [NOTHING_OWNED, 4, 'You have more than 3 products, so adding another needs Premium.'],
+  [lapsed, 2, 'Premium has ended. Your products are safe.\n2 of 3 products used'],
+])('the free plan, %j with %i products, reads "%s"', (ownership, count, description) => {
+  expect(planStatus(entitlementOf(ownership), count, STRINGS.en)).toEqual({
+    title: 'Free plan',
     description,
   });
 });

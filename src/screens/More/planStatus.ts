@@ -2,7 +2,7 @@ import type { Entitlement } from '@/utils/domain/entitlement';
 import { FREE_PRODUCT_LIMIT } from '@/utils/domain/entitlement';
 import type { Strings } from '@/utils/i18n/strings';
 
-function describe(entitlement: Entitlement, t: Strings): string | undefined {
+function describePlan(entitlement: Entitlement, t: Strings): string | undefined {
   const { source, inTrial, renews, expiresAt, graceEndsAt } = entitlement;
   const { status } = t.premium;
   if (source === 'family') return status.family;
@@ -18,12 +18,22 @@ function describe(entitlement: Entitlement, t: Strings): string | undefined {
   return renews === null ? status.until(date) : status[renews ? 'renewsOn' : 'endsOn'](date);
 }
 
+function describeFreePlan({ hasLapsed }: Entitlement, productCount: number, t: Strings): string {
+  const { status } = t.premium;
+  const usage =
+    productCount > FREE_PRODUCT_LIMIT
+      ? status.overLimit(FREE_PRODUCT_LIMIT)
+      : status.used(productCount, FREE_PRODUCT_LIMIT);
+  return hasLapsed ? `${status.lapsed}\n${usage}` : usage;
+}
+
 export function planStatus(
   entitlement: Entitlement,
+  productCount: number,
   t: Strings,
 ): { title: string; description?: string } {
   const { status, plans } = t.premium;
   return entitlement.plan
-    ? { title: status.plan(plans[entitlement.plan]), description: describe(entitlement, t) }
-    : { title: status.free, description: status.freeLimit(FREE_PRODUCT_LIMIT) };
+    ? { title: status.plan(plans[entitlement.plan]), description: describePlan(entitlement, t) }
+    : { title: status.free, description: describeFreePlan(entitlement, productCount, t) };
 }

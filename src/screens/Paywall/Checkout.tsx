@@ -1,66 +1,59 @@
 import type { ReactElement } from 'react';
-import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { Button } from '@/components/Button';
 import { Notice } from '@/components/Notice';
 import { Text } from '@/components/Text';
-import { size, space } from '@/components/theme';
-import { useDevice, useTask } from '@/store/hooks';
+import { makeStyles, size, space } from '@/components/theme';
+import { useTask } from '@/store/hooks';
 import { purchase } from '@/store/premium/premiumTasks';
 import type { Offer } from '@/utils/device/billing/types';
-import type { System } from '@/utils/device/system/types';
-import type { Plan } from '@/utils/domain/entitlement';
 import type { Strings } from '@/utils/i18n/strings';
 import { useStrings } from '@/utils/i18n/strings';
 import { storeNotice } from '../shared/storeNotice';
-import { PlanOption } from './PlanOption';
 
-function termsOf({ plan, price, trialDays }: Offer, platform: System['platform'], t: Strings) {
+function termsOf({ plan, price, trialDays }: Offer, t: Strings) {
   if (plan === 'lifetime') return t.paywall.oneTime(price);
   const cost = `${price} ${t.paywall.per[plan]}`;
-  const renewal = trialDays
+  return trialDays
     ? t.paywall.afterTrial(t.paywall.trial(trialDays), cost)
     : t.paywall.renewal(cost);
-  return `${renewal} ${t.paywall.cancellation[platform]}`;
 }
 
-export function Checkout({ offers }: { offers: Offer[] }): ReactElement | null {
-  const t = useStrings();
-  const { platform } = useDevice().system;
-  const [plan, setPlan] = useState<Plan>('annual');
-  const buying = useTask(purchase);
-  const chosen = offers.find(offer => offer.plan === plan) ?? offers[0];
-  if (!chosen) return null;
+interface Props {
+  offer: Offer;
+  /** It sits below the scrolling page, and not in it. */
+  pinned?: boolean;
+}
 
+/** The Purchase button, with what it will charge. */
+export function Checkout({ offer, pinned }: Props): ReactElement {
+  const t = useStrings();
+  const styles = useStyles();
+  const buying = useTask(purchase);
   const notice = storeNotice(buying, t);
   return (
-    <View style={styles.checkout}>
-      <View role="radiogroup" aria-label={t.paywall.plans} style={styles.plans}>
-        {offers.map(offer => (
-          <PlanOption
-            key={offer.plan}
-            offer={offer}
-            selected={offer === chosen}
-            onSelect={() => setPlan(offer.plan)}
-          />
-        ))}
-      </View>
+    <View style={[styles.checkout, pinned && styles.pinned]}>
       {notice && <Notice {...notice} />}
       <Button
         label={t.paywall.purchase}
         busy={buying.running}
-        onPress={() => buying.start(chosen)}
+        onPress={() => buying.start(offer)}
         style={styles.purchase}
       />
       <Text variant="caption" color="muted" centered>
-        {termsOf(chosen, platform, t)}
+        {termsOf(offer, t)}
       </Text>
     </View>
   );
 }
 
-const styles = StyleSheet.create({
-  checkout: { gap: space.md },
-  plans: { gap: space.sm },
+const useStyles = makeStyles(colors => ({
+  checkout: { gap: space.sm },
+  pinned: {
+    paddingHorizontal: space.lg,
+    paddingVertical: space.sm,
+    borderTopWidth: size.hairline,
+    borderTopColor: colors.divider,
+  },
   purchase: { minHeight: size.control },
-});
+}));

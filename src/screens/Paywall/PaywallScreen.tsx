@@ -7,21 +7,27 @@ import { Notice } from '@/components/Notice';
 import { Page } from '@/components/Page';
 import { Screen } from '@/components/Screen';
 import { Spinner } from '@/components/Spinner';
-import { useAppSelector, useTask } from '@/store/hooks';
+import { Text } from '@/components/Text';
+import { useLargeText } from '@/components/theme';
+import { useAppSelector, useDevice, useTask } from '@/store/hooks';
 import { selectEntitlement } from '@/store/premium/premiumSlice';
 import { loadOffers, manageSubscription } from '@/store/premium/premiumTasks';
+import type { Plan } from '@/utils/domain/entitlement';
 import { levelOf } from '@/utils/domain/entitlement';
 import { useStrings } from '@/utils/i18n/strings';
 import { BackButton } from '../shared/BackButton';
 import { DemoStoreRow } from '../shared/DemoStoreRow';
 import { useGoBack } from '../shared/useGoBack';
+import { Benefits } from './Benefits';
 import { Checkout } from './Checkout';
 import { PaywallFooter } from './PaywallFooter';
 import { Pitch } from './Pitch';
+import { Plans } from './Plans';
 
 export function PaywallScreen(): ReactElement {
   const t = useStrings();
   const close = useGoBack();
+  const { platform } = useDevice().system;
   const { plan, paysTwice } = useAppSelector(selectEntitlement);
 
   // Success is holding more than before, whether by a purchase, a restore or a parent's approval.
@@ -39,12 +45,16 @@ export function PaywallScreen(): ReactElement {
   useEffect(load, [load]);
   // A subscriber is not sold a second subscription, which Google Play would bill beside the first.
   const offers = loaded?.filter(offer => levelOf(offer.plan) > levelBefore);
+  const [wanted, setWanted] = useState<Plan>('annual');
+  const chosen = offers?.find(offer => offer.plan === wanted) ?? offers?.[0];
+  // In large text a pinned Checkout would leave no room for the plans.
+  const isPinned = !useLargeText();
 
   return (
     <Screen>
       <Header title={t.premium.title} trailing={<BackButton modal />} />
       <Page>
-        <Pitch isUpgrade={levelBefore > 0} family={!!offers?.some(each => each.familyShareable)} />
+        <Pitch isUpgrade={levelBefore > 0} />
         <DemoStoreRow />
         {!offers && <Spinner label={t.paywall.loading} />}
         {offers?.length === 0 && (
@@ -52,9 +62,17 @@ export function PaywallScreen(): ReactElement {
             <Button kind="plain" label={t.common.tryAgain} onPress={() => load()} />
           </Notice>
         )}
-        {offers && <Checkout offers={offers} />}
+        {offers && chosen && <Plans offers={offers} chosen={chosen.plan} onChoose={setWanted} />}
+        {chosen && !isPinned && <Checkout offer={chosen} />}
+        <Benefits family={!!offers?.some(offer => offer.familyShareable)} />
+        {chosen && chosen.plan !== 'lifetime' && (
+          <Text variant="caption" color="muted" centered>
+            {t.paywall.cancellation[platform]}
+          </Text>
+        )}
         <PaywallFooter />
       </Page>
+      {chosen && isPinned && <Checkout offer={chosen} pinned />}
       {succeeded && paysTwice && (
         <Dialog
           title={t.paywall.lifetimeBought}

@@ -4,20 +4,15 @@ import { Arch } from '@/components/Arch';
 import { Icon } from '@/components/Icon';
 import { Text } from '@/components/Text';
 import { size, space, useLargeText } from '@/components/theme';
+import { selectDraft } from '@/store/draft/draftSlice';
+import { useAppSelector } from '@/store/hooks';
 import { FREE_PRODUCT_LIMIT } from '@/utils/domain/entitlement';
 import { useStrings } from '@/utils/i18n/strings';
 
-interface Props {
-  isUpgrade: boolean;
-  /** The store says that a plan can be shared. */
-  family: boolean;
-}
-
-export function Pitch({ isUpgrade, family }: Props): ReactElement {
+export function Pitch({ isUpgrade }: { isUpgrade: boolean }): ReactElement {
   const { paywall } = useStrings();
   const largeText = useLargeText();
-  const { benefits } = paywall;
-  const listed = [benefits.unlimited, benefits.backups, ...(family ? [benefits.family] : [])];
+  const hasDraft = useAppSelector(state => selectDraft(state) !== null);
   return (
     <View style={styles.pitch}>
       <View style={styles.row}>
@@ -35,14 +30,9 @@ export function Pitch({ isUpgrade, family }: Props): ReactElement {
           </Text>
         </View>
       </View>
-      <View style={styles.benefits}>
-        {listed.map(benefit => (
-          <View key={benefit} style={styles.row}>
-            <Icon name="check" size={size.smallIcon} />
-            <Text>{benefit}</Text>
-          </View>
-        ))}
-      </View>
+      <Text variant="caption">
+        {hasDraft ? `${paywall.draftKept} ${paywall.staysReadable}` : paywall.staysReadable}
+      </Text>
     </View>
   );
 }
@@ -51,5 +41,4 @@ const styles = StyleSheet.create({
   pitch: { gap: space.md, paddingHorizontal: space.xs },
   row: { flexDirection: 'row', alignItems: 'center', gap: space.md },
   words: { flex: 1, gap: space.xs },
-  benefits: { gap: space.xs },
 });

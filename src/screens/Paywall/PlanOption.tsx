@@ -18,14 +18,15 @@ export function PlanOption({ offer, selected, onSelect }: Props): ReactElement {
   const t = useStrings();
   const styles = useStyles();
   const stacked = useLargeText();
-  const { plan, price, trialDays } = offer;
+  const { plan, price, pricePerMonth, trialDays } = offer;
   const name = t.premium.plans[plan];
   const detail = trialDays ? t.paywall.trial(trialDays) : t.paywall.billing[plan];
   const per = t.paywall.per[plan];
+  const perMonth = pricePerMonth && t.paywall.perMonth(pricePerMonth);
   return (
     <Touchable
       role="radio"
-      aria-label={`${name}, ${detail}, ${price} ${per}`}
+      aria-label={[name, detail, `${price} ${per}`, perMonth].filter(Boolean).join(', ')}
       aria-checked={selected}
       onPress={onSelect}
       style={[styles.option, selected && styles.selected]}
@@ -37,6 +38,11 @@ export function PlanOption({ offer, selected, onSelect }: Props): ReactElement {
           <Text variant="caption" color={trialDays ? 'primary' : 'muted'}>
             {detail}
           </Text>
+          {perMonth && (
+            <Text variant="caption" color="muted">
+              {perMonth}
+            </Text>
+          )}
         </View>
         <View style={!stacked && styles.price}>
           <Text variant="title">{price}</Text>

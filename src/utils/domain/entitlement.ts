@@ -28,6 +28,7 @@ export interface Transaction {
 /** What is cached. The entitlement follows from it, so no clock takes Premium away offline. */
 export interface Ownership {
   holdings: Holding[];
+  /** When the store last confirmed or withdrew a plan. Null if the user has never held one here. */
   lastVerifiedAt: number | null;
 }
 
@@ -45,6 +46,8 @@ export interface Entitlement extends Pick<
   isSubscriber: boolean;
   /** That subscription will charge again, although the user owns Lifetime. */
   paysTwice: boolean;
+  /** The user had Premium on this device, and has it no longer. */
+  hasLapsed: boolean;
   lastVerifiedAt: number | null;
 }
 
@@ -72,6 +75,7 @@ export function entitlementOf({ holdings, lastVerifiedAt }: Ownership): Entitlem
     graceEndsAt: best?.graceEndsAt ?? null,
     isSubscriber: subscriptions.length > 0,
     paysTwice: source === 'lifetime' && subscriptions.some(held => held.renews !== false),
+    hasLapsed: !best && lastVerifiedAt !== null,
     lastVerifiedAt,
   };
 }

@@ -14,7 +14,10 @@ export const premium = {
     'Lifetime does not end your subscription. Cancel the subscription, or the store will keep charging for it.',
   status: {
     free: 'Free plan',
-    freeLimit: (limit: number) => `Keeps up to ${limit} products`,
+    used: (count: number, limit: number) => `${count} of ${limit} products used`,
+    overLimit: (limit: number) =>
+      `You have more than ${limit} products, so adding another needs Premium.`,
+    lapsed: 'Premium has ended. Your products are safe.',
     plan: (name: string) => `Premium, ${name}`,
     family: 'Shared with you by your family',
     forGood: 'Yours for good',
@@ -39,7 +42,9 @@ export const premium = {
 
 export const paywall = {
   title: 'Room for every product',
-  intro: (limit: number) => `The free plan keeps ${limit} products. Premium has no limit.`,
+  intro: (limit: number) => `The free plan has room for ${limit} products.`,
+  staysReadable: 'Everything you save stays readable without Premium.',
+  draftKept: 'Your draft is kept, whatever you choose.',
   upgradeIntro: 'Pay once and keep Premium for good.',
   benefits: {
     unlimited: 'Unlimited products',
@@ -49,6 +54,7 @@ export const paywall = {
   plans: 'Plans',
   loading: 'Loading prices',
   per: { monthly: 'a month', annual: 'a year', lifetime: 'once' },
+  perMonth: (price: string) => `About ${price} a month`,
   billing: { monthly: 'Billed monthly', annual: 'Billed yearly', lifetime: 'No subscription' },
   trial: (days: number) => (days === 1 ? 'First day free' : `First ${days} days free`),
   purchase: 'Purchase',

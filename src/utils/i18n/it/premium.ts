@@ -14,7 +14,9 @@ export const premium: typeof en.premium = {
     'Il piano a vita non interrompe l’abbonamento. Disdicilo, altrimenti lo store continuerà ad addebitarlo.',
   status: {
     free: 'Piano gratuito',
-    freeLimit: limit => `Conserva fino a ${limit} prodotti`,
+    used: (count, limit) => `${count} ${count === 1 ? 'prodotto' : 'prodotti'} su ${limit}`,
+    overLimit: limit => `Hai più di ${limit} prodotti: per aggiungerne altri serve Premium.`,
+    lapsed: 'Premium è terminato. I tuoi prodotti sono al sicuro.',
     plan: name => `Premium, ${name}`,
     family: 'Condiviso con te dalla tua famiglia',
     forGood: 'Tuo per sempre',
@@ -41,7 +43,9 @@ export const premium: typeof en.premium = {
 
 export const paywall: typeof en.paywall = {
   title: 'Spazio per ogni prodotto',
-  intro: limit => `Il piano gratuito conserva ${limit} prodotti. Premium non ha limiti.`,
+  intro: limit => `Il piano gratuito include ${limit} prodotti.`,
+  staysReadable: 'Ciò che salvi resta consultabile anche senza Premium.',
+  draftKept: 'La tua bozza resta, qualunque sia la scelta.',
   upgradeIntro: 'Paghi una volta e Premium è tuo per sempre.',
   benefits: {
     unlimited: 'Prodotti illimitati',
@@ -51,6 +55,7 @@ export const paywall: typeof en.paywall = {
   plans: 'Piani',
   loading: 'Caricamento dei prezzi',
   per: { monthly: 'al mese', annual: 'all’anno', lifetime: 'una volta' },
+  perMonth: price => `Circa ${price} al mese`,
   billing: { monthly: 'Addebito mensile', annual: 'Addebito annuale', lifetime: 'Nessun rinnovo' },
   trial: days => (days === 1 ? 'Primo giorno gratis' : `Primi ${days} giorni gratis`),
   purchase: 'Acquista',
