@@ -16,6 +16,7 @@ import {
   choosePhoto,
   pickFile,
   shownFile,
+  stallDecoding,
   storedFiles,
   storedPhoto,
 } from './support/photos';
@@ -56,23 +57,17 @@ test('awkward pictures come out upright, opaque, bounded and without tags', asyn
 });
 
 test('a busy indicator shows for as long as a picture takes', async ({ app, page }) => {
-  const stallDecoding = () =>
-    page.evaluate(() => {
-      const decode = window.createImageBitmap;
-      const gate = new Promise(resolve => (window.resume = resolve));
-      window.createImageBitmap = blob => gate.then(() => decode(blob));
-    });
-  await stallDecoding();
+  let resume = await stallDecoding(page);
   await pickFile(app, await aJpeg(), 'Take photo');
   await expect(page.getByRole('progressbar', { name: 'Preparing the photo' })).toBeVisible();
   await expectAccessible(page);
-  await page.evaluate(() => window.resume());
+  await resume();
 
   await expect(photoNamed(page, 'The photo in its square frame')).toBeVisible();
-  await stallDecoding();
+  resume = await stallDecoding(page);
   await app.button('Done').click();
   await expect(app.button('Done')).toHaveAttribute('aria-busy', 'true');
-  await page.evaluate(() => window.resume());
+  await resume();
   await expect(app.button('Reframe')).toBeVisible();
 });
 
@@ -119,6 +114,7 @@ test('cancelling leaves the saved photo and no other, and removing leaves nothin
   await pickFile(app, await aTransparentPng());
   await expect(app.button('Done')).toBeVisible();
   await app.button('Cancel').click();
+  await app.button('Discard').click();
   await expect.poll(() => storedNames(page)).toEqual(names);
   await choosePhoto(app, await aTransparentPng());
   await app.button('Cancel').click();

@@ -84,3 +84,13 @@ export async function touch(page, fingers, beforeLifting = async () => {}) {
   await cdp.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] });
   await cdp.detach();
 }
+
+/** Keeps the app waiting on any picture, until the returned function is called. */
+export async function stallDecoding(page) {
+  await page.evaluate(() => {
+    const decode = window.createImageBitmap;
+    const gate = new Promise(resolve => (window.resumeDecoding = resolve));
+    window.createImageBitmap = (...args) => gate.then(() => decode(...args));
+  });
+  return () => page.evaluate(() => window.resumeDecoding());
+}

@@ -1,10 +1,12 @@
 import { expect } from '@playwright/test';
+import { restart, watchDatabase } from '../database';
 import { acceptCrop, pickFile } from '../photos';
 import { samplePhotoOf, sampleProducts } from '../sampleShelf';
 
 const [cream] = sampleProducts;
 
 export async function firstProduct({ app, t, press, stop, glance }) {
+  await watchDatabase(app);
   await stop('empty', app.heading(t.shelf.empty.reviewed.title));
   await app.tab(t.tabs.toTry).click();
   await stop('empty-to-try', app.heading(t.shelf.empty.to_try.title));
@@ -15,6 +17,7 @@ export async function firstProduct({ app, t, press, stop, glance }) {
 
   await pickFile(app, (await samplePhotoOf(cream)).original);
   await stop('crop', app.button(t.photos.crop.zoomIn));
+  await glance('discard-photo', t.common.cancel);
   await acceptCrop(app);
   await app.field(t.editor.name).fill(cream.name);
   await app.field(t.editor.brand).fill(cream.brand);
@@ -28,6 +31,12 @@ export async function firstProduct({ app, t, press, stop, glance }) {
   await press(t.editor.scanBarcode);
   await stop('barcode-camera', app.heading(t.scanner.aim));
   await press(t.common.close);
+
+  await restart(app);
+  await stop('kept-draft', app.button(t.editor.kept.continue));
+  await glance('discard-draft', t.editor.kept.discard);
+  await press(t.editor.kept.continue);
+  await stop('editor-continued', app.text(t.editor.kept.continued));
   await press(t.editor.save);
   await expect(app.card(cream.name)).toBeVisible();
 }

@@ -1,0 +1,53 @@
+import { aPhoto } from '@tests/support/backups';
+import { launchApp } from '@tests/support/testApp';
+import { photoNames } from '@/utils/domain/product';
+import { photoPath } from '../photos/paths';
+import { selectDraft } from './draftSlice';
+import { findSimilarBrands } from './findSimilarBrands';
+
+test('a typed name is there to start from', async () => {
+  const app = await launchApp();
+  await app.draft({}, { status: 'to_try', name: 'Rose oil' });
+  expect(app.select(selectDraft).fields).toMatchObject({ name: 'Rose oil', brand: '' });
+});
+
+test('another size has all but the barcode, and keeps the photo when the first drops it', async () => {
+  const app = await launchApp();
+  const photo = await aPhoto(app, 'jar');
+  const [first] = await app.seed([{ photo, note: 'Light', barcode: '4006381333931' }]);
+  const [{ name, brand, categoryKey, rating }] = await app.products();
+
+  const id = await app.draft({}, { status: 'reviewed', copyOf: first, barcode: '6001067021605' });
+  await app.save();
+  await app.edit(first, { photo: null });
+
+  expect(await app.products()).toHaveLength(2);
+  expect(await app.products()).toContainEqual(
+    expect.objectContaining({
+      id,
+      name,
+      brand,
+      categoryKey,
+      rating,
+      photo,
+      note: 'Light',
+      barcode: '6001067021605',
+    }),
+  );
+  expect(photoNames(photo).map(file => app.disk.has(photoPath(file)))).toEqual([true, true]);
+});
+
+test('brands of similar barcodes come closest first, each once, and a failure gives none', async () => {
+  const app = await launchApp();
+  await app.seed([
+    { brand: 'Far', barcode: '4006381900003' },
+    { brand: 'Avène', barcode: '4006381333900' },
+    { brand: 'AVENE', barcode: '4006381330008' },
+    { brand: 'Unrelated', barcode: '6001067021605' },
+  ]);
+  expect(await app.run(findSimilarBrands, '4006381333931')).toEqual(['Avène', 'Far']);
+
+  app.faults.failAt(0);
+  expect(await app.run(findSimilarBrands, '4006381333931')).toEqual([]);
+  expect(app.errors.reported).toMatchObject([{ where: 'draft.similarBrands' }]);
+});

@@ -1,0 +1,19 @@
+import { aContent } from '@tests/support/products';
+import { findSameName } from './sameName';
+import { summaryOf } from './summary';
+
+const products = [
+  summaryOf('cream', aContent({ name: 'Night cream', brand: 'L’Oréal' })),
+  summaryOf('emoji', aContent({ name: '💄', brand: 'Kiko' })),
+];
+
+test.each([
+  ['new', ' NIGHT-cream ', "l'oreal", 'cream'],
+  ['new', 'Night', 'L’Oréal', undefined],
+  ['new', 'Night cream', 'Nivea', undefined],
+  ['new', 'Night cream', '', undefined],
+  ['new', '🌸', 'Kiko', undefined],
+  ['cream', 'Night cream', 'L’Oréal', undefined],
+])('product %s, typed as %p by %p, is pointed to %s', (id, name, brand, found) => {
+  expect(findSameName(products, { id, name, brand })?.id).toBe(found);
+});

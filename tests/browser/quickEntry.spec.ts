@@ -1,0 +1,95 @@
+import { expect } from './support/app';
+import { test } from './support/cameraTest';
+
+async function typeOn(page, ...texts) {
+  for (const text of texts) {
+    await page.keyboard.type(text);
+    await page.keyboard.press('Enter');
+  }
+}
+
+test('Next leads from Name to Brand and on to the categories, and raises no keyboard after', async ({
+  app,
+  page,
+}) => {
+  await app.button('Add product').click();
+  await expect(app.field('Name')).toBeFocused();
+  for (const name of ['Name', 'Brand'])
+    await expect(app.field(name)).toHaveAttribute('enterkeyhint', 'next');
+  await typeOn(page, 'Serum', 'Avène');
+  await app.radio('Skincare').click();
+  await expect(app.field('Name')).toHaveValue('Serum');
+  await expect(app.field('Brand')).toHaveValue('Avène');
+  await expect(app.field('Brand')).not.toBeFocused();
+  await page.keyboard.press('Tab');
+  await expect(app.button('Category')).toBeFocused();
+});
+
+test('a save is confirmed with its shelf, even from under a filter, and View opens it', async ({
+  app,
+}) => {
+  await app.add({ name: 'Oil', rating: null });
+  await expect(app.text('Saved “Oil” to To try')).toBeVisible();
+  await app.button('View').click();
+  await expect(app.heading('Oil')).toBeVisible();
+  await app.button('Back').click();
+
+  await app.add({ name: 'Balm' });
+  await app.button('View').click();
+  await app.button('Back').click();
+  await app.field('Search').fill('balm');
+  await app.add({ name: 'Serum' });
+  await expect(app.text('Saved “Serum” to Collection')).toBeVisible();
+  await app.button('View').click();
+  await expect(app.heading('Serum')).toBeVisible();
+});
+
+test('“I’ve tried it” leads with the stars, and the verdict’s word follows them', async ({
+  app,
+  page,
+}) => {
+  await app.add({ name: 'Oil', rating: null });
+  await page.setViewportSize({ width: 320, height: 568 });
+  await app.card('Oil').click();
+  await app.button(/^I.ve tried it$/).click();
+  await expect(app.radio('5 of 5 stars')).toBeInViewport({ ratio: 1 });
+  const top = async control => (await control.boundingBox()).y;
+  expect(await top(app.radio('5 of 5 stars'))).toBeLessThan(await top(app.button('Take photo')));
+
+  for (const [stars, word] of [
+    [2, 'Skip it'],
+    [3, 'It was OK'],
+    [4, 'Buy again'],
+  ]) {
+    await app.radio(`${stars} of 5 stars`).click();
+    await expect(app.text(/^(Skip it|It was OK|Buy again)$/)).toHaveText([word]);
+  }
+});
+
+test('a name and brand that are saved already are pointed out, and can be saved again', async ({
+  app,
+}) => {
+  const notice = app.text('“Night cream” by L’Oréal is already in To try.');
+  await app.add({ name: 'Night cream', brand: 'L’Oréal', rating: null });
+  await app.tab('Collection').click();
+  await app.button('Add product').click();
+  await app.fill({ name: 'night cream', brand: 'lorea' });
+  await expect(notice).toBeHidden();
+  await app.field('Brand').fill('loreal');
+  await expect(notice).toBeVisible();
+  await app.save();
+  await expect(app.card('night cream')).toBeVisible();
+});
+
+test('the brands of similar barcodes are suggested, and never filled in', async ({ app }) => {
+  await app.add({ name: 'Balm', brand: 'Avène', barcode: '4006381333900' });
+  await app.add({ name: 'Oil', brand: 'Nivea', barcode: '6001067021605' });
+  await app.button('Scan').click();
+  await app.lookUp('4006381333931');
+  await app.button('Save as tried').click();
+  const suggestions = app.page.getByRole('group', { name: 'Suggestions' }).getByRole('button');
+  await expect(suggestions).toHaveText(['Avène']);
+  await expect(app.field('Brand')).toHaveValue('');
+  await suggestions.click();
+  await expect(app.field('Brand')).toHaveValue('Avène');
+});
