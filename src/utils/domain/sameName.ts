@@ -1,4 +1,5 @@
-import { fold, searchKey } from './search';
+import { fold } from './fold';
+import { searchKeys } from './search';
 import type { ProductSummary } from './summary';
 
 /** Another product with this name and brand, whatever their case, accents and punctuation. */
@@ -7,6 +8,6 @@ export function findSameName(
   { id, name, brand }: Pick<ProductSummary, 'id' | 'name' | 'brand'>,
 ): ProductSummary | undefined {
   if (!fold(name) || !fold(brand)) return undefined;
-  const wanted = searchKey(name, brand);
+  const wanted = searchKeys(name, brand).searchKey;
   return products.find(product => product.searchKey === wanted && product.id !== id);
 }
