@@ -39,12 +39,12 @@ function* changeHoldings(change: (known: Holding[]) => Holding[]): SagaGenerator
 
 /** Grants what the transactions hold, and only then lets the store forget them. */
 export function* deliver(transactions: StoreTransaction[]): SagaGenerator<Holding[]> {
-  const { now, errors } = (yield* services()).device;
-  const granted = holdingsIn(transactions, now());
+  const { device } = yield* services();
+  const granted = holdingsIn(transactions, device.now());
   if (granted.length > 0) yield* changeHoldings(known => withHoldings(known, granted));
   // Nothing waits for this. One that fails is still unfinished in the next reading.
   for (const { finish } of transactions) {
-    finish().catch((error: unknown) => errors.report('premium.finish', error));
+    finish().catch((error: unknown) => device.errors.report('premium.finish', error));
   }
   return granted;
 }
