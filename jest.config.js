@@ -38,6 +38,7 @@ const phone = platform => ({
 const corpus = project => ({
   ...project,
   displayName: project === logic ? 'corpus' : `corpus-${project.displayName}`,
+  globalSetup: '<rootDir>/tests/corpus/requireData.mjs',
   testMatch: [`<rootDir>/tests/corpus/*${project === logic ? '' : '.phone'}.test.ts`],
   testPathIgnorePatterns: project === logic ? ['\\.phone\\.test'] : [],
 });

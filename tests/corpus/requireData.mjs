@@ -1,0 +1,3 @@
+import { sharedData } from '../support/sharedData.mjs';
+
+export default () => void sharedData();
