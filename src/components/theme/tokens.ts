@@ -16,6 +16,8 @@ export const size = {
   largeIcon: 36,
   thumbnail: 76,
   portrait: 112,
+  /** The most that the floating Scan button takes across, with its word. */
+  scanButton: 160,
   aim: 280,
   noteField: 120,
   dialog: 420,
@@ -54,6 +56,7 @@ export const typography = {
   body: look(16, 23),
   label: look(15, 20, strong),
   caption: look(14, 19),
+  footnote: look(12, 16),
   overline: look(12, 16, { ...strong, letterSpacing: 0.6 }),
   tab: look(12, 16, strong, 1.4),
 };

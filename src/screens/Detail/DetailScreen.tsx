@@ -1,6 +1,6 @@
 import type { StaticScreenProps } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { useCallback } from 'react';
+import { useCallback, useEffect } from 'react';
 import { Button } from '@/components/Button';
 import { EmptyState } from '@/components/EmptyState';
 import { Header } from '@/components/Header';
@@ -8,10 +8,12 @@ import { Notice } from '@/components/Notice';
 import { Page } from '@/components/Page';
 import { Screen } from '@/components/Screen';
 import { useAppSelector, useRead, useTask } from '@/store/hooks';
+import { selectCanUndoDelete } from '@/store/messages/messagesSlice';
 import { selectCollectionVersion } from '@/store/products/productsSlice';
 import { deleteProduct, loadDetails } from '@/store/products/productTasks';
 import { useStrings } from '@/utils/i18n/strings';
 import { BackButton } from '../shared/BackButton';
+import { useGoBack } from '../shared/useGoBack';
 import { useStackNavigation } from '../shared/useStackNavigation';
 import { DetailActions } from './DetailActions';
 import { ProductFacts } from './ProductFacts';
@@ -21,14 +23,23 @@ export function DetailScreen({ route }: StaticScreenProps<{ id: string }>): Reac
   const t = useStrings();
   const navigation = useStackNavigation();
   const { id } = route.params;
-  // The twin may change as well as the product, so any change to the collection reads both again.
+  // The duplicate may change as well as the product, so any change to the collection reads both again.
   const version = useAppSelector(selectCollectionVersion);
   const details = useRead(
     useCallback(() => loadDetails(id), [id]),
     version,
   );
-  const deletion = useTask(deleteProduct, () => navigation.goBack());
-  const { product, twin } = details ?? {};
+  const deletion = useTask(deleteProduct);
+
+  // She may have deleted it from a second Detail, opened through the scanner above this one.
+  const wasDeletedHere =
+    useAppSelector(state => selectCanUndoDelete(state, id)) && details === null;
+  const close = useGoBack();
+  useEffect(() => {
+    if (wasDeletedHere) close();
+  }, [wasDeletedHere, close]);
+
+  const { product, duplicate } = details ?? {};
 
   return (
     <Screen>
@@ -48,18 +59,18 @@ export function DetailScreen({ route }: StaticScreenProps<{ id: string }>): Reac
         }
       />
       <Page>
-        {details === null && !deletion.running && !deletion.succeeded && (
+        {details === null && !wasDeletedHere && (
           <EmptyState icon="delete-outline" {...t.detail.gone} />
         )}
         {product && (
           <>
             <ProductHero product={product} />
-            {twin && (
-              <Notice message={t.detail.twin(twin.name)}>
+            {duplicate && (
+              <Notice message={t.detail.duplicate(duplicate.name)}>
                 <Button
                   kind="plain"
-                  label={t.detail.openTwin}
-                  onPress={() => navigation.replace('Detail', { id: twin.id })}
+                  label={t.detail.openDuplicate}
+                  onPress={() => navigation.replace('Detail', { id: duplicate.id })}
                 />
               </Notice>
             )}

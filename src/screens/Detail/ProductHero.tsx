@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Button } from '@/components/Button';
 import { ProductPhoto } from '@/components/ProductPhoto';
-import { Stars } from '@/components/Stars';
+import { StarsWithVerdict } from '@/components/Stars';
 import { Text } from '@/components/Text';
 import { size, space } from '@/components/theme';
 import type { Product } from '@/utils/domain/product';
@@ -39,7 +39,7 @@ export function ProductHero({ product }: { product: Product }): ReactElement {
         </Text>
       </View>
       {rating ? (
-        <Stars rating={rating} size={size.largeIcon} />
+        <StarsWithVerdict rating={rating} size={size.largeIcon} />
       ) : (
         <Button
           icon="star-outline"

@@ -38,11 +38,15 @@ export const messagesSlice = createSlice({
       state.shown = [];
     },
   },
-  selectors: { selectMessages: state => state.shown },
+  selectors: {
+    selectMessages: state => state.shown,
+    selectCanUndoDelete: (state, id: string) =>
+      state.shown.some(message => message.kind === 'deleted' && message.product.id === id),
+  },
 });
 
 export const { messageShown, messageClosed, messagesCleared } = messagesSlice.actions;
-export const { selectMessages } = messagesSlice.selectors;
+export const { selectMessages, selectCanUndoDelete } = messagesSlice.selectors;
 
 function productsIn(message: Message): Product[] {
   if (message.kind === 'dismissed') return message.keptEdits;

@@ -77,14 +77,14 @@ test('a code is linked to a product without one, and never to two', async () => 
 
 test('details point to a product with the same barcode', async () => {
   const app = await launchApp();
-  const [one, twin, other] = await app.seedDuplicates([
+  const [one, duplicate, other] = await app.seedDuplicates([
     { barcode: BARCODE },
     { barcode: BARCODE },
     { barcode: '96385074' },
   ]);
   expect(await app.run(loadDetails, one)).toMatchObject({
     product: { id: one },
-    twin: { id: twin },
+    duplicate: { id: duplicate },
   });
-  expect(await app.run(loadDetails, other)).toMatchObject({ twin: null });
+  expect(await app.run(loadDetails, other)).toMatchObject({ duplicate: null });
 });

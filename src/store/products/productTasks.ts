@@ -11,14 +11,14 @@ import { countProducts, readIdsWithoutBarcode, readProduct, readDuplicate } from
 export interface ProductDetails {
   product: Product;
   /** Another product with the same barcode. */
-  twin: Product | null;
+  duplicate: Product | null;
 }
 
 export function loadDetails(id: string): SagaGenerator<ProductDetails | null> {
   return readDb(async sql => {
     const product = await readProduct(sql, id);
-    const twin = product?.barcode ? await readDuplicate(sql, id, product.barcode) : null;
-    return product && { product, twin };
+    const duplicate = product?.barcode ? await readDuplicate(sql, id, product.barcode) : null;
+    return product && { product, duplicate };
   });
 }
 

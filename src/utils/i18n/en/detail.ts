@@ -17,7 +17,7 @@ export const detail = {
     title: 'Delete this product?',
     message: (name: string) => `“${name}” will be removed from every device that you sync.`,
   },
-  twin: (name: string) => `“${name}” has the same barcode.`,
-  openTwin: 'Open the other product',
+  duplicate: (name: string) => `“${name}” has the same barcode.`,
+  openDuplicate: 'Open the other product',
   gone: { title: 'No longer here', message: 'This product has been deleted.' },
 };

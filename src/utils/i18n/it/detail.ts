@@ -19,7 +19,7 @@ export const detail: typeof en.detail = {
     title: 'Eliminare questo prodotto?',
     message: name => `Il prodotto «${name}» verrà rimosso da tutti i dispositivi sincronizzati.`,
   },
-  twin: name => `«${name}» ha lo stesso codice a barre.`,
-  openTwin: 'Apri l’altro prodotto',
+  duplicate: name => `«${name}» ha lo stesso codice a barre.`,
+  openDuplicate: 'Apri l’altro prodotto',
   gone: { title: 'Non c’è più', message: 'Questo prodotto è stato eliminato.' },
 };
