@@ -10,11 +10,20 @@ import { resolveKeptEdits } from '@/store/sync/keptEdits';
 import { useStrings } from '@/utils/i18n/strings';
 import { putBackProblem } from '../../shared/putBackProblem';
 
+interface Props {
+  page: KeptPage;
+  onRestored: () => void;
+}
+
 /** Restores or dismisses every kept edit, after asking in place: the sheet is a modal already. */
-export function AllKeptEdits({ page }: { page: KeptPage }): ReactElement {
+export function AllKeptEdits({ page, onRestored }: Props): ReactElement {
   const t = useStrings();
   const [asked, setAsked] = useState<{ choice: Choice; page: KeptPage } | null>(null);
-  const resolving = useTask(resolveKeptEdits, refusal => refusal || setAsked(null));
+  const resolving = useTask(resolveKeptEdits, refusal => {
+    if (refusal) return;
+    if (asked?.choice === 'restore') onRestored();
+    setAsked(null);
+  });
   const problem = putBackProblem(resolving, t);
 
   if (!asked) {

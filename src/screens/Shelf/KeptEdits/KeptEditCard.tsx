@@ -12,12 +12,18 @@ import { useStrings } from '@/utils/i18n/strings';
 import { putBackProblem } from '../../shared/putBackProblem';
 import { Differences } from './Differences';
 
-export function KeptEditCard({ edit }: { edit: Comparison }): ReactElement {
+interface Props {
+  edit: Comparison;
+  onRestored: () => void;
+}
+
+export function KeptEditCard({ edit, onRestored }: Props): ReactElement {
   const t = useStrings();
   const styles = useStyles();
   const { key, product, current } = edit;
-  const { start, ...resolving } = useTask(resolveKeptEdits);
-  const problem = putBackProblem(resolving, t);
+  const restoring = useTask(resolveKeptEdits, refusal => refusal || onRestored());
+  const dismissing = useTask(resolveKeptEdits);
+  const problem = putBackProblem(dismissing, t) ?? putBackProblem(restoring, t);
   return (
     <View role="group" aria-label={product.name} style={styles.card}>
       <View style={styles.heading}>
@@ -46,8 +52,12 @@ export function KeptEditCard({ edit }: { edit: Comparison }): ReactElement {
       )}
       {problem && <Notice tone="error" message={problem} />}
       <View style={styles.actions}>
-        <Button kind="plain" label={t.common.dismiss} onPress={() => start('dismiss', { key })} />
-        <Button label={t.keptEdits.restore} onPress={() => start('restore', { key })} />
+        <Button
+          kind="plain"
+          label={t.common.dismiss}
+          onPress={() => dismissing.start('dismiss', { key })}
+        />
+        <Button label={t.keptEdits.restore} onPress={() => restoring.start('restore', { key })} />
       </View>
     </View>
   );

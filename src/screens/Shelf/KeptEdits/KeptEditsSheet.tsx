@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useCallback, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from '@/components/IconButton';
+import { Notice } from '@/components/Notice';
 import { Sheet } from '@/components/Sheet';
 import { Text } from '@/components/Text';
 import { space } from '@/components/theme';
@@ -22,6 +23,9 @@ export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactEleme
     useCallback(() => loadKeptPage(wantedStart, PAGE_SIZE), [wantedStart]),
     useAppSelector(selectKeptEditsVersion),
   );
+  // A restored edit leaves a card much like its own, for the version that it replaced.
+  const [hasRestored, setHasRestored] = useState(false);
+  const noteRestored = () => setHasRestored(true);
   if (!page) return null;
 
   const { edits, start, total } = page;
@@ -36,8 +40,12 @@ export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactEleme
       }
       onClose={onClose}
     >
-      <Text color="muted">{t.keptEdits.intro}</Text>
-      {total > 1 && <AllKeptEdits page={page} />}
+      {hasRestored ? (
+        <Notice tone="good" message={t.keptEdits.restored} />
+      ) : (
+        <Text color="muted">{t.keptEdits.intro}</Text>
+      )}
+      {total > 1 && <AllKeptEdits page={page} onRestored={noteRestored} />}
       {total > PAGE_SIZE && (
         <View style={styles.pager}>
           <IconButton
@@ -60,7 +68,7 @@ export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactEleme
         </View>
       )}
       {edits.map(edit => (
-        <KeptEditCard key={edit.key} edit={edit} />
+        <KeptEditCard key={edit.key} edit={edit} onRestored={noteRestored} />
       ))}
     </Sheet>
   );

@@ -18,6 +18,7 @@ export const keptEdits = {
   kept: (value: string) => `Kept: ${value}`,
   now: (value: string) => `Now: ${value}`,
   restore: 'Restore',
+  restored: 'Restored. Any version that it replaced is kept here until you dismiss it.',
   range: (from: number, to: number, total: number) =>
     `${number(from)}–${number(to)} of ${number(total)}`,
   previous: 'Previous',

@@ -19,6 +19,7 @@ export const keptEdits: typeof en.keptEdits = {
   kept: value => `Conservato: ${value}`,
   now: value => `Ora: ${value}`,
   restore: 'Ripristina',
+  restored: 'Ripristino riuscito. Le versioni sostituite restano qui finché non le ignori.',
   range: (from, to, total) => `${number(from)}–${number(to)} di ${number(total)}`,
   previous: 'Precedenti',
   next: 'Successive',
