@@ -12,6 +12,8 @@ interface Props {
   selected?: boolean;
   /** Follows the label. */
   icon?: IconName;
+  /** Shows the icon alone. The label stays the chip's name. */
+  iconOnly?: boolean;
   hint?: string;
   grow?: boolean;
 }
@@ -22,6 +24,7 @@ export function Chip({
   role = 'button',
   selected,
   icon,
+  iconOnly,
   hint,
   grow,
 }: Props): ReactElement {
@@ -34,12 +37,25 @@ export function Chip({
       aria-checked={role === 'radio' ? !!selected : undefined}
       accessibilityHint={hint}
       onPress={onPress}
-      style={[styles.chip, selected && styles.selected, grow && styles.grow]}
+      style={[
+        styles.chip,
+        selected && styles.selected,
+        grow && styles.grow,
+        iconOnly && styles.round,
+      ]}
     >
-      <Text variant="label" color={ink}>
-        {label}
-      </Text>
-      {icon && <Icon name={icon} size={size.smallIcon} color={selected ? ink : 'primary'} />}
+      {!iconOnly && (
+        <Text variant="label" color={ink}>
+          {label}
+        </Text>
+      )}
+      {icon && (
+        <Icon
+          name={icon}
+          size={iconOnly ? size.icon : size.smallIcon}
+          color={selected ? ink : 'primary'}
+        />
+      )}
     </Touchable>
   );
 }
@@ -56,5 +72,6 @@ const useStyles = makeStyles(colors => ({
     backgroundColor: colors.surface,
   },
   selected: { backgroundColor: colors.primary },
+  round: { alignSelf: 'stretch' },
   grow: { flexGrow: 1, paddingHorizontal: space.sm },
 }));

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { memo } from 'react';
 import { View } from 'react-native';
+import type { NoteLine } from '@/utils/domain/noteMatch';
 import type { ProductSummary } from '@/utils/domain/summary';
 import { useStrings } from '@/utils/i18n/strings';
 import { ProductPhoto } from './ProductPhoto';
@@ -11,12 +12,15 @@ import { Touchable } from './Touchable';
 
 interface Props {
   product: ProductSummary;
+  /** Where a search found its note. */
+  noteLine?: NoteLine;
   stacked: boolean;
   onPress: (id: string) => void;
 }
 
 export const ProductCard = memo(function ProductCard({
   product,
+  noteLine,
   stacked,
   onPress,
 }: Props): ReactElement {
@@ -24,7 +28,8 @@ export const ProductCard = memo(function ProductCard({
   const styles = useStyles();
   const { id, name, brand, categoryKey, rating, croppedPhoto } = product;
   const category = t.categories[categoryKey];
-  const label = [name, brand, category, rating && t.common.stars(rating)]
+  const note = noteLine && noteLine.before + noteLine.match + noteLine.after;
+  const label = [name, brand, category, rating && t.common.stars(rating), note]
     .filter(Boolean)
     .join(', ');
   return (
@@ -51,6 +56,15 @@ export const ProductCard = memo(function ProductCard({
             {category}
           </Text>
         </View>
+        {noteLine && (
+          <Text variant="caption" style={styles.note}>
+            {noteLine.before}
+            <Text variant="caption" color="primary" style={styles.match}>
+              {noteLine.match}
+            </Text>
+            {noteLine.after}
+          </Text>
+        )}
       </View>
     </Touchable>
   );
@@ -68,6 +82,8 @@ const useStyles = makeStyles(colors => ({
   row: { flexDirection: 'row', alignItems: 'center' },
   words: { gap: space.xs / 2 },
   fill: { flex: 1 },
+  note: { paddingTop: space.xs },
+  match: { fontWeight: '700' },
   footer: {
     flexDirection: 'row',
     flexWrap: 'wrap',

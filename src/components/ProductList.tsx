@@ -2,11 +2,11 @@ import type { FlashListRef, ListRenderItem } from '@shopify/flash-list';
 import { FlashList } from '@shopify/flash-list';
 import type { ReactElement, Ref } from 'react';
 import { useCallback, useMemo } from 'react';
-import { useWindowDimensions } from 'react-native';
 import type { ProductSummary } from '@/utils/domain/summary';
 import { useBottomClearance } from './BottomClearance';
 import { ProductCard } from './ProductCard';
-import { size, space, useLargeText } from './theme';
+import { space } from './theme';
+import { useCardLayout } from './useCardLayout';
 
 export type ProductListRef = FlashListRef<ProductSummary>;
 
@@ -15,7 +15,8 @@ interface Props {
   /** Keep it stable, or every card renders again. */
   onOpen: (id: string) => void;
   header: ReactElement | null;
-  empty: ReactElement;
+  empty?: ReactElement;
+  footer?: ReactElement;
   ref?: Ref<ProductListRef>;
 }
 
@@ -23,15 +24,13 @@ const idOf = (product: ProductSummary) => product.id;
 // A new product must appear at the top, not be scrolled past.
 const FREE_POSITION = { disabled: true };
 
-export function ProductList({ products, onOpen, header, empty, ref }: Props): ReactElement {
-  const largeText = useLargeText();
-  const width = Math.min(useWindowDimensions().width, size.shelf);
-  const columns = Math.max(1, Math.floor(width / (size.cardColumn * (largeText ? 2 : 1))));
+export function ProductList({ products, onOpen, header, empty, footer, ref }: Props): ReactElement {
+  const { columns, stacked } = useCardLayout();
   const paddingBottom = useBottomClearance();
   const padding = useMemo(() => ({ paddingHorizontal: space.md, paddingBottom }), [paddingBottom]);
   const renderItem = useCallback<ListRenderItem<ProductSummary>>(
-    ({ item }) => <ProductCard product={item} stacked={largeText} onPress={onOpen} />,
-    [largeText, onOpen],
+    ({ item }) => <ProductCard product={item} stacked={stacked} onPress={onOpen} />,
+    [stacked, onOpen],
   );
   return (
     <FlashList
@@ -42,6 +41,7 @@ export function ProductList({ products, onOpen, header, empty, ref }: Props): Re
       numColumns={columns}
       ListHeaderComponent={header}
       ListEmptyComponent={empty}
+      ListFooterComponent={footer}
       contentContainerStyle={padding}
       maintainVisibleContentPosition={FREE_POSITION}
       keyboardDismissMode="on-drag"

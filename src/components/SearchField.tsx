@@ -14,14 +14,18 @@ const MAX_QUERY = 250;
 interface Props {
   /** Keep it stable: a new function drops a search that is waiting. */
   onSearch: (query: string) => void;
+  initialText?: string;
+  /** Says what is searched, where that is more than names and brands. */
+  hint?: string;
 }
 
-/** Holds the typed text itself, so that a keystroke renders only this. Remount it to clear it. */
-export function SearchField({ onSearch }: Props): ReactElement {
+/** Holds the typed text itself, so that a keystroke renders only this. Remount it to replace it. */
+export function SearchField({ onSearch, initialText = '', hint }: Props): ReactElement {
   const t = useStrings();
   const styles = useStyles();
   const { colors } = useTheme();
-  const [text, setText] = useState('');
+  const [text, setText] = useState(initialText);
+  const [isFocused, setIsFocused] = useState(false);
   const search = useMemo(() => debounce(onSearch, DEBOUNCE_MS), [onSearch]);
   useEffect(() => () => search.cancel(), [search]);
 
@@ -31,14 +35,16 @@ export function SearchField({ onSearch }: Props): ReactElement {
   }
 
   return (
-    <View style={styles.field}>
+    <View style={[styles.field, isFocused && styles.focused]}>
       <Icon name="magnify" color="muted" />
       <TextInput
         aria-label={t.shelf.search}
-        placeholder={t.shelf.searchHint}
+        placeholder={hint ?? t.shelf.searchHint}
         placeholderTextColor={colors.muted}
         value={text}
         onChangeText={change}
+        onFocus={() => setIsFocused(true)}
+        onBlur={() => setIsFocused(false)}
         maxLength={MAX_QUERY}
         autoCapitalize="none"
         autoCorrect={false}
@@ -56,17 +62,21 @@ const useStyles = makeStyles(colors => ({
   field: {
     flexDirection: 'row',
     alignItems: 'center',
-    paddingStart: space.lg,
-    paddingEnd: space.xs,
+    paddingStart: space.md,
+    borderWidth: size.stroke,
+    borderColor: 'transparent',
     borderRadius: radius.sheet,
     backgroundColor: colors.surface,
   },
+  focused: { borderColor: colors.primary },
   input: {
     flex: 1,
     minWidth: 0,
-    minHeight: size.target + space.xs,
+    minHeight: size.target,
     padding: space.sm,
-    borderRadius: radius.control,
+    // The pill shows the focus. A browser would draw its own ring around the text as well.
+    outlineStyle: 'solid',
+    outlineWidth: 0,
     fontSize: typography.body.style.fontSize,
     color: colors.text,
   },

@@ -31,7 +31,7 @@ const useStyles = makeStyles(colors => ({
     alignItems: 'center',
     gap: space.sm,
     paddingHorizontal: space.md,
-    paddingVertical: space.sm,
+    paddingVertical: space.xs,
     borderRadius: radius.control,
     backgroundColor: colors.tint,
   },

@@ -1,31 +1,47 @@
 import type { ReactElement } from 'react';
-import { useState } from 'react';
-import { View } from 'react-native';
-import { CategorySheet } from '@/components/CategorySheet';
+import { useWindowDimensions, View } from 'react-native';
 import { Chip } from '@/components/Chip';
+import { SearchField } from '@/components/SearchField';
 import { Text } from '@/components/Text';
-import { makeStyles, size, space } from '@/components/theme';
+import { makeStyles, size, space, useLargeText } from '@/components/theme';
 import { Touchable } from '@/components/Touchable';
-import type { Status } from '@/utils/domain/product';
-import type { ShelfFilter, SortOrder } from '@/utils/domain/shelf';
 import { RATING_FILTERS, SORT_ORDERS } from '@/utils/domain/shelf';
 import { useStrings } from '@/utils/i18n/strings';
+import { CategoryFilter } from './CategoryFilter';
+import { ShelfCount } from './ShelfCount';
+import type { ShelfView } from './useShelfView';
 
 interface Props {
-  status: Status;
-  filter: ShelfFilter;
-  order: SortOrder;
-  onFilter: (change: Partial<ShelfFilter>) => void;
-  onOrder: (order: SortOrder) => void;
+  view: ShelfView;
+  listed: number;
+  total: number;
 }
 
-export function ShelfControls({ status, filter, order, onFilter, onOrder }: Props): ReactElement {
+/** Three rows at most, which leaves room for two cards on the smallest phone. */
+export function ShelfControls({ view, listed, total }: Props): ReactElement {
   const t = useStrings();
   const styles = useStyles();
-  const [choosingCategory, setChoosingCategory] = useState(false);
+  const largeText = useLargeText();
+  const isNarrow = useWindowDimensions().width < size.page;
+  const { filter, order } = view;
   return (
-    <>
-      {status === 'reviewed' && (
+    <View style={styles.controls}>
+      <View style={styles.row}>
+        <View style={largeText ? styles.ownLine : styles.fill}>
+          <SearchField
+            key={view.fieldKey}
+            initialText={view.query}
+            hint={t.shelf.searchHintWithNotes}
+            onSearch={view.setQuery}
+          />
+        </View>
+        <CategoryFilter
+          category={filter.category}
+          iconOnly={isNarrow && !largeText}
+          onChange={category => view.changeFilter({ category })}
+        />
+      </View>
+      {view.status === 'reviewed' && (
         <View role="radiogroup" aria-label={t.shelf.rating} style={styles.row}>
           {RATING_FILTERS.map(rating => (
             <Chip
@@ -35,26 +51,22 @@ export function ShelfControls({ status, filter, order, onFilter, onOrder }: Prop
               label={t.shelf.ratings[rating]}
               icon={rating === 'all' ? undefined : 'star'}
               selected={rating === filter.rating}
-              onPress={() => onFilter({ rating })}
+              onPress={() => view.changeFilter({ rating })}
             />
           ))}
         </View>
       )}
       <View style={styles.row}>
-        <Chip
-          label={filter.category ? t.categories[filter.category] : t.shelf.allCategories}
-          hint={t.shelf.categoryFilter}
-          icon="chevron-down"
-          selected={filter.category !== null}
-          onPress={() => setChoosingCategory(true)}
-        />
+        <View style={largeText ? styles.ownLine : styles.fill}>
+          <ShelfCount listed={listed} total={total} category={filter.category} />
+        </View>
         <View role="radiogroup" aria-label={t.shelf.sort} style={styles.orders}>
           {SORT_ORDERS.map(choice => (
             <Touchable
               key={choice}
               role="radio"
               aria-checked={choice === order}
-              onPress={() => onOrder(choice)}
+              onPress={() => view.setOrder(choice)}
               style={styles.order}
             >
               <Text
@@ -68,21 +80,15 @@ export function ShelfControls({ status, filter, order, onFilter, onOrder }: Prop
           ))}
         </View>
       </View>
-      {choosingCategory && (
-        <CategorySheet
-          title={t.shelf.categoryFilter}
-          anyLabel={t.shelf.allCategories}
-          selected={filter.category}
-          onSelect={category => onFilter({ category })}
-          onClose={() => setChoosingCategory(false)}
-        />
-      )}
-    </>
+    </View>
   );
 }
 
 const useStyles = makeStyles(colors => ({
-  row: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between', gap: space.xs },
+  controls: { gap: space.sm },
+  row: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: space.xs },
+  fill: { flex: 1 },
+  ownLine: { width: '100%' },
   orders: { flexDirection: 'row' },
   order: { paddingHorizontal: space.sm },
   orderLabel: {

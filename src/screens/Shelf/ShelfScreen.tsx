@@ -1,25 +1,27 @@
 import { useScrollToTop } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { useCallback, useMemo, useRef, useState } from 'react';
+import { useCallback, useEffect, useMemo, useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Header } from '@/components/Header';
 import { IconButton } from '@/components/IconButton';
 import type { ProductListRef } from '@/components/ProductList';
 import { ProductList } from '@/components/ProductList';
 import { Screen } from '@/components/Screen';
-import { SearchField } from '@/components/SearchField';
 import { space } from '@/components/theme';
 import { useAppSelector } from '@/store/hooks';
 import { selectShelf } from '@/store/products/productsSlice';
 import type { Status } from '@/utils/domain/product';
-import type { SortOrder } from '@/utils/domain/shelf';
-import { filterShelf, NO_FILTER } from '@/utils/domain/shelf';
+import { typedWords } from '@/utils/domain/search';
+import { filterShelf } from '@/utils/domain/shelf';
 import { useStrings } from '@/utils/i18n/strings';
+import { KeptDraftNotices } from '../shared/KeptDraftNotices';
 import { useSearch } from '../shared/useSearch';
 import { useStackNavigation } from '../shared/useStackNavigation';
 import { EmptyShelf } from './EmptyShelf';
+import { OtherMatches } from './OtherMatches';
 import { ShelfControls } from './ShelfControls';
 import { SyncNotices } from './SyncNotices';
+import { useShelfView } from './useShelfView';
 
 /** The Collection tab or the To try tab. */
 export function ShelfScreen({ status }: { status: Status }): ReactElement {
@@ -28,24 +30,20 @@ export function ShelfScreen({ status }: { status: Status }): ReactElement {
   const list = useRef<ProductListRef>(null);
   useScrollToTop(list);
 
-  const [filter, setFilter] = useState(NO_FILTER);
-  const [query, setQuery] = useState('');
-  const [order, setOrder] = useState<SortOrder>('newest');
-  const [timesCleared, setTimesCleared] = useState(0);
+  const view = useShelfView(status);
+  const { query, filter, order } = view;
   const shelf = useAppSelector(state => selectShelf(state, status, order));
-  const filtered = useMemo(() => filterShelf(shelf, filter), [shelf, filter]);
-  const products = useSearch(filtered, query);
+  const found = useSearch(shelf, query);
+  const products = useMemo(() => filterShelf(found, filter), [found, filter]);
+  // A search handed over by the other shelf may find this one scrolled far down.
+  useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [view.fieldKey]);
 
   const open = useCallback((id: string) => navigation.navigate('Detail', { id }), [navigation]);
   const add = () => navigation.navigate('Editor', { status });
-  function clearFilters() {
-    setFilter(NO_FILTER);
-    setQuery('');
-    setTimesCleared(times => times + 1);
-  }
 
   // The field stays while it has text, which would otherwise go on hiding products unseen.
   const hasControls = shelf.length > 0 || query !== '';
+  const isEmpty = shelf.length === 0 && typedWords(query).length === 0;
   return (
     <Screen wide inTab>
       <Header
@@ -59,32 +57,28 @@ export function ShelfScreen({ status }: { status: Status }): ReactElement {
         onOpen={open}
         header={
           <View style={styles.header}>
+            <KeptDraftNotices />
             <SyncNotices />
-            {hasControls && <SearchField key={timesCleared} onSearch={setQuery} />}
             {hasControls && (
-              <ShelfControls
-                status={status}
-                filter={filter}
-                order={order}
-                onFilter={change => setFilter(last => ({ ...last, ...change }))}
-                onOrder={setOrder}
-              />
+              <ShelfControls view={view} listed={products.length} total={shelf.length} />
             )}
           </View>
         }
-        empty={
-          <EmptyShelf
-            status={status}
-            filtered={shelf.length > 0}
-            onAdd={add}
-            onClearFilters={clearFilters}
-          />
+        footer={
+          isEmpty ? (
+            <EmptyShelf status={status} onAdd={add} />
+          ) : (
+            <OtherMatches
+              view={view}
+              listed={products.length}
+              unfiltered={found.length}
+              onOpen={open}
+            />
+          )
         }
       />
     </Screen>
   );
 }
 
-const styles = StyleSheet.create({
-  header: { gap: space.sm, paddingHorizontal: space.xs, paddingBottom: space.sm },
-});
+const styles = StyleSheet.create({ header: { gap: space.sm, paddingHorizontal: space.xs } });

@@ -1,8 +1,16 @@
+import type { Failure } from '@/utils/domain/failure';
+import { advice, common } from './core';
+import { number } from './number';
+
+const matches = (count: number) => (count === 1 ? '1 match' : `${number(count)} matches`);
+
 export const shelf = {
   addProduct: 'Add product',
   add: 'Add',
+  scanFirst: 'Scan your first product',
   search: 'Search',
   searchHint: 'Name or brand',
+  searchHintWithNotes: 'Name, brand or note',
   clearSearch: 'Clear',
   rating: 'Rating',
   ratings: { all: 'All', five: '5', fourUp: '4+', threeUp: '3+', twoDown: '≤2' },
@@ -10,6 +18,9 @@ export const shelf = {
   orders: { newest: 'Newest', name: 'Name' },
   allCategories: 'All categories',
   categoryFilter: 'Filter by category',
+  someOf: (listed: number, total: number) => `${number(listed)} of ${common.products(total)}`,
+  freePlan: (saved: number, limit: number) =>
+    saved > limit ? `Free plan: all ${limit} used` : `Free plan: ${saved} of ${limit} used`,
   empty: {
     reviewed: {
       title: 'Nothing saved yet',
@@ -20,6 +31,19 @@ export const shelf = {
       message: 'Scan one in a shop, or add it by hand.',
     },
   },
-  noMatch: { title: 'No matches', message: 'Try other words or fewer filters.' },
-  clearFilters: 'Show everything',
+  noMatch: { title: 'No matches', message: 'Try other words.' },
+  notAnywhere: 'Nothing on either shelf or in your notes has these words.',
+  addNamed: (name: string) => `Add “${name}”`,
+  showEverything: 'Show everything',
+  hiddenByFilters: (count: number) => `${common.products(count)} hidden by filters`,
+  clearFilters: 'Clear filters',
+  matchesOn: {
+    reviewed: (count: number) => `${matches(count)} in Collection`,
+    to_try: (count: number) => `${matches(count)} in To try`,
+  },
+  showOn: { reviewed: 'Show in Collection', to_try: 'Show in To try' },
+  inNotes: 'In your notes',
+  matchesInNotes: (count: number) => `${matches(count)} in your notes`,
+  showMore: (left: number) => `Show more (${number(left)})`,
+  notesFailed: (failure: Failure) => `Your notes could not be searched. ${advice[failure]}`,
 };

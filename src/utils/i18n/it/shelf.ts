@@ -1,10 +1,16 @@
 import type * as en from '../en/shelf';
+import { advice, common } from './core';
+import { number } from './number';
+
+const matches = (count: number) => (count === 1 ? '1 risultato' : `${number(count)} risultati`);
 
 export const shelf: typeof en.shelf = {
   addProduct: 'Aggiungi prodotto',
   add: 'Aggiungi',
+  scanFirst: 'Scansiona il primo prodotto',
   search: 'Cerca',
   searchHint: 'Nome o marca',
+  searchHintWithNotes: 'Nome, marca o nota',
   clearSearch: 'Cancella',
   rating: 'Voto',
   ratings: { all: 'Tutti', five: '5', fourUp: '4+', threeUp: '3+', twoDown: '≤2' },
@@ -12,6 +18,9 @@ export const shelf: typeof en.shelf = {
   orders: { newest: 'Recenti', name: 'Nome' },
   allCategories: 'Tutte le categorie',
   categoryFilter: 'Filtra per categoria',
+  someOf: (listed, total) => `${number(listed)} di ${common.products(total)}`,
+  freePlan: (saved, limit) =>
+    saved > limit ? 'Piano gratuito al completo' : `Piano gratuito: ${saved} su ${limit}`,
   empty: {
     reviewed: {
       title: 'Ancora nessun prodotto',
@@ -22,6 +31,20 @@ export const shelf: typeof en.shelf = {
       message: 'Scansionane uno in negozio o aggiungilo a mano.',
     },
   },
-  noMatch: { title: 'Nessun risultato', message: 'Prova con altre parole o con meno filtri.' },
-  clearFilters: 'Mostra tutto',
+  noMatch: { title: 'Nessun risultato', message: 'Prova con altre parole.' },
+  notAnywhere: 'Queste parole non compaiono né nei tuoi prodotti né nelle tue note.',
+  addNamed: name => `Aggiungi “${name}”`,
+  showEverything: 'Mostra tutto',
+  hiddenByFilters: count =>
+    `${common.products(count)} ${count === 1 ? 'nascosto' : 'nascosti'} dai filtri`,
+  clearFilters: 'Togli i filtri',
+  matchesOn: {
+    reviewed: count => `${matches(count)} in Collezione`,
+    to_try: count => `${matches(count)} in Da provare`,
+  },
+  showOn: { reviewed: 'Mostra in Collezione', to_try: 'Mostra in Da provare' },
+  inNotes: 'Nelle tue note',
+  matchesInNotes: count => `${matches(count)} nelle tue note`,
+  showMore: left => `Mostra altri (${number(left)})`,
+  notesFailed: failure => `Impossibile cercare nelle note. ${advice[failure]}`,
 };

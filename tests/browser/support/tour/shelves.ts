@@ -13,5 +13,12 @@ export async function shelves({ app, t, press, stop, glance }) {
   await glance('category-filter', t.shelf.allCategories);
   await app.field(t.shelf.search).fill('qqq');
   await stop('no-match', app.heading(t.shelf.noMatch.title));
+  await press(t.shelf.showEverything);
+  await app.radio(t.shelf.ratings.five).click();
+  await app.field(t.shelf.search).fill('ri');
+  await stop('matches-elsewhere', app.button(t.shelf.showOn.to_try));
   await press(t.shelf.clearFilters);
+  await app.field(t.shelf.search).fill('sting');
+  await stop('matches-in-notes', app.heading(t.shelf.inNotes));
+  await press(t.shelf.clearSearch);
 }

@@ -1,0 +1,40 @@
+import { startTransition, useEffect, useState } from 'react';
+import { useAppStore } from '@/store/hooks';
+import type { NoteResults, NoteSearch } from '@/store/search/searchNotes';
+import { searchNotes } from '@/store/search/searchNotes';
+import type { Failure } from '@/utils/domain/failure';
+import { failureOf } from '@/utils/domain/failure';
+
+const NOTHING: NoteResults = { matches: [], more: 0, hiddenByFilter: 0, onOtherShelf: 0 };
+
+interface Answer {
+  results: NoteResults;
+  failure?: Failure;
+}
+
+/**
+ * Searches notes after the render, so that names never wait for the database. While she types on
+ * or deletes, the last answer stays until the next comes. Keep `search` stable with useMemo.
+ */
+export function useNoteSearch(search: NoteSearch | null): Answer & { isSearching: boolean } {
+  const { run } = useAppStore();
+  const [last, setLast] = useState<Answer & { search: NoteSearch }>();
+
+  useEffect(() => {
+    if (!search) return undefined;
+    const controller = new AbortController();
+    const show = (answer: Answer) => {
+      if (!controller.signal.aborted) startTransition(() => setLast({ ...answer, search }));
+    };
+    run(searchNotes, search, controller.signal).then(
+      results => results && show({ results }),
+      (error: unknown) => show({ results: NOTHING, failure: failureOf(error) }),
+    );
+    return () => controller.abort();
+  }, [run, search]);
+
+  if (!search || !last) return { results: NOTHING, isSearching: search !== null };
+  const [query, lastQuery] = [search.query, last.search.query];
+  const isRelated = query.startsWith(lastQuery) || lastQuery.startsWith(query);
+  return { ...(isRelated ? last : { results: NOTHING }), isSearching: last.search !== search };
+}
