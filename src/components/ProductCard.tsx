@@ -53,7 +53,7 @@ export const ProductCard = memo(function ProductCard({
         <View style={styles.footer}>
           {rating && <Stars rating={rating} />}
           <Text variant="overline" color="muted">
-            {category}
+            {`${category} `}
           </Text>
         </View>
         {noteLine && (

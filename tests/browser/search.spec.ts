@@ -1,0 +1,119 @@
+import { expect, test } from './support/app';
+import { expectShown, fillShelves } from './support/shelf';
+
+const PRODUCTS = [
+  { name: 'Shampoo', brand: 'Erbario', rating: 2, note: 'Smells lovely.\nMade my scalp itch' },
+  { name: 'Itch relief', brand: 'Nuxe', rating: 5 },
+  { name: 'Derma Cream', brand: 'Nuxe', rating: 3, categoryKey: 'body' },
+  { name: 'Ruby Woo', brand: 'MAC', status: 'to_try', note: 'Giulia wears it' },
+  { name: 'Lip oil', brand: 'Nuxe', status: 'to_try', categoryKey: 'makeup' },
+];
+
+const inNotes = app => app.page.getByRole('group', { name: 'In your notes' });
+const search = (app, text) => app.field('Search').fill(text);
+
+test('a word that is only in a note is shown apart, with its line', async ({ app }, testInfo) => {
+  await fillShelves(app, testInfo, PRODUCTS);
+  await search(app, 'ITCH');
+  await expectShown(app, 'Itch relief');
+  await expect(inNotes(app).getByRole('button')).toHaveText(/^.?Shampoo .*Made my scalp itch$/u);
+  await expect(app.text('Smells lovely')).toBeHidden();
+
+  await app.card('Shampoo').click();
+  await app.button('Edit').click();
+  await app.field('Note').fill('Fine after all');
+  await app.save();
+  await app.button('Back').click();
+  await expectShown(app, 'Itch relief');
+  await expect(inNotes(app)).toBeHidden();
+});
+
+test('"No matches" is never shown on the way to a match in a note', async ({ app }, testInfo) => {
+  await fillShelves(app, testInfo, PRODUCTS);
+  await app.page.evaluate(() => {
+    new MutationObserver(() => {
+      window.wasShown ||= document.body.textContent.includes('No matches');
+    }).observe(document.body, { subtree: true, childList: true });
+  });
+  await app.field('Search').pressSequentially('scalp', { delay: 100 });
+  await expect(inNotes(app)).toBeVisible();
+  expect(await app.page.evaluate(() => window.wasShown)).toBe(false);
+});
+
+test('many matches in notes come a few at a time', async ({ app }, testInfo) => {
+  await fillShelves(app, testInfo, Array(32).fill({ note: 'Sticky' }));
+  await search(app, 'sticky');
+  await expect(inNotes(app).getByRole('button')).toHaveCount(6);
+  await app.button('Show more (26)').click();
+  await app.button('Show more (2)').click();
+  await expect(inNotes(app).getByRole('button')).toHaveCount(32);
+  await expect(app.button(/^Show more/)).toBeHidden();
+});
+
+test('a match on the other shelf is counted, and one tap away', async ({ app }, testInfo) => {
+  await fillShelves(app, testInfo, PRODUCTS);
+  await app.tab('To try').click();
+  await app.button('All categories').click();
+  await app.radio('Makeup').click();
+  await app.tab('Collection').click();
+
+  await search(app, 'mac');
+  await expect(app.text('1 match in To try')).toBeVisible();
+  await expectShown(app);
+  await expect(app.heading('No matches')).toBeHidden();
+  await app.button('Show in To try').click();
+  await expect(app.card('Ruby Woo')).toBeVisible();
+  await expect(app.field('Search')).toHaveValue('mac');
+
+  // Notes count too, and the way back works.
+  await search(app, 'itch');
+  await expect(app.text('2 matches in Collection')).toBeVisible();
+  await app.button('Show in Collection').click();
+  await expectShown(app, 'Itch relief');
+
+  // A search is handed over once, and not again at each visit.
+  await app.button('Clear').click();
+  await app.tab('More').click();
+  await app.tab('Collection').click();
+  await expectShown(app, 'Shampoo', 'Itch relief', 'Derma Cream');
+});
+
+test('products that only a filter hides are counted', async ({ app }, testInfo) => {
+  await fillShelves(app, testInfo, PRODUCTS);
+  await expect(app.text('3 products')).toBeVisible();
+  await app.radio('5').click();
+  await expect(app.text('1 of 3 products')).toBeVisible();
+  await expect(app.text('2 products hidden by filters')).toBeVisible();
+
+  await search(app, 'scalp');
+  await expect(app.text('1 product hidden by filters')).toBeVisible();
+  await expect(app.heading('No matches')).toBeHidden();
+  await app.button('Clear filters').click();
+  await expect(inNotes(app)).toBeVisible();
+  await expect(app.field('Search')).toHaveValue('scalp');
+});
+
+test('with no match at all, the typed name can be added', async ({ app }) => {
+  await app.add({ name: 'Serum' });
+  await search(app, ' Cicaplast ');
+  await expect(app.heading('No matches')).toBeVisible();
+  await app.button('Add “Cicaplast”').click();
+  await expect(app.field('Name')).toHaveValue('Cicaplast');
+  await app.fill({ name: 'Cicaplast' });
+  await app.save();
+  await expectShown(app, 'Cicaplast');
+
+  await search(app, 'qqq');
+  await app.button('Show everything').click();
+  await expectShown(app, 'Cicaplast', 'Serum');
+  await expect(app.field('Search')).toHaveValue('');
+});
+
+test('the focused field is marked by its pill, with no ring inside it', async ({ app }) => {
+  await app.add({ name: 'Serum' });
+  const pill = app.field('Search').locator('..');
+  await expect(pill).toHaveCSS('border-color', 'rgba(0, 0, 0, 0)');
+  await app.field('Search').click();
+  await expect(pill).not.toHaveCSS('border-color', 'rgba(0, 0, 0, 0)');
+  await expect(app.field('Search')).toHaveCSS('outline', /solid 0px$/);
+});
