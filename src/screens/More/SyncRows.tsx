@@ -2,7 +2,12 @@ import type { ReactElement } from 'react';
 import { useState } from 'react';
 import { ListRow } from '@/components/ListGroup';
 import { useAppSelector, useDevice, useTask } from '@/store/hooks';
-import { selectSync, selectSyncProblem, selectSyncStatus } from '@/store/sync/syncSlice';
+import {
+  selectSync,
+  selectSyncOffReason,
+  selectSyncProblem,
+  selectSyncStatus,
+} from '@/store/sync/syncSlice';
 import { syncNow } from '@/store/sync/syncTasks';
 import { useStrings } from '@/utils/i18n/strings';
 import { UploadQuestion } from '../shared/UploadQuestion';
@@ -21,8 +26,9 @@ function StatusRow(): ReactElement {
   const { cloud } = useDevice();
   const name = useCloudName();
   const status = useAppSelector(selectSyncStatus);
-  const problem = useAppSelector(selectSyncProblem);
-  const { waiting, lastSyncAt, unreadable } = useAppSelector(selectSync);
+  const problem = useAppSelector(state => selectSyncOffReason(state) ?? selectSyncProblem(state));
+  const { waiting, photosToUpload, photosToDownload, lastSyncAt, unreadable } =
+    useAppSelector(selectSync);
 
   function reason(): string {
     if (!cloud) return t.sync.noCloud;
@@ -35,11 +41,13 @@ function StatusRow(): ReactElement {
     unreadable && t.sync.unreadable[unreadable],
     lastSyncAt !== null && t.sync.lastSync(t.format.dateTime(lastSyncAt)),
     waiting > 0 && t.sync.waiting(waiting),
+    photosToUpload > 0 && t.sync.photosToUpload,
+    photosToDownload > 0 && t.sync.photosToDownload,
   ];
   return (
     <ListRow
       icon={ICONS[status]}
-      title={t.sync.statuses[status]}
+      title={status === 'syncing' && unreadable ? t.sync.incomplete : t.sync.statuses[status]}
       description={lines.filter(Boolean).join('\n')}
     />
   );
@@ -63,14 +71,13 @@ function ResumeRow(): ReactElement {
 export function SyncRows(): ReactElement {
   const t = useStrings();
   const { cloud } = useDevice();
-  // The round's own finding, which being offline does not hide.
-  const problem = useAppSelector(state => selectSync(state).problem);
+  const offReason = useAppSelector(selectSyncOffReason);
   const syncing = useTask(syncNow);
-  const isConnected = cloud?.account ? problem !== 'signedOut' : !!cloud;
+  const isConnected = cloud?.account ? offReason !== 'signedOut' : !!cloud;
   return (
     <>
       <StatusRow />
-      {problem === 'unknownCloud' && <ResumeRow />}
+      {offReason === 'unknownCloud' && <ResumeRow />}
       {isConnected && (
         <ListRow
           icon="sync"

@@ -1,19 +1,26 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { EmptyState } from '@/components/EmptyState';
 import { Spinner } from '@/components/Spinner';
+import { useAppSelector } from '@/store/hooks';
+import { selectSync, selectSyncProblem } from '@/store/sync/syncSlice';
 import { useStrings } from '@/utils/i18n/strings';
 import { useCloudName } from '../shared/useCloudName';
 
-/** Stands in for an empty shelf until the cloud has said what it holds. */
-export function FirstSync(): ReactElement {
-  const { firstSync, statuses } = useStrings().sync;
+interface Props {
+  /** What the user can do while the cloud cannot be read. */
+  children?: ReactNode;
+}
+
+/** Takes the place of an empty shelf until the cloud has said what it holds. */
+export function FirstSync({ children }: Props): ReactElement {
+  const { firstSync, notRead, statuses } = useStrings().sync;
+  const isHeldUp = useAppSelector(
+    state => !!(selectSyncProblem(state) ?? selectSync(state).unreadable),
+  );
+  const { title, message } = isHeldUp ? notRead : firstSync;
   return (
-    <EmptyState
-      icon="cloud-download-outline"
-      title={firstSync.title}
-      message={firstSync.message(useCloudName())}
-    >
-      <Spinner label={statuses.syncing} />
+    <EmptyState icon="cloud-download-outline" title={title} message={message(useCloudName())}>
+      {isHeldUp ? children : <Spinner label={statuses.syncing} />}
     </EmptyState>
   );
 }

@@ -1,30 +1,22 @@
-import type { Action } from '@reduxjs/toolkit';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { call, delay, put, race, select, take } from 'typed-redux-saga';
 import { services } from '../services';
 import {
   caughtUp,
+  isAllRead,
+  photoCheckRequested,
   progressed,
-  roundEnded,
   roundStarted,
   selectSync,
+  selectSyncOffReason,
   syncRequested,
+  unreadCounted,
 } from './syncSlice';
 
 const PATIENCE_MS = 20_000;
 
-const isAsFarAsItGets = (action: Action) =>
-  caughtUp.match(action) || (roundEnded.match(action) && action.payload.problem !== null);
-
-function* fetchAll(): SagaGenerator<void> {
-  yield* put(syncRequested());
-  yield* take(roundStarted.match);
-  yield* take(isAsFarAsItGets);
-}
-
-function* untilNothingArrives(): SagaGenerator<true> {
-  while ((yield* race({ news: take(progressed.match), silence: delay(PATIENCE_MS) })).news);
-  return true;
+function* untilNothingArrives(): SagaGenerator<void> {
+  while ((yield* race({ arrival: take(progressed.match), silence: delay(PATIENCE_MS) })).arrival);
 }
 
 /**
@@ -33,8 +25,16 @@ function* untilNothingArrives(): SagaGenerator<true> {
  */
 export function* catchUp(): SagaGenerator<boolean> {
   if (!(yield* services()).device.cloud) return true;
-  const { gaveUp } = yield* race({ gaveUp: call(untilNothingArrives), done: call(fetchAll) });
-  const { problem, unreadable, hasPulled } = yield* select(selectSync);
-  if (problem === 'signedOut' || problem === 'unknownCloud') return true;
-  return !gaveUp && hasPulled && !unreadable && (!problem || problem === 'full');
+  let hasListed = false;
+
+  function* fetchAll(): SagaGenerator<void> {
+    yield* put(photoCheckRequested());
+    yield* put(syncRequested());
+    yield* take(roundStarted.match);
+    while (unreadCounted.match(yield* take([unreadCounted.type, caughtUp.type]))) hasListed = true;
+  }
+
+  yield* race([call(untilNothingArrives), call(fetchAll)]);
+  if (yield* select(selectSyncOffReason)) return true;
+  return hasListed && isAllRead(yield* select(selectSync));
 }

@@ -15,8 +15,16 @@ export function readKnownFiles(sql: Sql): Promise<KnownFile[]> {
   return sql<KnownFile>('SELECT name, state FROM cloud_files');
 }
 
-export function noteFile(sql: Sql, file: KnownFile, recordCount: number): Promise<void> {
-  return upsert(sql, 'cloud_files', [{ ...file, record_count: recordCount }]);
+/** `newIds` are the changes that the file is the first to carry. */
+export function noteFile(
+  sql: Sql,
+  file: KnownFile,
+  recordCount: number,
+  newIds: readonly string[] = [],
+): Promise<void> {
+  return upsert(sql, 'cloud_files', [
+    { ...file, record_count: recordCount, new_ids: JSON.stringify(newIds) },
+  ]);
 }
 
 /** Notes that a file holds these versions, where they are still current. */
@@ -47,13 +55,14 @@ export async function noteAlsoHeld(sql: Sql, name: string, ids: readonly string[
 }
 
 export async function confirmFile(sql: Sql, name: string): Promise<void> {
-  await sql(`UPDATE cloud_files SET state = 'confirmed' WHERE name = ?`, [name]);
+  await sql(`UPDATE cloud_files SET state = 'confirmed', new_ids = NULL WHERE name = ?`, [name]);
 }
 
 /** Versions that relied on these files will be uploaded again. */
 export async function forgetFiles(sql: Sql, names: readonly string[]): Promise<void> {
   const list = JSON.stringify(names);
   await sql(`UPDATE versions SET cloud_file = NULL WHERE cloud_file IN ${LIST}`, [list]);
+  await sql(`DELETE FROM invalid_records WHERE cloud_file IN ${LIST}`, [list]);
   await sql(`DELETE FROM cloud_files WHERE name IN ${LIST}`, [list]);
 }
 
@@ -62,18 +71,25 @@ export async function hasUnsent(sql: Sql): Promise<boolean> {
 }
 
 /** One file's worth of the versions that no file holds, or that one of `sources` does. */
-export function readToPublish(sql: Sql, sources: readonly string[]): Promise<ProductRecord[]> {
-  return selectRecords(sql, `WHERE cloud_file IS NULL OR cloud_file IN ${LIST} LIMIT ?`, [
+export async function readToPublish(
+  sql: Sql,
+  sources: readonly string[],
+): Promise<{ records: ProductRecord[]; unsent: ProductRecord[] }> {
+  const unsent = await selectRecords(sql, 'WHERE cloud_file IS NULL LIMIT ?', [RECORDS_PER_FILE]);
+  const carried = await selectRecords(sql, `WHERE cloud_file IN ${LIST} LIMIT ?`, [
     JSON.stringify(sources),
-    RECORDS_PER_FILE,
+    RECORDS_PER_FILE - unsent.length,
   ]);
+  return { records: [...unsent, ...carried], unsent };
 }
+
+const HOLDS_NO_INVALID = 'name NOT IN (SELECT cloud_file FROM invalid_records)';
 
 export function readFileUse(sql: Sql): Promise<FileUse[]> {
   return sql<FileUse>(
     `SELECT name, record_count AS records,
        (SELECT count(*) FROM versions WHERE cloud_file = name) AS live
-     FROM cloud_files WHERE state <> 'merging'`,
+     FROM cloud_files WHERE state <> 'merging' AND ${HOLDS_NO_INVALID}`,
   );
 }
 
@@ -86,7 +102,8 @@ export async function isAllConfirmed(sql: Sql): Promise<boolean> {
 /** Files whose every record has been replaced by one in a file that the servers have. */
 export async function readSpentFiles(sql: Sql): Promise<string[]> {
   const rows = await sql<{ name: string }>(
-    'SELECT name FROM cloud_files WHERE NOT EXISTS (SELECT 1 FROM versions WHERE cloud_file = name)',
+    `SELECT name FROM cloud_files
+     WHERE NOT EXISTS (SELECT 1 FROM versions WHERE cloud_file = name) AND ${HOLDS_NO_INVALID}`,
   );
   return rows.length > 0 && (await isAllConfirmed(sql)) ? rows.map(row => row.name) : [];
 }

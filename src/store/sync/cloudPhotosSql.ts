@@ -3,40 +3,23 @@ import { photoNames } from '@/utils/domain/product';
 import type { ProductRecord } from '@/utils/domain/record';
 import { LIST } from '../db/statements';
 
-export type PhotoQueue = 'photo_uploads' | 'photo_downloads';
+type PhotoQueue = 'photo_uploads' | 'photo_downloads';
 
-const IS_SHOWN = `EXISTS (SELECT 1 FROM products
-  WHERE photo_original = cloud_photos.name OR photo_cropped = cloud_photos.name)`;
+/** A condition: some row of `table` has the photo in the column `name`. */
+const isIn = (table: 'products' | 'kept_edits', name: string) =>
+  `EXISTS (SELECT 1 FROM ${table} WHERE photo_original = ${name} OR photo_cropped = ${name})`;
+
+const IS_SHOWN = isIn('products', 'cloud_photos.name');
 
 const namesIn = async (rows: Promise<{ name: string }[]>) => (await rows).map(row => row.name);
 
-const photoList = (records: readonly ProductRecord[]) =>
-  JSON.stringify(records.flatMap(record => photoNames(record.content?.photo)));
+const photosOf = (records: readonly ProductRecord[]) =>
+  records.flatMap(record => photoNames(record.content?.photo));
 
-/** Queues the photos of versions that have arrived. */
-export async function expectPhotos(sql: Sql, records: readonly ProductRecord[]): Promise<void> {
-  const names = photoList(records);
-  if (names === '[]') return;
-  await sql('INSERT OR IGNORE INTO photo_downloads SELECT value FROM json_each(?)', [names]);
-  await sql(`UPDATE cloud_photos SET unused_since = NULL WHERE name IN ${LIST}`, [names]);
-}
-
-/** Queues the photos of versions about to be uploaded for the first time. */
-export async function promisePhotos(sql: Sql, records: readonly ProductRecord[]): Promise<void> {
-  const rows = await sql<{ id: string }>(
-    `SELECT id FROM versions WHERE id IN ${LIST} AND +cloud_file IS NULL`,
-    [JSON.stringify(records.map(record => record.id))],
-  );
-  const unsentIds = new Set(rows.map(row => row.id));
-  const unsent = records.filter(record => unsentIds.has(record.id));
-  // Another device may have removed a photo that was out of use.
-  await sql(
-    `INSERT OR IGNORE INTO photo_uploads SELECT value FROM json_each(?)
-     WHERE NOT EXISTS (SELECT 1 FROM cloud_photos WHERE name = value AND unused_since IS NULL)`,
-    [photoList(unsent)],
-  );
-  // Undo can bring back a photo that had not arrived yet.
-  await expectPhotos(sql, unsent);
+export async function enqueue(sql: Sql, queue: PhotoQueue, names: string[]): Promise<void> {
+  await sql(`INSERT OR IGNORE INTO ${queue} SELECT value FROM json_each(?)`, [
+    JSON.stringify(names),
+  ]);
 }
 
 export function readQueue(sql: Sql, queue: PhotoQueue): Promise<string[]> {
@@ -45,6 +28,50 @@ export function readQueue(sql: Sql, queue: PhotoQueue): Promise<string[]> {
 
 export async function dequeue(sql: Sql, queue: PhotoQueue, names: string[]): Promise<void> {
   await sql(`DELETE FROM ${queue} WHERE name IN ${LIST}`, [JSON.stringify(names)]);
+}
+
+/** Queues the photos of new versions, in case they are not here, and counts them as in use. */
+export async function queuePhotoDownloads(
+  sql: Sql,
+  records: readonly ProductRecord[],
+): Promise<void> {
+  const names = photosOf(records);
+  if (names.length === 0) return;
+  await enqueue(sql, 'photo_downloads', names);
+  await sql(`UPDATE cloud_photos SET unused_days = NULL WHERE name IN ${LIST}`, [
+    JSON.stringify(names),
+  ]);
+}
+
+/** Queues those that the cloud may lack. Another device may have removed one that was unused. */
+export async function queuePhotoUploads(sql: Sql, names: readonly string[]): Promise<void> {
+  if (names.length === 0) return;
+  await sql(
+    `INSERT OR IGNORE INTO photo_uploads SELECT value FROM json_each(?)
+     WHERE NOT EXISTS (SELECT 1 FROM cloud_photos WHERE name = value AND unused_days IS NULL)`,
+    [JSON.stringify(names)],
+  );
+}
+
+/** Queues, both ways, the photos of versions that are about to be uploaded for the first time. */
+export async function queuePhotosOf(sql: Sql, unsent: readonly ProductRecord[]): Promise<void> {
+  await queuePhotoUploads(sql, photosOf(unsent));
+  // Undo or a restore can bring back a photo that is not on this device.
+  await queuePhotoDownloads(sql, unsent);
+}
+
+/** The queued photos that a product or a kept edit still names. */
+export function readNeededDownloads(sql: Sql): Promise<string[]> {
+  const name = 'photo_downloads.name';
+  return namesIn(
+    sql(`SELECT name FROM photo_downloads
+         WHERE ${isIn('products', name)} OR ${isIn('kept_edits', name)}`),
+  );
+}
+
+/** The photos that products and kept edits name. */
+export function readNamedPhotos(sql: Sql): Promise<string[]> {
+  return namesIn(sql('SELECT name FROM named_photos WHERE name IS NOT NULL'));
 }
 
 export async function noteInCloud(sql: Sql, names: readonly string[]): Promise<void> {
@@ -57,13 +84,12 @@ export async function forgetPhoto(sql: Sql, name: string): Promise<void> {
   await sql('DELETE FROM cloud_photos WHERE name = ?', [name]);
 }
 
-/** Takes a listing as the truth: queues what it lacks, and dates what no product shows. */
-export async function reconcilePhotos(sql: Sql, listed: string[], now: number): Promise<void> {
+/** Takes a listing as the truth, and queues the products' photos that it lacks. */
+export async function reconcilePhotos(sql: Sql, listed: string[]): Promise<void> {
   await sql(`DELETE FROM cloud_photos WHERE name NOT IN ${LIST}`, [JSON.stringify(listed)]);
   await noteInCloud(sql, listed);
   await sql(
-    `UPDATE cloud_photos SET unused_since = ? WHERE unused_since IS NULL AND NOT ${IS_SHOWN}`,
-    [now],
+    `UPDATE cloud_photos SET unused_days = 0 WHERE unused_days IS NULL AND NOT ${IS_SHOWN}`,
   );
   await sql(
     `INSERT OR IGNORE INTO photo_uploads
@@ -73,8 +99,25 @@ export async function reconcilePhotos(sql: Sql, listed: string[], now: number): 
   );
 }
 
-export function readUnusedSince(sql: Sql, time: number): Promise<string[]> {
+export async function addUnusedDay(sql: Sql): Promise<void> {
+  await sql(
+    `UPDATE cloud_photos SET unused_days = iif(${IS_SHOWN}, NULL, unused_days + 1)
+     WHERE unused_days IS NOT NULL`,
+  );
+}
+
+export async function resetUnusedDays(sql: Sql): Promise<void> {
+  await sql('UPDATE cloud_photos SET unused_days = 0 WHERE unused_days > 0');
+}
+
+/** A kept edit or an invalid record that names a photo also keeps it. */
+export function readPhotosUnusedOver(sql: Sql, days: number): Promise<string[]> {
   return namesIn(
-    sql(`SELECT name FROM cloud_photos WHERE unused_since <= ? AND NOT ${IS_SHOWN}`, [time]),
+    sql(
+      `SELECT name FROM cloud_photos WHERE unused_days > ?
+         AND NOT ${IS_SHOWN} AND NOT ${isIn('kept_edits', 'cloud_photos.name')}
+         AND NOT EXISTS (SELECT 1 FROM invalid_records WHERE instr(entry, cloud_photos.name))`,
+      [days],
+    ),
   );
 }

@@ -3,15 +3,14 @@ import union from 'lodash/union';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { isMarkerName, MARKER_TEXT, markerName } from '@/utils/domain/cloudFormat';
 import { readDb, services, wait, writeDb } from '../services';
-import type { Link } from './link';
 import type { Session } from './session';
-import { knownMarkers, tidiedAt } from './standingSql';
+import { knownMarkers, tidiedAt } from './syncStateSql';
 
 /**
  * Whether the listed cloud is the one that this collection belongs to. A wiped cloud and another
  * person's look alike, so nothing goes to or comes from either until the user agrees.
  */
-export function* joinCloud(link: Link, session: Session, listed: string[]): SagaGenerator<boolean> {
+export function* joinCloud(session: Session, listed: string[]): SagaGenerator<boolean> {
   const markers = listed.filter(isMarkerName).sort();
   const known = yield* readDb(knownMarkers.read);
 
@@ -22,7 +21,7 @@ export function* joinCloud(link: Link, session: Session, listed: string[]): Saga
   } else if (!known || isEqual(session.question, { markers, isAgreed: true })) {
     if (markers.length === 0) {
       const name = markerName((yield* services()).device.newId());
-      yield* wait(link.uploadText(name, MARKER_TEXT));
+      yield* wait(session.client.uploadText(name, MARKER_TEXT));
       markers.push(name);
     }
     yield* writeDb(async sql => {
@@ -31,6 +30,7 @@ export function* joinCloud(link: Link, session: Session, listed: string[]): Saga
       await tidiedAt.write(sql, null);
     });
   } else {
+    session.client.forgetOwnWrites();
     session.question = { markers, isAgreed: false };
     return false;
   }

@@ -5,8 +5,9 @@ import { productOf } from '@/utils/domain/record';
 import type { CollectionWriter } from '../products/changeCollection';
 import { readRecords } from '../products/recordsSql';
 import { noteAlsoHeld, noteHeld } from './cloudFilesSql';
-import { expectPhotos } from './cloudPhotosSql';
+import { queuePhotoDownloads } from './cloudPhotosSql';
 import { keepEdits, readSetAside, writeSetAside } from './keptEditsSql';
+import { keepPreviousPhotos } from './previousPhotos';
 
 /** Merges records of one change file. Resolves with whether any losing version was kept. */
 export async function mergeRecords(
@@ -38,6 +39,13 @@ export async function mergeRecords(
     sql,
     merges.flatMap(each => (each.setAside ? [[each.incoming.id, each.setAside]] : [])),
   );
-  await expectPhotos(sql, [...winners, ...kept]);
+  await queuePhotoDownloads(sql, [...winners, ...kept]);
+  await keepPreviousPhotos(
+    sql,
+    winners.flatMap(({ id, content }) => {
+      const [name, replaced] = [content?.photo?.cropped, stored.get(id)?.content?.photo?.cropped];
+      return name && replaced && name !== replaced ? { name, replaced } : [];
+    }),
+  );
   return kept.length > 0;
 }

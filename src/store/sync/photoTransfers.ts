@@ -1,101 +1,140 @@
-import chunk from 'lodash/chunk';
-import once from 'lodash/once';
+import difference from 'lodash/difference';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put } from 'typed-redux-saga';
+import type { Sql } from '@/utils/device/database/types';
+import type { Files } from '@/utils/device/files/types';
 import { isWholePicture } from '@/utils/domain/truncation';
-import { photoPath } from '../photos/paths';
-import { readUsedPhotos } from '../photos/photosSql';
+import { photoPath, PHOTOS } from '../photos/paths';
 import { readDb, services, wait, writeDb } from '../services';
-import type { PhotoQueue } from './cloudPhotosSql';
-import { dequeue, noteInCloud, readQueue } from './cloudPhotosSql';
-import type { Link } from './link';
-import { isCutOff } from './link';
+import {
+  dequeue,
+  enqueue,
+  noteInCloud,
+  queuePhotoUploads,
+  readNamedPhotos,
+  readNeededDownloads,
+  readQueue,
+} from './cloudPhotosSql';
+import { releasePreviousPhotos } from './previousPhotos';
 import type { Session } from './session';
+import { isWorthFetching, noteUnreadable } from './session';
+import { recount, transferAll } from './steps';
 import { progressed } from './syncSlice';
 
 const AT_ONCE = 4;
-// Past this many, one listing costs less than asking for each photo that may not be there.
+// Past this many photos, one listing costs less than asking for each.
 const WORTH_A_LISTING = 20;
 
-/** `underWay` will finish by itself. `lacking` depends on another device. */
-type Transfer = 'moved' | 'needless' | 'underWay' | 'lacking';
-
-export interface PhotosLeft {
-  underWay: boolean;
-  lacking: boolean;
+async function findMissing(files: Files, names: string[]): Promise<string[]> {
+  if (names.length > WORTH_A_LISTING) return difference(names, await files.names(PHOTOS));
+  const isHere = await Promise.all(names.map(name => files.exists(photoPath(name))));
+  return names.filter((_, place) => !isHere[place]);
 }
 
-/** Works through a queue a few photos at a time, and stops early when another round is due. */
-function* drain(
-  session: Session,
-  queue: PhotoQueue,
-  transfer: (name: string, queued: number) => Promise<Transfer>,
-): SagaGenerator<PhotosLeft> {
-  const { photos } = yield* services();
-  const queued = yield* readDb(sql => readQueue(sql, queue));
-  const left = { underWay: false, lacking: false };
-  const errors: unknown[] = [];
+/** Queues the photos that should be on this device and are missing, or empty after a power cut. */
+export function* checkPhotos(session: Session): SagaGenerator<void> {
+  if (!session.isPhotoCheckDue) return;
+  const { files } = (yield* services()).device;
+  const named = yield* readDb(readNamedPhotos);
+  const entries = named.length > 0 ? yield* wait(files.list(PHOTOS)) : [];
+  const sizes = new Map(entries.map(({ name, size }) => [name, size]));
+  const lost = named.filter(name => !sizes.get(name));
+  for (const path of lost.filter(name => sizes.has(name)).map(photoPath)) {
+    // Read again, since a restore may have mended it meanwhile.
+    if ((yield* wait(files.readBytes(path))).length === 0) yield* wait(files.remove(path));
+  }
+  if (lost.length > 0) {
+    yield* writeDb(sql => enqueue(sql, 'photo_downloads', lost));
+    yield* recount();
+  }
+  session.isPhotoCheckDue = false;
+}
 
-  for (const [index, names] of chunk(queued, AT_ONCE).entries()) {
-    if (index > 0 && session.isWanted) return { ...left, underWay: true };
-    const hold = photos.hold(names);
+/** Takes photos off the queue, and lets go of those that were shown in their place. */
+function* endDownloads(names: string[], also: (sql: Sql) => Promise<void>): SagaGenerator<void> {
+  const previous = yield* writeDb(async sql => {
+    await also(sql);
+    await dequeue(sql, 'photo_downloads', names);
+    return releasePreviousPhotos(sql, names);
+  });
+  void (yield* services()).photos.removeUnused(previous);
+}
+
+/** Clears the queue of photos that are here or no longer needed, and returns the rest. */
+function* readAwaitedPhotos(): SagaGenerator<string[]> {
+  const queued = yield* readDb(sql => readQueue(sql, 'photo_downloads'));
+  if (queued.length === 0) return [];
+  const needed = yield* readDb(readNeededDownloads);
+  const awaited = yield* wait(findMissing((yield* services()).device.files, needed));
+  // A restore can put back here a photo that the cloud has lost too.
+  yield* endDownloads(difference(queued, awaited), sql =>
+    queuePhotoUploads(sql, difference(needed, awaited)),
+  );
+  yield* recount();
+  return awaited;
+}
+
+/** Returns whether some photo is still on its way, as opposed to not being in the cloud. */
+export function* downloadPhotos(session: Session): SagaGenerator<boolean> {
+  const { client } = session;
+  const { device, photos } = yield* services();
+  const { files } = device;
+  let names = (yield* readAwaitedPhotos()).filter(name => isWorthFetching(session, name));
+  if (names.length > WORTH_A_LISTING) {
+    const inCloud = new Set(yield* wait(client.list('photos')));
+    names = names.filter(name => inCloud.has(name));
+  }
+  let [arrived, answered] = [0, 0];
+
+  function* transfer(name: string, place: number): SagaGenerator<boolean> {
+    const hold = photos.hold([name]);
     try {
-      const results = yield* wait(
-        Promise.all(
-          names.map(name =>
-            transfer(name, queued.length).catch((error: unknown) => void errors.push(error)),
-          ),
-        ),
+      const result = yield* wait(
+        client.fetch('photos', name, async path => {
+          if (!(await isWholePicture(await files.readBytes(path)))) return 'damaged';
+          await files.move(path, photoPath(name));
+          photos.arrived([name]);
+          return 'arrived';
+        }),
       );
-      const having = (wanted: Transfer) => names.filter((_, place) => results[place] === wanted);
-      const [moved, finished] = [having('moved'), [...having('moved'), ...having('needless')]];
-      if (finished.length > 0) {
-        yield* writeDb(async sql => {
-          await noteInCloud(sql, moved);
-          await dequeue(sql, queue, finished);
-        });
+      if (result !== 'coming') answered++;
+      if (result === 'damaged') noteUnreadable(session, name, result);
+      if (result !== 'arrived') return false;
+      yield* endDownloads([name], sql => noteInCloud(sql, [name]));
+      if (arrived++ % AT_ONCE === 0) {
+        yield* put(progressed({ stage: 'photos', done: place + 1, total: names.length }));
       }
-      left.underWay ||= results.includes('underWay');
-      left.lacking ||= results.includes('lacking');
-      if (moved.length > 0) session.stalls = 0;
-      if (moved.length > 0 && queue === 'photo_downloads') {
-        const done = index * AT_ONCE + names.length;
-        yield* put(progressed({ stage: 'photos', done, total: queued.length }));
-      }
-      // One bad photo must not hold up the rest, but when all fail the rest would too.
-      if (errors.some(isCutOff) || results.every(result => !result)) break;
+      return true;
     } finally {
       hold.release();
     }
   }
-  if (errors.length > 0) throw errors.find(isCutOff) ?? errors[0];
-  return left;
+
+  const step = 'downloadPhotos';
+  yield* transferAll(session, { step, names, atOnce: AT_ONCE, makesWay: true, transfer });
+  return answered < names.length;
 }
 
-export function* downloadPhotos(link: Link, session: Session): SagaGenerator<PhotosLeft> {
-  const { db, device, photos } = yield* services();
-  const { files } = device;
-  const listing = once(async () => new Set(await link.list('photos')));
+export function* uploadPhotos(session: Session): SagaGenerator<void> {
+  const { client } = session;
+  const { device, photos } = yield* services();
 
-  return yield* drain(session, 'photo_downloads', async (name, queued) => {
-    if (await files.exists(photoPath(name))) return 'needless';
-    if ((await db.read(sql => readUsedPhotos(sql, [name]))).size === 0) return 'needless';
-    if (queued > WORTH_A_LISTING && !(await listing()).has(name)) return 'lacking';
-    const result = await link.fetch('photos', name, async path => {
-      if (!(await isWholePicture(await files.readBytes(path)))) return 'missing';
-      await files.move(path, photoPath(name));
-      photos.arrived([name]);
-      return 'moved';
+  function* transfer(name: string): SagaGenerator<boolean> {
+    // A photo that is not here is another device's to send.
+    const isHere = yield* wait(device.files.exists(photoPath(name)));
+    if (isHere) {
+      yield* wait(client.upload('photos', name, photoPath(name)));
+      if (!(yield* wait(client.isUploaded('photos', name)))) return false;
+    }
+    yield* writeDb(async sql => {
+      if (isHere) await noteInCloud(sql, [name]);
+      await dequeue(sql, 'photo_uploads', [name]);
     });
-    return ({ moved: 'moved', coming: 'underWay', missing: 'lacking' } as const)[result];
-  });
-}
+    void photos.removeUnused([name]);
+    return isHere;
+  }
 
-export function* uploadPhotos(link: Link, session: Session): SagaGenerator<PhotosLeft> {
-  const { files } = (yield* services()).device;
-  return yield* drain(session, 'photo_uploads', async name => {
-    if (!(await files.exists(photoPath(name)))) return 'needless';
-    await link.upload('photos', name, photoPath(name));
-    return (await link.isUploaded('photos', name)) ? 'moved' : 'underWay';
-  });
+  const names = yield* readDb(sql => readQueue(sql, 'photo_uploads'));
+  const step = 'uploadPhotos';
+  yield* transferAll(session, { step, names, atOnce: AT_ONCE, makesWay: true, transfer });
 }

@@ -1,8 +1,10 @@
 import type { SagaGenerator } from 'typed-redux-saga';
-import { changeText, nextChangeName } from '@/utils/domain/cloudFormat';
+import type { Sql } from '@/utils/device/database/types';
+import { changeText, invalidRecordsText, nextChangeName } from '@/utils/domain/cloudFormat';
 import { filesToCompact, filesToFold, RECORDS_PER_FILE } from '@/utils/domain/compaction';
 import { createPacer } from '../pacing';
 import { readDb, services, wait, writeDb } from '../services';
+import type { CloudClient } from './cloudClient';
 import {
   confirmFile,
   forgetFiles,
@@ -14,55 +16,81 @@ import {
   readSpentFiles,
   readToPublish,
 } from './cloudFilesSql';
-import { promisePhotos } from './cloudPhotosSql';
-import type { Link } from './link';
+import { queuePhotosOf } from './cloudPhotosSql';
+import { noteInvalidRecords, readInvalidRecords, readMixedFiles } from './invalidRecordsSql';
+import { recount } from './steps';
+
+/** Uploads a change file, and then has `note` record it under the name that it got. */
+function* uploadFile(
+  client: CloudClient,
+  listed: string[],
+  text: string,
+  note: (sql: Sql, name: string) => Promise<void>,
+): SagaGenerator<void> {
+  const known = (yield* readDb(readKnownFiles)).map(file => file.name);
+  const name = nextChangeName([...listed, ...known], (yield* services()).device.newId());
+  yield* wait(client.uploadText(name, text));
+  yield* writeDb(sql => note(sql, name));
+}
 
 /** Uploads the versions that no file holds, and with them those that only `sources` hold. */
-function* uploadRecords(link: Link, listed: string[], sources: string[]): SagaGenerator<void> {
-  const { device } = yield* services();
-  const rest = createPacer('loading');
+function* uploadRecords(
+  client: CloudClient,
+  listed: string[],
+  sources: string[],
+): SagaGenerator<void> {
   while (true) {
-    const records = yield* writeDb(async sql => {
+    const rest = createPacer('loading');
+    const { records, unsent } = yield* writeDb(async sql => {
       const page = await readToPublish(sql, sources);
-      await promisePhotos(sql, page);
+      await queuePhotosOf(sql, page.unsent);
       return page;
     });
     if (records.length === 0) return;
+    const text = changeText(records);
+    const isFull = records.length === RECORDS_PER_FILE;
+    if (isFull) yield* wait(rest());
 
-    const known = (yield* readDb(readKnownFiles)).map(file => file.name);
-    const name = nextChangeName([...listed, ...known], device.newId());
-    yield* wait(link.uploadText(name, changeText(records)));
-    yield* writeDb(async sql => {
-      await noteFile(sql, { name, state: 'merged' }, records.length);
+    const newIds = unsent.map(record => record.id);
+    yield* uploadFile(client, listed, text, async (sql, name) => {
+      await noteFile(sql, { name, state: 'merged' }, records.length, newIds);
       await noteHeld(sql, name, records);
     });
-    if (records.length < RECORDS_PER_FILE) return;
-    yield* wait(rest());
+    if (!isFull) return;
   }
 }
 
-export function* publish(link: Link, listed: string[]): SagaGenerator<void> {
+export function* publish(client: CloudClient, listed: string[]): SagaGenerator<void> {
   if (!(yield* readDb(hasUnsent))) return;
-  yield* uploadRecords(link, listed, filesToFold(yield* readDb(readFileUse)));
+  yield* uploadRecords(client, listed, filesToFold(yield* readDb(readFileUse)));
 }
 
-export function* compact(link: Link, listed: string[]): SagaGenerator<void> {
-  const sources = filesToCompact(yield* readDb(readFileUse));
-  if (sources.length > 0) yield* uploadRecords(link, listed, sources);
+/** Invalid records are not thrown away. They move to a file of their own, and pin no other text. */
+export function* compact(client: CloudClient, listed: string[]): SagaGenerator<void> {
+  const mixed = yield* readDb(readMixedFiles);
+  const sources = [...filesToCompact(yield* readDb(readFileUse)), ...mixed];
+  if (sources.length > 0) yield* uploadRecords(client, listed, sources);
+  if (mixed.length === 0) return;
+  const invalid = yield* readDb(sql => readInvalidRecords(sql, mixed));
+  yield* uploadFile(client, listed, invalidRecordsText(invalid), async (sql, name) => {
+    await noteFile(sql, { name, state: 'merged' }, invalid.length);
+    await noteInvalidRecords(sql, name, invalid);
+  });
 }
 
-/** Takes changes off the queue once the servers have their file. */
-export function* confirmUploads(link: Link): SagaGenerator<void> {
-  for (const { name, state } of yield* readDb(readKnownFiles)) {
-    if (state === 'merged' && (yield* wait(link.isUploaded('changes', name)))) {
+export function* confirmUploads(client: CloudClient): SagaGenerator<void> {
+  const unconfirmed = (yield* readDb(readKnownFiles)).filter(file => file.state === 'merged');
+  for (const { name } of unconfirmed) {
+    if (yield* wait(client.isUploaded('changes', name))) {
       yield* writeDb(sql => confirmFile(sql, name));
     }
   }
+  if (unconfirmed.length > 0) yield* recount();
 }
 
-export function* removeSpentFiles(link: Link): SagaGenerator<void> {
+export function* removeSpentFiles(client: CloudClient): SagaGenerator<void> {
   for (const name of yield* readDb(readSpentFiles)) {
-    yield* wait(link.remove('changes', name));
+    yield* wait(client.remove('changes', name));
     yield* writeDb(sql => forgetFiles(sql, [name]));
   }
 }

@@ -3,97 +3,131 @@ import difference from 'lodash/difference';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put, select } from 'typed-redux-saga';
 import type { Unreadable } from '@/utils/domain/cloudFormat';
-import { changeEntries, validRecords } from '@/utils/domain/cloudFormat';
+import { changeEntries, checkEntries } from '@/utils/domain/cloudFormat';
 import { createPacer } from '../pacing';
 import { changeCollection } from '../products/changeCollection';
 import { selectProductCount } from '../products/productsSlice';
 import { readDb, services, wait, writeDb } from '../services';
 import { forgetFiles, noteFile, readKnownFiles } from './cloudFilesSql';
-import type { Link } from './link';
-import { isCutOff } from './link';
+import {
+  forgetReplacedInvalidRecords,
+  hasInvalidRecords,
+  noteInvalidRecords,
+} from './invalidRecordsSql';
 import { mergeRecords } from './mergeRecords';
 import type { Session } from './session';
-import { isRetryDue } from './session';
-import type { Progress } from './syncSlice';
-import { keptEditsChanged, progressed } from './syncSlice';
+import { isWorthFetching, noteUnreadable } from './session';
+import { recount, transferAll } from './steps';
+import { keptEditsChanged, progressed, selectSync, unreadCounted } from './syncSlice';
+import { hasPulled } from './syncStateSql';
 
 const SMALLEST_BATCH = 200;
 // Each commit re-indexes the lists in memory, so batches grow with them to keep the whole linear.
 const PRODUCTS_PER_BATCHED_RECORD = 25;
 
-function* mergeBatch(name: string, entries: unknown[], progress: Progress): SagaGenerator<boolean> {
-  const records = validRecords(entries);
-  const hasKept = yield* changeCollection(change => mergeRecords(change, name, records));
-  if (hasKept) yield* put(keptEditsChanged());
-  yield* put(progressed(progress));
-  return records.length === entries.length;
+/** The change files of one round. */
+export interface Listing {
+  names: string[];
+  /** Those that have not been merged. */
+  unread: Set<string>;
 }
 
-function* pullFile(
-  link: Link,
+/** Whether every listed file has been merged, or has arrived and cannot be read. */
+export const hasAllArrived = (session: Session, { unread }: Listing): boolean =>
+  [...unread].every(name => session.unreadable.has(name));
+
+function* fetchEntries(
+  { client }: Session,
   name: string,
-  [index, total]: [number, number],
-): SagaGenerator<'merged' | 'coming' | Unreadable> {
-  const { files } = (yield* services()).device;
-  const entries = yield* wait(
-    link
-      .fetch('changes', name, async path => changeEntries(await files.readText(path)))
-      // One file that cannot be fetched or decoded must not hold up the others.
-      .catch((error: unknown) => {
-        if (isCutOff(error)) throw error;
+): SagaGenerator<unknown[] | Unreadable | 'coming' | 'missing'> {
+  const { files, errors } = (yield* services()).device;
+  return yield* wait(
+    client.fetch('changes', name, path =>
+      files.readText(path).then(changeEntries, (error: unknown) => {
+        // Phones refuse to read what is not UTF-8.
+        errors.report('sync.readChanges', error);
         return 'damaged' as const;
       }),
+    ),
   );
-  // A file that went after it was listed has a successor, which the next listing will show.
-  if (entries === 'missing') return 'coming';
-  if (typeof entries === 'string') return entries;
-
-  let isWhole = true;
-  yield* writeDb(sql => noteFile(sql, { name, state: 'merging' }, entries.length));
-  const productCount = yield* select(selectProductCount);
-  const batches = chunk(
-    entries,
-    Math.max(SMALLEST_BATCH, productCount / PRODUCTS_PER_BATCHED_RECORD),
-  );
-  const rest = createPacer('background');
-  for (const [place, batch] of batches.entries()) {
-    const done = index + (place + 1) / batches.length;
-    if (!(yield* mergeBatch(name, batch, { stage: 'products', done, total }))) isWhole = false;
-    if (batch.length >= SMALLEST_BATCH) yield* wait(rest());
-  }
-  if (!isWhole) return 'damaged';
-  yield* writeDb(sql => noteFile(sql, { name, state: 'merged' }, entries.length));
-  return 'merged';
 }
 
-/** Merges the change files not read before. Returns false while some are still on their way. */
-export function* pull(link: Link, session: Session, listed: string[]): SagaGenerator<boolean> {
-  const { unreadable } = session;
-  const known = yield* readDb(readKnownFiles);
-  const read = known.filter(file => file.state !== 'merging').map(file => file.name);
-  for (const name of difference([...unreadable.keys()], listed)) unreadable.delete(name);
-  const skipped = isRetryDue(session) ? [] : [...unreadable.keys()];
-  // The latest first, so that a version is seldom shown only to be replaced.
-  const unread = difference(listed, read, skipped).sort().reverse();
+function* mergeFile(
+  name: string,
+  entries: unknown[],
+  [place, total]: [number, number],
+): SagaGenerator<void> {
+  yield* writeDb(sql => noteFile(sql, { name, state: 'merging' }, entries.length));
+  const productCount = yield* select(selectProductCount);
+  const size = Math.max(SMALLEST_BATCH, productCount / PRODUCTS_PER_BATCHED_RECORD);
+  const batches = chunk(entries, size);
+  const rest = createPacer('background');
+  for (const [index, batch] of batches.entries()) {
+    const { records, invalid } = checkEntries(batch);
+    const hasKept = yield* changeCollection(async writer => {
+      await noteInvalidRecords(writer.sql, name, invalid);
+      return mergeRecords(writer, name, records);
+    });
+    if (hasKept) yield* put(keptEditsChanged());
+    const done = place + (index + 1) / batches.length;
+    yield* put(progressed({ stage: 'products', done, total }));
+    if (batch.length >= SMALLEST_BATCH) yield* wait(rest());
+  }
+  yield* writeDb(sql => noteFile(sql, { name, state: 'merged' }, entries.length));
+}
 
-  let isComplete = true;
-  for (const [index, name] of unread.entries()) {
-    const result = yield* pullFile(link, name, [index, unread.length]);
-    if (result === 'coming') isComplete = false;
-    else if (result === 'merged') {
-      unreadable.delete(name);
-      session.stalls = 0;
-    } else {
-      unreadable.set(name, result);
-      yield* writeDb(sql => forgetFiles(sql, [name]));
-    }
+function* countUnread(session: Session, { unread }: Listing): SagaGenerator<void> {
+  const kinds = [...unread].map(name => session.unreadable.get(name)?.kind);
+  if (yield* readDb(hasInvalidRecords)) {
+    yield* writeDb(forgetReplacedInvalidRecords);
+    if (yield* readDb(hasInvalidRecords)) kinds.push('damaged');
+  }
+  const unreadable = kinds.includes('newer') ? 'newer' : (kinds.find(Boolean) ?? null);
+  yield* put(unreadCounted({ unreadFiles: unread.size, unreadable }));
+}
+
+/** Merges the change files not read before, and takes each off the listing's unread ones. */
+export function* pull(session: Session, listing: Listing): SagaGenerator<void> {
+  const { unread } = listing;
+  const known = yield* readDb(readKnownFiles);
+  for (const { name, state } of known) if (state !== 'merging') unread.delete(name);
+  // The latest first, so that a version is seldom shown only to be replaced.
+  const names = [...unread]
+    .filter(name => isWorthFetching(session, name))
+    .sort()
+    .reverse();
+
+  function* transfer(name: string, place: number): SagaGenerator<boolean> {
+    const entries = yield* fetchEntries(session, name);
+    if (entries === 'damaged' || entries === 'newer') noteUnreadable(session, name, entries);
+    // A file that went after it was listed has a successor, which a later listing will show.
+    if (typeof entries === 'string') return false;
+    session.unreadable.delete(name);
+    yield* mergeFile(name, entries, [place, names.length]);
+    return unread.delete(name);
+  }
+
+  if (names.length > 0) {
+    const { unreadable } = yield* select(selectSync);
+    yield* put(unreadCounted({ unreadFiles: unread.size, unreadable }));
+  }
+  try {
+    yield* transferAll(session, { step: 'pull', names, atOnce: 1, makesWay: false, transfer });
+  } finally {
+    yield* countUnread(session, listing);
   }
 
   // A file that is gone deletes nothing. What it held is in a later file by now, or is sent again.
   const gone = difference(
     known.map(file => file.name),
-    listed,
+    listing.names,
   );
-  if (isComplete && gone.length > 0) yield* writeDb(sql => forgetFiles(sql, gone));
-  return isComplete;
+  if (gone.length > 0 && hasAllArrived(session, listing)) {
+    yield* writeDb(sql => forgetFiles(sql, gone));
+    yield* recount();
+  }
+  if (unread.size === 0 && !(yield* select(selectSync)).hasPulled) {
+    yield* writeDb(sql => hasPulled.write(sql, true));
+    yield* recount();
+  }
 }

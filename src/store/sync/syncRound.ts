@@ -1,90 +1,91 @@
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put, select } from 'typed-redux-saga';
 import type { Cloud } from '@/utils/device/cloud/types';
-import { CloudError } from '@/utils/device/cloud/types';
 import { isChangeName } from '@/utils/domain/cloudFormat';
-import { readDb, services, wait, writeDb } from '../services';
-import { isAllConfirmed } from './cloudFilesSql';
+import { services, wait, writeDb } from '../services';
 import { joinCloud } from './joinCloud';
-import type { Link } from './link';
-import { createLink, isCutOff } from './link';
-import { downloadPhotos, uploadPhotos } from './photoTransfers';
+import { checkPhotos, downloadPhotos, uploadPhotos } from './photoTransfers';
 import { confirmUploads, publish, removeSpentFiles } from './publish';
-import { pull } from './pull';
+import type { Listing } from './pull';
+import { hasAllArrived, pull } from './pull';
 import type { Session } from './session';
-import { isRetryDue } from './session';
-import { hasPulled, lastSyncAt, readStanding } from './standingSql';
-import type { Outcome, SyncProblem } from './syncSlice';
-import { caughtUp, cloudReached, selectSync, standingRead } from './syncSlice';
-import { tidyIfDue } from './tidy';
+import { runStep } from './steps';
+import type { SyncProblem } from './syncSlice';
+import {
+  caughtUp,
+  countersRead,
+  isInStep,
+  roundEnded,
+  roundStarted,
+  selectSync,
+  selectSyncOffReason,
+} from './syncSlice';
+import { lastSyncAt, readCounters } from './syncStateSql';
+import { removeUnusedPhotos, tidyIfDue } from './tidy';
 
-export interface RoundResult extends Omit<Outcome, 'unreadable'> {
-  /** A file or a photo could not be had, and is worth asking for again. */
-  hasLeftovers: boolean;
-}
+/** Lists the change files, if the cloud can be reached and is this collection's. */
+function* join(cloud: Cloud, session: Session): SagaGenerator<Listing | null> {
+  const { system } = (yield* services()).device;
+  let names: string[] = [];
 
-const stoppedBy = (problem: SyncProblem): RoundResult => ({
-  problem,
-  isSettled: false,
-  hasLeftovers: false,
-});
-
-export function* refreshStanding(): SagaGenerator<void> {
-  yield* put(standingRead(yield* readDb(readStanding)));
-}
-
-function* exchange(link: Link, session: Session, listed: string[]): SagaGenerator<RoundResult> {
-  const errors: unknown[] = [];
-  /** A step that fails, as an upload to a full cloud does, leaves the others their turn. */
-  function* attempt<T>(step: SagaGenerator<T>): SagaGenerator<T | null> {
-    try {
-      return yield* step;
-    } catch (error) {
-      if (isCutOff(error)) throw error;
-      errors.push(error);
-      return null;
-    }
+  function* reach(): SagaGenerator<SyncProblem | void> {
+    if (cloud.account?.isConnected() === false) return 'signedOut';
+    if (!(yield* wait(system.isOnline()))) return (yield* select(selectSyncOffReason)) ?? 'offline';
+    const listed = yield* wait(session.client.list('changes'));
+    if (!(yield* joinCloud(session, listed))) return 'unknownCloud';
+    names = listed.filter(isChangeName);
   }
 
-  const isComplete = yield* pull(link, session, listed);
-  if (isComplete && !(yield* select(selectSync)).hasPulled) {
-    yield* writeDb(sql => hasPulled.write(sql, true));
-    yield* refreshStanding();
+  return (yield* runStep(session, 'join', reach())) ? { names, unread: new Set(names) } : null;
+}
+
+/** A step that fails, as an upload to a full cloud does, leaves the others their turn. */
+function* exchange(session: Session, listing: Listing): SagaGenerator<void> {
+  const { client } = session;
+  session.rounds++;
+  const hasPulled = yield* runStep(session, 'pull', pull(session, listing));
+  const hasArrived = hasAllArrived(session, listing);
+  // A file that has yet to arrive may replace what tidying would rewrite or rely on.
+  const mayTidy = hasPulled && hasArrived;
+
+  yield* runStep(session, 'publish', publish(client, listing.names));
+  if (mayTidy) yield* runStep(session, 'tidy', tidyIfDue(session, listing.names));
+  yield* runStep(session, 'confirm', confirmUploads(client));
+  if (mayTidy) {
+    yield* runStep(session, 'removeFiles', removeSpentFiles(client));
+    yield* runStep(session, 'removePhotos', removeUnusedPhotos(session, listing));
   }
-  yield* attempt(publish(link, listed));
-  if (isComplete) yield* attempt(tidyIfDue(link, session, listed));
-  yield* attempt(confirmUploads(link));
-  if (isComplete) yield* attempt(removeSpentFiles(link));
 
-  const downloads = isRetryDue(session) ? yield* attempt(downloadPhotos(link, session)) : null;
-  const isFetched = isComplete && !downloads?.underWay;
-  if (isFetched) yield* put(caughtUp());
-  const uploads = yield* attempt(uploadPhotos(link, session));
-  if (errors.length > 0) throw errors[0];
+  let isMoreComing = hasPulled && !hasArrived;
+  function* download(): SagaGenerator<void> {
+    if (yield* downloadPhotos(session)) isMoreComing = true;
+  }
+  const isChecked = yield* runStep(session, 'checkPhotos', checkPhotos(session));
+  yield* runStep(session, 'downloadPhotos', download());
+  if (!isMoreComing) yield* put(caughtUp());
+  // An empty file must not reach the cloud, where it would keep the real photo out.
+  if (isChecked) yield* runStep(session, 'uploadPhotos', uploadPhotos(session));
+}
 
-  return {
-    problem: null,
-    isSettled: isFetched && !uploads?.underWay && (yield* readDb(isAllConfirmed)),
-    hasLeftovers: !downloads || downloads.lacking || session.unreadable.size > 0,
-  };
+/** Reads the counters, and notes the time if they show that nothing is left to do. */
+function* count(): SagaGenerator<void> {
+  const { device } = yield* services();
+  const state = yield* select(selectSync);
+  const counters = yield* writeDb(async sql => {
+    const read = await readCounters(sql);
+    if (!isInStep({ ...state, ...read })) return read;
+    const now = device.now();
+    await lastSyncAt.write(sql, now);
+    return { ...read, lastSyncAt: now };
+  });
+  yield* put(countersRead(counters));
 }
 
 /** Syncs once: text in, text out, then photos. It never throws, and is safe to kill at any step. */
-export function* syncRound(cloud: Cloud, session: Session): SagaGenerator<RoundResult> {
-  const { device } = yield* services();
-  try {
-    if (cloud.account?.isConnected() === false) return stoppedBy('signedOut');
-    if (!(yield* wait(device.system.isOnline()))) return stoppedBy('offline');
-
-    const link = createLink(cloud, device, session);
-    const listed = yield* wait(link.list('changes'));
-    if (!(yield* joinCloud(link, session, listed))) return stoppedBy('unknownCloud');
-    yield* put(cloudReached());
-
-    const result = yield* exchange(link, session, listed.filter(isChangeName));
-    if (result.isSettled) yield* writeDb(sql => lastSyncAt.write(sql, device.now()));
-    return result;
-  } catch (error) {
-    return stoppedBy(error instanceof CloudError ? error.problem : 'failed');
-  }
+export function* syncRound(cloud: Cloud, session: Session): SagaGenerator<void> {
+  yield* put(roundStarted());
+  const listing = yield* join(cloud, session);
+  yield* listing ? exchange(session, listing) : put(caughtUp());
+  yield* runStep(session, 'count', count());
+  yield* put(roundEnded({ wasCutShort: session.client.isClosed() }));
 }

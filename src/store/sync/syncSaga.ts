@@ -1,33 +1,24 @@
 import type { Action } from '@reduxjs/toolkit';
-import type { Channel } from 'redux-saga';
 import { buffers, channel } from 'redux-saga';
 import type { SagaGenerator } from 'typed-redux-saga';
-import {
-  call,
-  debounce,
-  delay,
-  flush,
-  fork,
-  put,
-  race,
-  select,
-  take,
-  takeEvery,
-} from 'typed-redux-saga';
+import { debounce, delay, flush, fork, put, race, select, take, takeEvery } from 'typed-redux-saga';
 import type { Cloud } from '@/utils/device/cloud/types';
 import { forEachEvent } from '../channels';
 import { collectionChanged } from '../products/productsSlice';
-import { services, wait } from '../services';
-import { SCRATCH } from './link';
-import type { Session } from './session';
+import { report, services, wait } from '../services';
+import { createCloudClient, TRANSFERS } from './cloudClient';
 import { createSession } from './session';
-import type { RoundResult } from './syncRound';
-import { refreshStanding, syncRound } from './syncRound';
+import { recount } from './steps';
+import { syncRound } from './syncRound';
+import type { SyncProblem } from './syncSlice';
 import {
+  accountChanged,
   connectionChanged,
-  roundEnded,
-  roundStarted,
+  isUpToTheUser,
+  photoCheckRequested,
   selectSync,
+  selectSyncProblem,
+  selectSyncStatus,
   syncRequested,
   uploadAgreed,
 } from './syncSlice';
@@ -35,91 +26,87 @@ import {
 const AFTER_CHANGE_MS = 1500;
 const POLL_MS = 30_000;
 const FIRST_RETRY_MS = 2000;
-const LONGEST_RETRY_MS = 300_000;
+const LONGEST_RETRY_MS = 50_000;
+// Each try sends whole photos only to have them refused.
+const LONGEST_RETRY_WHEN_FULL_MS = 300_000;
 
 const isChangeMadeHere = (action: Action) =>
   collectionChanged.match(action) && action.payload.madeHere;
 
-const isStalled = ({ isSettled, hasLeftovers }: RoundResult) => !isSettled || hasLeftovers;
-
-function pauseAfter(result: RoundResult, stalls: number): number {
-  const { problem } = result;
-  const isUpToTheUser = problem === 'signedOut' || problem === 'unknownCloud';
-  if (!isStalled(result) || isUpToTheUser) return POLL_MS;
-  return Math.min(FIRST_RETRY_MS * 2 ** (stalls - 1), problem ? LONGEST_RETRY_MS : POLL_MS);
+function pauseAfter(stalls: number, problem: SyncProblem | null): number {
+  if (stalls === 0 || isUpToTheUser(problem)) return POLL_MS;
+  const backOff = FIRST_RETRY_MS * 2 ** (stalls - 1);
+  if (!problem) return Math.min(backOff, POLL_MS);
+  const longest = problem === 'full' ? LONGEST_RETRY_WHEN_FULL_MS : LONGEST_RETRY_MS;
+  // Jitter, so that devices which failed together do not all come back together.
+  return Math.min(backOff, longest) * (1 - Math.random() / 2);
 }
 
-/** Only the figures on show depend on it, and the next round reads them again. */
-function* tryRefreshStanding(): SagaGenerator<void> {
+/** Only the figures on show depend on it, and every round reads them again. */
+function* tryRecount(): SagaGenerator<void> {
   try {
-    yield* refreshStanding();
-  } catch {
-    return;
+    yield* recount();
+  } catch (error) {
+    yield* report('sync.count', error);
   }
 }
 
 /** Runs one round at a time: when woken, and after a pause while the app is in front. */
-function* runRounds(
-  cloud: Cloud,
-  session: Session,
-  wakeUps: Channel<true>,
-  isInFront: () => boolean,
-): SagaGenerator<void> {
-  const { files } = (yield* services()).device;
-  yield* tryRefreshStanding();
-  yield* wait(files.remove(SCRATCH).catch(() => {}));
-  while (true) {
-    yield* flush(wakeUps);
-    session.isWanted = false;
-    yield* put(roundStarted());
-    const result = yield* syncRound(cloud, session);
-    session.stalls = isStalled(result) ? session.stalls + 1 : 0;
-
-    yield* tryRefreshStanding();
-    const kinds = [...session.unreadable.values()];
-    const unreadable = kinds.includes('newer') ? 'newer' : (kinds[0] ?? null);
-    yield* put(roundEnded({ problem: result.problem, isSettled: result.isSettled, unreadable }));
-
-    do yield* race([take(wakeUps), delay(pauseAfter(result, session.stalls))]);
-    while (!session.isWanted && !isInFront());
-  }
-}
-
 function* keepInSync(cloud: Cloud): SagaGenerator<void> {
-  const { system } = (yield* services()).device;
-  const session = createSession();
+  const { device } = yield* services();
+  const newSession = () => createSession(createCloudClient(cloud, device));
   const wakeUps = channel<true>(buffers.sliding(1));
+  let session = newSession();
   let isInFront = true;
 
   function wake() {
-    session.isWanted = true;
+    session.isRoundDue = true;
     wakeUps.put(true);
   }
 
   yield* takeEvery(syncRequested.match, () => {
     session.stalls = 0;
+    for (const file of session.unreadable.values()) file.sinceRound = session.rounds;
     wake();
   });
+  yield* takeEvery(photoCheckRequested.match, () => void (session.isPhotoCheckDue = true));
   yield* takeEvery(uploadAgreed.match, () => {
     if (session.question) session.question.isAgreed = true;
   });
-  yield* takeEvery(isChangeMadeHere, tryRefreshStanding);
+  yield* takeEvery(isChangeMadeHere, tryRecount);
   yield* debounce(AFTER_CHANGE_MS, isChangeMadeHere, wake);
   yield* fork(() =>
     forEachEvent<void>(cloud.onAccountChange, function* () {
-      session.accountChanges++;
-      session.question = null;
-      yield* put(syncRequested());
+      // The marker that the running round checked says nothing of another account.
+      session.client.close();
+      session = newSession();
+      yield* put(accountChanged({ isConnected: cloud.account?.isConnected() ?? true }));
+      wake();
     }),
   );
   yield* fork(() =>
-    forEachEvent(system.onActiveChange, function* (isActive) {
+    forEachEvent(device.system.onActiveChange, function* (isActive) {
       isInFront = isActive;
       // On the way out, a change that is waiting may get no other chance for days.
       if (isActive || (yield* select(selectSync)).waiting > 0) yield* put(syncRequested());
     }),
   );
-  yield* call(runRounds, cloud, session, wakeUps, () => isInFront);
+
+  yield* tryRecount();
+  yield* wait(
+    device.files
+      .remove(TRANSFERS)
+      .catch((error: unknown) => device.errors.report('sync.clearTransfers', error)),
+  );
+  while (true) {
+    yield* flush(wakeUps);
+    session.isRoundDue = false;
+    yield* syncRound(cloud, session);
+    session.stalls = (yield* select(selectSyncStatus)) === 'synced' ? 0 : session.stalls + 1;
+    const pause = pauseAfter(session.stalls, yield* select(selectSyncProblem));
+    do yield* race([take(wakeUps), delay(pause)]);
+    while (!session.isRoundDue && !isInFront);
+  }
 }
 
 function* noteConnection(isOnline: boolean): SagaGenerator<void> {
@@ -131,8 +118,12 @@ function* noteConnection(isOnline: boolean): SagaGenerator<void> {
 export function* syncSaga(): SagaGenerator<void> {
   const { cloud, system } = (yield* services()).device;
   if (cloud) yield* fork(keepInSync, cloud);
-  else yield* put(roundEnded({ problem: 'signedOut', isSettled: false, unreadable: null }));
+  else yield* put(accountChanged({ isConnected: false }));
 
   yield* fork(() => forEachEvent(system.onConnectionChange, noteConnection));
-  yield* noteConnection(yield* wait(system.isOnline().catch(() => true)));
+  try {
+    yield* noteConnection(yield* wait(system.isOnline()));
+  } catch (error) {
+    yield* report('sync.connection', error);
+  }
 }

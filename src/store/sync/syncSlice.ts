@@ -1,72 +1,117 @@
 import type { PayloadAction } from '@reduxjs/toolkit';
-import { createAction, createSlice } from '@reduxjs/toolkit';
+import { createAction, createSlice, isAnyOf } from '@reduxjs/toolkit';
 import type { CloudProblem } from '@/utils/device/cloud/types';
 import type { Unreadable } from '@/utils/domain/cloudFormat';
 import { collectionChanged } from '../products/productsSlice';
 
-/** `unknownCloud` waits for the user to agree to upload. `failed` is a fault on the device. */
-export type SyncProblem = CloudProblem | 'offline' | 'unknownCloud' | 'failed';
+/** `unknownCloud` waits for the user to agree to upload. The last two are faults on the device. */
+export type SyncProblem = CloudProblem | 'offline' | 'unknownCloud' | 'noSpace' | 'failed';
 
 export type SyncStatus = 'synced' | 'syncing' | 'offline' | 'unavailable';
 
-export interface Progress {
+/** The steps of a round. Where several fail, the user is told of the first. */
+const STEPS = [
+  'join',
+  'pull',
+  'publish',
+  'tidy',
+  'confirm',
+  'removeFiles',
+  'removePhotos',
+  'checkPhotos',
+  'downloadPhotos',
+  'uploadPhotos',
+  'count',
+] as const;
+
+export type SyncStep = (typeof STEPS)[number];
+
+export interface SyncProgress {
   stage: 'products' | 'photos';
   done: number;
   total: number;
 }
 
-export interface Outcome {
-  problem: SyncProblem | null;
-  /** The cloud has all that is here, and nothing is on its way from it. */
-  isSettled: boolean;
-  unreadable: Unreadable | null;
-}
-
 /** What the database says of sync. */
-export interface Standing {
+export interface SyncCounters {
+  /** Changes made here that the servers do not have. */
   waiting: number;
+  /** Versions from any device that are in no file which the servers are known to have. */
+  unsentRecords: number;
+  photosToUpload: number;
+  photosToDownload: number;
   lastSyncAt: number | null;
+  /** This device has, at least once, read every change file in the cloud. */
   hasPulled: boolean;
 }
 
-interface SyncState extends Outcome, Standing {
+/** What the latest listing holds that this device does not. */
+export interface Unread {
+  unreadFiles: number;
+  /** Set when some file or record has arrived and cannot be read. */
+  unreadable: Unreadable | null;
+}
+
+interface SyncState extends SyncCounters, Unread {
   isOnline: boolean;
-  progress: Progress | null;
+  /** A step's failure stands until that same step works, so the banner is steady over retries. */
+  failures: Partial<Record<SyncStep, SyncProblem>>;
+  /** The facts here come from a whole round, and nothing has happened since to put them in doubt. */
+  isChecked: boolean;
+  progress: SyncProgress | null;
   /** Counts changes to the kept edits that change no product. */
   keptVersion: number;
 }
 
 const initialState: SyncState = {
-  problem: null,
-  isSettled: false,
-  unreadable: null,
   waiting: 0,
+  unsentRecords: 0,
+  photosToUpload: 0,
+  photosToDownload: 0,
   lastSyncAt: null,
   hasPulled: false,
+  unreadFiles: 0,
+  unreadable: null,
   isOnline: true,
+  failures: {},
+  isChecked: false,
   progress: null,
   keptVersion: 0,
 };
 
-const PROBLEMS_OF_ACCESS: readonly unknown[] = [
-  'offline',
-  'unreachable',
-  'signedOut',
-  'unknownCloud',
-];
-
 const MANY_PHOTOS = 20;
 
-const problemOf = (state: SyncState) => (state.isOnline ? state.problem : 'offline');
+export const isUpToTheUser = (
+  problem: SyncProblem | null,
+): problem is 'signedOut' | 'unknownCloud' => problem === 'signedOut' || problem === 'unknownCloud';
+
+export const isAllRead = ({ unreadFiles, unreadable }: Unread): boolean =>
+  unreadFiles === 0 && !unreadable;
+
+const failuresOf = (state: SyncState) => STEPS.flatMap(step => state.failures[step] ?? []);
+
+/** Why sync is off until the user acts, which going online will not change. */
+const offReasonOf = (state: SyncState) => failuresOf(state).find(isUpToTheUser) ?? null;
+
+const problemOf = (state: SyncState): SyncProblem | null =>
+  state.isOnline ? (offReasonOf(state) ?? failuresOf(state)[0] ?? null) : 'offline';
+
+/** Nothing is unsent, unread, unfetched or failing. */
+export const isInStep = (state: SyncState): boolean =>
+  state.unsentRecords + state.photosToUpload + state.photosToDownload === 0 &&
+  isAllRead(state) &&
+  !problemOf(state);
 
 function statusOf(state: SyncState): SyncStatus {
-  const problem = problemOf(state);
-  if (problem)
-    return problem === 'offline' || problem === 'unreachable' ? 'offline' : 'unavailable';
-  return state.isSettled && state.waiting === 0 && !state.progress ? 'synced' : 'syncing';
+  const problem = offReasonOf(state) ?? problemOf(state);
+  if (problem === 'offline' || problem === 'unreachable') return 'offline';
+  if (problem) return 'unavailable';
+  return state.isChecked && isInStep(state) ? 'synced' : 'syncing';
 }
 
 export const syncRequested = createAction('sync/requested');
+/** Has the next round look for photos that have gone from this device. */
+export const photoCheckRequested = createAction('sync/photoCheckRequested');
 export const uploadAgreed = createAction('sync/uploadAgreed');
 export const roundStarted = createAction('sync/roundStarted');
 /** A round has fetched all that it can. It may still be uploading photos. */
@@ -79,52 +124,72 @@ export const syncSlice = createSlice({
     connectionChanged(state, { payload }: PayloadAction<boolean>) {
       state.isOnline = payload;
     },
-    // Other problems stand until the round ends, so that the banner does not blink at each retry.
-    cloudReached(state) {
-      if (PROBLEMS_OF_ACCESS.includes(state.problem)) state.problem = null;
+    accountChanged(state, { payload }: PayloadAction<{ isConnected: boolean }>) {
+      state.failures = payload.isConnected ? {} : { join: 'signedOut' };
+      Object.assign(state, { unreadFiles: 0, unreadable: null, isChecked: false, progress: null });
     },
-    progressed(state, { payload }: PayloadAction<Progress>) {
-      state.progress = payload;
+    stepFailed(state, { payload }: PayloadAction<{ step: SyncStep; problem: SyncProblem }>) {
+      state.failures[payload.step] = payload.problem;
+      state.isChecked = false;
     },
-    standingRead(state, { payload }: PayloadAction<Standing>) {
+    stepWorked(state, { payload }: PayloadAction<SyncStep>) {
+      delete state.failures[payload];
+    },
+    unreadCounted(state, { payload }: PayloadAction<Unread>) {
+      Object.assign(state, payload);
+      if (!isAllRead(payload)) state.isChecked = false;
+    },
+    countersRead(state, { payload }: PayloadAction<SyncCounters>) {
       Object.assign(state, payload);
     },
-    roundEnded(state, { payload }: PayloadAction<Outcome>) {
-      Object.assign(state, payload, { progress: null });
+    progressed(state, { payload }: PayloadAction<SyncProgress>) {
+      state.progress = payload;
+    },
+    /** A round that an account change cut short has checked nothing. */
+    roundEnded(state, { payload }: PayloadAction<{ wasCutShort: boolean }>) {
+      state.isChecked = !payload.wasCutShort && failuresOf(state).length === 0;
+      state.progress = null;
     },
     keptEditsChanged(state) {
       state.keptVersion++;
     },
   },
   extraReducers: builder =>
-    builder.addCase(collectionChanged, (state, { payload }) => {
-      if (payload.madeHere) state.isSettled = false;
+    builder.addMatcher(isAnyOf(collectionChanged, syncRequested), state => {
+      state.isChecked = false;
     }),
   selectors: {
     selectSync: state => state,
     selectSyncProblem: problemOf,
+    selectSyncOffReason: offReasonOf,
     selectSyncStatus: statusOf,
     /** Progress worth showing. An everyday sync is over too soon, and would only jolt the list. */
-    selectLongProgress: ({ progress, hasPulled }) =>
-      progress && (progress.stage === 'photos' ? progress.total > MANY_PHOTOS : !hasPulled)
-        ? progress
-        : null,
-    selectIsFirstSync: state => !state.hasPulled && statusOf(state) === 'syncing',
+    selectLongProgress({ progress, hasPulled, unreadable }) {
+      if (progress?.stage === 'photos') return progress.total > MANY_PHOTOS ? progress : null;
+      return hasPulled || unreadable ? null : progress;
+    },
+    /** The cloud may hold products that have not arrived, so an empty shelf proves nothing. */
+    selectIsFirstSync: state =>
+      !offReasonOf(state) && (!state.hasPulled || !!state.unreadable || !!state.failures.pull),
     selectKeptVersion: state => state.keptVersion,
   },
 });
 
 export const {
   connectionChanged,
-  cloudReached,
+  accountChanged,
+  stepFailed,
+  stepWorked,
+  unreadCounted,
+  countersRead,
   progressed,
-  standingRead,
   roundEnded,
   keptEditsChanged,
 } = syncSlice.actions;
 export const {
   selectSync,
   selectSyncProblem,
+  selectSyncOffReason,
   selectSyncStatus,
   selectLongProgress,
   selectIsFirstSync,

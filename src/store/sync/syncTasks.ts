@@ -1,11 +1,18 @@
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put, take } from 'typed-redux-saga';
 import type { Account } from '@/utils/device/cloud/types';
-import { wait } from '../services';
-import { roundEnded, roundStarted, syncRequested, uploadAgreed } from './syncSlice';
+import { report, wait } from '../services';
+import {
+  photoCheckRequested,
+  roundEnded,
+  roundStarted,
+  syncRequested,
+  uploadAgreed,
+} from './syncSlice';
 
 /** Runs a whole round, and needs a cloud. How it went is in the state. */
 export function* syncNow(): SagaGenerator<void> {
+  yield* put(photoCheckRequested());
   yield* put(syncRequested());
   yield* take(roundStarted.match);
   yield* take(roundEnded.match);
@@ -22,7 +29,8 @@ export function* setConnected(account: Account, isConnected: boolean): SagaGener
   try {
     yield* wait(isConnected ? account.connect() : account.disconnect());
     return true;
-  } catch {
+  } catch (error) {
+    yield* report('sync.account', error);
     return false;
   }
 }

@@ -34,7 +34,10 @@ export function changeText(records: readonly ProductRecord[]): string {
 export type Unreadable = 'newer' | 'damaged';
 
 const newerSchema = v.object({ format: v.pipe(v.number(), v.gtValue(FORMAT)) });
-const fileSchema = v.object({ format: v.literal(FORMAT), records: v.array(v.unknown()) });
+const fileSchema = v.object({
+  format: v.pipe(v.number(), v.integer(), v.minValue(1), v.maxValue(FORMAT)),
+  records: v.array(v.unknown()),
+});
 const recordSchema = v.object({
   id: idSchema,
   updatedAt: timeSchema,
@@ -50,9 +53,34 @@ export function changeEntries(text: string): unknown[] | Unreadable {
   return v.is(fileSchema, json.output) ? json.output.records : 'damaged';
 }
 
-export function validRecords(entries: readonly unknown[]): ProductRecord[] {
-  return entries.flatMap(entry => {
-    const result = v.safeParse(recordSchema, entry);
-    return result.success ? [result.output] : [];
-  });
+/** An entry that fails validation, as JSON, with its id and time where those can be read. */
+export interface InvalidRecord {
+  entry: string;
+  id: string | null;
+  updatedAt: number | null;
 }
+
+const remainsSchema = v.fallback(
+  v.object({
+    id: v.fallback(v.nullable(idSchema), null),
+    updatedAt: v.fallback(v.nullable(timeSchema), null),
+  }),
+  { id: null, updatedAt: null },
+);
+
+export function checkEntries(entries: readonly unknown[]): {
+  records: ProductRecord[];
+  invalid: InvalidRecord[];
+} {
+  const records: ProductRecord[] = [];
+  const invalid: InvalidRecord[] = [];
+  for (const entry of entries) {
+    const result = v.safeParse(recordSchema, entry);
+    if (result.success) records.push(result.output);
+    else invalid.push({ entry: JSON.stringify(entry), ...v.parse(remainsSchema, entry) });
+  }
+  return { records, invalid };
+}
+
+export const invalidRecordsText = (invalid: readonly InvalidRecord[]): string =>
+  `{"format":${FORMAT},"records":[${invalid.map(record => record.entry).join()}]}`;

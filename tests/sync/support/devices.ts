@@ -1,8 +1,14 @@
 import { photoPath } from '@/store/photos/paths';
 import { deleteProduct } from '@/store/products/productTasks';
 import { loadKeptPage } from '@/store/sync/keptEdits';
-import { selectSync, selectSyncProblem, selectSyncStatus } from '@/store/sync/syncSlice';
+import {
+  selectSync,
+  selectSyncProblem,
+  selectSyncStatus,
+  syncRequested,
+} from '@/store/sync/syncSlice';
 import { agreeToUpload, syncNow } from '@/store/sync/syncTasks';
+import { CloudError } from '@/utils/device/cloud/types';
 import { createCloudAccount, createCloudLink, createFakeCloud } from '../../fakes/cloud';
 import { launchApp } from '../../support/testApp';
 import { aJpeg } from './jpeg';
@@ -11,7 +17,7 @@ export const DAY = 86_400_000;
 
 // Timers stand still unless a test moves them, so a device syncs only when its story says so.
 beforeEach(() => jest.useFakeTimers({ doNotFake: ['setImmediate', 'nextTick', 'queueMicrotask'] }));
-afterEach(() => jest.useRealTimers());
+afterEach(() => jest.useRealTimers().restoreAllMocks());
 
 /** Lets everything run that is not waiting for a timer. */
 export const flush = () => new Promise(resolve => setImmediate(resolve));
@@ -38,6 +44,8 @@ function withSync(app, link) {
     ...app,
     link,
     sync: () => finish(app.run(syncNow)),
+    /** A round as the app starts one by itself, which does not look over the photos on the disk. */
+    poll: () => (app.store.dispatch(syncRequested()), flush()),
     agree: () => finish(app.run(agreeToUpload)),
     status: () => app.select(selectSyncStatus),
     problem: () => app.select(selectSyncProblem),
@@ -46,6 +54,7 @@ function withSync(app, link) {
     goOnline: () => app.device.system.setOnline(true),
     remove: id => app.run(deleteProduct, id),
     notes: async () => (await app.products()).map(product => product.note).sort(),
+    photoFiles: () => [...app.disk.keys()].filter(path => path.startsWith(photoPath(''))),
     kept: async () => (await app.run(loadKeptPage, 0, 10_000)).edits,
     relaunch: async changes => withSync(await app.relaunch(changes), link),
 
@@ -78,6 +87,36 @@ export async function launchDevice(account, { link = createCloudLink(account), .
 export async function syncInTurn(...devices) {
   for (const device of devices) await device.sync();
 }
+
+export async function liveThrough(days, ...devices) {
+  for (let day = 0; day < days; day++) {
+    devices.forEach(device => device.clock.advance(DAY));
+    await syncInTurn(...devices);
+  }
+}
+
+/** For `link.intercept`: the calls that match are answered with this problem, or never. */
+export const failing = (pattern, problem) => (call, work) => {
+  if (!pattern.test(call)) return work();
+  return problem === 'hang' ? new Promise(() => {}) : Promise.reject(new CloudError(problem));
+};
+
+export const working = (_call, work) => work();
+
+/** A device with this many products, each with a photo, all in the cloud. */
+export async function withPhotos(count) {
+  const cloud = createCloudAccount();
+  const a = await launchDevice(cloud);
+  const ids = await a.seed(
+    Array.from({ length: count }, (_, n) => ({ photo: a.newPhoto(`p${n}`) })),
+  );
+  await a.sync();
+  return { cloud, a, ids };
+}
+
+/** A new device whose calls pass through `intercept` from the first. */
+export const launchThrough = (cloud, intercept) =>
+  launchDevice(cloud, { link: Object.assign(createCloudLink(cloud), { intercept }) });
 
 /** Two devices that both have one product. */
 export async function aPair(fields = () => ({})) {

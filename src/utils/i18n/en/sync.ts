@@ -1,3 +1,4 @@
+import { advice } from './core';
 import { number } from './number';
 
 const changes = (count: number) => (count === 1 ? '1 change' : `${number(count)} changes`);
@@ -5,22 +6,25 @@ const changes = (count: number) => (count === 1 ? '1 change' : `${number(count)}
 export const sync = {
   providers: { icloud: 'iCloud', drive: 'Google Drive', demo: 'Demo cloud' },
   statuses: { synced: 'Synced', syncing: 'Syncing…', offline: 'Offline', unavailable: 'Sync off' },
+  incomplete: 'Sync incomplete',
   banner: (cloud: string) => ({
     signedOut: 'Sync off – saved on this device only',
     offline: 'Offline – changes are saved on this device',
     unreachable: `Can’t reach ${cloud} – changes are saved on this device`,
     full: `${cloud} is full – new changes are saved on this device only`,
     refused: `${cloud} refused the sync – changes are saved on this device`,
-    failed: 'Sync stopped – check that this device has free space',
+    noSpace: 'Sync stopped – this device is out of space',
+    failed: 'Sync stopped – changes are saved on this device',
     unknownCloud: `Sync paused – ${cloud} does not have this collection`,
   }),
   reasons: (cloud: string) => ({
     signedOut: `Connect ${cloud} to keep your devices in step.`,
-    offline: 'Sync resumes when you are back online.',
+    offline: 'Sync needs a connection.',
     unreachable: `${cloud} is not answering. Beauty Log will keep trying.`,
     full: `${cloud} is full. Free up some space there.`,
     refused: `${cloud} refused the sync. Beauty Log will keep trying.`,
-    failed: 'Check that this device has free space.',
+    noSpace: advice.noSpace,
+    failed: `Something went wrong. ${advice.unexpected}`,
     unknownCloud: `${cloud} does not have this collection.`,
   }),
   noCloud: 'This browser has no cloud to sync with.',
@@ -31,6 +35,8 @@ export const sync = {
   },
   lastSync: (when: string) => `Last sync: ${when}`,
   waiting: (count: number) => `${changes(count)} waiting`,
+  photosToUpload: 'Photos are waiting to be sent',
+  photosToDownload: 'Some photos have not arrived yet',
   syncNow: 'Sync now',
   connect: (cloud: string) => `Connect ${cloud}`,
   disconnect: (cloud: string) => `Disconnect ${cloud}`,
@@ -50,6 +56,11 @@ export const sync = {
   firstSync: {
     title: 'Looking for your collection',
     message: (cloud: string) => `Anything you have saved to ${cloud} will appear here.`,
+  },
+  notRead: {
+    title: 'Waiting for your collection',
+    message: (cloud: string) =>
+      `Beauty Log has not been able to read everything in ${cloud}. Anything you have saved there will appear here once it can.`,
   },
   stages: { products: 'Getting your ratings and notes', photos: 'Getting your photos' },
 };
