@@ -120,7 +120,7 @@ test('a keyboard and a mouse do as much as fingers', async ({ app, page }) => {
     await app.button(name).press('Enter');
   await expectPlaced(page, { scale: 2, offsetX: -0.125, offsetY: 0.125 });
   await expect(
-    page.getByRole('img', { name: 'Zoom 2×, centred 55% from the left and 44% from the top' }),
+    app.announced('Zoom 2×, centred 55% from the left and 44% from the top'),
   ).toBeAttached();
 
   const { centre } = await placement(page);
