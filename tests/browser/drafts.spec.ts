@@ -126,7 +126,7 @@ test('a kept draft outlasts other products, and Edit goes on with its own', asyn
 
   await app.card('Balm').click();
   await app.button('Edit').click();
-  await expect(app.text('This is your draft, as you left it.')).toBeVisible();
+  await expect(app.text('You are continuing an unsaved draft.')).toBeVisible();
   await expect(app.field('Note')).toHaveValue('Sticky');
   await app.save();
   await restart(app);

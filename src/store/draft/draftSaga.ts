@@ -8,7 +8,13 @@ import { actionChannel, put, select, take } from 'typed-redux-saga';
 import { photosOfDraft } from '@/utils/domain/draft';
 import type { KeptDraft } from '@/utils/domain/keptDraft';
 import { readDb, report, services, writeDb } from '../services';
-import { draftSlice, draftsWritten, keptDraftsLoaded, selectDraftsToStore } from './draftSlice';
+import {
+  draftSlice,
+  draftsWritten,
+  keptDraftsLoaded,
+  selectDraftsToStore,
+  selectIsOnlyInMemory,
+} from './draftSlice';
 import { deleteDrafts, readDrafts, writeDrafts } from './draftsSql';
 
 const mayChangeDrafts = (action: Action) =>
@@ -43,7 +49,8 @@ export function* draftSaga(): SagaGenerator<void> {
       yield* replaceStored(stored, drafts);
       stored = drafts;
     } catch (error) {
-      yield* report('draft.keep', error);
+      // Every keystroke tries again, and would push all else out of the error report.
+      if (!(yield* select(selectIsOnlyInMemory))) yield* report('draft.keep', error);
     }
     yield* put(draftsWritten(stored === drafts));
   }

@@ -1,6 +1,7 @@
 import chunk from 'lodash/chunk';
 import type { Device } from '@/utils/device/types';
 import type { Db } from '../db/createDb';
+import { withPreviousPhotos } from '../sync/previousPhotos';
 import { photoPath, PHOTOS, thumbnailPath, THUMBNAILS } from './paths';
 import { readUsedPhotos } from './photosSql';
 import type { Viewer } from './viewer';
@@ -47,7 +48,7 @@ export function createPhotoStore(device: Device, db: Db): PhotoStore {
   }
 
   return {
-    ...createViewer(device),
+    ...withPreviousPhotos(createViewer(device), db, errors),
     removeUnused,
     async sweep() {
       for (const folder of [PHOTOS, THUMBNAILS] as const) {

@@ -45,7 +45,7 @@ export const editor = {
     named: (name: string) => `You have an unsaved draft of “${name}”.`,
     unnamed: 'You have an unsaved draft.',
     continue: 'Continue draft',
-    continued: 'This is your draft, as you left it.',
+    continued: 'You are continuing an unsaved draft.',
     discard: 'Discard draft',
     confirmDiscard: {
       title: 'Discard this draft?',

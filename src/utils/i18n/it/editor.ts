@@ -45,7 +45,7 @@ export const editor: typeof en.editor = {
     named: name => `Hai una bozza non salvata di «${name}».`,
     unnamed: 'Hai una bozza non salvata.',
     continue: 'Riprendi la bozza',
-    continued: 'Ecco la bozza, come l’avevi lasciata.',
+    continued: 'Stai riprendendo una bozza non salvata.',
     discard: 'Scarta la bozza',
     confirmDiscard: {
       title: 'Scartare la bozza?',
