@@ -5,7 +5,7 @@ import { TextInput, View } from 'react-native';
 import { useStrings } from '@/utils/i18n/strings';
 import { Icon } from './Icon';
 import { IconButton } from './IconButton';
-import { makeStyles, radius, size, space, typography, useTheme } from './theme';
+import { makeStyles, radius, size, space, typography, useLargeText, useTheme } from './theme';
 
 const DEBOUNCE_MS = 60;
 // No product has more text than this to match.
@@ -24,6 +24,7 @@ export function SearchField({ onSearch, initialText = '', hint }: Props): ReactE
   const t = useStrings();
   const styles = useStyles();
   const { colors } = useTheme();
+  const largeText = useLargeText();
   const [text, setText] = useState(initialText);
   const [isFocused, setIsFocused] = useState(false);
   const search = useMemo(() => debounce(onSearch, DEBOUNCE_MS), [onSearch]);
@@ -39,7 +40,8 @@ export function SearchField({ onSearch, initialText = '', hint }: Props): ReactE
       <Icon name="magnify" color="muted" />
       <TextInput
         aria-label={t.shelf.search}
-        placeholder={hint ?? t.shelf.searchHint}
+        // A placeholder cannot wrap.
+        placeholder={largeText ? t.shelf.search : (hint ?? t.shelf.searchHint)}
         placeholderTextColor={colors.muted}
         value={text}
         onChangeText={change}

@@ -19,6 +19,7 @@ interface Answer {
 export function useNoteSearch(search: NoteSearch | null): Answer & { isSearching: boolean } {
   const { run } = useAppStore();
   const [last, setLast] = useState<Answer & { search: NoteSearch }>();
+  if (!search && last) setLast(undefined);
 
   useEffect(() => {
     if (!search) return undefined;

@@ -72,7 +72,7 @@ function shortened({ before, match, after }: NoteLine): NoteLine {
   return {
     before: start.length > CONTEXT.before ? `…${kept.before.replace(/^\S*\s+/, '')}` : kept.before,
     match,
-    after: end.length > CONTEXT.after ? `${kept.after.replace(/\s+\S*$/, '')}…` : kept.after,
+    after: end.length > CONTEXT.after ? `${kept.after.replace(/[.,;:]?\s+\S*$/, '')}…` : kept.after,
   };
 }
 
