@@ -7,7 +7,7 @@ import { BackupsScreen } from '@/screens/Backups/BackupsScreen';
 import { CropScreen } from '@/screens/Crop/CropScreen';
 import { DetailScreen } from '@/screens/Detail/DetailScreen';
 import { EditorScreen } from '@/screens/Editor/EditorScreen';
-import { LinkProductScreen } from '@/screens/LinkProduct/LinkProductScreen';
+import { FindByNameScreen } from '@/screens/FindByName/FindByNameScreen';
 import { PaywallScreen } from '@/screens/Paywall/PaywallScreen';
 import { BarcodeCaptureScreen } from '@/screens/Scanner/BarcodeCaptureScreen';
 import { ScannerScreen } from '@/screens/Scanner/ScannerScreen';
@@ -36,10 +36,15 @@ export function RootStack(): ReactElement {
       {/* Modal screens fill the window, so that insets and the keyboard work as on any other. */}
       <Stack.Group screenOptions={{ animation: isStill ? 'none' : 'slide_from_bottom' }}>
         <Stack.Screen name="Editor" component={EditorScreen} />
-        <Stack.Screen name="Crop" component={CropScreen} options={{ gestureEnabled: false }} />
+        {/* The Editor puts the cursor in Name as Crop closes, which a detached view cannot take. */}
+        <Stack.Screen
+          name="Crop"
+          component={CropScreen}
+          options={{ gestureEnabled: false, detachPreviousScreen: false }}
+        />
         <Stack.Screen name="Scanner" component={ScannerScreen} />
         <Stack.Screen name="BarcodeCapture" component={BarcodeCaptureScreen} />
-        <Stack.Screen name="LinkProduct" component={LinkProductScreen} />
+        <Stack.Screen name="FindByName" component={FindByNameScreen} />
         <Stack.Screen name="Paywall" component={PaywallScreen} />
       </Stack.Group>
     </Stack.Navigator>

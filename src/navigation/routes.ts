@@ -1,13 +1,14 @@
 import type { CropScreen } from '@/screens/Crop/CropScreen';
 import type { DetailScreen } from '@/screens/Detail/DetailScreen';
 import type { EditorScreen } from '@/screens/Editor/EditorScreen';
-import type { LinkProductScreen } from '@/screens/LinkProduct/LinkProductScreen';
+import type { FindByNameScreen } from '@/screens/FindByName/FindByNameScreen';
+import type { ShelfRoutes } from '@/screens/Shelf/useShelfRoute';
 
 /** Each screen declares its own parameters. */
 type ParamsOf<Screen extends (props: never) => unknown> =
   Parameters<Screen> extends [{ route: { params: infer Params } }] ? Params : undefined;
 
-export type TabRoutes = { Collection: undefined; ToTry: undefined; More: undefined };
+export type TabRoutes = ShelfRoutes & { More: undefined };
 
 export type StackRoutes = {
   Tabs: undefined;
@@ -17,7 +18,7 @@ export type StackRoutes = {
   Crop: ParamsOf<typeof CropScreen>;
   Scanner: undefined;
   BarcodeCapture: undefined;
-  LinkProduct: ParamsOf<typeof LinkProductScreen>;
+  FindByName: ParamsOf<typeof FindByNameScreen>;
   Paywall: undefined;
 };
 

@@ -52,6 +52,8 @@ test('a product is added, framed, found, scanned, deleted and brought back', asy
   await press(app.button('Delete'));
   await press(app.dialog().getByRole('button', { name: 'Delete' }));
   await press(app.button('Undo'));
+  await expect(app.heading('Buy again')).toBeVisible();
+  await press(app.button('Leave the scanner'));
   await expect(app.button('Night cream, Nuxe, Body, 4 of 5 stars')).toBeVisible();
 });
 

@@ -14,9 +14,7 @@ test('acceptance 4: a saved product shows its stars and note', async ({ appSeein
   await expect(app.dialog().getByRole('img', { name: '4 of 5 stars' })).toBeVisible();
   await expect(app.dialog()).toContainText('Too warm');
   await expect(app.dialog()).toContainText('Crème Co');
-  await expect(
-    app.page.getByRole('log').getByRole('img', { name: /^Buy again.*4 of 5 stars$/ }),
-  ).toBeAttached();
+  await expect(app.page.getByRole('log').getByText(/^Buy again.*4 of 5 stars$/)).toBeAttached();
   await app.button('Open').click();
   await expect(app.heading('Night cream')).toBeVisible();
 });
@@ -40,6 +38,7 @@ test('acceptance 5: an unknown product is added to To try', async ({ appSeeing }
   await expect(app.radio('1 of 5 stars')).toBeHidden();
   await app.fill({ name: 'Lip oil', rating: null });
   await app.save();
+  await app.button('Close').click();
   await app.tab('To try').click();
   await expect(app.card('Lip oil')).toBeVisible();
 
@@ -113,14 +112,38 @@ test('with no camera, typed numbers are checked and looked up', async ({ app }) 
   await expect(app.heading('It was OK')).toBeVisible();
 });
 
-test('a miss can be linked to a product saved without a barcode', async ({ app }) => {
-  await app.add({ name: 'Has a code', barcode: '96385074' });
+test('a film of two packs swaps the verdict, through the real camera interface', async ({
+  appSeeing,
+}) => {
+  const other = '8997035001428';
+  const app = await appSeeing([BARCODE, other].flatMap(text => Array(12).fill({ text })));
+  await app.add(cream);
+  await app.add({ name: 'Shampoo', rating: 2, barcode: other });
+  await app.button('Scan').click();
+  for (const verdict of ['Buy again', 'Skip it', 'Buy again'])
+    await expect(app.heading(verdict)).toBeVisible();
+});
+
+test("with the camera denied, the Editor's camera takes a typed number", async ({ appSeeing }) => {
+  const app = await appSeeing([null], { allowed: false });
+  await app.button('Add product').click();
+  await app.button('Read with camera').click();
+  await expect(app.heading('Camera access is off')).toBeVisible();
+  await app.field('Type a barcode').fill('4006381333932');
+  await app.button('Done').click();
+  await expect(app.text('Check the number')).toBeVisible();
+  await app.field('Type a barcode').fill('٦٠٠١٠٦٧٠٢١٦٠٥');
+  await app.button('Done').click();
+  await expect(app.field('Barcode')).toHaveValue('6001067021605');
+});
+
+test('a product saved without a barcode is given a missed one', async ({ app }) => {
   await app.add({ name: 'Has none' });
   await app.button('Scan').click();
   await app.lookUp(BARCODE);
-  await app.button('Link to a saved product').click();
-  await expect(app.card('Has none')).toBeVisible();
-  await expect(app.card('Has a code')).toBeHidden();
+  await app.button('Find by name').click();
   await app.card('Has none').click();
+  await app.button('Give it this barcode').click();
   await expect(app.text(`“Has none” now has the barcode ${BARCODE}`)).toBeVisible();
+  await expect(app.field('Type a barcode')).toHaveValue('');
 });

@@ -1,5 +1,5 @@
 import { readFileSync } from 'node:fs';
-import { findSaved, lookUpTyped } from '@/store/scan/lookUp';
+import { lookUp, lookUpTyped } from '@/store/scan/lookUp';
 import { scannedBarcode, typedBarcode } from '@/utils/domain/barcode';
 import { launchApp } from '../support/testApp';
 
@@ -12,7 +12,7 @@ const typed = text => ({
 
 function scanned(format, value) {
   const stored = scannedBarcode({ format, value });
-  return { stored, find: app => app.run(findSaved, [stored]) };
+  return { stored, find: async app => (await app.run(lookUp, stored)).product };
 }
 
 /** However a code was entered when it was saved, every other way of entering it finds it. */

@@ -1,5 +1,5 @@
 import { useCallback, useEffect, useState } from 'react';
-import { Platform } from 'react-native';
+import { Dimensions, Platform } from 'react-native';
 import type * as Library from 'react-native-vision-camera';
 
 type Device = Pick<Library.CameraDevice, 'hasTorch' | 'zoomLensSwitchFactors'> & {
@@ -9,16 +9,47 @@ type Device = Pick<Library.CameraDevice, 'hasTorch' | 'zoomLensSwitchFactors'> &
 export interface Code {
   type: Library.ScannedObjectType | 'upc-a';
   value: string;
+  /**
+   * Where the user sees it: across and down from the centre, in shares of the picture's short side.
+   * The centre if left out, and null for a read that comes with no box.
+   */
+  at?: [number, number] | null;
 }
 
 export interface Output {
+  currentResolution: Library.Size;
   see(codes: Code[]): void;
+  fail?(error: Error): void;
+}
+
+/** A code's box in pixels, on a sensor's picture once it is turned as the screen is. */
+export function boxInUprightPicture({ at }: Code, sensor: Library.Size) {
+  const screen = Dimensions.get('screen');
+  const picture =
+    screen.width < screen.height ? { width: sensor.height, height: sensor.width } : sensor;
+  const [across, down] = at ?? [0, 0];
+  const [width, height] = [sensor.height / 5, sensor.height / 10];
+  const x = (picture.width - width) / 2 + across * sensor.height;
+  const y = (picture.height - height) / 2 + down * sensor.height;
+  return { picture, x, y, width, height };
+}
+
+/** AVMetadataObject.bounds: 0 to 1, on the picture as the sensor has it, lying on its side. */
+function metadataBoundsOf(code: Code): Library.ScannedObject['boundingBox'] {
+  if (code.at === null) return { x: 0, y: 0, width: 0, height: 0 };
+  const { picture, ...box } = boxInUprightPicture(code, { width: 1920, height: 1080 });
+  const [x, width] = [box.x / picture.width, box.width / picture.width];
+  const [y, height] = [box.y / picture.height, box.height / picture.height];
+  return picture.width < picture.height
+    ? { x: y, y: 1 - x - width, width: height, height: width }
+    : { x, y, width, height };
 }
 
 const initial = () => ({
   permission: 'not-determined' as Library.PermissionStatus,
   userAllows: true,
   timesAsked: 0,
+  isSidewaysWithRotationLocked: false,
   device: {
     hasTorch: true,
     physicalDevices: [{ type: 'ultra-wide-angle' }, { type: 'wide-angle' }],
@@ -77,10 +108,16 @@ export const isScannedCode = (object: Library.ScannedObject): object is Library.
 export const useObjectOutput: typeof Library.useObjectOutput = ({ types, onObjectsScanned }) => {
   if (Platform.OS !== 'ios') throw new Error('Object outputs exist on iOS only');
   const output: Output = {
+    // It asks a metadata stream's format for video dimensions, which that does not have.
+    currentResolution: { width: 0, height: 0 },
     see: codes =>
       onObjectsScanned?.(
         codes
-          .map(code => (code.type === 'upc-a' ? { type: 'ean-13', value: `0${code.value}` } : code))
+          .map(code => ({
+            type: code.type === 'upc-a' ? 'ean-13' : code.type,
+            value: code.type === 'upc-a' ? `0${code.value}` : code.value,
+            boundingBox: metadataBoundsOf(code),
+          }))
           .filter(code => types.some(type => type === code.type)) as Library.ScannedCode[],
       ),
   };

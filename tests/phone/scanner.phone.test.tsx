@@ -1,10 +1,12 @@
 import { act, screen } from '@testing-library/react-native';
-import { Linking, Platform } from 'react-native';
+import { AccessibilityInfo, BackHandler, Dimensions, Linking, Platform } from 'react-native';
+import { DOUBLE_TAP_MS } from '@/components/DoubleTapGuard';
 import { changeCollection } from '@/store/products/changeCollection';
 import { createClock } from '../fakes/clock';
+import { databases } from '../libraries/@op-engineering/op-sqlite';
 import { camera, showToCamera } from '../libraries/react-native-vision-camera';
 import { createPhoneStore, mountPhoneApp, setAppState } from '../support/mountPhoneApp';
-import { press } from '../support/phoneActions';
+import { press, type } from '../support/phoneActions';
 import { aContent } from '../support/products';
 
 const MISS = 'Not in your collection';
@@ -21,14 +23,178 @@ async function openScanner(...saved) {
   await press('Scan');
   await act(async () => {});
 
-  /** Shows one frame, and waits for its look-up. */
-  const frame = (value, type = 'ean-13') =>
+  /** Shows one picture, and waits for its look-up. */
+  const picture = (...codes) =>
     act(async () => {
-      showToCamera({ type, value });
+      showToCamera(...codes.map(code => ({ type: 'ean-13', ...code })));
       await store.services.db.read(async () => {});
     });
-  return { frame, clock };
+  const frame = (value, format = 'ean-13') => picture({ value, type: format });
+  async function hold(...codes) {
+    for (let count = 0; count < 3; count++) await picture(...codes);
+  }
+  return { picture, frame, hold, clock, device: store.services.device };
 }
+
+const [LOTION, SHAMPOO, UNSAVED] = ['4006381333931', '8997035001428', '6001067021605'];
+const ROW = [
+  { name: 'Lotion', barcode: LOTION, rating: 5 },
+  { name: 'Shampoo', barcode: SHAMPOO, rating: 2 },
+];
+
+async function turnScreen(width, height) {
+  const size = { width, height, scale: 3, fontScale: 1 };
+  await act(async () => Dimensions.set({ window: size, screen: size }));
+}
+
+beforeEach(() => turnScreen(390, 844));
+afterEach(() => jest.useRealTimers());
+
+describe.each([
+  ['upright', 390, 844],
+  ['on its side', 844, 390],
+  ['on its side with rotation locked', 390, 844],
+])('with the phone %s', (way, width, height) => {
+  beforeEach(async () => {
+    camera.isSidewaysWithRotationLocked = way.endsWith('locked');
+    await turnScreen(width, height);
+  });
+
+  test('only the code in the frame counts', async () => {
+    const { hold } = await openScanner(...ROW);
+    for (const at of [
+      [0.38, 0],
+      [-0.38, 0],
+      [0, 0.38],
+      [0, -0.38],
+    ])
+      await hold({ value: LOTION, at });
+    expect(screen.queryByText('Buy again')).toBeNull();
+    await hold({ value: LOTION, at: [0, 0.38] }, { value: UNSAVED, at: [0.03, -0.03] });
+    expect(screen.getByText(UNSAVED)).toBeOnTheScreen();
+  });
+});
+
+test('the frame reaches as far down as across, and the nearest code in it counts', async () => {
+  const { hold } = await openScanner(...ROW);
+  await hold({ value: LOTION, at: [0, 0.22] });
+  expect(screen.getByText('Buy again')).toBeOnTheScreen();
+  await hold({ value: LOTION, at: [0, 0.24] }, { value: SHAMPOO, at: [-0.22, 0] });
+  expect(screen.getByText('Skip it')).toBeOnTheScreen();
+});
+
+test('a read that has no box is answered', async () => {
+  const { picture } = await openScanner(...ROW);
+  await picture({ value: LOTION, at: null });
+  expect(screen.getByText('Buy again')).toBeOnTheScreen();
+});
+
+test("only the code in the frame counts in the Editor's camera", async () => {
+  const { hold } = await openScanner();
+  await press('Close');
+  await press('Add product');
+  await press('Read with camera');
+  await screen.findByRole('switch', { name: 'Torch' });
+  await hold({ value: LOTION, at: [0, 0.38] }, { value: UNSAVED });
+  expect(await screen.findByLabelText('Barcode')).toHaveDisplayValue(UNSAVED);
+});
+
+test('a second pack replaces the sheet once confirmed, and is announced', async () => {
+  const { frame } = await openScanner(...ROW);
+  for (const code of [LOTION, LOTION, SHAMPOO, LOTION, SHAMPOO]) await frame(code);
+  expect(screen.getByText('Buy again')).toBeOnTheScreen();
+  await frame(SHAMPOO);
+  expect(screen.getByText('Skip it')).toBeOnTheScreen();
+  expect(AccessibilityInfo.announceForAccessibilityWithOptions).toHaveBeenLastCalledWith(
+    expect.stringMatching(/^Skip it\. Shampoo\./),
+    expect.anything(),
+  );
+  await frame(LOTION);
+  expect(screen.getByText('Skip it')).toBeOnTheScreen();
+});
+
+test('a pack that was closed is answered again when it follows another', async () => {
+  const { hold } = await openScanner(...ROW);
+  await hold({ value: LOTION });
+  await press('Close');
+  await hold({ value: SHAMPOO });
+  await hold({ value: LOTION });
+  expect(screen.getByText('Buy again')).toBeOnTheScreen();
+});
+
+test('a swap never takes a tap meant for the old sheet', async () => {
+  const { hold } = await openScanner(...ROW);
+  await hold({ value: LOTION });
+  jest.useFakeTimers({ doNotFake: ['nextTick', 'queueMicrotask', 'setImmediate'] });
+  await hold({ value: SHAMPOO });
+  await press('Close');
+  expect(screen.getByText('Skip it')).toBeOnTheScreen();
+  await act(async () => jest.advanceTimersByTime(DOUBLE_TAP_MS));
+  await press('Close');
+  expect(screen.queryByText('Skip it')).toBeNull();
+});
+
+test('the back button closes the sheet, and not the scanner', async () => {
+  const subscribe = jest.spyOn(BackHandler, 'addEventListener');
+  const { frame } = await openScanner(...ROW);
+  await frame(LOTION);
+  const [, onBack] = subscribe.mock.lastCall;
+  await act(async () => expect(onBack()).toBe(true));
+  expect(screen.queryByText('Buy again')).toBeNull();
+  expect(screen.getByLabelText('Type a barcode')).toBeOnTheScreen();
+});
+
+test('with nothing readable, a hint appears', async () => {
+  const { frame } = await openScanner();
+  await frame('https://example.com', 'qr');
+  expect(screen.queryByText(/Use Find by name/)).toBeNull();
+  expect(await screen.findByText(/Use Find by name/)).toBeOnTheScreen();
+});
+
+test('after a long time in the Editor, the pack just saved stays quiet', async () => {
+  const { hold, clock } = await openScanner(...ROW);
+  await hold({ value: UNSAVED });
+  await press('Find by name');
+  await press(/^Shampoo, /);
+  await press('Save another size or shade');
+  await type('Name', 'Large shampoo');
+  clock.advance(60_000);
+  await press('Save');
+  await screen.findByText('Saved “Large shampoo” to Collection');
+  await hold({ value: UNSAVED });
+  expect(screen.queryByText('Skip it')).toBeNull();
+  clock.advance(5000);
+  await hold({ value: UNSAVED });
+  expect(screen.getByText('Skip it')).toBeOnTheScreen();
+});
+
+test("a failed look-up takes the last pack's verdict away, and says so", async () => {
+  const { hold } = await openScanner(...ROW);
+  await hold({ value: LOTION });
+  jest.spyOn(console, 'warn').mockImplementation(() => {});
+  const database = databases.get('beauty-log.sqlite');
+  database.execute('ALTER TABLE versions RENAME TO elsewhere');
+  await hold({ value: SHAMPOO });
+  expect(screen.queryByText('Buy again')).toBeNull();
+  expect(screen.getByText(/could not be read/)).toBeOnTheScreen();
+  database.execute('ALTER TABLE elsewhere RENAME TO versions');
+  await hold({ value: SHAMPOO });
+  expect(screen.getByText('Skip it')).toBeOnTheScreen();
+});
+
+test("the camera's errors are reported, and it scans on", async () => {
+  const { frame, device } = await openScanner(...ROW);
+  jest.spyOn(console, 'warn').mockImplementation(() => {});
+  await act(async () => {
+    camera.view.onError(new Error('The torch is too hot'));
+    camera.view.outputs[0].fail?.(new Error('No image'));
+  });
+  const report = await device.errors.read();
+  expect(report).toContain('camera.session');
+  expect(report.includes('camera.decode')).toBe(Platform.OS === 'android');
+  await frame(LOTION);
+  expect(screen.getByText('Buy again')).toBeOnTheScreen();
+});
 
 test('a misread before a saved code never shows a miss', async () => {
   const { frame } = await openScanner({ barcode: '8997035001428' });

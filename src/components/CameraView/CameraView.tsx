@@ -35,16 +35,17 @@ function useIsInFront(): boolean {
 }
 
 /** Asks once per visit: after a refusal Android reports "not determined" again. */
-function usePermission(): 'granted' | 'asking' | 'denied' {
+function usePermission(onError: CameraViewProps['onError']): 'granted' | 'asking' | 'denied' {
   const { hasPermission, canRequestPermission, requestPermission } = useCameraPermission();
   const [answered, setAnswered] = useState(false);
   const asked = useRef(false);
   useEffect(() => {
     if (!canRequestPermission || asked.current) return;
     asked.current = true;
-    const finish = () => setAnswered(true);
-    requestPermission().then(finish, finish);
-  }, [canRequestPermission, requestPermission]);
+    requestPermission()
+      .catch((error: unknown) => onError('camera.permission', error))
+      .finally(() => setAnswered(true));
+  }, [canRequestPermission, requestPermission, onError]);
   if (hasPermission) return 'granted';
   return canRequestPermission && !answered ? 'asking' : 'denied';
 }
@@ -58,11 +59,16 @@ function useHasElapsed(milliseconds: number): boolean {
   return hasElapsed;
 }
 
-export function CameraView({ torch, onReads, onStatus }: CameraViewProps): ReactElement | null {
-  const permission = usePermission();
+export function CameraView({
+  torch,
+  onPicture,
+  onStatus,
+  onError,
+}: CameraViewProps): ReactElement | null {
+  const permission = usePermission(onError);
   const device = useCameraDevice('back', CLOSE_FOCUS);
   const hasWaitedForDevice = useHasElapsed(DEVICE_WAIT_MS);
-  const output = useBarcodeOutput(onReads);
+  const output = useBarcodeOutput({ onPicture, onError });
   const isInFront = useIsInFront();
   const [session, setSession] = useState<'starting' | 'running' | 'unavailable'>('starting');
 
@@ -80,13 +86,18 @@ export function CameraView({ torch, onReads, onStatus }: CameraViewProps): React
       device={device}
       outputs={[output]}
       isActive={isInFront}
+      // ML Kit then measures on the picture as it is shown, also with rotation locked.
+      orientationSource="interface"
       zoom={wideLensZoom(device)}
       // Setting the torch fails until the session runs, and on a camera without one.
       torchMode={status === 'runningWithTorch' ? torchMode : undefined}
       onStarted={() => setSession('running')}
       onStopped={() => setSession('starting')}
       // A zoom or torch call that fails is reported here too, while the camera runs on.
-      onError={() => setSession(last => (last === 'running' ? last : 'unavailable'))}
+      onError={error => {
+        onError('camera.session', error);
+        setSession(last => (last === 'running' ? last : 'unavailable'));
+      }}
     />
   );
 }

@@ -5,6 +5,8 @@ import type { CameraViewProps } from './types';
 
 const FRAME_GAP_MS = 80;
 const REAR_CAMERA = { video: { facingMode: 'environment', width: 1280, height: 720 } };
+// A refusal, and a computer with no camera.
+const EXPECTED_ERRORS = ['NotAllowedError', 'NotFoundError'];
 const FILL: CSSProperties = {
   position: 'absolute',
   width: '100%',
@@ -14,7 +16,7 @@ const FILL: CSSProperties = {
 
 const hasTorch = (track: MediaStreamTrack) => 'torch' in track.getCapabilities();
 
-export function CameraView({ torch, onReads, onStatus }: CameraViewProps): ReactElement {
+export function CameraView({ torch, onPicture, onStatus, onError }: CameraViewProps): ReactElement {
   const videoRef = useRef<HTMLVideoElement>(null);
   const [track, setTrack] = useState<MediaStreamTrack>();
 
@@ -32,27 +34,32 @@ export function CameraView({ torch, onReads, onStatus }: CameraViewProps): React
       onStatus(hasTorch(camera) ? 'runningWithTorch' : 'running');
       while (!left) {
         const reads = await decodeFrame(video);
-        if (!left) onReads(reads);
+        if (!left)
+          onPicture({ size: { width: video.videoWidth, height: video.videoHeight }, reads });
         await new Promise(resolve => setTimeout(resolve, FRAME_GAP_MS));
       }
     }
 
     scan(videoRef.current!)
-      .catch(
-        (error: Error) =>
-          left || onStatus(error.name === 'NotAllowedError' ? 'denied' : 'unavailable'),
-      )
+      .catch((error: Error) => {
+        // Leaving interrupts a camera that is still starting.
+        if (left) return;
+        if (!EXPECTED_ERRORS.includes(error.name)) onError('camera.session', error);
+        onStatus(error.name === 'NotAllowedError' ? 'denied' : 'unavailable');
+      })
       .finally(() => camera?.stop());
     return () => {
       left = true;
       camera?.stop();
     };
-  }, [onReads, onStatus]);
+  }, [onPicture, onStatus, onError]);
 
   useEffect(() => {
     if (!track || !hasTorch(track)) return;
-    track.applyConstraints({ advanced: [{ torch } as MediaTrackConstraintSet] }).catch(() => {});
-  }, [track, torch]);
+    track
+      .applyConstraints({ advanced: [{ torch } as MediaTrackConstraintSet] })
+      .catch((error: unknown) => onError('camera.torch', error));
+  }, [track, torch, onError]);
 
   return <video ref={videoRef} aria-hidden muted playsInline style={FILL} />;
 }

@@ -1,6 +1,7 @@
 import { BarcodeDetector, prepareZXingModule } from 'barcode-detector/ponyfill';
 import wasmUrl from 'zxing-wasm/reader/zxing_reader.wasm?url';
-import type { BarcodeFormat, BarcodeRead } from '@/utils/domain/barcode';
+import type { PlacedRead } from '@/utils/domain/aim';
+import type { BarcodeFormat } from '@/utils/domain/barcode';
 
 const FORMATS = {
   ean_13: 'ean-13',
@@ -12,17 +13,16 @@ const FORMATS = {
 
 type DetectorFormat = keyof typeof FORMATS;
 
-// The decoder comes from the app's own origin, not a CDN, and at launch, while there is a connection.
-// A failure shows when a frame is decoded.
-prepareZXingModule({ overrides: { locateFile: () => wasmUrl }, fireImmediately: true }).catch(
-  () => {},
-);
+// The decoder comes from the app's own origin, not a CDN.
+prepareZXingModule({ overrides: { locateFile: () => wasmUrl } });
+// Making the detector loads it: at launch, while there is a connection. `detect` throws any failure.
 const detector = new BarcodeDetector({ formats: Object.keys(FORMATS) as DetectorFormat[] });
 
-export async function decodeFrame(frame: ImageBitmapSource): Promise<BarcodeRead[]> {
+export async function decodeFrame(frame: ImageBitmapSource): Promise<PlacedRead[]> {
   const codes = await detector.detect(frame);
-  return codes.map(code => ({
-    format: FORMATS[code.format as DetectorFormat],
-    value: code.rawValue,
+  return codes.map(({ format, rawValue, boundingBox: { x, y, width, height } }) => ({
+    format: FORMATS[format as DetectorFormat],
+    value: rawValue,
+    box: { x, y, width, height },
   }));
 }

@@ -1,11 +1,18 @@
-import type { BarcodeRead } from '@/utils/domain/barcode';
+import type { ReportError } from '@/utils/device/errors/types';
+import type { Picture } from '@/utils/domain/aim';
 
 export type CameraStatus = 'starting' | 'denied' | 'unavailable' | 'running' | 'runningWithTorch';
 
-/** The camera runs for as long as the view is mounted. Keep both callbacks stable. */
+/**
+ * The camera runs for as long as the view is mounted, and its picture covers the view from the
+ * centre. Keep the callbacks stable.
+ */
 export interface CameraViewProps {
   torch: boolean;
-  /** Called with the codes in a frame. */
-  onReads: (reads: BarcodeRead[]) => void;
+  /** Called with each decoded picture. iOS may leave out those that hold no code. */
+  onPicture: (picture: Picture) => void;
   onStatus: (status: CameraStatus) => void;
+  onError: ReportError;
 }
+
+export type BarcodeOutputProps = Pick<CameraViewProps, 'onPicture' | 'onError'>;

@@ -1,33 +1,62 @@
 import type { ReactElement } from 'react';
-import { useCallback, useRef } from 'react';
+import { useCallback, useRef, useState } from 'react';
 import { useDispatch } from 'react-redux';
 import { announce } from '@/components/a11y/announce';
 import { draftBarcodeScanned } from '@/store/draft/draftSlice';
 import { useDevice } from '@/store/hooks';
+import { typedBarcode } from '@/utils/domain/barcode';
 import type { Sightings } from '@/utils/domain/sightings';
-import { afterFrame, firstConfirmed } from '@/utils/domain/sightings';
+import { afterRead, certaintyOf } from '@/utils/domain/sightings';
+import { useStrings } from '@/utils/i18n/strings';
+import { useGoBack } from '../shared/useGoBack';
 import { useStackNavigation } from '../shared/useStackNavigation';
-import { useProductCodes } from './useProductCodes';
+import { NumberField } from './NumberField';
 import { Viewfinder } from './Viewfinder';
 
-/** Fills the Editor's barcode field from the camera. */
+/** Fills the Editor's barcode field from the camera, or from a number typed where that fails. */
 export function BarcodeCaptureScreen(): ReactElement {
+  const t = useStrings();
   const navigation = useStackNavigation();
+  const goBack = useGoBack();
   const dispatch = useDispatch();
   const device = useDevice();
   const sightings = useRef<Sightings>([]);
+  const [text, setText] = useState('');
+  const [refusedText, setRefusedText] = useState<string | null>(null);
 
-  const onFrame = useCallback(
-    (barcodes: string[]) => {
-      sightings.current = afterFrame(sightings.current, barcodes, device.now());
-      const barcode = firstConfirmed(sightings.current, barcodes);
-      if (!barcode || !navigation.isFocused()) return;
+  const finish = useCallback(
+    (barcode: string) => {
+      if (!navigation.isFocused()) return;
       dispatch(draftBarcodeScanned(barcode));
       announce(barcode);
-      navigation.goBack();
+      goBack();
     },
-    [device, dispatch, navigation],
+    [dispatch, navigation, goBack],
   );
 
-  return <Viewfinder {...useProductCodes(onFrame)} />;
+  const onBarcode = useCallback(
+    (barcode: string) => {
+      sightings.current = afterRead(sightings.current, barcode, device.now());
+      if (certaintyOf(sightings.current, barcode) === 'confirmed') finish(barcode);
+    },
+    [device, finish],
+  );
+
+  function submit() {
+    const barcode = typedBarcode(text);
+    if (barcode) finish(barcode);
+    else setRefusedText(text);
+  }
+
+  return (
+    <Viewfinder onBarcode={onBarcode} hint={t.scanner.hintToType}>
+      <NumberField
+        value={text}
+        error={text === refusedText ? t.scanner.checkNumber : undefined}
+        submitLabel={t.common.done}
+        onChangeText={setText}
+        onSubmit={submit}
+      />
+    </Viewfinder>
+  );
 }

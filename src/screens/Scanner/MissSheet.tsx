@@ -2,46 +2,57 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useAnnouncement } from '@/components/a11y/useAnnouncement';
 import { Button } from '@/components/Button';
-import { Sheet } from '@/components/Sheet';
 import { Text } from '@/components/Text';
 import { space } from '@/components/theme';
-import { useAppSelector } from '@/store/hooks';
-import { selectProductCount } from '@/store/products/productsSlice';
 import type { Status } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
+import { useStackNavigation } from '../shared/useStackNavigation';
+import { DockedSheet } from './DockedSheet';
+import { FindByNameButton } from './FindByNameButton';
 
 interface Props {
   barcode: string;
-  onAdd: (status: Status, barcode: string) => void;
-  onLink: (barcode: string) => void;
+  /** Some typing mistakes pass the check digit. */
+  wasTyped: boolean;
+  isSwap: boolean;
   onClose: () => void;
 }
 
-export function MissSheet({ barcode, onAdd, onLink, onClose }: Props): ReactElement {
+export function MissSheet({ barcode, wasTyped, ...sheet }: Props): ReactElement {
   const t = useStrings();
-  const hasProducts = useAppSelector(state => selectProductCount(state) > 0);
-  useAnnouncement(t.scanner.notFound);
+  const navigation = useStackNavigation();
+  const add = (status: Status) => navigation.navigate('Editor', { status, barcode });
+  const { notFound, compareNumber } = t.scanner;
+  useAnnouncement(wasTyped ? `${notFound}. ${barcode}. ${compareNumber}` : notFound);
   return (
-    <Sheet title={t.scanner.notFound} onClose={onClose}>
-      <Text color="muted">{barcode}</Text>
+    <DockedSheet title={notFound} {...sheet}>
+      <View>
+        <Text variant="label">{barcode}</Text>
+        {wasTyped && (
+          <Text variant="caption" color="muted">
+            {compareNumber}
+          </Text>
+        )}
+      </View>
       <View style={styles.actions}>
         <Button
-          icon="star-outline"
           label={t.scanner.saveAsTried}
-          onPress={() => onAdd('reviewed', barcode)}
+          onPress={() => add('reviewed')}
+          style={styles.choice}
         />
         <Button
           kind="tonal"
-          icon="bookmark-outline"
           label={t.scanner.addToTry}
-          onPress={() => onAdd('to_try', barcode)}
+          onPress={() => add('to_try')}
+          style={styles.choice}
         />
-        {hasProducts && (
-          <Button kind="plain" label={t.scanner.link} onPress={() => onLink(barcode)} />
-        )}
+        <FindByNameButton kind="plain" barcode={barcode} style={styles.choice} />
       </View>
-    </Sheet>
+    </DockedSheet>
   );
 }
 
-const styles = StyleSheet.create({ actions: { gap: space.sm } });
+const styles = StyleSheet.create({
+  actions: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
+  choice: { flexGrow: 1 },
+});

@@ -1,12 +1,11 @@
 import type { ReactElement } from 'react';
 import { useState } from 'react';
-import { Keyboard } from 'react-native';
-import { Button } from '@/components/Button';
-import { TextField } from '@/components/TextField';
 import { useTask } from '@/store/hooks';
 import type { ScanResult } from '@/store/scan/lookUp';
 import { lookUpTyped } from '@/store/scan/lookUp';
 import { useStrings } from '@/utils/i18n/strings';
+import { NumberField } from './NumberField';
+import { useAfterSave } from './useAfterSave';
 
 export function TypedEntry({ onResult }: { onResult: (result: ScanResult) => void }): ReactElement {
   const t = useStrings();
@@ -14,24 +13,19 @@ export function TypedEntry({ onResult }: { onResult: (result: ScanResult) => voi
   const [refusedText, setRefusedText] = useState<string | null>(null);
   const lookUp = useTask(lookUpTyped, result => {
     setRefusedText(result ? null : text);
-    if (!result) return;
-    Keyboard.dismiss();
-    setText('');
-    onResult(result);
+    // After a miss the number stays, so that one wrong digit can be put right.
+    if (result?.product) setText('');
+    if (result) onResult(result);
   });
-  const submit = () => lookUp.start(text);
+  useAfterSave(() => setText(''));
   const refusal = text === refusedText ? t.scanner.checkNumber : undefined;
   return (
-    <TextField
-      label={t.scanner.typeBarcode}
+    <NumberField
       value={text}
       error={lookUp.failure ? t.scanner.lookUpFailed : refusal}
+      submitLabel={t.scanner.lookUp}
       onChangeText={setText}
-      onSubmitEditing={submit}
-      inputMode="numeric"
-      enterKeyHint="search"
-      autoComplete="off"
-      action={<Button label={t.scanner.lookUp} onPress={submit} />}
+      onSubmit={() => lookUp.start(text)}
     />
   );
 }

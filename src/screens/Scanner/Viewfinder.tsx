@@ -2,106 +2,144 @@ import { useIsFocused } from '@react-navigation/native';
 import type { ReactElement, ReactNode } from 'react';
 import { useState } from 'react';
 import { ScrollView, StatusBar, View } from 'react-native';
-import { useAnnouncement } from '@/components/a11y/useAnnouncement';
 import { CameraView } from '@/components/CameraView/CameraView';
-import type { CameraStatus, CameraViewProps } from '@/components/CameraView/types';
-import { Header } from '@/components/Header';
 import { IconButton } from '@/components/IconButton';
 import { Screen } from '@/components/Screen';
-import { Text } from '@/components/Text';
 import { makeStyles, radius, size, space, ThemeProvider } from '@/components/theme';
+import type { Aim } from '@/utils/domain/aim';
 import { useStrings } from '@/utils/i18n/strings';
-import { BackButton } from '../shared/BackButton';
+import { useGoBack } from '../shared/useGoBack';
+import { Advice, Caption } from './Advice';
 import { NoCamera } from './NoCamera';
+import type { CameraEvents } from './useCamera';
+import { useCamera } from './useCamera';
+import { useLayout } from './useLayout';
 
-interface Props {
-  onReads: CameraViewProps['onReads'];
+interface Props extends CameraEvents {
+  /** What to try when nothing has been readable for some seconds. */
+  hint: string | null;
   /** Replaces the usual advice on aiming. */
-  warning: string | null;
-  /** Sits below the picture. */
-  children?: ReactNode;
+  warning?: string | null;
+  /** Floats above the frame. */
+  messages?: ReactNode;
+  /** Takes the place of the controls, in the user's own theme. */
+  sheet?: ReactNode;
+  /** The controls below the picture. */
+  children: ReactNode;
 }
 
-/** The full-screen camera and its controls. It is dark in both themes, as cameras are. */
-export function Viewfinder({ onReads, warning, children }: Props): ReactElement {
-  const t = useStrings();
-  const isFocused = useIsFocused();
-  const [status, setStatus] = useState<CameraStatus>('starting');
-  const [torch, setTorch] = useState(false);
-  const isBlind = status === 'denied' || status === 'unavailable';
+/** The camera and its controls. It is dark in both themes, as cameras are. */
+export function Viewfinder(props: Props): ReactElement {
   return (
     <ThemeProvider scheme="dark">
-      <Screen
-        backdrop={isFocused && <CameraView torch={torch} onReads={onReads} onStatus={setStatus} />}
-      >
-        {isFocused && <StatusBar barStyle="light-content" />}
-        <Header
-          leading={<BackButton modal />}
-          trailing={
-            status === 'runningWithTorch' && (
-              <IconButton
-                tonal
-                icon="flashlight"
-                label={t.scanner.torch}
-                on={torch}
-                onPress={() => setTorch(!torch)}
-              />
-            )
-          }
-        />
-        <Stage footer={children}>
-          {isBlind ? <NoCamera reason={status} /> : <Aim warning={warning} />}
-        </Stage>
-      </Screen>
+      <CameraScreen {...props} />
     </ThemeProvider>
   );
 }
 
-function Stage({ children, footer }: { children: ReactNode; footer: ReactNode }) {
+function CameraScreen({ hint, warning, messages, sheet, children, ...events }: Props) {
+  const t = useStrings();
   const styles = useStyles();
+  const isFocused = useIsFocused();
+  const goBack = useGoBack();
+  const { aim, roomBelow } = useLayout();
+  const { callbacks, status, seesOtherLabel, readsNothing } = useCamera(aim, events);
+  const [torch, setTorch] = useState(false);
+  const isBlind = status === 'denied' || status === 'unavailable';
+  const dueHint = isFocused && readsNothing ? hint : null;
+
+  const picture = (
+    <View style={[styles.picture, aim.view]}>
+      {isFocused && <CameraView torch={torch} {...callbacks} />}
+      {!isBlind && <Frame aim={aim} />}
+    </View>
+  );
   return (
-    <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.stage}>
-      <View style={styles.middle}>{children}</View>
-      {footer && <View style={styles.footer}>{footer}</View>}
-    </ScrollView>
+    <Screen backdrop={picture}>
+      {isFocused && <StatusBar barStyle="light-content" />}
+      <View style={styles.header}>
+        {/* A sheet has a Close of its own. */}
+        <IconButton
+          tonal
+          icon="close"
+          label={sheet ? t.scanner.leave : t.common.close}
+          onPress={goBack}
+        />
+        {sheet && dueHint && <Caption text={dueHint} />}
+        {status === 'runningWithTorch' && (
+          <IconButton
+            tonal
+            icon="flashlight"
+            label={t.scanner.torch}
+            on={torch}
+            onPress={() => setTorch(!torch)}
+          />
+        )}
+      </View>
+      <View style={[styles.messages, !isBlind && styles.spacer]}>{messages}</View>
+      {/* Hidden and not removed under a sheet, so that a half-typed number stays. */}
+      <ScrollView
+        keyboardShouldPersistTaps="handled"
+        style={[
+          isBlind ? styles.spacer : [styles.below, { height: roomBelow }],
+          !!sheet && styles.hidden,
+        ]}
+        contentContainerStyle={styles.stage}
+      >
+        {isBlind ? (
+          <NoCamera reason={status} />
+        ) : (
+          !sheet && (
+            <Advice
+              warning={warning ?? (seesOtherLabel ? t.scanner.notProductCode : null)}
+              hint={dueHint}
+            />
+          )
+        )}
+        <View style={styles.controls}>{children}</View>
+      </ScrollView>
+      {sheet && (
+        <View style={[styles.dock, isBlind ? styles.spacer : { height: roomBelow }]}>
+          <ThemeProvider>{sheet}</ThemeProvider>
+        </View>
+      )}
+    </Screen>
   );
 }
 
-function Aim({ warning }: { warning: string | null }) {
-  const t = useStrings();
+function Frame({ aim: { frame } }: { aim: Aim }) {
   const styles = useStyles();
-  useAnnouncement(warning);
-  return (
-    <>
-      <View style={styles.frame} />
-      <View style={styles.advice}>
-        <Text role="heading" variant="label" color={warning ? 'neutral' : 'text'} centered>
-          {warning ?? t.scanner.aim}
-        </Text>
-      </View>
-    </>
-  );
+  return <View testID="aiming-frame" style={[styles.frame, { width: frame, height: frame }]} />;
 }
 
 const useStyles = makeStyles(colors => ({
-  stage: { flexGrow: 1, gap: space.lg, padding: space.md },
-  middle: { flexGrow: 1, alignItems: 'center', justifyContent: 'center', gap: space.lg },
+  picture: { position: 'absolute', alignItems: 'center', justifyContent: 'center' },
   frame: {
-    flexGrow: 1,
-    width: size.aim,
-    maxHeight: size.aim * 0.6,
     borderWidth: space.xs,
     borderColor: colors.text,
     // Keeps the frame visible on a white pack.
     boxShadow: `0 0 0 ${size.stroke}px ${colors.shadow}`,
     borderRadius: radius.card,
   },
-  advice: {
-    maxWidth: '100%',
-    paddingHorizontal: space.lg,
+  header: {
+    flexDirection: 'row',
+    alignItems: 'flex-start',
+    justifyContent: 'space-between',
+    gap: space.sm,
+    paddingHorizontal: space.md,
     paddingVertical: space.sm,
-    borderRadius: radius.card,
+  },
+  messages: { zIndex: 1, alignItems: 'center', gap: space.sm, paddingHorizontal: space.md },
+  spacer: { flex: 1 },
+  below: { flexGrow: 0, flexShrink: 1 },
+  hidden: { display: 'none' },
+  stage: { flexGrow: 1, justifyContent: 'space-between', gap: space.sm, paddingTop: space.sm },
+  controls: {
+    gap: space.md,
+    padding: space.lg,
+    borderTopLeftRadius: radius.sheet,
+    borderTopRightRadius: radius.sheet,
     backgroundColor: colors.background,
   },
-  footer: { padding: space.lg, borderRadius: radius.sheet, backgroundColor: colors.surface },
+  dock: { flexShrink: 1, justifyContent: 'flex-end' },
 }));

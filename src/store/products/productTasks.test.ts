@@ -2,13 +2,7 @@ import { launchApp } from '@tests/support/testApp';
 import { messagesCleared, selectMessages } from '../messages/messagesSlice';
 import { photoPath } from '../photos/paths';
 import { selectProductCount } from './productsSlice';
-import {
-  deleteProduct,
-  linkBarcode,
-  loadDetails,
-  loadIdsWithoutBarcode,
-  moveBackToTry,
-} from './productTasks';
+import { deleteProduct, linkBarcode, loadDetails, moveBackToTry } from './productTasks';
 
 const BARCODE = '4006381333931';
 const photo = { original: 'a.jpg', cropped: 'b.jpg', crop: { scale: 2, offsetX: 0, offsetY: 0 } };
@@ -72,7 +66,7 @@ test('a code is linked to a product without one, and never to two', async () => 
     kind: 'duplicate',
     existing: { id: first },
   });
-  expect(await app.run(loadIdsWithoutBarcode)).toEqual([second]);
+  expect((await app.run(loadDetails, second)).product.barcode).toBeNull();
 });
 
 test('details point to a product with the same barcode', async () => {

@@ -6,7 +6,7 @@ import { messageShown } from '../messages/messagesSlice';
 import { readDb, services } from '../services';
 import { changeCollection, editCollection } from './changeCollection';
 import type { Refusal } from './editRules';
-import { countProducts, readIdsWithoutBarcode, readProduct, readDuplicate } from './productsSql';
+import { countProducts, readProduct, readDuplicate } from './productsSql';
 
 export interface ProductDetails {
   product: Product;
@@ -20,10 +20,6 @@ export function loadDetails(id: string): SagaGenerator<ProductDetails | null> {
     const duplicate = product?.barcode ? await readDuplicate(sql, id, product.barcode) : null;
     return product && { product, duplicate };
   });
-}
-
-export function loadIdsWithoutBarcode(): SagaGenerator<string[]> {
-  return readDb(readIdsWithoutBarcode);
 }
 
 export function moveBackToTry(id: string): SagaGenerator<void> {

@@ -4,22 +4,23 @@ import type { Product } from '@/utils/domain/product';
 import { readByBarcode } from '../products/productsSql';
 import { readDb } from '../services';
 
-export type ScanResult = { kind: 'hit'; product: Product } | { kind: 'miss'; barcode: string };
+export interface ScanResult {
+  barcode: string;
+  /** Null when no product has the barcode. */
+  product: Product | null;
+}
 
 /** Asks the database, not memory, so the answer is right while the lists are still loading. */
-export function* findSaved(barcodes: readonly string[]): SagaGenerator<Product | null> {
-  for (const barcode of barcodes) {
-    const [latest] = yield* readDb(sql => readByBarcode(sql, barcode));
-    if (latest) return latest;
-  }
-  return null;
+export function* lookUp(barcode: string): SagaGenerator<ScanResult> {
+  const [latest = null] = yield* readDb(sql => readByBarcode(sql, barcode));
+  return { barcode, product: latest };
 }
 
 /** Null means that the number needs checking. */
 export function* lookUpTyped(text: string): SagaGenerator<ScanResult | null> {
-  const lookup = typedLookup(text);
-  const product = lookup && (yield* findSaved([lookup]));
-  if (product) return { kind: 'hit', product };
+  const digits = typedLookup(text);
+  const product = digits && (yield* lookUp(digits)).product;
+  if (product && product.barcode) return { barcode: product.barcode, product };
   const barcode = typedBarcode(text);
-  return barcode ? { kind: 'miss', barcode } : null;
+  return barcode ? { barcode, product: null } : null;
 }

@@ -6,38 +6,41 @@ interface Sighting {
   lastSeenAt: number;
   /** Misreads pass the check digit, so it takes a second read to be sure of a code. */
   confirmed: boolean;
-  /** Already shown to the user. It stays quiet until it has been out of view for a while. */
-  answered: boolean;
+  /** The user is done with it. It stays so until it has been out of the frame for a while. */
+  silenced: boolean;
 }
 
-/** The codes that the camera has seen lately. */
+/** The codes that the camera has been aimed at lately. */
 export type Sightings = readonly Sighting[];
 
-export function afterFrame(before: Sightings, barcodes: readonly string[], now: number): Sightings {
+const find = (sightings: Sightings, barcode: string) =>
+  sightings.find(sighting => sighting.barcode === barcode);
+
+export function afterRead(before: Sightings, barcode: string, now: number): Sightings {
   const recent = before.filter(sighting => now - sighting.lastSeenAt < SAME_SIGHTING_MS);
-  const inFrame = [...new Set(barcodes)].map(barcode => {
-    const earlier = recent.find(sighting => sighting.barcode === barcode);
-    return { barcode, lastSeenAt: now, confirmed: !!earlier, answered: !!earlier?.answered };
-  });
-  return [...inFrame, ...recent.filter(sighting => !barcodes.includes(sighting.barcode))];
+  const earlier = find(recent, barcode);
+  return [
+    { barcode, lastSeenAt: now, confirmed: !!earlier, silenced: !!earlier?.silenced },
+    ...recent.filter(sighting => sighting !== earlier),
+  ];
 }
 
-export function silenced(before: Sightings, barcodes: readonly string[], now: number): Sightings {
-  return afterFrame(before, barcodes, now).map(sighting =>
-    barcodes.includes(sighting.barcode) ? { ...sighting, answered: true } : sighting,
-  );
+/** How sure the camera is of a code. 'none' also covers a code that is silenced. */
+export function certaintyOf(sightings: Sightings, barcode: string): 'none' | 'read' | 'confirmed' {
+  const sighting = find(sightings, barcode);
+  if (!sighting || sighting.silenced) return 'none';
+  return sighting.confirmed ? 'confirmed' : 'read';
 }
 
-export function unanswered(sightings: Sightings, barcodes: readonly string[]): string[] {
-  return sightings
-    .filter(sighting => !sighting.answered && barcodes.includes(sighting.barcode))
-    .map(sighting => sighting.barcode);
-}
+/** Every code that is not silenced must be read afresh. */
+export const onlySilenced = (sightings: Sightings): Sightings =>
+  sightings.filter(sighting => sighting.silenced);
 
-export function firstConfirmed(
-  sightings: Sightings,
-  barcodes: readonly string[],
-): string | undefined {
-  return sightings.find(sighting => sighting.confirmed && barcodes.includes(sighting.barcode))
-    ?.barcode;
-}
+export const withSilenced = (before: Sightings, barcode: string, now: number): Sightings => [
+  { barcode, lastSeenAt: now, confirmed: true, silenced: true },
+  ...onlySilenced(before),
+];
+
+/** Time with the camera off is not time out of the frame. */
+export const afterRestart = (before: Sightings, now: number): Sightings =>
+  onlySilenced(before).map(sighting => ({ ...sighting, lastSeenAt: now }));

@@ -9,15 +9,19 @@ prepareZXingModule({
   overrides: { wasmBinary: readFileSync(require.resolve('zxing-wasm/writer/zxing_writer.wasm')) },
 });
 
-async function luma(code) {
-  if (!code) return Buffer.alloc(WIDTH * HEIGHT, 200);
+export async function barcodePng(code) {
   const { image, error } = await writeBarcode(code.text, { scale: 2, format: 'EAN13', ...code });
   if (error) throw new Error(error);
+  return Buffer.from(await image.arrayBuffer());
+}
+
+async function luma(code) {
+  if (!code) return Buffer.alloc(WIDTH * HEIGHT, 200);
   const paper = sharp({
     create: { width: WIDTH, height: HEIGHT, channels: 3, background: 'white' },
   });
   return paper
-    .composite([{ input: Buffer.from(await image.arrayBuffer()) }])
+    .composite([{ input: await barcodePng(code) }])
     .extractChannel(0)
     .raw()
     .toBuffer();

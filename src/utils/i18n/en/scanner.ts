@@ -1,6 +1,10 @@
 export const scanner = {
-  title: 'Scanner',
   aim: 'Point the camera at a barcode',
+  hint: 'Not scanning? Use Find by name, or type the number under the bars.',
+  hintToType: 'Not scanning? Type the number under the bars.',
+  outOfView: 'No barcode in view.',
+  hintOverSheet: 'Close the result to find by name or type a number.',
+  leave: 'Leave the scanner',
   torch: 'Torch',
   typeBarcode: 'Type a barcode',
   lookUp: 'Look up',
@@ -21,10 +25,28 @@ export const scanner = {
   notFound: 'Not in your collection',
   saveAsTried: 'Save as tried',
   addToTry: 'Add to To try',
-  link: 'Link to a saved product',
-  linkIntro: (barcode: string) => `Choose the product that has the barcode ${barcode}.`,
-  nothingToLink: {
-    title: 'Nothing to link',
-    message: 'Only products saved without a barcode appear here.',
+  result: 'Scan result',
+  compareNumber: 'Compare this number with the pack: a mistyped one can still be valid.',
+  findByName: 'Find by name',
+};
+
+export const findByName = {
+  intro: (barcode: string) =>
+    `No product has the barcode ${barcode}. You may have saved it without one, or in another size or shade.`,
+  similar: 'Similar barcodes',
+  others: 'Other products',
+  noMatch: {
+    title: 'No matches',
+    message: 'Neither shelf has it. Try fewer words, or just the brand.',
   },
+  noProducts: { title: 'Nothing saved yet', message: 'Go back and scan the pack to save it.' },
+  link: 'Give it this barcode',
+  saveAnother: 'Save another size or shade',
+  replace: {
+    title: 'Replace its barcode?',
+    message: (name: string, old: string, next: string) =>
+      `“${name}” will have ${next} instead of ${old}, and scanning the old barcode will no longer find it.`,
+    action: 'Replace barcode',
+  },
+  taken: (name: string) => `“${name}” now has this barcode.`,
 };

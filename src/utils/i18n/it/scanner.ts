@@ -1,8 +1,12 @@
 import type * as en from '../en/scanner';
 
 export const scanner: typeof en.scanner = {
-  title: 'Scanner',
   aim: 'Inquadra un codice a barre',
+  hint: 'Non si legge? Usa Cerca per nome, oppure digita il numero sotto le barre.',
+  hintToType: 'Non si legge? Digita il numero sotto le barre.',
+  outOfView: 'Nessun codice inquadrato.',
+  hintOverSheet: 'Chiudi il risultato per cercare per nome o digitare un numero.',
+  leave: 'Esci dallo scanner',
   torch: 'Torcia',
   typeBarcode: 'Digita un codice a barre',
   lookUp: 'Cerca',
@@ -23,10 +27,31 @@ export const scanner: typeof en.scanner = {
   notFound: 'Non è nella tua collezione',
   saveAsTried: 'Salva come provato',
   addToTry: 'Aggiungi a Da provare',
-  link: 'Collega a un prodotto salvato',
-  linkIntro: barcode => `Scegli il prodotto con il codice a barre ${barcode}.`,
-  nothingToLink: {
-    title: 'Niente da collegare',
-    message: 'Qui compaiono solo i prodotti salvati senza codice a barre.',
+  result: 'Risultato della scansione',
+  compareNumber: 'Confronta il numero con la confezione: anche uno sbagliato può essere valido.',
+  findByName: 'Cerca per nome',
+};
+
+export const findByName: typeof en.findByName = {
+  intro: barcode =>
+    `Nessun prodotto ha il codice ${barcode}. Potresti averlo salvato senza codice, oppure in un altro formato o colore.`,
+  similar: 'Codici a barre simili',
+  others: 'Altri prodotti',
+  noMatch: {
+    title: 'Nessun risultato',
+    message: 'Non è né in Collezione né in Da provare. Prova con meno parole, o solo con la marca.',
   },
+  noProducts: {
+    title: 'Ancora nessun prodotto',
+    message: 'Torna indietro e scansiona la confezione per salvarla.',
+  },
+  link: 'Assegna questo codice',
+  saveAnother: 'Salva un altro formato o colore',
+  replace: {
+    title: 'Sostituire il codice a barre?',
+    message: (name, old, next) =>
+      `“${name}” avrà ${next} al posto di ${old}, e con il vecchio codice non lo troverai più.`,
+    action: 'Sostituisci il codice',
+  },
+  taken: name => `Ora questo codice appartiene a “${name}”.`,
 };

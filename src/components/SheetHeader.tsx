@@ -1,0 +1,51 @@
+import type { ReactElement } from 'react';
+import type { StyleProp, ViewStyle } from 'react-native';
+import { StyleSheet, View } from 'react-native';
+import { useStrings } from '@/utils/i18n/strings';
+import type { IconName } from './Icon';
+import { Icon } from './Icon';
+import { IconButton } from './IconButton';
+import { Text } from './Text';
+import { size, space, useLargeText, useTheme } from './theme';
+
+/** Sets a sheet's title large on a band of colour, to be read at arm's length. */
+export interface Banner {
+  tone: 'good' | 'neutral' | 'error';
+  icon: IconName;
+}
+
+interface Props {
+  title: string;
+  banner?: Banner;
+  onClose: () => void;
+  style?: StyleProp<ViewStyle>;
+}
+
+export function SheetHeader({ title, banner, onClose, style }: Props): ReactElement {
+  const t = useStrings();
+  const { colors } = useTheme();
+  const largeText = useLargeText();
+  return (
+    <View
+      style={[styles.header, banner && { backgroundColor: colors[`${banner.tone}Tint`] }, style]}
+    >
+      {banner && !largeText && (
+        <Icon name={banner.icon} size={size.largeIcon} color={banner.tone} />
+      )}
+      <Text
+        role="heading"
+        variant={banner ? 'display' : 'title'}
+        color={banner?.tone}
+        style={styles.title}
+      >
+        {title}
+      </Text>
+      <IconButton tonal={!banner} icon="close" label={t.common.close} onPress={onClose} />
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  header: { flexDirection: 'row', alignItems: 'center', gap: space.md },
+  title: { flex: 1 },
+});

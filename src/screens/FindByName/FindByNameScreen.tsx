@@ -1,0 +1,88 @@
+import type { StaticScreenProps } from '@react-navigation/native';
+import type { ReactElement } from 'react';
+import { useCallback, useState } from 'react';
+import { Keyboard, StyleSheet, View } from 'react-native';
+import { EmptyState } from '@/components/EmptyState';
+import { Header } from '@/components/Header';
+import { GroupTitle, ProductGroup } from '@/components/ProductGroup';
+import { ProductList } from '@/components/ProductList';
+import { Screen } from '@/components/Screen';
+import { SearchField } from '@/components/SearchField';
+import { Spinner } from '@/components/Spinner';
+import { Text } from '@/components/Text';
+import { space } from '@/components/theme';
+import { useAppSelector, useRead } from '@/store/hooks';
+import { selectCollectionVersion, selectProductCount } from '@/store/products/productsSlice';
+import { loadDetails } from '@/store/products/productTasks';
+import { useStrings } from '@/utils/i18n/strings';
+import { BackButton } from '../shared/BackButton';
+import { ChosenProduct } from './ChosenProduct';
+import { useCandidates } from './useCandidates';
+
+/** `barcode` is the code that has just missed, if there is one. */
+type Props = StaticScreenProps<{ barcode?: string }>;
+
+/** Finds a product on either shelf when its pack will not scan, or has a code that is not saved. */
+export function FindByNameScreen({ route }: Props): ReactElement {
+  const t = useStrings();
+  const { barcode } = route.params;
+  const [query, setQuery] = useState('');
+  const [chosenId, setChosenId] = useState<string | null>(null);
+  const { similar, others, isComplete } = useCandidates(barcode, query);
+  const hasProducts = useAppSelector(state => selectProductCount(state) > 0);
+
+  const choose = useCallback((id: string) => {
+    Keyboard.dismiss();
+    setChosenId(id);
+  }, []);
+
+  function empty() {
+    if (!isComplete) return <Spinner />;
+    if (similar.length > 0) return <View />;
+    return <EmptyState icon="magnify" {...t.findByName[hasProducts ? 'noMatch' : 'noProducts']} />;
+  }
+
+  return (
+    <Screen wide>
+      <Header title={t.scanner.findByName} leading={<BackButton />} />
+      <ProductList
+        products={others}
+        onOpen={choose}
+        header={
+          <>
+            <View style={styles.header}>
+              <SearchField onSearch={setQuery} />
+              {barcode && (
+                <Text variant="caption" color="muted">
+                  {t.findByName.intro(barcode)}
+                </Text>
+              )}
+            </View>
+            {similar.length > 0 && (
+              <ProductGroup title={t.findByName.similar} products={similar} onOpen={choose} />
+            )}
+            {similar.length > 0 && others.length > 0 && <GroupTitle title={t.findByName.others} />}
+          </>
+        }
+        empty={empty()}
+      />
+      {chosenId && (
+        <Choice key={chosenId} id={chosenId} barcode={barcode} onClose={() => setChosenId(null)} />
+      )}
+    </Screen>
+  );
+}
+
+/** Lists hold no notes, so the chosen product is read whole. */
+function Choice({ id, ...rest }: { id: string; barcode: string | undefined; onClose: () => void }) {
+  const version = useAppSelector(selectCollectionVersion);
+  const details = useRead(
+    useCallback(() => loadDetails(id), [id]),
+    version,
+  );
+  return details && <ChosenProduct product={details.product} {...rest} />;
+}
+
+const styles = StyleSheet.create({
+  header: { gap: space.md, paddingHorizontal: space.xs, paddingBottom: space.sm },
+});

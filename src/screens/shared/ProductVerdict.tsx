@@ -1,0 +1,63 @@
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { useAnnouncement } from '@/components/a11y/useAnnouncement';
+import { ProductPhoto } from '@/components/ProductPhoto';
+import type { Banner } from '@/components/SheetHeader';
+import { Stars } from '@/components/Stars';
+import { Text } from '@/components/Text';
+import { size, space, useLargeText } from '@/components/theme';
+import type { Product, Verdict } from '@/utils/domain/product';
+import { verdictOf } from '@/utils/domain/product';
+import { useStrings } from '@/utils/i18n/strings';
+
+const BANNERS: Record<Verdict, Banner> = {
+  buyAgain: { tone: 'good', icon: 'heart' },
+  ok: { tone: 'neutral', icon: 'scale-balance' },
+  skip: { tone: 'error', icon: 'cancel' },
+};
+
+/** The title and banner of a sheet that gives a product's verdict. */
+export function useVerdictHeading({ rating }: Product): { title: string; banner?: Banner } {
+  const t = useStrings();
+  if (!rating) return { title: t.detail.onToTry };
+  const verdict = verdictOf(rating);
+  return { title: t.verdicts[verdict], banner: BANNERS[verdict] };
+}
+
+/** The body of that sheet: which product it is, its stars and its note. */
+export function ProductVerdict({ product }: { product: Product }): ReactElement {
+  const t = useStrings();
+  const largeText = useLargeText();
+  const { title } = useVerdictHeading(product);
+  const { name, brand, categoryKey, rating, note, photo } = product;
+  useAnnouncement(
+    [title, name, brand, rating && t.common.stars(rating)].filter(Boolean).join('. '),
+  );
+  return (
+    <>
+      <View style={largeText ? styles.wordsFirst : styles.row}>
+        <ProductPhoto
+          name={photo?.cropped ?? null}
+          categoryKey={categoryKey}
+          width={size.thumbnail}
+          quality="thumbnail"
+          label={name}
+        />
+        <View style={styles.words}>
+          <Text variant="heading">{name}</Text>
+          <Text variant="caption" color="muted">
+            {brand}
+          </Text>
+          {rating && <Stars rating={rating} size={size.icon} />}
+        </View>
+      </View>
+      {note !== '' && <Text>{note}</Text>}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: { flexDirection: 'row', alignItems: 'center', gap: space.lg },
+  wordsFirst: { flexDirection: 'column-reverse', gap: space.md },
+  words: { flexShrink: 1, gap: space.xs / 2 },
+});

@@ -1,0 +1,79 @@
+import fc from 'fast-check';
+import { aimedAt } from './aim';
+
+const [A, B] = ['4006381333931', '8997035001428'];
+const size = { width: 1280, height: 720 };
+// The picture is shown at half its size, so the frame reaches 200 pixels from the centre.
+const aim = { view: { width: 300, height: 360 }, frame: 200 };
+
+const readAt = (value, across, down, width = 160, height = 60) => ({
+  format: value.length === 13 ? 'ean-13' : 'code-128',
+  value,
+  box: { x: 640 + across - width / 2, y: 360 + down - height / 2, width, height },
+});
+const chosen = (...reads) => aimedAt({ size, reads }, aim)?.barcode;
+
+test('only a code whose centre is in the frame counts', () => {
+  expect(chosen(readAt(A, 199, -199))).toBe(A);
+  expect(chosen(readAt(A, 201, 0))).toBeUndefined();
+  expect(chosen(readAt(A, 0, -201))).toBeUndefined();
+});
+
+test('of two in the frame, the one nearer its centre counts', () => {
+  expect(chosen(readAt(B, 0, 120), readAt(A, 60, -60))).toBe(A);
+});
+
+test('a code that outgrows the frame counts while it crosses the centre', () => {
+  expect(chosen(readAt(A, 250, 30, 600, 0))).toBe(A);
+  expect(chosen(readAt(A, 350, 30, 500, 0))).toBeUndefined();
+});
+
+test('a label that is no product code gives way to one that is, and is noticed only in the frame', () => {
+  expect(chosen(readAt('SHELF-1', 0, 0), readAt(A, 0, 150))).toBe(A);
+  expect(aimedAt({ size, reads: [readAt('SHELF-1', 0, 0)] }, aim)).toEqual({ kind: 'otherLabel' });
+  expect(aimedAt({ size, reads: [readAt('SHELF-1', 0, 300)] }, aim)).toBeNull();
+});
+
+test.each([
+  { x: 0, y: 0, width: 0, height: 0 },
+  { x: NaN, y: NaN, width: 10, height: 10 },
+  { x: Infinity, y: Infinity, width: 0, height: 0 },
+  { x: 5000, y: 5000, width: 100, height: 40 },
+])('a read with the unusable box %j counts, after any that is known to be in the frame', box => {
+  const unplaced = { format: 'ean-13', value: B, box };
+  expect(chosen(unplaced, readAt(A, 500, 0))).toBe(B);
+  expect(chosen(unplaced, readAt(A, 190, 190))).toBe(A);
+});
+
+test.each([undefined, { width: 0, height: 0 }])(
+  'every read counts in a picture of size %j',
+  unknown => {
+    expect(aimedAt({ size: unknown, reads: [readAt(A, 500, 0)] }, aim)?.barcode).toBe(A);
+  },
+);
+
+test('turning and mirroring the picture change nothing', () => {
+  const place = fc.tuple(fc.integer({ min: -400, max: 400 }), fc.integer({ min: -320, max: 320 }));
+  const swapped = ({ width, height }) => ({ width: height, height: width });
+  const turn = ({ picture, view }) => ({
+    view: swapped(view),
+    picture: {
+      size: swapped(picture.size),
+      reads: picture.reads.map(({ box, ...read }) => ({
+        ...read,
+        box: { x: picture.size.height - box.y - box.height, y: box.x, ...swapped(box) },
+      })),
+    },
+  });
+  fc.assert(
+    fc.property(place, place, fc.nat(3), fc.constantFrom(1, -1), (a, b, turns, mirror) => {
+      const reads = [readAt(A, mirror * a[0], a[1]), readAt(B, mirror * b[0], b[1])];
+      let scene = { picture: { size, reads }, view: aim.view };
+      for (let count = 0; count < turns; count++) scene = turn(scene);
+      expect(aimedAt(scene.picture, { ...aim, view: scene.view })?.barcode).toBe(
+        chosen(readAt(A, ...a), readAt(B, ...b)),
+      );
+    }),
+    { seed: 1 },
+  );
+});
