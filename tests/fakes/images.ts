@@ -8,8 +8,8 @@ export const aPicture = (picture = {}) =>
 export function readPicture(bytes) {
   try {
     return JSON.parse(new TextDecoder().decode(bytes));
-  } catch {
-    throw new UnreadableImageError();
+  } catch (cause) {
+    throw new UnreadableImageError('Not a fake picture', { cause });
   }
 }
 

@@ -12,6 +12,10 @@ const initial = () => ({
   next: { didCancel: true } as Uint8Array | Library.ImagePickerResponse,
   /** Every temporary file that the library has made. */
   copies: [] as string[],
+  /** iOS: the photo is only in iCloud, and there is no signal. */
+  isOutOfReach: false,
+  /** Android: the library decodes a whole HEIC itself, unless asked for the file as it is. */
+  wouldDecodeHeic: false,
 });
 
 export const picker = initial();
@@ -24,7 +28,8 @@ function copy(bytes: Uint8Array): string {
       ? join(CachesDirectoryPath, '../../tmp', `${randomUUID()}.jpg`)
       : join(CachesDirectoryPath, `rn_image_picker_lib_temp_${randomUUID()}.jpg`);
   fs.mkdirSync(dirname(path), { recursive: true });
-  fs.writeFileSync(path, bytes);
+  // The library ignores the system's error, and names a file that it never wrote.
+  if (!picker.isOutOfReach) fs.writeFileSync(path, bytes);
   picker.copies.push(path);
   return pathToFileURL(path).href;
 }
@@ -40,7 +45,9 @@ export const launchCamera: typeof Library.launchCamera = async () =>
     ? { errorCode: 'others' }
     : respond();
 
-export const launchImageLibrary: typeof Library.launchImageLibrary = async () => {
+export const launchImageLibrary: typeof Library.launchImageLibrary = async options => {
+  picker.wouldDecodeHeic =
+    Platform.OS === 'android' && options.assetRepresentationMode !== 'current';
   // Utils.getOriginalFilePath makes a copy that the response does not mention.
   if (Platform.OS === 'android' && ArrayBuffer.isView(picker.next)) copy(picker.next);
   return respond();

@@ -1,7 +1,9 @@
 // Real pixels from sharp, with each platform's own handling of orientation, alpha and memory.
 import * as fs from 'node:fs';
 import { dirname } from 'node:path';
-import { Platform } from 'react-native';
+import { fileURLToPath } from 'node:url';
+import ExifReader from 'exifreader';
+import { Image, Platform } from 'react-native';
 import type * as Library from 'react-native-nitro-image';
 import sharp from 'sharp';
 
@@ -16,13 +18,21 @@ interface Bitmap {
 
 const initial = () => ({
   isDiskFull: false,
+  filesDecoded: 0,
   /** The images that have not been disposed of. */
   alive: new Set<unknown>(),
 });
 
 export const nitro = initial();
 
-beforeEach(() => void Object.assign(nitro, initial()));
+beforeEach(() => {
+  Object.assign(nitro, initial());
+  // React Native's own reader of headers, which its Jest preset makes answer 320 by 240.
+  jest.spyOn(Image, 'getSize').mockImplementation((async (uri: string) => {
+    const file = fs.readFileSync(fileURLToPath(uri));
+    return (await sharp(file, { limitInputPixels: false }).metadata()).autoOrient;
+  }) as typeof Image.getSize);
+});
 
 async function bitmapOf(pipeline: ReturnType<typeof sharp>): Promise<Bitmap> {
   const { data, info } = await pipeline
@@ -102,12 +112,25 @@ function imageOf(drawn: Bitmap, stored = async () => drawn): Library.Image {
   return image as unknown as Library.Image;
 }
 
+/** The pixels as stored. sharp always turns a HEIF upright, so that is undone by its EXIF tag. */
+async function storedBitmapOf(file: Buffer): Promise<Bitmap> {
+  const bitmap = await bitmapOf(sharp(file, { failOn: 'none' }));
+  if ((await sharp(file).metadata()).format !== 'heif') return bitmap;
+  const orientation = Number(ExifReader.load(file).Orientation?.value ?? 1);
+  const turned = await bitmapOf(
+    pixels(bitmap).rotate([0, 0, 180, 180, 90, 270, 270, 90][orientation - 1]),
+  );
+  return bitmapOf(pixels(turned).flop([2, 4, 5, 7].includes(orientation)));
+}
+
 export const Images: Pick<typeof Library.Images, 'loadFromFileAsync' | 'createBlankImageAsync'> = {
   async loadFromFileAsync(path) {
     // Both platforms decode what they can of a truncated file.
     const file = fs.readFileSync(path);
-    const decode = (autoOrient: boolean) => bitmapOf(sharp(file, { failOn: 'none', autoOrient }));
-    return isIos ? imageOf(await decode(true), () => decode(false)) : imageOf(await decode(false));
+    nitro.filesDecoded++;
+    if (!isIos) return imageOf(await storedBitmapOf(file));
+    const upright = await bitmapOf(sharp(file, { failOn: 'none', autoOrient: true }));
+    return imageOf(upright, () => storedBitmapOf(file));
   },
   async createBlankImageAsync(width, height, _, { r, g, b, a = 1 } = { r: 0, g: 0, b: 0, a: 0 }) {
     const background = { r: r * 255, g: g * 255, b: b * 255, alpha: a };

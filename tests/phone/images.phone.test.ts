@@ -1,21 +1,26 @@
 import { existsSync, writeFileSync } from 'node:fs';
+import { Platform } from 'react-native';
 import { prepareFraming } from '@/store/draft/draftPhoto';
 import { writableNativePath } from '@/utils/device/files/nativePath';
 import { asCropped } from '@/utils/domain/renditions';
 import { picker } from '../libraries/react-native-image-picker';
-import { nitro } from '../libraries/react-native-nitro-image';
+import { Images, nitro } from '../libraries/react-native-nitro-image';
 import { camera } from '../libraries/react-native-vision-camera';
 import { importPhoto, readStored, storeWithDraft } from '../support/phonePhotos';
 import {
   aJpeg,
+  aJpegClaiming,
   aLocatedJpeg,
   anOrientedJpeg,
+  anOrientedPicture,
+  aPngTaggedLast,
   aTextFile,
   aTransparentPng,
   aTruncatedJpeg,
   describePicture,
   plainJpeg,
   quarters,
+  withoutEndMarker,
 } from '../support/pictures';
 
 const TOP_RIGHT = { scale: 2, offsetX: -9, offsetY: 9 };
@@ -41,6 +46,26 @@ test.each([1, 2, 3, 4, 5, 6, 7, 8])('orientation %d comes out upright', async or
   expect(await describePicture(readStored('corner.jpg'))).toEqual(
     plainJpeg(1024, 1024, Array(4).fill('green')),
   );
+});
+
+describe.each(['webp', 'png', 'avif'])('a %s', format => {
+  test.each([1, 2, 3, 4, 5, 6, 7, 8])('of orientation %d comes out upright', async orientation => {
+    const { original } = await importPhoto(store, await anOrientedPicture(orientation, format));
+    expect(await describePicture(original)).toEqual(plainJpeg(600, 400));
+  });
+});
+
+// sharp, which stands in for iOS's own reader, stops at the pixels.
+if (Platform.OS === 'android') {
+  test('a PNG tagged after its pixels comes out upright', async () => {
+    const { original } = await importPhoto(store, await aPngTaggedLast(6));
+    expect(await describePicture(original)).toEqual(plainJpeg(600, 400));
+  });
+}
+
+test('a JPEG with no end marker is whole', async () => {
+  const { original } = await importPhoto(store, withoutEndMarker(await aJpeg()));
+  expect(await describePicture(original)).toEqual(plainJpeg(1200, 900));
 });
 
 test.each([
@@ -90,15 +115,36 @@ test.each([
   ['an empty file', () => Buffer.alloc(0)],
   ['a truncated JPEG', aTruncatedJpeg],
   ['a truncated PNG', async () => (await quarters(900, 900).png().toBuffer()).subarray(0, -500)],
+  ['a truncated WebP', async () => (await quarters(900, 900).webp().toBuffer()).subarray(0, -500)],
 ])('%s is refused', async (_, make) => {
   picker.next = await make();
   await expectRefusal('unreadable');
 });
 
+test('200 megapixels are refused before anything is decoded', async () => {
+  picker.next = await aJpegClaiming(16_320, 12_240);
+  await expectRefusal('tooLarge');
+  expect([nitro.filesDecoded, picker.wouldDecodeHeic]).toEqual([0, false]);
+});
+
+test('a library photo that is only in the cloud does not blame free space', async () => {
+  Object.assign(picker, { next: await aJpeg(), isOutOfReach: Platform.OS === 'ios' });
+  if (Platform.OS === 'android') picker.next = { errorCode: 'others' };
+  await expectRefusal('library.unavailable');
+  expect(await store.services.device.errors.read()).toContain('photos.pick');
+});
+
+test('nor does a failure of another kind, which is reported with its cause', async () => {
+  picker.next = await aJpeg();
+  jest.spyOn(Images, 'createBlankImageAsync').mockRejectedValueOnce(new RangeError());
+  await expectRefusal('notWritten');
+  expect(await store.services.device.errors.read()).toMatch(/photos\.convert\nRangeError/);
+});
+
 test('a full disk leaves no part of a file', async () => {
   picker.next = await aJpeg();
   nitro.isDiskFull = true;
-  await expectRefusal('notWritten');
+  await expectRefusal('noSpace');
 });
 
 test('each source reports its own refusal', async () => {

@@ -22,15 +22,39 @@ export function quarters(width, height) {
 export const aJpeg = (width = 1200, height = 900) => quarters(width, height).jpeg().toBuffer();
 
 /** Stored turned and mirrored, so that only a reader who obeys the tag sees it upright. */
-export async function anOrientedJpeg(orientation) {
-  const upright = sharp(await aJpeg(600, 400));
-  const turned = await upright
+export async function anOrientedPicture(orientation, format) {
+  const turned = await sharp(await aJpeg(600, 400))
     .rotate([0, 0, 180, 180, 90, 270, 270, 90][orientation - 1])
     .toBuffer();
   return sharp(turned)
     .flop([2, 4, 5, 7].includes(orientation))
     .withMetadata({ orientation })
+    .toFormat(format)
     .toBuffer();
+}
+
+export const anOrientedJpeg = orientation => anOrientedPicture(orientation, 'jpeg');
+
+/** Some programs write a PNG's tag after its pixels. */
+export async function aPngTaggedLast(orientation) {
+  const png = await anOrientedPicture(orientation, 'png');
+  const start = png.indexOf('eXIf') - 4;
+  const end = start + 12 + png.readUInt32BE(start);
+  const parts = [[0, start], [end, -12], [start, end], [-12]];
+  return Buffer.concat(parts.map(part => png.subarray(...part)));
+}
+
+/** Whole, but with a trailer in place of its end marker, like Samsung's panoramas. */
+export const withoutEndMarker = jpeg =>
+  Buffer.concat([jpeg.subarray(0, -2), Buffer.alloc(40), Buffer.from('SEFH....SEFT')]);
+
+/** A small file whose header gives a huge size. */
+export async function aJpegClaiming(width, height) {
+  const jpeg = await aJpeg(64, 64);
+  const frame = jpeg.indexOf(Buffer.of(0xff, 0xc0));
+  jpeg.writeUInt16BE(height, frame + 5);
+  jpeg.writeUInt16BE(width, frame + 7);
+  return jpeg;
 }
 
 export const aLocatedJpeg = () =>
@@ -94,3 +118,6 @@ export async function difference(...files) {
   );
   return a.reduce((sum, value, index) => sum + Math.abs(value - b[index]), 0) / a.length;
 }
+
+/** The picture as sharp turns it by its tag. */
+export const upright = file => sharp(file, { autoOrient: true }).png().toBuffer();

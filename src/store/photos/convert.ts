@@ -1,25 +1,28 @@
 import type { ReportError } from '@/utils/device/errors/types';
 import type { FilePath } from '@/utils/device/files/types';
 import type { ImageFile } from '@/utils/device/images/types';
-import { UnreadableImageError } from '@/utils/device/images/types';
+import { OversizedImageError, UnreadableImageError } from '@/utils/device/images/types';
+import { failureOf } from '@/utils/domain/failure';
 import type { Rendition } from '@/utils/domain/renditions';
 import { isTruncated } from '@/utils/domain/truncation';
 
-export type Conversion = 'written' | 'unreadable' | 'notWritten';
+export type Conversion = 'written' | 'unreadable' | 'tooLarge' | 'noSpace' | 'notWritten';
 
 /** Makes a stored picture from another. Unless it is `written`, part of the target may be there. */
 export async function convert(
   file: ImageFile,
   target: FilePath,
   rendition: Rendition,
-  report?: ReportError,
+  report: ReportError,
 ): Promise<Conversion> {
   try {
     if (await isTruncated(file)) return 'unreadable';
     await file.saveAs(target, rendition);
     return 'written';
   } catch (error) {
-    report?.('photos.convert', error);
-    return error instanceof UnreadableImageError ? 'unreadable' : 'notWritten';
+    report('photos.convert', error);
+    if (error instanceof OversizedImageError) return 'tooLarge';
+    if (error instanceof UnreadableImageError) return 'unreadable';
+    return failureOf(error) === 'noSpace' ? 'noSpace' : 'notWritten';
   }
 }

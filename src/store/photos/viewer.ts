@@ -29,7 +29,7 @@ export function createViewer({ errors, files, images }: Device): Viewer {
     if (outcome !== 'written') {
       await files.remove(THUMBNAIL_IN_PROGRESS);
       // A full disk must not look like a lost photo.
-      return outcome === 'notWritten' ? images.display(source) : null;
+      return outcome === 'unreadable' || outcome === 'tooLarge' ? null : images.display(source);
     }
     await files.move(THUMBNAIL_IN_PROGRESS, target);
     // The photo may have been removed meanwhile, too early to take its thumbnail along.

@@ -19,7 +19,7 @@ export function createDevice(): Device {
     errors,
     system: createSystem(),
     files,
-    images: createImages(),
+    images: createImages(errors.report),
     archive: createArchive(),
     billing: createBilling(),
     cloud: createCloud(files, errors.report),

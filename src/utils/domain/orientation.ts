@@ -21,6 +21,16 @@ const BY_EXIF_ORIENTATION: Partial<Record<number, Correction>> = {
 export const correctionFor = (exifOrientation: number): Correction =>
   BY_EXIF_ORIENTATION[exifOrientation] ?? NO_CORRECTION;
 
+/**
+ * From a HEIF's boxes: `irot` gives quarter turns anticlockwise, and `imir` a mirror after them,
+ * 0 for top to bottom and 1 for left to right.
+ */
+export function heifCorrection(quarterTurns: number, mirrorAxis: number | null): Correction {
+  const mirror = mirrorAxis !== null;
+  const clockwise = mirror ? quarterTurns + (mirrorAxis === 0 ? 2 : 0) : 4 - quarterTurns;
+  return { mirror, degrees: ((clockwise % 4) * 90) as Correction['degrees'] };
+}
+
 /** The size after the turn, or before it. */
 export function turned({ width, height }: Size, { degrees }: Correction): Size {
   return degrees % 180 === 0 ? { width, height } : { width: height, height: width };

@@ -1,18 +1,19 @@
 import { read, stat } from '@dr.pogodin/react-native-fs';
 import { toByteArray } from 'base64-js';
-import { Platform } from 'react-native';
+import { Image as ImageView, Platform } from 'react-native';
 import type { Image } from 'react-native-nitro-image';
 import { Images } from 'react-native-nitro-image';
+import type { ByteSource } from '@/utils/domain/byteSource';
 import type { Size } from '@/utils/domain/crop';
 import type { Correction } from '@/utils/domain/orientation';
 import { turned } from '@/utils/domain/orientation';
 import type { Rendition } from '@/utils/domain/renditions';
 import { JPEG_QUALITY } from '@/utils/domain/renditions';
-import type { ByteSource } from '@/utils/domain/truncation';
+import type { ReportError } from '../errors/types';
 import { writableNativePath } from '../files/nativePath';
+import { decodeWithinLimit } from './decodeWithinLimit';
 import { readCorrection } from './readCorrection';
 import type { ImageFile } from './types';
-import { UnreadableImageError } from './types';
 
 const WHITE = { r: 1, g: 1, b: 1 };
 
@@ -31,9 +32,10 @@ async function withImage<T>(
     return image;
   };
   try {
-    const image = await own(Images.loadFromFileAsync(path)).catch(() => {
-      throw new UnreadableImageError();
-    });
+    const image = await decodeWithinLimit(
+      () => ImageView.getSize(`file://${encodeURI(path)}`),
+      () => own(Images.loadFromFileAsync(path)),
+    );
     return await work(image, own);
   } finally {
     owned.forEach(image => image.dispose());
@@ -73,17 +75,18 @@ async function render(source: Image, correction: Correction, rendition: Renditio
   return own(paper.renderIntoAsync(image, 0, 0, size.width, size.height));
 }
 
-export async function openImageFile(path: string): Promise<ImageFile> {
+export async function openImageFile(path: string, report: ReportError): Promise<ImageFile> {
   const bytes: ByteSource = {
     size: (await stat(path)).size,
     read: async (position, length) => toByteArray(await read(path, length, position, 'base64')),
   };
   return {
     ...bytes,
-    measure: () => withImage(path, async image => turned(image, await readCorrection(bytes))),
+    measure: () =>
+      withImage(path, async image => turned(image, await readCorrection(bytes, report))),
     saveAs: (target, rendition) =>
       withImage(path, async (image, own) => {
-        const result = await render(image, await readCorrection(bytes), rendition, own);
+        const result = await render(image, await readCorrection(bytes, report), rendition, own);
         await result.saveToFileAsync(await writableNativePath(target), 'jpg', JPEG_QUALITY);
       }),
   };

@@ -1,37 +1,49 @@
-// The package's entry point would add a reader for every format and tag to the bundle.
-import Jpeg from 'exifreader/src/image-header-jpeg.js';
-import Tags from 'exifreader/src/tags.js';
+import type { ByteSource } from '@/utils/domain/byteSource';
+import { hasAt, placeOf } from '@/utils/domain/byteSource';
 import type { Correction } from '@/utils/domain/orientation';
-import { correctionFor, NO_CORRECTION } from '@/utils/domain/orientation';
-import type { ByteSource } from '@/utils/domain/truncation';
+import { heifCorrection, NO_CORRECTION } from '@/utils/domain/orientation';
+import {
+  contentOf,
+  findPart,
+  formatOf,
+  partsOf,
+  START_OF_SCAN,
+} from '@/utils/domain/pictureFormats';
+import type { ReportError } from '../errors/types';
+import { EXIF_CHUNKS, EXIF_PREFIX, exifCorrection } from './exifCorrection';
 
-// EXIF is at most 64 KB, and comes first or second in the file.
-const HEAD_LENGTH = 128 * 1024;
-const TAG_NAMES = { '0th': { 0x0112: 'Orientation' } };
+const APP1 = '\xe1';
 
-function exifOrientation(head: DataView): unknown {
-  if (!Jpeg.isJpegFile(head)) return undefined;
-  const exif = Jpeg.findJpegOffsets(head).find(block => block.kind === 'exif');
-  if (!exif) return undefined;
-  const { tags } = Tags.read(
-    head,
-    exif.tiffHeaderOffset,
-    false,
-    false,
-    undefined,
-    undefined,
-    TAG_NAMES,
-  );
-  return tags.Orientation?.value;
+/** XMP is kept in segments of the same type. */
+async function readJpegExif(file: ByteSource): Promise<Uint8Array | null> {
+  for (const segment of await partsOf(file, 'jpeg', START_OF_SCAN)) {
+    const content = segment.type === APP1 ? await contentOf(file, segment) : null;
+    if (content && hasAt(content, EXIF_PREFIX, 0)) return content;
+  }
+  return null;
 }
 
-/** Android's decoder ignores the EXIF orientation. */
-export async function readCorrection(file: ByteSource): Promise<Correction> {
-  const { buffer, byteOffset, byteLength } = await file.read(0, HEAD_LENGTH);
-  try {
-    return correctionFor(Number(exifOrientation(new DataView(buffer, byteOffset, byteLength))));
-  } catch {
-    // Damaged metadata does not spoil the picture.
-    return NO_CORRECTION;
+async function readPart(file: ByteSource, format: 'png' | 'webp' | 'heif', type: string) {
+  const part = await findPart(file, format, type);
+  return part && contentOf(file, part);
+}
+
+/** The content of a box that holds one byte, and so is nine bytes long. */
+function byteOfBox(meta: Uint8Array, type: string): number | null {
+  const place = placeOf(meta, `\0\0\0\x09${type}`);
+  return place < 0 ? null : (meta[place + 8] ?? null);
+}
+
+/** Android's decoder ignores the orientation, in every format. */
+export async function readCorrection(file: ByteSource, report: ReportError): Promise<Correction> {
+  const format = await formatOf(file);
+  if (!format) return NO_CORRECTION;
+  if (format === 'heif') {
+    const meta = (await readPart(file, format, 'meta')) ?? new Uint8Array();
+    return heifCorrection(byteOfBox(meta, 'irot') ?? 0, byteOfBox(meta, 'imir'));
   }
+  const exif = await (format === 'jpeg'
+    ? readJpegExif(file)
+    : readPart(file, format, EXIF_CHUNKS[format]));
+  return exif ? exifCorrection(exif, report) : NO_CORRECTION;
 }

@@ -1,8 +1,8 @@
+import type { ByteSource } from '@/utils/domain/byteSource';
 import type { Correction } from '@/utils/domain/orientation';
 import { NO_CORRECTION } from '@/utils/domain/orientation';
-import type { ByteSource } from '@/utils/domain/truncation';
+import type { ReportError } from '../errors/types';
 
-/** iOS applies the EXIF orientation itself. Android has a twin of this file. */
-export function readCorrection(_: ByteSource): Promise<Correction> {
-  return Promise.resolve(NO_CORRECTION);
-}
+/** iOS applies the orientation itself. Android has its own version of this file. */
+export const readCorrection: (file: ByteSource, report: ReportError) => Promise<Correction> = () =>
+  Promise.resolve(NO_CORRECTION);

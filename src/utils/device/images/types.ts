@@ -1,13 +1,19 @@
+import type { ByteSource } from '@/utils/domain/byteSource';
 import type { Size } from '@/utils/domain/crop';
 import type { Rendition } from '@/utils/domain/renditions';
-import type { ByteSource } from '@/utils/domain/truncation';
 import type { FilePath } from '../files/types';
 
 export type PickSource = 'camera' | 'library';
 
-export class UnreadableImageError extends Error {}
+export class UnreadableImageError extends Error {
+  override name = 'UnreadableImageError';
+}
 
-/** Both methods see the picture upright, and throw UnreadableImageError if it is not one. */
+export class OversizedImageError extends Error {
+  override name = 'OversizedImageError';
+}
+
+/** Both methods see the picture upright, and throw one of the errors above if they cannot. */
 export interface ImageFile extends ByteSource {
   measure(): Promise<Size>;
   /** Writes a JPEG with none of the source's metadata, and white where it was transparent. */
