@@ -46,7 +46,11 @@ export async function aPngTaggedLast(orientation) {
 
 /** Whole, but with a trailer in place of its end marker, like Samsung's panoramas. */
 export const withoutEndMarker = jpeg =>
-  Buffer.concat([jpeg.subarray(0, -2), Buffer.alloc(40), Buffer.from('SEFH....SEFT')]);
+  Buffer.concat([
+    jpeg.subarray(0, -2),
+    Buffer.alloc(40),
+    Buffer.from('SEFH\xff\x02SEFT', 'latin1'),
+  ]);
 
 /** A small file whose header gives a huge size. */
 export async function aJpegClaiming(width, height) {

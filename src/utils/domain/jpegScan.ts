@@ -3,33 +3,46 @@ import type { HuffmanTable, JpegFrame } from './jpegFrame';
 import { MOST_BLOCKS_OF_UNIT } from './jpegFrame';
 
 const READ_STEP = 64 * 1024;
+const [FIRST_RESTART, LAST_RESTART] = [0xd0, 0xd7];
 // Each of a block's 64 coefficients takes at most 32 bits.
 const LONGEST_UNIT = MOST_BLOCKS_OF_UNIT * 64 * 4;
 // A download that stopped can leave zeros in place of the rest, and zeros are valid codes.
 const ZERO_FILL = 32;
 
-/** Gives the scan's data a piece at a time, without its escapes and restart markers, then null. */
-function createDataReader(file: ByteSource, position: number) {
-  return async (): Promise<Uint8Array | null> => {
-    if (position >= file.size) return null;
-    const bytes = await file.read(position, READ_STEP + 1);
-    const data = new Uint8Array(bytes.length);
-    const until = Math.min(READ_STEP, bytes.length);
-    let [place, length] = [0, 0];
-    while (place < until) {
-      const byte = bytes[place++]!;
-      if (byte !== 0xff) data[length++] = byte;
-      else if (bytes[place] !== 0xff) {
-        const code = bytes[place++] ?? 0;
-        const isRestart = code >= 0xd0 && code <= 0xd7;
-        if (code === 0) data[length++] = byte;
-        // Any other marker ends the scan.
-        else if (!isRestart) place = file.size;
+/** Reads a scan's data, which ends at the first marker other than a restart, or with the file. */
+function createScanReader(file: ByteSource, position: number) {
+  let end = file.size;
+  return {
+    hasMore: () => position < end,
+    end: () => end,
+    /** The next piece, without its escapes and restart markers. */
+    async read(): Promise<Uint8Array> {
+      const bytes = await file.read(position, READ_STEP + 1);
+      const data = new Uint8Array(bytes.length);
+      let until = Math.min(READ_STEP, bytes.length);
+      let [place, length] = [0, 0];
+      while (place < until) {
+        const byte = bytes[place++]!;
+        if (byte !== 0xff) data[length++] = byte;
+        else if (bytes[place] !== 0xff) {
+          const code = bytes[place++] ?? 0;
+          if (code === 0) data[length++] = byte;
+          else if (code < FIRST_RESTART || code > LAST_RESTART) {
+            until = place;
+            end = position + place - 2;
+          }
+        }
       }
-    }
-    position += place;
-    return data.subarray(0, length);
+      position += place;
+      return data.subarray(0, length);
+    },
   };
+}
+
+export async function endOfScan(file: ByteSource, frame: JpegFrame): Promise<number> {
+  const scan = createScanReader(file, frame.dataStart);
+  while (scan.hasMore()) await scan.read();
+  return scan.end();
 }
 
 /** The bit after a block's last, or Infinity if a code is not in its table. */
@@ -59,18 +72,15 @@ function joined(first: Uint8Array, second: Uint8Array): Uint8Array {
 /** Whether the data goes on to the picture's last block. It counts codes, and decodes no pixel. */
 export async function hasEveryBlock(file: ByteSource, frame: JpegFrame): Promise<boolean> {
   const { units, blocksOfUnit, restartInterval } = frame;
-  const readData = createDataReader(file, frame.dataStart);
+  const scan = createScanReader(file, frame.dataStart);
   let data: Uint8Array = new Uint8Array();
-  let hasMore = true;
   let bit = 0;
 
   for (let unit = 1; unit <= units; unit++) {
-    while (hasMore && data.length - (bit >> 3) < LONGEST_UNIT) {
-      const piece = await readData();
+    while (scan.hasMore() && data.length - (bit >> 3) < LONGEST_UNIT) {
       const spent = Math.max(0, (bit >> 3) - ZERO_FILL);
-      data = joined(data.subarray(spent), piece ?? new Uint8Array());
+      data = joined(data.subarray(spent), await scan.read());
       bit -= spent * 8;
-      hasMore = piece !== null;
     }
     for (const { dc, ac } of blocksOfUnit) {
       bit = skipBlock(data, bit, dc, ac);

@@ -15,6 +15,7 @@ export interface Part {
 }
 
 export const START_OF_SCAN = '\xda';
+export const END_OF_JPEG = '\xff\xd9';
 
 /** By the file's first bytes, since pickers mislabel files. */
 export async function formatOf(file: ByteSource): Promise<PictureFormat | null> {

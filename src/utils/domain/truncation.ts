@@ -3,14 +3,14 @@ import { isFoundAfter, viewOf } from './byteSource';
 import { readJpegFrame } from './jpegFrame';
 import { hasEveryBlock } from './jpegScan';
 import type { PictureFormat } from './pictureFormats';
-import { formatOf, partsOf, START_OF_SCAN } from './pictureFormats';
+import { END_OF_JPEG, formatOf, partsOf, START_OF_SCAN } from './pictureFormats';
 
 export type { ByteSource };
 
 async function isWholeJpeg(file: ByteSource): Promise<boolean> {
   // The search starts after the metadata, where a preview has an end marker of its own.
   const segments = await partsOf(file, 'jpeg', START_OF_SCAN);
-  if (await isFoundAfter(file, '\xff\xd9', segments.at(-1)?.end ?? 0)) return true;
+  if (await isFoundAfter(file, END_OF_JPEG, segments.at(-1)?.end ?? 0)) return true;
   // Samsung's panoramas have no end marker, so the slow way is the only one left.
   const frame = await readJpegFrame(file, segments);
   return frame !== null && hasEveryBlock(file, frame);

@@ -1,14 +1,13 @@
 import type { ByteSource } from '@/utils/domain/byteSource';
 import type { Size } from '@/utils/domain/crop';
 import type { Correction } from '@/utils/domain/orientation';
-import { NO_CORRECTION, turned } from '@/utils/domain/orientation';
-import { contentOf, findPart, formatOf } from '@/utils/domain/pictureFormats';
+import { turned } from '@/utils/domain/orientation';
 import type { Rendition } from '@/utils/domain/renditions';
 import { JPEG_QUALITY } from '@/utils/domain/renditions';
 import type { ReportError } from '../errors/types';
 import { writeFile } from '../files/opfs.web';
 import { decodeWithinLimit } from './decodeWithinLimit';
-import { EXIF_CHUNKS, exifCorrection } from './exifCorrection';
+import { prepareForBrowser } from './prepareForBrowser.web';
 import type { ImageFile } from './types';
 
 /** An image element knows its size once loaded, and decodes only when it is drawn. */
@@ -19,23 +18,6 @@ function readSize(blob: Blob): Promise<Size> {
     image.onerror = () => reject(new Error('The browser does not know this format'));
     image.src = URL.createObjectURL(blob);
   }).finally(() => URL.revokeObjectURL(image.src));
-}
-
-/**
- * Every browser turns a JPEG or HEIF upright, but only some a PNG or WebP. Their tag is hidden from
- * the browser and applied here, so that it is applied exactly once.
- */
-async function takeTag(blob: Blob, bytes: ByteSource, report: ReportError) {
-  const format = await formatOf(bytes);
-  const chunk =
-    (format === 'png' || format === 'webp') && (await findPart(bytes, format, EXIF_CHUNKS[format]));
-  if (!chunk) return { untagged: blob, correction: NO_CORRECTION };
-  // A WebP states its own length, so its chunk is renamed and not cut out.
-  const rest = format === 'png' ? [blob.slice(chunk.end)] : ['JUNK', blob.slice(chunk.start + 4)];
-  return {
-    untagged: new Blob([blob.slice(0, chunk.start), ...rest]),
-    correction: exifCorrection(await contentOf(bytes, chunk), report),
-  };
 }
 
 function render(bitmap: ImageBitmap, correction: Correction, rendition: Rendition): Promise<Blob> {
@@ -64,10 +46,10 @@ export function openImageBlob(blob: Blob, report: ReportError): ImageFile {
   };
 
   async function withBitmap<T>(work: (bitmap: ImageBitmap, correction: Correction) => T) {
-    const { untagged, correction } = await takeTag(blob, bytes, report);
+    const { picture, correction } = await prepareForBrowser(blob, bytes, report);
     const bitmap = await decodeWithinLimit(
-      () => readSize(untagged),
-      () => createImageBitmap(untagged),
+      () => readSize(picture),
+      () => createImageBitmap(picture),
     );
     try {
       return work(bitmap, correction);
