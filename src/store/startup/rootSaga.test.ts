@@ -2,7 +2,7 @@ import { launchApp } from '@tests/support/testApp';
 import { DatabaseInUseError } from '@/utils/device/database/types';
 import { selectIsComplete, selectProductCount, selectShelf } from '../products/productsSlice';
 import { deleteProduct } from '../products/productTasks';
-import { findSaved } from '../scan/lookUp';
+import { lookUp } from '../scan/lookUp';
 import { selectStartupPhase, startupRetried } from './startupSlice';
 
 const writes = app =>
@@ -67,7 +67,7 @@ describe('while a large collection is still loading', () => {
 
   test('a scan finds a product that is not in memory yet', async () => {
     const { app, ids } = await launchLarge();
-    expect(await app.run(findSaved, ['20000000000'])).toMatchObject({ id: ids[0] });
+    expect(await app.run(lookUp, '20000000000')).toMatchObject({ product: { id: ids[0] } });
   });
 
   test('changes are neither lost nor doubled', async () => {
