@@ -35,13 +35,14 @@ export async function openOtherScreens({ tap, type, see }) {
   await tap('Cancel');
   await tap('Back');
 
-  await tap('Scan');
+  await tap('Close');
   await type('Type a barcode', OTHER_BARCODE);
   await tap('Look up');
   await see('Not in your collection');
-  await tap('Link to a saved product');
-  await see('Nothing to link');
-  await tap('Close');
+  await tap('Find by name');
+  await see(/^Night cream, /);
+  await tap('Back');
+  await tap('Leave the scanner');
 
   await tap('To try');
   await see('Products you want to test appear here.');
