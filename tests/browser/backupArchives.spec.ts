@@ -1,7 +1,9 @@
 import { problemMessage } from '@/screens/Backups/messages';
+import { LIMITS } from '@/utils/domain/backup';
 import { STRINGS } from '@/utils/i18n/strings';
-import { ACCEPTED, CLEAN, REFUSED, ROWS } from '../support/archives';
-import { contentsOf } from '../support/zip';
+import { ACCEPTED, CLEAN, FLAWED, REFUSED, ROWS, withFirst } from '../support/archives';
+import { HOSTILE, zipOfEmptyFiles } from '../support/hostileArchives';
+import { contentsOf, zipOf } from '../support/zip';
 import { expect, test } from './support/app';
 import {
   backupRows,
@@ -35,18 +37,19 @@ test('archives that people have handled restore the same as a clean one', async 
       await expectOutcome(app, /^Backup created/);
 
       const contents = await contentsOf(await exportRow(app, backupRows(app).first()));
-      const text = name => Buffer.from(contents[name]).toString();
+      const bytes = name => Buffer.from(contents[name]);
       const { 'products.json': json, ...photos } = CLEAN;
-      expect(JSON.parse(text('products.json'))).toEqual(
+      expect(JSON.parse(bytes('products.json').toString())).toMatchObject(
         ROWS.map(row => ({ ...row, updatedAt: expect.any(String) })),
       );
-      expect(Object.keys(photos).map(text)).toEqual(Object.values(photos));
+      expect(Object.keys(photos).map(bytes)).toEqual(Object.values(photos));
     });
   }
 });
 
 test('each bad archive gets the message for its cause, and is not listed', async ({ app }) => {
-  for (const [kind, [make, problem]] of Object.entries(REFUSED)) {
+  const tooMany = [() => zipOfEmptyFiles(LIMITS.entries + 1), { kind: 'tooLarge' }];
+  for (const [kind, [make, problem]] of Object.entries({ ...REFUSED, ...HOSTILE, tooMany })) {
     await test.step(kind, async () => {
       await pickBackup(app, await make());
       await expectOutcome(app, `${problemMessage(en, problem)} ${en.backups.unchanged}`);
@@ -57,3 +60,41 @@ test('each bad archive gets the message for its cause, and is not listed', async
   }
   await expect(app.heading('No backups yet')).toBeVisible();
 });
+
+test('what an archive lacks is named on import, and before anything is replaced', async ({
+  app,
+}) => {
+  await pickBackup(app, await zipOf(CLEAN));
+  await restoreRow(app, backupRows(app));
+  await expectOutcome(app, 'Restored 2 products.');
+
+  for (const [kind, [make, { manifestCount }]] of Object.entries(FLAWED)) {
+    await test.step(kind, async () => {
+      const flaw = manifestCount
+        ? /made with 5 products, but its list now has 0/
+        : /The photo of “Crème de nuit” is missing or damaged/;
+      await pickBackup(app, await make());
+      await expectOutcome(app, flaw);
+      await restoreRow(app, backupRows(app).filter({ hasText: 'Just imported' }));
+      await expect(app.button('Replace anyway')).toBeVisible();
+      await expect(app.dialog()).toContainText(flaw);
+      await app.button('Cancel').click();
+    });
+  }
+  await expect(backupRows(app).filter({ hasText: 'Safety backup' })).toHaveCount(1);
+});
+
+for (const timezoneId of ['America/New_York', 'Pacific/Auckland']) {
+  test.describe(timezoneId, () => {
+    test.use({ timezoneId });
+
+    test('a date without a time shows as that day', async ({ app }) => {
+      await pickBackup(app, await withFirst({ createdAt: '2026-03-01', reviewedAt: '2026-03-05' }));
+      await restoreRow(app, backupRows(app));
+      await expectOutcome(app, 'Restored 2 products.');
+      await app.open();
+      await app.card('Crème de nuit').click();
+      await expect(app.text('March 1, 2026')).toBeVisible();
+    });
+  });
+}

@@ -1,5 +1,5 @@
 import { readFileSync } from 'node:fs';
-import { CLEAN, withFirst } from '../support/archives';
+import { CLEAN, FLAWED, withFirst } from '../support/archives';
 import { contentsOf, zipOf } from '../support/zip';
 import { appOn, expect, test } from './support/app';
 import { expectAccessible } from './support/audit';
@@ -60,6 +60,29 @@ test('acceptance 9: restoring 2 products over 5 lists a safety backup of 5', asy
   await expect(app.button(/^(One|Two|Three|Four|Five), /)).toHaveCount(2);
 });
 
+test('a restore that stops to ask goes on when she agrees', async ({ app, page }) => {
+  await enterBackups(app);
+  await pickBackup(app, await FLAWED['a photo cut in half'][0]());
+  await restoreRow(app, backupRows(app));
+  await expect(app.heading('Nothing has been replaced yet')).toBeVisible();
+  await expectAccessible(page, 'the second question');
+  await app.button('Replace anyway').click();
+  await expectOutcome(app, 'Restored 2 products. 1 photo was missing or damaged in the backup.');
+});
+
+test('an error in the zip worker keeps its cause', async ({ app, page }) => {
+  await enterBackups(app);
+  await page.route(/\/zipWorker/, async route => {
+    const response = await route.fetch();
+    const fullDisk = `FileSystemSyncAccessHandle.prototype.write = () => {
+      throw new DOMException('', 'QuotaExceededError');
+    };`;
+    await route.fulfill({ response, body: fullDisk + (await response.text()) });
+  });
+  await app.button('Create backup').click();
+  await expectOutcome(app, /^The backup could not be created\. This device is out of space/);
+});
+
 test('a backup exported from one profile restores in another', async ({ app, browser }) => {
   await enterBackups(app);
   await pickBackup(app, readFileSync('tests/fixtures/v1/backup.zip'));
@@ -82,7 +105,7 @@ test('a backup exported from one profile restores in another', async ({ app, bro
   const essence = async bytes => {
     const { 'manifest.json': manifest, 'products.json': json, ...photos } = await contentsOf(bytes);
     const products = JSON.parse(Buffer.from(json).toString());
-    return { photos, products: products.map(({ updatedAt, ...fields }) => fields) };
+    return { photos, products: products.map(({ updatedAt, photoFiles, ...fields }) => fields) };
   };
   expect(await essence(await exportRow(other, backupRows(other).first()))).toEqual(
     await essence(readFileSync('tests/fixtures/v1/backup.zip')),
@@ -150,7 +173,7 @@ test('an invalid product is named, and a file put in the folder is listed', asyn
 
   await expectOutcome(
     app,
-    'Product 1, “Crème de nuit”, has a missing or invalid “rating”. Your collection has not been changed.',
+    'Product 1, “Crème de nuit”, has a missing or invalid rating. Your collection has not been changed.',
   );
   await expect(backupRows(app)).toHaveText([/receipt\.pdf.*not a zip archive/]);
   await expect(app.button('Restore')).toBeHidden();

@@ -1,6 +1,12 @@
-import { noDirectory } from '@/utils/device/archive/common';
+import { createHash } from 'node:crypto';
+import { ERR_EOCDR_NOT_FOUND, ERR_UNSUPPORTED_COMPRESSION } from '@zip.js/zip.js';
+import { directoryError } from '@/utils/device/archive/common';
 import { BackupError } from '@/utils/domain/backup';
+import { isWholePicture } from '@/utils/domain/truncation';
 import { entriesOf, zipOf } from '../support/zip';
+
+const digestOf = async bytes =>
+  (await isWholePicture(bytes)) ? createHash('sha256').update(bytes).digest('hex') : null;
 
 /**
  * Real zips on the fake disk, with each file read or written as a step that can fail.
@@ -9,15 +15,16 @@ import { entriesOf, zipOf } from '../support/zip';
 export function createFakeArchive({ files, faults }) {
   async function open(path) {
     const bytes = await files.readBytes(path);
-    const entries = await entriesOf(bytes).catch(() => {
-      throw noDirectory(String.fromCharCode(...bytes.slice(0, 2)));
+    return entriesOf(bytes).catch(error => {
+      const hasEnd = error.message !== ERR_EOCDR_NOT_FOUND;
+      throw directoryError(String.fromCharCode(...bytes.slice(0, 2)), hasEnd, error);
     });
-    return entries.filter(entry => !entry.isDirectory);
   }
 
   const read = entry =>
-    entry.read().catch(() => {
-      throw new BackupError({ kind: 'damaged' });
+    entry.read().catch(cause => {
+      const kind = cause.message === ERR_UNSUPPORTED_COMPRESSION ? 'compression' : 'damaged';
+      throw new BackupError({ kind }, { cause });
     });
 
   const archive = {
@@ -36,18 +43,27 @@ export function createFakeArchive({ files, faults }) {
     },
 
     list: async path =>
-      (await open(path)).map(({ name, size, isEncrypted }) => ({ name, size, isEncrypted })),
+      (await open(path)).flatMap(({ name, size, isEncrypted, isDirectory }, index) =>
+        isDirectory ? [] : { index, name, size, isEncrypted },
+      ),
 
-    async unzip(source, wanted, onProgress) {
-      const byName = new Map((await open(source)).map(entry => [entry.name, entry]));
-      for (const [index, { name, path }] of wanted.entries()) {
-        await files.writeBytes(path, await read(byName.get(name)));
-        onProgress((index + 1) / wanted.length);
+    async unzip(source, extractions, onProgress) {
+      const entries = await open(source);
+      for (const [done, { entry, path }] of extractions.entries()) {
+        await files.writeBytes(path, await read(entries[entry.index]));
+        onProgress((done + 1) / extractions.length);
       }
     },
 
-    async verify(path) {
-      for (const entry of await open(path)) await read(entry);
+    async digestEntries(source, wanted) {
+      const entries = await open(source);
+      return Promise.all(wanted.map(async ({ index }) => digestOf(await read(entries[index]))));
+    },
+
+    async digestFiles(paths) {
+      const digests = [];
+      for (const path of paths) digests.push(await digestOf(await files.readBytes(path)));
+      return digests;
     },
 
     share: async path => void archive.shared.push(await files.readBytes(path)),

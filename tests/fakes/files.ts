@@ -4,9 +4,9 @@ import type { Files } from '@/utils/device/files/types';
 export function createFakeFiles({ disk, faults, clock }): Files {
   const modifiedAt = new Map();
 
-  function read(path) {
+  function read(path, range?) {
     if (!disk.has(path)) throw new Error(`No such file: ${path}`);
-    return disk.get(path);
+    return range ? disk.get(path).subarray(range.start, range.end) : disk.get(path);
   }
 
   function write(path, bytes) {
@@ -18,6 +18,7 @@ export function createFakeFiles({ disk, faults, clock }): Files {
 
   const operations = {
     exists: path => disk.has(path),
+    size: path => read(path).length,
     list: folder =>
       under(folder)
         .map(path => ({
@@ -29,7 +30,7 @@ export function createFakeFiles({ disk, faults, clock }): Files {
     names: folder => [
       ...new Set(under(folder).map(path => path.slice(folder.length + 1).split('/')[0])),
     ],
-    readText: path => new TextDecoder().decode(read(path)),
+    readText: (path, range) => new TextDecoder().decode(read(path, range)),
     writeText: (path, text) => write(path, new TextEncoder().encode(text)),
     readBytes: read,
     writeBytes: write,

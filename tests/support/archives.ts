@@ -1,4 +1,5 @@
 import { LIMITS } from '@/utils/domain/backup';
+import { aJpeg } from '../sync/support/jpeg';
 import { bytesOf, zipOf } from './zip';
 
 /** Archives written by hand from the format's description, not by the app. */
@@ -36,7 +37,9 @@ export const ROWS = [
   },
 ];
 
-const [ORIGINAL, CROPPED] = ['the original picture', 'the cropped picture'];
+const [ORIGINAL, CROPPED] = ['the original picture', 'the cropped picture'].map(label =>
+  Buffer.from(aJpeg(label)),
+);
 export const [ORIGINAL_ENTRY, CROPPED_ENTRY] = ['orig', 'crop'].map(
   part => `photos/${IDS[0]}_${part}.jpg`,
 );
@@ -46,7 +49,11 @@ export const RESTORED = ROWS.map(({ crop, updatedAt, createdAt, reviewedAt, ...f
   ...fields,
   createdAt: Date.parse(createdAt),
   reviewedAt: reviewedAt && Date.parse(reviewedAt),
-  photo: crop && { crop, original: ORIGINAL, cropped: CROPPED },
+  photo: crop && {
+    crop,
+    original: ORIGINAL.toString('latin1'),
+    cropped: CROPPED.toString('latin1'),
+  },
 }));
 
 const JSON_TEXT = JSON.stringify(ROWS, null, 2);
@@ -94,6 +101,10 @@ export const ACCEPTED = {
       ...renamed(name => name.replace(IDS[0], IDS[0].toUpperCase())),
       'products.json': JSON_TEXT.replace(IDS[0], IDS[0].toUpperCase()),
     }),
+  'photo names that we cannot use': () =>
+    withFirst({ photoFiles: { original: { name: '../x.jpg' }, cropped: { name: '../y.jpg' } } }),
+  'spaces between the rows': () =>
+    withText(` [ ${ROWS.map(row => JSON.stringify(row)).join(' '.repeat(300_000) + ',')} ] `),
   'a manifest with only a version': () =>
     zipOf({ ...CLEAN, 'manifest.json': '{"formatVersion":1}' }),
 };
@@ -116,6 +127,46 @@ const claiming = (contents, sizes) =>
     ),
   );
 
+// The method comes 8 bytes into an entry's own header, and 10 into its header in the directory.
+const markedAsBzip2 = archive =>
+  tampered(archive, bytes => {
+    bytes.writeUInt16LE(12, 8);
+    bytes.writeUInt16LE(12, bytes.indexOf('PK\x01\x02') + 10);
+  });
+
+const manifestWith = fields =>
+  JSON.stringify({
+    formatVersion: 1,
+    id: IDS[0],
+    createdAt: ROWS[0].createdAt,
+    kind: 'manual',
+    ...fields,
+  });
+
+const badPhoto = { badPhotos: [{ id: IDS[0], name: ROWS[0].name }], manifestCount: null };
+
+/** Each archive that can be restored in part, and the flaws that must be named first. */
+export const FLAWED = {
+  'a photo cut in half': [
+    () => zipOf({ ...CLEAN, [CROPPED_ENTRY]: CROPPED.subarray(0, CROPPED.length / 2) }),
+    badPhoto,
+  ],
+  'a photo that is not a picture': [
+    () => zipOf({ ...CLEAN, [ORIGINAL_ENTRY]: '<html>' }),
+    badPhoto,
+  ],
+  'an empty photo': [() => zipOf({ ...CLEAN, [CROPPED_ENTRY]: '' }), badPhoto],
+  'no photos': [() => zipOf({ 'products.json': JSON_TEXT }), badPhoto],
+  'one changed byte in its directory': [
+    () => tampered(zipOf(CLEAN), bytes => (bytes[bytes.lastIndexOf('_crop')] ^= 1)),
+    badPhoto,
+  ],
+  'a manifest of 5 and no products': [
+    () => zipOf({ 'manifest.json': manifestWith({ productCount: 5 }), 'products.json': '[]' }),
+    { badPhotos: [], manifestCount: 5 },
+  ],
+};
+
 const fivePhotos = value =>
   Object.fromEntries([1, 2, 3, 4, 5].map(n => [`photos/${n}.jpg`, value]));
 const invalid = field => ({ kind: 'invalidProduct', position: 1, name: ROWS[0].name, field });
@@ -126,7 +177,7 @@ export const REFUSED = {
   'a text file': [() => bytesOf(JSON_TEXT), { kind: 'notZip' }],
   'an empty file': [() => bytesOf(''), { kind: 'notZip' }],
   'a file cut short': [async () => (await zipOf(CLEAN)).slice(0, 900), { kind: 'truncated' }],
-  'a bad checksum in a photo': [() => withBitFlippedIn(CROPPED), { kind: 'damaged' }],
+  'a bad checksum in a photo': [() => withBitFlippedIn('cropped picture'), { kind: 'damaged' }],
   'a bad checksum in products.json': [() => withBitFlippedIn('Shampoo'), { kind: 'damaged' }],
   'a size that is not true': [() => claiming(CLEAN, { 'products.json': 9 }), { kind: 'damaged' }],
   'a password': [() => zipOf(CLEAN, { password: 'x', zipCrypto: true }), { kind: 'encrypted' }],
@@ -140,10 +191,45 @@ export const REFUSED = {
     { kind: 'newerFormat' },
   ],
   'a newer format with other files': [
-    () => zipOf({ 'top/manifest.json': '{"formatVersion":2}', 'top/products.db': 'x' }),
+    () =>
+      zipOf({ 'top/manifest.json': manifestWith({ formatVersion: 2 }), 'top/products.db': 'x' }),
     { kind: 'newerFormat' },
   ],
+  'a newer format with other products': [
+    () => zipOf({ 'manifest.json': manifestWith({ formatVersion: 2 }), 'products.json': '{}' }),
+    { kind: 'newerFormat' },
+  ],
+  "another app's zip": [
+    () => zipOf({ 'manifest.json': '{"formatVersion":3,"name":"Theme"}', 'theme.css': 'x' }),
+    { kind: 'noProducts' },
+  ],
+  "another app's zip with a list for a manifest": [
+    () => zipOf({ 'a/manifest.json': '// Files', 'b/manifest.json': '[]' }),
+    { kind: 'noProducts' },
+  ],
+  "another app's zip with products of its own": [
+    () => zipOf({ 'manifest.json': '{"formatVersion":3}', 'products.json': '{"shop":[]}' }),
+    { kind: 'notList' },
+  ],
+  'a zip of videos': [
+    () => claiming({ 'holiday.mov': 'x' }, { 'holiday.mov': LIMITS.photoBytes + 1 }),
+    { kind: 'noProducts' },
+  ],
+  'a way of compressing that we lack': [() => markedAsBzip2(zipOf(CLEAN)), { kind: 'compression' }],
+  'a directory that breaks off': [
+    () => tampered(zipOf(CLEAN), bytes => (bytes[bytes.lastIndexOf('PK\x01\x02')] ^= 1)),
+    { kind: 'damaged' },
+  ],
   'broken JSON': [() => withText('[{'), { kind: 'notJson', entry: 'products.json' }],
+  'a comma after the last product': [
+    () => withText(JSON_TEXT.replace(/\]$/, ',]')),
+    { kind: 'notJson', entry: 'products.json' },
+  ],
+  'an empty products.json': [() => withText(''), { kind: 'notJson', entry: 'products.json' }],
+  'text saved as UTF-16': [
+    () => withText(Buffer.from(`\uFEFF${JSON_TEXT}`, 'utf16le')),
+    { kind: 'notUtf8', entry: 'products.json' },
+  ],
   'JSON that is not a list': [() => withRows({ products: ROWS }), { kind: 'notList' }],
   'text saved as Windows-1252': [
     () => withText(Buffer.from(JSON.stringify([ROWS[1]]), 'latin1')),
@@ -176,5 +262,4 @@ export const REFUSED = {
     () => claiming({ ...CLEAN, ...fivePhotos('x') }, fivePhotos(LIMITS.photoBytes)),
     { kind: 'tooLarge' },
   ],
-  'too many products': [() => withRows(Array(LIMITS.products + 1).fill(0)), { kind: 'tooLarge' }],
 };

@@ -25,6 +25,7 @@ export async function entriesOf(bytes: Uint8Array) {
     name: entry.filename,
     size: entry.uncompressedSize,
     compressedSize: entry.compressedSize,
+    method: entry.compressionMethod,
     isDirectory: entry.directory,
     isEncrypted: entry.encrypted,
     read: async (): Promise<Uint8Array> =>

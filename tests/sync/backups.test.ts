@@ -2,8 +2,12 @@ import { createBackup } from '@/store/backups/backupTasks';
 import { restoreBackup } from '@/store/backups/restoreBackup';
 import { catchUp } from '@/store/sync/catchUp';
 import { resolveKeptEdits } from '@/store/sync/keptEdits';
+import { CloudError } from '@/utils/device/cloud/types';
+import { plainTerms } from '@/utils/domain/backupRestore';
 import { createCloudAccount, createCloudLink } from '../fakes/cloud';
+import { CLEAN } from '../support/archives';
 import { backUp, listOf, restoreBytes } from '../support/backups';
+import { zipOf } from '../support/zip';
 import { aPair, changeNames, DAY, finish, launchDevice, pass, syncInTurn } from './support/devices';
 
 const photoLabels = async device =>
@@ -52,7 +56,9 @@ describe('a new device restores an old backup before its first sync', () => {
   test('online, the safety backup holds what it replaces', async () => {
     const { backup, fresh } = await afterLoss();
     fresh.network.online = true;
-    expect(await restoreBytes(fresh, backup)).toMatchObject({ unsavedPhotos: 0 });
+    const { terms } = await restoreBytes(fresh, backup, 'old.zip');
+    expect(terms).toEqual(plainTerms(2));
+    expect(await fresh.run(restoreBackup, 'old.zip', terms)).toMatchObject({ kind: 'restored' });
     await fresh.sync();
     expect(await fresh.notes()).toEqual(['First']);
 
@@ -131,6 +137,158 @@ describe('a backup made while photos are still arriving', () => {
     const outcome = b.run(createBackup);
     await pass(21_000);
     expect(await outcome).toMatchObject({ kind: 'created', missingPhotos: 1 });
+  });
+});
+
+describe('a restore that would lose photos which this device lacks', () => {
+  /** A has three products with photos, and B only their text. */
+  async function withTextOnly(keepPhotosFromB) {
+    const cloud = createCloudAccount();
+    const [a, b] = [await launchDevice(cloud), await launchDevice(cloud)];
+    await a.seed(['x', 'y', 'z'].map(name => ({ name, photo: a.newPhoto(name) })));
+    const letThrough = await keepPhotosFromB(cloud, a, b);
+    await b.sync();
+    b.disk.set('backups/other.zip', await zipOf(CLEAN));
+    const restore = (name, terms?) => finish(b.run(restoreBackup, name, terms));
+    return { cloud, a, b, letThrough, restore };
+  }
+
+  async function slowToArrive(cloud, a, b) {
+    await a.sync();
+    cloud.photos.forEach((_, name) => b.link.placeholders.add(name));
+    return () => b.link.placeholders.clear();
+  }
+
+  async function cloudIsFull(_, a) {
+    a.link.intercept = (step, work) => {
+      if (step.startsWith('cloud.upload photos')) throw new CloudError('full');
+      return work();
+    };
+    await a.sync();
+    return () => (a.link.intercept = (_step, work) => work());
+  }
+
+  const sortedLabels = async device => (await photoLabels(device)).sort();
+
+  test.each([slowToArrive, cloudIsFull])(
+    'stops, and can be undone once they are here: %p',
+    async why => {
+      const { cloud, a, b, letThrough, restore } = await withTextOnly(why);
+
+      const { kind, terms } = await restore('other.zip');
+
+      expect(kind).toBe('question');
+      expect(terms.unsavedPhotos.map(({ name }) => name).sort()).toEqual(['x', 'y', 'z']);
+      expect(await listOf(b)).toHaveLength(1);
+      await syncInTurn(b, a);
+      expect(await sortedLabels(a)).toEqual(['x', 'y', 'z']);
+
+      letThrough();
+      await a.sync();
+      expect(await restore('other.zip')).toMatchObject({ kind: 'restored' });
+      await syncInTurn(b, a);
+      cloud.photos.clear();
+      const safety = (await listOf(b)).find(file => file.kind === 'safety');
+      expect(await restore(safety.name)).toMatchObject({ kind: 'restored', missingPhotos: 0 });
+      expect(await sortedLabels(b)).toEqual(['x', 'y', 'z']);
+    },
+  );
+
+  test('goes ahead once she agrees, and going back fetches what the cloud still has', async () => {
+    const { a, b, letThrough, restore } = await withTextOnly(slowToArrive);
+    const { terms } = await restore('other.zip');
+    expect(await restore('other.zip', terms)).toMatchObject({ kind: 'restored' });
+    await syncInTurn(b, a);
+
+    letThrough();
+    const { name } = (await listOf(b)).find(file => file.kind === 'safety');
+    const question = await restore(name);
+    expect(question.terms.badPhotos).toHaveLength(3);
+    await restore(name, question.terms);
+    await syncInTurn(b, a, b);
+    expect([await sortedLabels(a), await sortedLabels(b)]).toEqual(Array(2).fill(['x', 'y', 'z']));
+  });
+
+  test('asks again about a photo that she was not told of', async () => {
+    const { a, b, cloud, restore } = await withTextOnly(slowToArrive);
+    const [first, ...others] = await a.products();
+    const { terms } = await restore('other.zip');
+    await a.remove(first.id);
+    await a.seed([{ name: 'new', photo: a.newPhoto('new') }]);
+    await slowToArrive(cloud, a, b);
+
+    expect(await restore('other.zip', terms)).toMatchObject({
+      kind: 'question',
+      terms: { currentCount: others.length + 1 },
+    });
+  });
+
+  test('does not ask if the products keep those photos', async () => {
+    const { a, b, restore } = await withTextOnly(slowToArrive);
+    b.disk.set('backups/a.zip', a.disk.get(`backups/${await finish(backUp(a))}`));
+    expect(await restore('a.zip')).toMatchObject({ kind: 'restored' });
+    expect(await sortedLabels(b)).toEqual(['x', 'y', 'z']);
+  });
+});
+
+test('she is asked again when sync brings more products than she agreed to replace', async () => {
+  const { a, b } = await aPair();
+  const name = await finish(backUp(b));
+  await a.seed([{}, {}]);
+  await a.sync();
+
+  const outcome = await finish(b.run(restoreBackup, name, plainTerms(1)));
+
+  expect(outcome).toMatchObject({ kind: 'question', hasCountChanged: true, terms: plainTerms(3) });
+  expect(await b.products()).toHaveLength(3);
+});
+
+test('a backup or restore made while a change file is slow says so', async () => {
+  const { cloud, a, b } = await aPair();
+  expect(await finish(b.run(createBackup))).toMatchObject({ isCaughtUp: true });
+  const known = changeNames(cloud);
+  await a.seed(Array(20).fill({}));
+  await a.sync();
+  for (const name of changeNames(cloud)) if (!known.includes(name)) b.link.placeholders.add(name);
+
+  const outcome = await finish(b.run(createBackup));
+
+  expect(outcome).toMatchObject({ kind: 'created', productCount: 1, isCaughtUp: false });
+  expect(await finish(b.run(restoreBackup, outcome.name))).toMatchObject({ isCaughtUp: false });
+  b.link.placeholders.clear();
+  await syncInTurn(b, a);
+  expect([(await a.products()).length, (await b.products()).length]).toEqual([21, 21]);
+});
+
+describe('the same picture is the same photo', () => {
+  const uploads = device => device.link.calls.filter(call => call.startsWith('cloud.upload'));
+
+  test('restoring the unchanged collection sends nothing', async () => {
+    const { a, b } = await aPair(a => ({ photo: a.newPhoto('jar') }));
+    const [name, products] = [await finish(backUp(a)), await b.products()];
+    a.link.calls.length = 0;
+
+    await finish(a.run(restoreBackup, name));
+    await syncInTurn(a, b);
+
+    expect(uploads(a)).toEqual([]);
+    expect(await b.products()).toEqual(products);
+  });
+
+  test('restoring before connecting keeps no edit, and adds no photo to the cloud', async () => {
+    const { cloud, a, b } = await aPair(a => ({ photo: a.newPhoto('jar') }));
+    const backup = a.disk.get(`backups/${await finish(backUp(a))}`);
+    const fresh = await launchDevice(cloud, { network: { online: false } });
+    fresh.clock.advance(60_000);
+
+    await finish(restoreBytes(fresh, backup));
+    fresh.goOnline();
+    await syncInTurn(fresh, a, b);
+
+    for (const device of [fresh, a, b]) {
+      expect([await device.kept(), await photoLabels(device)]).toEqual([[], ['jar']]);
+    }
+    expect([...cloud.photos.keys()].sort()).toEqual(['jar-c.jpg', 'jar-o.jpg']);
   });
 });
 

@@ -11,7 +11,6 @@ import { makeStyles, radius, size, space } from '@/components/theme';
 import type { ListedFile } from '@/store/backups/backupsSlice';
 import { isBackup, selectIsBusy } from '@/store/backups/backupsSlice';
 import { deleteBackup, exportBackup, saveBackupTo } from '@/store/backups/backupTasks';
-import { restoreBackup } from '@/store/backups/restoreBackup';
 import { useAppSelector, useDevice, useTask } from '@/store/hooks';
 import { useStrings } from '@/utils/i18n/strings';
 import { BackupFacts } from './BackupFacts';
@@ -23,7 +22,7 @@ export function BackupCard({ file }: { file: ListedFile }): ReactElement {
   const styles = useStyles();
   const { archive } = useDevice();
   const disabled = useAppSelector(selectIsBusy);
-  const [restoring, deleting] = [useTask(restoreBackup), useTask(deleteBackup)];
+  const deleting = useTask(deleteBackup);
   const [exporting, saving] = [useTask(exportBackup), useTask(saveBackupTo)];
   const [confirming, setConfirming] = useState<'restore' | 'delete' | null>(null);
   const swipeable = useRef<SwipeableMethods>(null);
@@ -32,10 +31,10 @@ export function BackupCard({ file }: { file: ListedFile }): ReactElement {
     setConfirming(null);
     swipeable.current?.close();
   }
-  const confirm = (task: typeof restoring) => () => {
+  function confirmDelete() {
     dismiss();
-    task.start(file.name);
-  };
+    deleting.start(file.name);
+  }
 
   return (
     <View role="listitem">
@@ -88,13 +87,13 @@ export function BackupCard({ file }: { file: ListedFile }): ReactElement {
         </View>
       </Swipeable>
       {confirming === 'restore' && isBackup(file) && (
-        <ConfirmRestore backup={file} onConfirm={confirm(restoring)} onDismiss={dismiss} />
+        <ConfirmRestore backup={file} onClose={dismiss} />
       )}
       {confirming === 'delete' && (
         <Dialog
           title={t.backups.confirmDelete.title}
           message={t.backups.confirmDelete.message(titleOf(t, file))}
-          action={{ kind: 'danger', label: t.common.delete, onPress: confirm(deleting) }}
+          action={{ kind: 'danger', label: t.common.delete, onPress: confirmDelete }}
           onDismiss={dismiss}
         />
       )}

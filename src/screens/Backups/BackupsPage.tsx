@@ -14,6 +14,7 @@ import { importBackup } from '@/store/backups/importBackup';
 import { useAppSelector, useDevice, useTask } from '@/store/hooks';
 import { useStrings } from '@/utils/i18n/strings';
 import { BackupList } from './BackupList';
+import { RestoreDialog } from './ConfirmRestore';
 import { JobProgress } from './JobProgress';
 import { reportOf } from './messages';
 
@@ -57,7 +58,11 @@ export function BackupsPage(): ReactElement {
         />
       </View>
       <JobProgress />
-      {outcome && <Notice {...reportOf(t, outcome)} />}
+      {outcome?.kind === 'question' ? (
+        <RestoreDialog question={outcome} onClose={() => dispatch(outcomeSeen())} />
+      ) : (
+        outcome && <Notice {...reportOf(t, outcome)} />
+      )}
       <Text variant="caption" color="muted" style={styles.note}>
         {t.backups.whereKept[platform]}
       </Text>

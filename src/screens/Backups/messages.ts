@@ -1,6 +1,8 @@
-import type { ListedFile, Outcome } from '@/store/backups/backupsSlice';
+import compact from 'lodash/compact';
+import type { JobOutcome, ListedFile, RestoreQuestion } from '@/store/backups/backupsSlice';
 import { isBackup } from '@/store/backups/backupsSlice';
 import type { BackupProblem } from '@/utils/domain/backup';
+import type { BackupFlaws, Mention } from '@/utils/domain/backupRestore';
 import type { Strings } from '@/utils/i18n/strings';
 
 export const titleOf = (t: Strings, file: ListedFile): string =>
@@ -10,7 +12,44 @@ export function problemMessage({ backups }: Strings, problem: BackupProblem): st
   if ('entry' in problem) return backups.entryProblems[problem.kind](problem.entry);
   if (problem.kind === 'repeatedId') return backups.repeatedId(problem.position, problem.name);
   if (problem.kind !== 'invalidProduct') return backups.problems[problem.kind];
-  return backups.invalidProduct(problem.position, problem.name, problem.field);
+  return backups.invalidProduct(problem.position, problem.name, backups.fields[problem.field]);
+}
+
+const MOST_NAMES = 3;
+
+function namesOf({ backups }: Strings, products: readonly Mention[]): string {
+  const names = products.slice(0, MOST_NAMES).map(({ name }) => name);
+  return backups.names(names, products.length - names.length);
+}
+
+function flawMessages(t: Strings, { badPhotos, manifestCount }: BackupFlaws, count: number) {
+  return compact([
+    manifestCount !== null && t.backups.wrongCount(manifestCount, count),
+    badPhotos.length > 0 && t.backups.badPhotos(badPhotos.length, namesOf(t, badPhotos)),
+  ]);
+}
+
+export function questionText(
+  t: Strings,
+  { productCount, terms, hasCountChanged }: RestoreQuestion,
+): Record<'title' | 'message' | 'action', string> {
+  const { confirmRestore: plain, restoreStopped: stopped } = t.backups;
+  const { currentCount, unsavedPhotos: unsaved, badPhotos } = terms;
+  const warnings = compact([
+    unsaved.length > 0 && stopped.unsavedPhotos(unsaved.length, namesOf(t, unsaved)),
+    ...flawMessages(t, terms, productCount),
+  ]);
+  const consequences = compact([
+    hasCountChanged && stopped.countChanged,
+    plain.message(currentCount, productCount),
+    badPhotos.length > 0 && stopped.photosStay,
+    unsaved.length === 0 && plain.canGoBack,
+  ]);
+  return {
+    title: warnings.length > 0 || hasCountChanged ? stopped.title : plain.title,
+    message: [...warnings, consequences.join(' ')].join('\n\n'),
+    action: warnings.length > 0 ? stopped.action : plain.action,
+  };
 }
 
 interface Report {
@@ -18,46 +57,43 @@ interface Report {
   message: string;
 }
 
-const success = (
-  message: string,
-  ...caveats: [count: number, say: (count: number) => string][]
-): Report => {
-  const said = caveats.flatMap(([count, say]) => (count > 0 ? [say(count)] : []));
-  return { tone: said.length > 0 ? 'info' : 'good', message: [message, ...said].join(' ') };
-};
+function success(message: string, ...possibleCaveats: (string | false)[]): Report {
+  const caveats = compact(possibleCaveats);
+  return { tone: caveats.length > 0 ? 'info' : 'good', message: [message, ...caveats].join(' ') };
+}
 
 const failure = (...sentences: string[]): Report => ({
   tone: 'error',
   message: sentences.join(' '),
 });
 
-export function reportOf(t: Strings, outcome: Outcome): Report {
+export function reportOf(t: Strings, outcome: Exclude<JobOutcome, RestoreQuestion>): Report {
   const { backups } = t;
   switch (outcome.kind) {
     case 'created':
-      return success(backups.created(outcome.productCount), [
-        outcome.missingPhotos,
-        backups.createdWithout,
-      ]);
+      return success(
+        (outcome.isCaughtUp ? backups.created : backups.createdBehind)(outcome.productCount),
+        !outcome.isCaughtUp && backups.backUpAgain,
+        outcome.missingPhotos > 0 && backups.createdWithout(outcome.missingPhotos),
+      );
     case 'imported':
       return success(
         outcome.wasListed ? backups.alreadyListed : backups.imported(outcome.productCount),
+        ...flawMessages(t, outcome.flaws, outcome.productCount),
       );
     case 'restored':
       return success(
         backups.restored(outcome.productCount),
-        [outcome.missingPhotos, backups.restoredWithout],
-        [outcome.unsavedPhotos, backups.safetyWithout],
-        [outcome.keptEdits, backups.keptEdits],
+        outcome.missingPhotos > 0 && backups.restoredWithout(outcome.missingPhotos),
+        outcome.keptEdits > 0 && backups.keptEdits(outcome.keptEdits),
+        !outcome.isCaughtUp && backups.restoredBehind,
       );
     case 'saved':
     case 'deleted':
       return success(backups[outcome.kind]);
     case 'refused':
       return failure(problemMessage(t, outcome.problem), backups.unchanged);
-    case 'safetyFailed':
-      return failure(backups.safetyFailed);
     case 'failed':
-      return failure(backups.failed[outcome.job]);
+      return failure(backups.failed(outcome.job, outcome.failure));
   }
 }

@@ -1,8 +1,8 @@
 import type { SagaGenerator } from 'typed-redux-saga';
-import { SCRATCH } from '@/utils/device/archive/types';
+import { ARCHIVE_SCRATCH } from '@/utils/device/archive/types';
 import { discard, inTurn } from './inTurn';
 
 /** Clears what killed work left behind. The photo sweep takes the photos of a killed restore. */
 export function backupsSaga(): SagaGenerator<void> {
-  return inTurn(() => discard(SCRATCH));
+  return inTurn(() => discard(ARCHIVE_SCRATCH));
 }

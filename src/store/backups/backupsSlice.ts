@@ -2,6 +2,8 @@ import type { PayloadAction } from '@reduxjs/toolkit';
 import { createSlice } from '@reduxjs/toolkit';
 import type { FileEntry } from '@/utils/device/files/types';
 import type { BackupKind, BackupProblem } from '@/utils/domain/backup';
+import type { BackupFlaws, RestoreTerms } from '@/utils/domain/backupRestore';
+import type { Failure } from '@/utils/domain/failure';
 
 export interface BackupSummary {
   createdAt: number;
@@ -23,6 +25,8 @@ export type Step =
   | 'writing'
   | 'copying'
   | 'checking'
+  | 'checkingPhotos'
+  | 'unpacking'
   | 'safety'
   | 'checkingSafety'
   | 'replacing'
@@ -34,36 +38,43 @@ export interface Activity {
   fraction: number;
 }
 
-export type Outcome =
-  | { kind: 'created'; name: string; productCount: number; missingPhotos: number }
-  | { kind: 'imported'; name: string; productCount: number; wasListed: boolean }
-  | {
-      kind: 'restored';
-      productCount: number;
-      missingPhotos: number;
-      /** Photos that this device lacked when the safety backup was made. */
-      unsavedPhotos: number;
-      /** Products that changed after the safety backup, and are kept as losing edits are. */
-      keptEdits: number;
-    }
-  | { kind: 'saved' | 'deleted' | 'safetyFailed' }
+/** A restore that stopped before replacing anything, to ask again with the true terms. */
+export interface RestoreQuestion {
+  name: string;
+  /** How many products the backup has. */
+  productCount: number;
+  terms: RestoreTerms;
+  hasCountChanged: boolean;
+}
+
+interface Coverage {
+  productCount: number;
+  missingPhotos: number;
+  /** False if the cloud may hold changes that this device has not read. */
+  isCaughtUp: boolean;
+}
+
+export type JobOutcome =
+  | ({ kind: 'created'; name: string } & Coverage)
+  | { kind: 'imported'; name: string; productCount: number; wasListed: boolean; flaws: BackupFlaws }
+  | ({ kind: 'question' } & RestoreQuestion)
+  // `keptEdits` counts the products that changed after the safety backup.
+  | ({ kind: 'restored'; keptEdits: number } & Coverage)
+  | { kind: 'saved' | 'deleted' }
   | { kind: 'refused'; problem: BackupProblem }
-  | { kind: 'failed'; job: Job };
+  | { kind: 'failed'; job: Job | 'safety'; failure: Failure };
 
 interface BackupsState {
   /** Newest first. Null until the folder has been read. */
   files: ListedFile[] | null;
   isListFailed: boolean;
-  /** Tickets of the work under way and waiting, in order. */
-  queue: string[];
   activity: Activity | null;
-  outcome: Outcome | null;
+  outcome: JobOutcome | null;
 }
 
 const initialState: BackupsState = {
   files: null,
   isListFailed: false,
-  queue: [],
   activity: null,
   outcome: null,
 };
@@ -73,20 +84,16 @@ export const backupsSlice = createSlice({
   name: 'backups',
   initialState,
   reducers: {
-    queueJoined: (state, { payload }: PayloadAction<string>) => void state.queue.push(payload),
-    queueLeft(state, { payload }: PayloadAction<string>) {
-      state.queue = state.queue.filter(ticket => ticket !== payload);
-    },
     listed(state, { payload }: PayloadAction<ListedFile[]>) {
       state.files = payload;
       state.isListFailed = false;
     },
     listFailed: state => void (state.isListFailed = true),
-    progressed(state, { payload }: PayloadAction<Activity>) {
+    activityChanged(state, { payload }: PayloadAction<Activity>) {
       state.activity = payload;
       state.outcome = null;
     },
-    finished(state, { payload }: PayloadAction<Outcome | null>) {
+    finished(state, { payload }: PayloadAction<JobOutcome | null>) {
       state.activity = null;
       state.outcome = payload;
     },
@@ -95,7 +102,6 @@ export const backupsSlice = createSlice({
   selectors: {
     selectBackupFiles: state => state.files,
     selectIsListFailed: state => state.isListFailed,
-    selectTurn: state => state.queue[0],
     selectActivity: state => state.activity,
     selectIsBusy: state => state.activity !== null,
     selectImportedName: ({ outcome }) => (outcome?.kind === 'imported' ? outcome.name : null),
@@ -103,12 +109,10 @@ export const backupsSlice = createSlice({
   },
 });
 
-export const { queueJoined, queueLeft, listed, listFailed, progressed, finished, outcomeSeen } =
-  backupsSlice.actions;
+export const { listed, listFailed, activityChanged, finished, outcomeSeen } = backupsSlice.actions;
 export const {
   selectBackupFiles,
   selectIsListFailed,
-  selectTurn,
   selectActivity,
   selectIsBusy,
   selectImportedName,

@@ -2,9 +2,9 @@ import type { Sql } from '@/utils/device/database/types';
 import type { Product } from '@/utils/domain/product';
 import { productOf } from '@/utils/domain/record';
 import { setting } from '../db/settingsSql';
+import { BATCH } from '../pacing';
 import { selectRecords } from '../products/recordsSql';
 import type { Backup } from './backupsSlice';
-import { BATCH } from './inBatches';
 
 /** What is known of the files in the folder, so that each is opened only once. */
 export const knownBackups = setting<Backup[]>('knownBackups');

@@ -1,24 +1,24 @@
-import { nanoid } from '@reduxjs/toolkit';
 import type { SagaGenerator } from 'typed-redux-saga';
-import { put, select, take } from 'typed-redux-saga';
+import { take } from 'typed-redux-saga';
 import type { FilePath } from '@/utils/device/files/types';
-import { services, wait } from '../services';
-import { queueJoined, queueLeft, selectTurn } from './backupsSlice';
+import { report, services, wait } from '../services';
 
 /** All work on backups shares one folder and one zip library, so it takes turns. */
 export function* inTurn<T>(work: () => SagaGenerator<T>): SagaGenerator<T> {
-  const ticket = nanoid();
+  const { backupLock } = yield* services();
+  const token = yield* take(backupLock);
   try {
-    yield* put(queueJoined(ticket));
-    while ((yield* select(selectTurn)) !== ticket) yield* take(queueLeft.match);
     return yield* work();
   } finally {
-    yield* put(queueLeft(ticket));
+    backupLock.put(token);
   }
 }
 
 /** Never throws: what stays is removed at the next launch. */
-export function* discard(scratch: FilePath): SagaGenerator<void> {
-  const { files } = (yield* services()).device;
-  yield* wait(files.remove(scratch).catch(() => {}));
+export function* discard(folder: FilePath): SagaGenerator<void> {
+  try {
+    yield* wait((yield* services()).device.files.remove(folder));
+  } catch (error) {
+    yield* report('backups.discard', error);
+  }
 }

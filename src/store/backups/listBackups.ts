@@ -3,10 +3,11 @@ import type { SagaGenerator } from 'typed-redux-saga';
 import { put } from 'typed-redux-saga';
 import type { FileEntry } from '@/utils/device/files/types';
 import type { Device } from '@/utils/device/types';
-import type { Manifest } from '@/utils/domain/backup';
+import type { BackupLabel } from '@/utils/domain/backup';
 import { BackupError } from '@/utils/domain/backup';
+import { failureOf } from '@/utils/domain/failure';
 import type { Services } from '../services';
-import { services, wait } from '../services';
+import { report, services, wait } from '../services';
 import type { BackupSummary, ListedFile } from './backupsSlice';
 import { isBackup, listed, listFailed } from './backupsSlice';
 import { knownBackups } from './backupsSql';
@@ -18,13 +19,13 @@ import { backupPath, WORK_FOLDER } from './paths';
 export type Additions = Map<string, BackupSummary>;
 
 export function summarise(
-  manifest: Manifest | null,
+  label: BackupLabel | null,
   productCount: number,
   fileTime: number,
 ): BackupSummary {
   return {
-    createdAt: manifest?.createdAt ?? fileTime,
-    kind: manifest?.kind ?? 'manual',
+    createdAt: label?.createdAt ?? fileTime,
+    kind: label?.kind ?? 'manual',
     productCount,
   };
 }
@@ -33,12 +34,11 @@ async function inspect(device: Device, file: FileEntry): Promise<ListedFile> {
   try {
     // Products are counted, not taken from the manifest: someone may have edited the list.
     const { manifest, products } = await openBackup(device, backupPath(file.name));
-    return { ...file, ...summarise(manifest, products.length, file.modifiedAt) };
+    return { ...file, ...summarise(manifest?.label ?? null, products.length, file.modifiedAt) };
   } catch (error) {
-    return {
-      ...file,
-      problem: error instanceof BackupError ? error.problem : { kind: 'unreadable' },
-    };
+    device.errors.report('backups.inspect', error);
+    const kind = failureOf(error) === 'noSpace' ? 'noSpace' : 'unreadable';
+    return { ...file, problem: error instanceof BackupError ? error.problem : { kind } };
   }
 }
 
@@ -59,16 +59,23 @@ export async function readFolder(
 
   // A full disk must not hide the list, since deleting a backup is how room is made.
   const backups = files.filter(isBackup);
-  if (!isEqual(backups, known))
-    await db.write(sql => knownBackups.write(sql, backups)).catch(() => {});
+  if (!isEqual(backups, known)) {
+    await db
+      .write(sql => knownBackups.write(sql, backups))
+      .catch((error: unknown) => device.errors.report('backups.remember', error));
+  }
   return files;
 }
 
 /** Ends a turn: shows the folder as it now is, and clears up. Never throws. */
 export function* refreshList(additions?: Additions): SagaGenerator<void> {
-  const files = yield* wait(readFolder(yield* services(), additions).catch(() => null));
+  try {
+    yield* put(listed(yield* wait(readFolder(yield* services(), additions))));
+  } catch (error) {
+    yield* report('backups.list', error);
+    yield* put(listFailed());
+  }
   yield* discard(WORK_FOLDER);
-  yield* put(files ? listed(files) : listFailed());
 }
 
 export function listBackups(): SagaGenerator<void> {

@@ -1,9 +1,9 @@
-import { fileNameOf, folderOf } from '@/utils/device/files/pathParts';
 import type { FilePath } from '@/utils/device/files/types';
 import type { Device } from '@/utils/device/types';
 import type { Manifest } from '@/utils/domain/backup';
 import {
   BackupError,
+  LIMITS,
   MANIFEST_ENTRY,
   manifestOf,
   parseJson,
@@ -12,9 +12,10 @@ import {
 import type { Layout, ZipEntry } from '@/utils/domain/backupLayout';
 import { layoutOf } from '@/utils/domain/backupLayout';
 import type { ArchivedProduct } from '@/utils/domain/backupProducts';
-import { createProductReader, productRows } from '@/utils/domain/backupProducts';
-import { inBatches } from './inBatches';
-import { WORK_FOLDER } from './paths';
+import { createProductReader } from '@/utils/domain/backupProducts';
+import { forEachBatchOfRows } from '@/utils/domain/backupRows';
+import { createPacer } from '../pacing';
+import { workPath } from './paths';
 
 export interface OpenedBackup {
   manifest: Manifest | null;
@@ -22,44 +23,63 @@ export interface OpenedBackup {
   photosOf: Layout['photosOf'];
 }
 
-export async function sizeOf({ files }: Device, path: FilePath): Promise<number> {
-  const siblings = await files.list(folderOf(path) as FilePath);
-  const file = siblings.find(({ name }) => name === fileNameOf(path));
-  if (!file) throw new BackupError({ kind: 'unreadable' });
-  return file.size;
+export async function readLayout({ files, archive }: Device, path: FilePath): Promise<Layout> {
+  if (!(await files.exists(path))) throw new BackupError({ kind: 'unreadable' });
+  return layoutOf(await archive.list(path), await files.size(path));
 }
 
-export async function readLayout(device: Device, archive: FilePath): Promise<Layout> {
-  const size = await sizeOf(device, archive);
-  return layoutOf(await device.archive.list(archive), size);
+async function unpack(device: Device, archive: FilePath, entry: ZipEntry, name: string) {
+  const path = workPath(name);
+  await device.archive.unzip(archive, [{ entry, path }], () => {});
+  // The limits were checked against the directory, which could have lied.
+  if ((await device.files.size(path)) !== entry.size) throw new BackupError({ kind: 'damaged' });
+  return path;
 }
 
-/** Validates everything but the photos' checksums, and unpacks none of them. */
+async function readManifest(device: Device, archive: FilePath, entry: ZipEntry) {
+  if (entry.size > LIMITS.valueBytes) throw new BackupError({ kind: 'tooLarge' });
+  const text = await device.files.readText(await unpack(device, archive, entry, MANIFEST_ENTRY));
+  const manifest = manifestOf(parseJson(text, MANIFEST_ENTRY, entry.size));
+  if (manifest.isNewerFormat && manifest.label) throw new BackupError({ kind: 'newerFormat' });
+  return manifest;
+}
+
+async function readProducts(device: Device, archive: FilePath, entry: ZipEntry) {
+  const path = await unpack(device, archive, entry, PRODUCTS_ENTRY);
+  const [readProduct, rest] = [createProductReader(), createPacer('foreground')];
+  const products: ArchivedProduct[] = [];
+  await forEachBatchOfRows(
+    {
+      size: entry.size,
+      readBytes: (start, end) => device.files.readBytes(path, { start, end }),
+      readText: (start, end) => device.files.readText(path, { start, end }),
+    },
+    async rows => {
+      if (products.length > 0) await rest();
+      for (const row of rows) products.push(readProduct(row));
+    },
+  );
+  return products;
+}
+
+/** Many apps' zips have a manifest.json, so one that is not ours says nothing. */
+async function refuseWithoutProducts(device: Device, archive: FilePath, manifest?: ZipEntry) {
+  try {
+    if (manifest) await readManifest(device, archive, manifest);
+    return new BackupError({ kind: 'noProducts' });
+  } catch (cause) {
+    if (!(cause instanceof BackupError) || cause.code === 'newerFormat') throw cause;
+    return new BackupError({ kind: 'noProducts' }, { cause });
+  }
+}
+
+/** Validates everything but the photos, and unpacks none of them. */
 export async function openBackup(device: Device, archive: FilePath): Promise<OpenedBackup> {
   const layout = await readLayout(device, archive);
-
-  const unpacked = (file: string) => `${WORK_FOLDER}/${file}` as const;
-  const wanted = { [MANIFEST_ENTRY]: layout.manifest, [PRODUCTS_ENTRY]: layout.products };
-  await device.archive.unzip(
-    archive,
-    Object.entries(wanted).flatMap(([file, entry]) =>
-      entry ? [{ name: entry.name, path: unpacked(file) }] : [],
-    ),
-    () => {},
-  );
-
-  async function readJson(file: string, { size }: ZipEntry) {
-    // The limits were checked against the directory, which could have lied.
-    if ((await sizeOf(device, unpacked(file))) !== size) throw new BackupError({ kind: 'damaged' });
-    return parseJson(await device.files.readText(unpacked(file)), file, size);
-  }
-
-  const manifest = layout.manifest
-    ? manifestOf(await readJson(MANIFEST_ENTRY, layout.manifest))
-    : null;
-  if (!layout.products) throw new BackupError({ kind: 'noProducts' });
-  const rows = productRows(await readJson(PRODUCTS_ENTRY, layout.products));
-  const readProduct = createProductReader();
-  const products = (await inBatches(rows, batch => batch.map(readProduct))).flat();
+  if (!layout.products) throw await refuseWithoutProducts(device, archive, layout.manifest);
+  const manifest = layout.manifest ? await readManifest(device, archive, layout.manifest) : null;
+  const products = await readProducts(device, archive, layout.products);
+  // The products are ours, so the manifest is too, even without a label.
+  if (manifest?.isNewerFormat) throw new BackupError({ kind: 'newerFormat' });
   return { manifest, products, photosOf: layout.photosOf };
 }

@@ -1,23 +1,33 @@
+import { aJpeg } from '@tests/sync/support/jpeg';
 import fc from 'fast-check';
 import { describeArchiveContract } from '@tests/backups/archiveContract';
 import { CLEAN, CROPPED_ENTRY, ORIGINAL_ENTRY, RESTORED, withFirst } from '@tests/support/archives';
-import { aPhoto, backUp, collectionOf, listOf, restoreBytes } from '@tests/support/backups';
+import {
+  aPhoto,
+  backUp,
+  beforeNext,
+  collectionOf,
+  listOf,
+  restoreAgreeing,
+  restoreBytes,
+} from '@tests/support/backups';
 import { launchApp, stopAllApps } from '@tests/support/testApp';
-import { zipOf } from '@tests/support/zip';
+import { contentsOf, zipOf } from '@tests/support/zip';
 import omit from 'lodash/omit';
 import * as v from 'valibot';
 import { CATEGORY_KEYS, contentSchema } from '@/utils/domain/product';
 import { deleteProduct } from '../products/productTasks';
 import { selectProductCount } from '../products/productsSlice';
 import { selectMessages } from '../messages/messagesSlice';
-import { BATCH } from './inBatches';
+import { BATCH } from '../pacing';
+import { plainTerms } from '@/utils/domain/backupRestore';
 import { restoreBackup } from './restoreBackup';
 
 describeArchiveContract(launchApp);
 
 const text = maxLength => fc.string({ unit: 'binary', minLength: 1, maxLength });
 const time = fc.integer({ min: -1e13, max: 3e14 });
-const bytes = fc.uint8Array({ minLength: 1, maxLength: 300 });
+const pixels = fc.string({ minLength: 4, maxLength: 300 });
 
 const anyContent = fc
   .record({
@@ -38,8 +48,8 @@ const anyContent = fc
   .map(result => result.output);
 
 const anyPhoto = fc.record({
-  original: bytes,
-  cropped: bytes,
+  original: pixels,
+  cropped: pixels,
   crop: fc.record({
     scale: fc.double({ min: 2, max: 5, noNaN: true }),
     offsetX: fc.double({ min: 0.001, max: 0.2, noNaN: true }),
@@ -88,12 +98,16 @@ test.each([
   ['both files', omit(CLEAN, ORIGINAL_ENTRY, CROPPED_ENTRY)],
   ['the original', omit(CLEAN, ORIGINAL_ENTRY)],
   ['any bytes in the crop', { ...CLEAN, [CROPPED_ENTRY]: '' }],
-])('a product whose photo lacks %s is restored without it, and counted', async (_, contents) => {
-  const app = await launchApp();
-  const outcome = await restoreBytes(app, await zipOf(contents));
-  expect(outcome).toMatchObject({ kind: 'restored', missingPhotos: 1 });
-  expect(await collectionOf(app)).toEqual(RESTORED.map(product => ({ ...product, photo: null })));
-});
+])(
+  'a product whose photo lacks %s is restored without it, once she agrees',
+  async (_, contents) => {
+    const app = await launchApp();
+    await app.files.writeBytes('backups/a.zip', await zipOf(contents));
+    const outcome = await restoreAgreeing(app, 'a.zip');
+    expect(outcome).toMatchObject({ kind: 'restored', missingPhotos: 1 });
+    expect(await collectionOf(app)).toEqual(RESTORED.map(product => ({ ...product, photo: null })));
+  },
+);
 
 test.each([
   ['wide', { scale: 1, offsetX: 0, offsetY: 0 }],
@@ -131,26 +145,154 @@ test('Undo is no longer offered after a restore', async () => {
   expect(app.select(selectMessages)).toEqual([]);
 });
 
-test('what is saved after the safety backup is kept, photo and all', async () => {
+test('an edit made after the safety backup is kept, photo and all', async () => {
   const app = await launchApp();
   const [edited] = await app.seed([{ name: 'Edited' }, { name: 'Untouched' }]);
-  const { verify } = app.device.archive;
-  app.device.archive.verify = async (...args) => {
-    await app.edit(edited, { note: 'Second thoughts' });
-    await app.seed([{ name: 'Late', photo: await aPhoto(app, 'late') }]);
-    return verify(...args);
-  };
+  beforeNext(app, 'zip', async () =>
+    app.edit(edited, { note: 'Second thoughts', photo: await aPhoto(app, 'late') }),
+  );
 
   const outcome = await restoreBytes(app, await zipOf(CLEAN));
 
-  expect(outcome).toMatchObject({ kind: 'restored', keptEdits: 2 });
+  expect(outcome).toMatchObject({ kind: 'restored', keptEdits: 1 });
   expect(await collectionOf(app)).toEqual(RESTORED);
-  const kept = app.sqlite.execute('SELECT content FROM kept_edits ORDER BY updated_at');
+  const kept = app.sqlite.execute('SELECT content FROM kept_edits');
   expect(kept.map(row => JSON.parse(row.content))).toMatchObject([
-    { name: 'Edited', note: 'Second thoughts' },
-    { name: 'Late', photo: { original: 'late-o.jpg' } },
+    { name: 'Edited', note: 'Second thoughts', photo: { original: 'late-o.jpg' } },
   ]);
+  await app.settle();
   expect(app.disk.has('data/photos/late-o.jpg')).toBe(true);
+});
+
+describe('the count that she agreed to', () => {
+  test.each([
+    ['the backup is checked', 'digestEntries'],
+    ['the safety backup is written', 'zip'],
+  ])('is asked again if a product is saved while %s', async (_, operation) => {
+    const app = await launchApp();
+    await app.add();
+    beforeNext(app, operation, () => app.add({ name: 'Late' }));
+
+    const outcome = await restoreBytes(app, await zipOf(CLEAN), 'a.zip');
+
+    expect(outcome).toMatchObject({
+      kind: 'question',
+      hasCountChanged: true,
+      terms: plainTerms(2),
+    });
+    expect((await app.products()).map(({ name }) => name).sort()).toEqual(['Late', 'Night cream']);
+    expect(await listOf(app)).toHaveLength(1);
+    expect(await app.run(restoreBackup, 'a.zip', outcome.terms)).toMatchObject({
+      kind: 'restored',
+    });
+    expect((await listOf(app))[0]).toMatchObject({ kind: 'safety', productCount: 2 });
+  });
+
+  test('is asked again if it was out of date from the start', async () => {
+    const app = await launchApp();
+    await app.seed([{}, {}, {}]);
+    const outcome = await app.run(restoreBackup, await backUp(app), plainTerms(1));
+    expect(outcome).toMatchObject({ kind: 'question', terms: { currentCount: 3 } });
+  });
+});
+
+describe('the same picture is the same photo', () => {
+  async function withBackup() {
+    const app = await launchApp();
+    const [id] = await app.seed([{ photo: await aPhoto(app, 'jar') }]);
+    const contents = await contentsOf(app.disk.get(`backups/${await backUp(app)}`));
+    const [{ photo }] = await app.products();
+    return { app, id, contents, photo };
+  }
+
+  test('only the products that differ are stamped and queued for sync', async () => {
+    const app = await launchApp();
+    const [same, edited] = await app.seed([
+      { photo: await aPhoto(app, 'a') },
+      { photo: await aPhoto(app, 'b') },
+    ]);
+    const name = await backUp(app);
+    await app.edit(edited, { note: 'Changed' });
+    app.sqlite.execute(`UPDATE versions SET cloud_file = 'uploaded'`);
+    const stepsBefore = app.faults.steps.length;
+
+    await app.run(restoreBackup, name);
+
+    const idsWhere = clause => app.sqlite.execute(`SELECT id FROM versions WHERE ${clause}`);
+    expect(idsWhere('cloud_file IS NULL')).toEqual([{ id: edited }]);
+    expect(idsWhere(`origin = 'edit'`)).toEqual([{ id: same }]);
+    expect(app.faults.steps.slice(stepsBefore).join()).not.toContain('writeBytes data/photos');
+  });
+
+  test('another device gives it the same names', async () => {
+    const { contents, photo } = await withBackup();
+    const other = await launchApp();
+    await restoreBytes(other, await zipOf(contents));
+    expect(await other.products()).toMatchObject([{ photo }]);
+  });
+
+  test('also from a backup that records no names', async () => {
+    const app = await launchApp();
+    await restoreBytes(app, await zipOf(CLEAN));
+    const before = await app.products();
+    await restoreBytes(app, await zipOf(CLEAN));
+    expect(await app.products()).toEqual(before);
+  });
+
+  test.each(['the same', 'another'])(
+    'a picture swapped by hand gets a new name on %s device',
+    async which => {
+      const { app: first, id, contents, photo } = await withBackup();
+      const app = which === 'another' ? await launchApp() : first;
+      const swapped = aJpeg('JAR cropped');
+
+      await restoreBytes(app, await zipOf({ ...contents, [`photos/${id}_crop.jpg`]: swapped }));
+
+      const [{ photo: restored }] = await app.products();
+      expect(restored.original).toBe(photo.original);
+      expect(restored.cropped).not.toBe(photo.cropped);
+      expect(app.disk.get(`data/photos/${restored.cropped}`)).toEqual(swapped);
+    },
+  );
+
+  test('a name that another picture has here is not taken from it', async () => {
+    const { id, contents } = await withBackup();
+    const other = await launchApp();
+    const photo = await aPhoto(other, 'jar', { original: 'mine', cropped: 'mine too' });
+    await other.seed([{ photo }]);
+    const before = await collectionOf(other);
+
+    await restoreBytes(other, await zipOf(contents));
+
+    expect(await collectionOf(other)).toMatchObject([
+      { id, photo: { original: expect.stringContaining('jar') } },
+    ]);
+    await other.run(restoreBackup, (await listOf(other))[0].name);
+    expect(await collectionOf(other)).toEqual(before);
+  });
+
+  test('a photo that is damaged in the backup but whole here is no loss', async () => {
+    const { app, id, contents, photo } = await withBackup();
+    const outcome = await restoreBytes(
+      app,
+      await zipOf({ ...contents, [`photos/${id}_crop.jpg`]: 'x' }),
+    );
+    expect(outcome).toMatchObject({ kind: 'restored', missingPhotos: 0 });
+    expect(await app.products()).toMatchObject([{ photo }]);
+  });
+});
+
+test('without a cloud, a lost photo stops no restore, and going back keeps what was left', async () => {
+  const app = await launchApp();
+  await app.seed([{ photo: await aPhoto(app, 'half') }]);
+  const [{ photo }] = await app.products();
+  app.disk.set('data/photos/half-o.jpg', new Uint8Array());
+
+  expect(await restoreBytes(app, await zipOf(CLEAN))).toMatchObject({ kind: 'restored' });
+
+  await restoreAgreeing(app, (await listOf(app))[0].name);
+  expect(await app.products()).toMatchObject([{ photo }]);
+  expect(app.disk.get('data/photos/half-c.jpg')).toEqual(aJpeg('half cropped'));
 });
 
 test.each([
@@ -167,7 +309,11 @@ test.each([
     spoil(app.disk.get(target));
   };
 
-  expect(await restoreBytes(app, await zipOf(CLEAN))).toEqual({ kind: 'safetyFailed' });
+  expect(await restoreBytes(app, await zipOf(CLEAN))).toEqual({
+    kind: 'failed',
+    job: 'safety',
+    failure: 'unexpected',
+  });
 
   expect(await app.products()).toEqual(before);
   expect(await listOf(app)).toMatchObject([{ kind: 'manual' }]);

@@ -1,103 +1,160 @@
 import isEqual from 'lodash/isEqual';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put } from 'typed-redux-saga';
-import type { EntryFile, Progress } from '@/utils/device/archive/types';
 import type { FilePath } from '@/utils/device/files/types';
-import type { ZipEntry } from '@/utils/domain/backupLayout';
+import type { RestorePlan, RestoreTerms } from '@/utils/domain/backupRestore';
+import {
+  createRestorePlanner,
+  isWithin,
+  losesUnsavedPhoto,
+  mentionOf,
+  plainTerms,
+} from '@/utils/domain/backupRestore';
+import { failureOf } from '@/utils/domain/failure';
 import type { Product } from '@/utils/domain/product';
+import { contentOf, photoNames } from '@/utils/domain/product';
 import type { Edit } from '@/utils/domain/record';
 import { messagesCleared } from '../messages/messagesSlice';
+import { BATCH, inBatches } from '../pacing';
 import { newPhotoName, photoPath } from '../photos/paths';
 import type { CollectionWriter } from '../products/changeCollection';
 import { changeCollection } from '../products/changeCollection';
-import { wait } from '../services';
+import { countProducts } from '../products/productsSql';
+import { readDb, report, wait } from '../services';
 import { catchUp } from '../sync/catchUp';
 import { keepEdits } from '../sync/keptEditsSql';
-import type { Outcome } from './backupsSlice';
+import type { JobOutcome } from './backupsSlice';
 import { forEachPage } from './backupsSql';
-import { BATCH, inBatches } from './inBatches';
-import { openBackup } from './openBackup';
-import { backupPath } from './paths';
+import type { CheckedBackup } from './checkBackup';
+import { checkBackup } from './checkBackup';
+import { backupPath, workPath } from './paths';
 import type { JobContext } from './runJob';
 import { runJob } from './runJob';
-import { writeBackup } from './writeBackup';
+import type { Snapshot } from './snapshot';
+import { takeSnapshot } from './snapshot';
+import type { UnfinishedBackup } from './writeBackup';
+import { finishBackup, writeBackup } from './writeBackup';
 
-/**
- * Validates a backup and unpacks its photos beside the current ones, under new names. No row points
- * to them until the commit, which is how products and photos change together.
- */
-async function unpack({ device, hold, begin }: JobContext, archive: FilePath) {
-  const { products, photosOf } = await openBackup(device, archive);
-  const photos: EntryFile[] = [];
-  let missingPhotos = 0;
-
-  function nameFor(entry: ZipEntry): string {
-    const name = newPhotoName(device);
-    hold.add([name]);
-    photos.push({ name: entry.name, path: photoPath(name) });
-    return name;
-  }
-
-  const batches = await inBatches(products, batch =>
-    batch.map(({ id, content, crop, hadPhoto }): Edit => {
-      const { original, cropped } = photosOf(id);
-      if (original && cropped) {
-        const photo = { original: nameFor(original), cropped: nameFor(cropped), crop };
-        return { id, content: { ...content, photo } };
-      }
-      if (hadPhoto || original || cropped) missingPhotos++;
-      return { id, content };
-    }),
+async function planRestore(context: JobContext, { products, flaws }: CheckedBackup) {
+  const { device } = context;
+  const recordedNames = products.flatMap(({ photoFiles }) =>
+    photoFiles ? [photoFiles.original.name, photoFiles.cropped.name] : [],
   );
-  await device.archive.unzip(archive, photos, begin('checking'));
-  return { restored: batches.flat(), missingPhotos };
+  const snapshot = await takeSnapshot(context, recordedNames);
+  const { plan, add } = createRestorePlanner(snapshot.products, snapshot.digests, () =>
+    newPhotoName(device),
+  );
+  await inBatches(products, batch => batch.forEach(add));
+
+  // Without a cloud, what this device lacks is nowhere else, so a restore cannot lose it.
+  const atRisk = device.cloud ? snapshot.products : [];
+  const terms: RestoreTerms = {
+    currentCount: snapshot.products.length,
+    unsavedPhotos: atRisk
+      .filter(product => losesUnsavedPhoto(product, plan, snapshot.digests))
+      .map(product => mentionOf(product.id, product)),
+    badPhotos: plan.badPhotos,
+    manifestCount: flaws.manifestCount,
+  };
+  return { snapshot, plan, terms };
 }
 
-/** Returns how many products changed after the safety backup. Those are kept for the user. */
-async function replaceAll(
+/** No row points to a new file until the commit, which is how products and photos change together. */
+async function unpackPhotos(
+  { device, photos, hold, begin }: JobContext,
+  archive: FilePath,
+  { toUnpack }: RestorePlan,
+  snapshot: Snapshot,
+) {
+  hold.add([...toUnpack.keys()]);
+  // A product may be showing, and sync sending, a file that is being mended: it must appear whole.
+  const mended = new Set(
+    snapshot.products.flatMap(({ photo }) => photoNames(photo).filter(name => toUnpack.has(name))),
+  );
+  const extractions = [...toUnpack].map(([name, entry]) => ({
+    entry,
+    path: mended.has(name) ? workPath(name) : photoPath(name),
+  }));
+  await device.archive.unzip(archive, extractions, begin('unpacking'));
+  for (const name of mended) await device.files.move(workPath(name), photoPath(name));
+  photos.arrived([...mended]);
+}
+
+/**
+ * Writes only the products that differ. Returns how many of those it replaced had changed since the
+ * safety backup, and are kept for the user.
+ */
+async function replaceCollection(
+  { begin }: JobContext,
   { sql, restore }: CollectionWriter,
-  restored: readonly Edit[],
+  { contents }: RestorePlan,
   backedUp: readonly Product[],
-  onProgress: Progress,
 ): Promise<number> {
-  const restoredIds = new Set(restored.map(({ id }) => id));
+  const onProgress = begin('replacing');
   const backedUpById = new Map(backedUp.map(product => [product.id, product]));
-  const edits = [...restored];
+  const changes = new Map<string, Edit['content']>(contents);
   let keptEdits = 0;
   await forEachPage(sql, async products => {
-    const changed = products.filter(product => !isEqual(product, backedUpById.get(product.id)));
-    await keepEdits(sql, changed);
-    keptEdits += changed.length;
-    for (const { id } of products) if (!restoredIds.has(id)) edits.push({ id, content: null });
+    const unsaved: Product[] = [];
+    for (const product of products) {
+      const content = contents.get(product.id) ?? null;
+      if (isEqual(content, contentOf(product))) {
+        changes.delete(product.id);
+        continue;
+      }
+      changes.set(product.id, content);
+      if (!isEqual(product, backedUpById.get(product.id))) unsaved.push(product);
+    }
+    await keepEdits(sql, unsaved);
+    keptEdits += unsaved.length;
   });
-  await inBatches(edits, (batch, index) => {
-    onProgress((index * BATCH) / edits.length);
-    return restore(batch);
+  await inBatches([...changes], (batch, index) => {
+    onProgress((index * BATCH) / changes.size);
+    return restore(batch.map(([id, content]) => ({ id, content })));
   });
   return keptEdits;
 }
 
-/** Replaces the collection with the backup in the file of this name. */
-export function restoreBackup(name: string): SagaGenerator<Outcome> {
-  return runJob('restore', 'checking', function* (context): SagaGenerator<Outcome> {
-    const { restored, missingPhotos } = yield* wait(unpack(context, backupPath(name)));
+/**
+ * Replaces the collection with the backup in the file of this name. If that would do more than the
+ * user has agreed to, it changes nothing, and its outcome is a question with the true terms.
+ */
+export function restoreBackup(name: string, agreed?: RestoreTerms): SagaGenerator<JobOutcome> {
+  return runJob('restore', 'checking', function* (context): SagaGenerator<JobOutcome> {
+    const { device, begin } = context;
+    const agreedTerms = agreed ?? plainTerms(yield* readDb(countProducts));
+    const backup = yield* wait(checkBackup(device, backupPath(name), begin('checking')));
+    const productCount = backup.products.length;
+    const ask = (terms: RestoreTerms): JobOutcome => ({
+      kind: 'question',
+      ...{ name, productCount, terms },
+      hasCountChanged: terms.currentCount !== agreedTerms.currentCount,
+    });
 
-    context.begin('syncing');
-    yield* catchUp();
-    const safety = yield* wait(writeBackup(context, 'safety').catch(() => null));
-    if (!safety) return { kind: 'safetyFailed' };
+    begin('syncing');
+    const isCaughtUp = yield* catchUp();
+    const { snapshot, plan, terms } = yield* wait(planRestore(context, backup));
+    if (!isWithin(terms, agreedTerms)) return ask(terms);
 
-    const keptEdits = yield* changeCollection(transaction =>
-      replaceAll(transaction, restored, safety.products, context.begin('replacing')),
-    );
+    yield* wait(unpackPhotos(context, backupPath(name), plan, snapshot));
+    let safety: UnfinishedBackup;
+    try {
+      safety = yield* wait(writeBackup(context, snapshot, 'safety'));
+    } catch (error) {
+      yield* report('backups.safety', error);
+      return { kind: 'failed', job: 'safety', failure: failureOf(error) };
+    }
+
+    const outcome = yield* changeCollection(async (writer): Promise<JobOutcome> => {
+      const currentCount = await countProducts(writer.sql);
+      if (currentCount !== terms.currentCount) return ask({ ...terms, currentCount });
+      await finishBackup(context, safety);
+      const keptEdits = await replaceCollection(context, writer, plan, snapshot.products);
+      const missingPhotos = terms.badPhotos.length;
+      return { kind: 'restored', productCount, missingPhotos, keptEdits, isCaughtUp };
+    });
     // They speak of the collection that has been replaced.
-    yield* put(messagesCleared());
-    return {
-      kind: 'restored',
-      productCount: restored.length,
-      missingPhotos,
-      unsavedPhotos: safety.missingPhotos,
-      keptEdits,
-    };
+    if (outcome.kind === 'restored') yield* put(messagesCleared());
+    return outcome;
   });
 }

@@ -1,13 +1,14 @@
 import { buffers, channel } from 'redux-saga';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { delay, fork, put, take } from 'typed-redux-saga';
-import type { Progress } from '@/utils/device/archive/types';
+import type { ProgressListener } from '@/utils/device/archive/types';
 import { BackupError } from '@/utils/domain/backup';
+import { failureOf } from '@/utils/domain/failure';
 import type { Hold } from '../photos/photoStore';
 import type { Services } from '../services';
-import { services } from '../services';
-import type { Activity, Job, Outcome, Step } from './backupsSlice';
-import { finished, progressed } from './backupsSlice';
+import { report, services } from '../services';
+import type { Activity, Job, JobOutcome, Step } from './backupsSlice';
+import { finished, activityChanged } from './backupsSlice';
 import { inTurn } from './inTurn';
 import type { Additions } from './listBackups';
 import { refreshList } from './listBackups';
@@ -20,56 +21,60 @@ export interface JobContext extends Services {
   hold: Hold;
   additions: Additions;
   /** Shows that a step has begun, and returns where to report how far it has got. */
-  begin: (step: Step) => Progress;
+  begin: (step: Step) => ProgressListener;
 }
 
-function outcomeOf(error: unknown, job: Job): Outcome {
-  if (!(error instanceof BackupError)) return { kind: 'failed', job };
+function outcomeOf(error: unknown, job: Job): JobOutcome {
   // A new backup that does not read back is the disk's fault, not that of a file the user chose.
-  const isDiskAtFault = job === 'create' && error.problem.kind !== 'tooLarge';
-  return isDiskAtFault ? { kind: 'failed', job } : { kind: 'refused', problem: error.problem };
+  return error instanceof BackupError && (job !== 'create' || error.code === 'tooLarge')
+    ? { kind: 'refused', problem: error.problem }
+    : { kind: 'failed', job, failure: failureOf(error) };
 }
 
 /** Runs a job in its turn, with its progress and outcome in the store. Never throws. */
-export function* runJob<Result extends Outcome | null>(
+export function* runJob<Result extends JobOutcome | null>(
   job: Job,
   firstStep: Step | null,
   work: (context: JobContext) => SagaGenerator<Result>,
-): SagaGenerator<Result | Outcome> {
+): SagaGenerator<Result | JobOutcome> {
   const app = yield* services();
   const activities = channel<Activity>(buffers.sliding(1));
   const additions: Additions = new Map();
 
-  function begin(step: Step): Progress {
+  function begin(step: Step): ProgressListener {
     activities.put({ step, fraction: 0 });
     return fraction => activities.put({ step, fraction });
   }
 
   function* showProgress() {
     while (true) {
-      yield* put(progressed(yield* take(activities)));
+      yield* put(activityChanged(yield* take(activities)));
       yield* delay(PROGRESS_INTERVAL_MS);
     }
   }
 
-  function* attempt(): SagaGenerator<Result | Outcome> {
-    const hold = app.photos.hold();
+  function* attempt(hold: Hold): SagaGenerator<Result | JobOutcome> {
     try {
       return yield* work({ ...app, hold, additions, begin });
     } catch (error) {
+      yield* report(`backups.${job}`, error);
       return outcomeOf(error, job);
-    } finally {
-      hold.release();
     }
   }
 
   const showing = yield* fork(showProgress);
   if (firstStep) begin(firstStep);
   return yield* inTurn(function* () {
-    const outcome = yield* attempt();
-    yield* refreshList(additions);
-    showing.cancel();
-    yield* put(finished(outcome));
-    return outcome;
+    const hold = app.photos.hold();
+    try {
+      const outcome = yield* attempt(hold);
+      yield* refreshList(additions);
+      showing.cancel();
+      yield* put(finished(outcome));
+      return outcome;
+    } finally {
+      // Last, since it fills the database queue with removals.
+      hold.release();
+    }
   });
 }

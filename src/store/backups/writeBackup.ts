@@ -1,97 +1,101 @@
-import type { EntryFile } from '@/utils/device/archive/types';
-import type { BackupKind } from '@/utils/domain/backup';
+import type { ZipSource } from '@/utils/device/archive/types';
+import type { BackupKind, BackupLabel } from '@/utils/domain/backup';
 import {
   BackupError,
   backupFileName,
   LIMITS,
   MANIFEST_ENTRY,
   manifestText,
+  PHOTO_PARTS,
   photoEntries,
   PRODUCTS_ENTRY,
 } from '@/utils/domain/backup';
 import { productText } from '@/utils/domain/backupProducts';
-import type { Product } from '@/utils/domain/product';
-import { photoNames } from '@/utils/domain/product';
-import { photoPath, PHOTOS } from '../photos/paths';
-import { forEachPage } from './backupsSql';
-import { inBatches } from './inBatches';
-import { summarise } from './listBackups';
-import { openBackup, readLayout } from './openBackup';
+import { inBatches } from '../pacing';
+import { photoPath } from '../photos/paths';
+import type { BackupSummary } from './backupsSlice';
+import { checkBackup } from './checkBackup';
+import { readLayout } from './openBackup';
 import { backupPath, UNFINISHED } from './paths';
 import type { JobContext } from './runJob';
+import type { Snapshot } from './snapshot';
 
-const PHOTO_PARTS = ['original', 'cropped'] as const;
+export type UnfinishedBackup = BackupLabel & BackupSummary;
 
-export interface WrittenBackup {
-  name: string;
-  products: Product[];
-  /** Products whose photo is not on this device, as when sync has yet to fetch it. */
-  missingPhotos: number;
+async function packablePhotos({ products, digests }: Snapshot) {
+  const batches = await inBatches(products, batch =>
+    batch.flatMap(({ id, photo }) =>
+      PHOTO_PARTS.flatMap(part =>
+        photo && digests.has(photo[part]) ? { id, part, file: photo[part] } : [],
+      ),
+    ),
+  );
+  return batches.flat();
 }
 
-/** One job in the queue, so that no save can fall between two pages or take a photo away. */
-function takeSnapshot({ db, hold }: JobContext): Promise<Product[]> {
-  return db.read(async sql => {
-    const products: Product[] = [];
-    await forEachPage(sql, page => {
-      products.push(...page);
-      hold.add(page.flatMap(product => photoNames(product.photo)));
-    });
-    return products;
-  });
+type PackablePhoto = Awaited<ReturnType<typeof packablePhotos>>[number];
+
+async function hasDirectory({ device }: JobContext, photos: readonly PackablePhoto[]) {
+  const { products, photosOf } = await readLayout(device, UNFINISHED);
+  return products !== undefined && photos.every(({ id, part }) => photosOf(id)[part]);
 }
 
-async function findPhotos({ device }: JobContext, products: readonly Product[]) {
-  const onDisk = new Set(await device.files.names(PHOTOS));
-  const photos: EntryFile[] = [];
-  const withWholePhoto: string[] = [];
-  await inBatches(products, batch => {
-    for (const { id, photo } of batch) {
-      if (!photo) continue;
-      const parts = PHOTO_PARTS.filter(part => onDisk.has(photo[part]));
-      photos.push(
-        ...parts.map(part => ({ name: photoEntries(id)[part], path: photoPath(photo[part]) })),
-      );
-      if (parts.length === PHOTO_PARTS.length) withWholePhoto.push(id);
-    }
-  });
-  return { photos, withWholePhoto };
+async function readsBack(
+  { device, begin }: JobContext,
+  { products, digests }: Snapshot,
+  photos: readonly PackablePhoto[],
+) {
+  const written = await checkBackup(device, UNFINISHED, begin('checkingSafety'));
+  const packed = new Map(written.products.map(product => [product.id, product.packed]));
+  return (
+    packed.size === products.length &&
+    photos.every(({ id, part, file }) => packed.get(id)?.[part]?.sha256 === digests.get(file))
+  );
 }
 
-/** A safety backup is read back in full. For any other, its directory has to be as expected. */
-export async function writeBackup(context: JobContext, kind: BackupKind): Promise<WrittenBackup> {
-  const { device, begin, additions } = context;
+/**
+ * Writes a backup that is not listed until `finishBackup`. A safety backup is read back in full,
+ * and any other as far as its directory.
+ */
+export async function writeBackup(
+  context: JobContext,
+  snapshot: Snapshot,
+  kind: BackupKind,
+): Promise<UnfinishedBackup> {
+  const { device, begin } = context;
+  const { products, digests } = snapshot;
   const onProgress = begin(kind === 'safety' ? 'safety' : 'writing');
-  const manifest = { id: device.newId(), createdAt: device.now(), kind };
-  const products = await takeSnapshot(context);
   if (products.length > LIMITS.products) throw new BackupError({ kind: 'tooLarge' });
-  const { photos, withWholePhoto } = await findPhotos(context, products);
-  const lines = await inBatches(
-    products,
-    (batch, index) => `${index > 0 ? ',' : ''}\n${batch.map(productText).join(',\n')}`,
-  );
-  await device.archive.zip(
-    [
-      { name: MANIFEST_ENTRY, text: [manifestText(manifest, products.length)] },
-      { name: PRODUCTS_ENTRY, text: ['[', ...lines, '\n]\n'] },
-      ...photos,
-    ],
-    UNFINISHED,
-    onProgress,
-  );
 
-  const layout = await readLayout(device, UNFINISHED);
-  const isPacked = (id: string) => Object.values(layout.photosOf(id)).every(Boolean);
-  if (!layout.products || !withWholePhoto.every(isPacked))
-    throw new BackupError({ kind: 'damaged' });
-  if (kind === 'safety') {
-    await device.archive.verify(UNFINISHED, begin('checkingSafety'));
-    await openBackup(device, UNFINISHED);
-  }
+  const label = { id: device.newId(), createdAt: device.now(), kind };
+  const photos = await packablePhotos(snapshot);
+  const lines = await inBatches(products, (batch, index) => {
+    const rows = batch.map(product => productText(product, digests));
+    return `${index > 0 ? ',' : ''}\n${rows.join(',\n')}`;
+  });
+  const sources: ZipSource[] = [
+    { name: MANIFEST_ENTRY, text: [manifestText(label, products.length)] },
+    { name: PRODUCTS_ENTRY, text: ['[', ...lines, '\n]\n'] },
+    ...photos.map(({ id, part, file }) => ({
+      name: photoEntries(id)[part],
+      path: photoPath(file),
+    })),
+  ];
+  await device.archive.zip(sources, UNFINISHED, onProgress);
 
-  const name = backupFileName(manifest);
+  const isSound =
+    kind === 'safety' ? readsBack(context, snapshot, photos) : hasDirectory(context, photos);
+  if (!(await isSound)) throw new BackupError({ kind: 'damaged' });
+  return { ...label, productCount: products.length };
+}
+
+/** Moves the unfinished archive into the backups folder, and returns its name there. */
+export async function finishBackup(
+  { device, additions }: JobContext,
+  { id, ...summary }: UnfinishedBackup,
+): Promise<string> {
+  const name = backupFileName({ id, ...summary });
   await device.files.move(UNFINISHED, backupPath(name));
-  additions.set(name, summarise(manifest, products.length, manifest.createdAt));
-  const missingPhotos = products.filter(product => product.photo).length - withWholePhoto.length;
-  return { name, products, missingPhotos };
+  additions.set(name, summary);
+  return name;
 }

@@ -1,5 +1,5 @@
 import { isoDate, LIMITS, manifestOf, photoEntries, timeOf } from './backup';
-import { layoutOf } from './backupLayout';
+import { checkEntryCount, layoutOf } from './backupLayout';
 
 test.each([
   '2026-03-01T00:00:00.000Z',
@@ -8,8 +8,11 @@ test.each([
   '2026-03-01T05:30+0530',
   '2026-02-28T23:00:00-01:00',
   '2026-03-01T00:00:00',
-  '2026-03-01',
 ])('%s is read', text => expect(timeOf(text)).toBe(Date.UTC(2026, 2, 1)));
+
+test('a day without a time is noon on this device', () => {
+  expect(timeOf('2026-03-01')).toBe(new Date(2026, 2, 1, 12).getTime());
+});
 
 test.each([
   '01/03/2026',
@@ -26,8 +29,12 @@ test('a time past the last date cannot stop a backup', () => {
 });
 
 test('a manifest stops a restore only by its version', () => {
-  expect(manifestOf({ formatVersion: 1, id: 7, kind: 'weekly' })).toBeNull();
-  expect(() => manifestOf({ formatVersion: 1.1 })).toThrow('newerFormat');
+  expect(manifestOf({ formatVersion: 1, id: 7, kind: 'weekly', productCount: 'many' })).toEqual({
+    isNewerFormat: false,
+    label: null,
+    productCount: null,
+  });
+  expect(manifestOf({ formatVersion: 1.1 }).isNewerFormat).toBe(true);
   expect(() => manifestOf({ formatVersion: '2' })).toThrow('notJson');
 });
 
@@ -43,5 +50,6 @@ test('the limits admit 50,000 products with long notes and photos, zipped again 
 });
 
 test('too many entries are refused', () => {
-  expect(() => layoutOf(Array(LIMITS.entries + 1).fill(entry('a')), 1e9)).toThrow('tooLarge');
+  expect(() => checkEntryCount(LIMITS.entries)).not.toThrow();
+  expect(() => checkEntryCount(LIMITS.entries + 1)).toThrow('tooLarge');
 });

@@ -1,3 +1,5 @@
+import compact from 'lodash/compact';
+import type { PhotoPart } from './backup';
 import {
   BackupError,
   excerpt,
@@ -9,6 +11,8 @@ import {
 
 /** A file in an archive, as its directory describes it. */
 export interface ZipEntry {
+  /** Its place in the directory, since a name may be there twice. */
+  index: number;
   name: string;
   size: number;
   isEncrypted: boolean;
@@ -18,7 +22,7 @@ export interface Layout {
   manifest: ZipEntry | undefined;
   products: ZipEntry | undefined;
   /** A product's two files, or as many as the archive has. */
-  photosOf: (id: string) => { original?: ZipEntry; cropped?: ZipEntry };
+  photosOf: (id: string) => Partial<Record<PhotoPart, ZipEntry>>;
 }
 
 const OUTSIDE = /^([/\\]|[a-z]:)|(^|[/\\])\.\.([/\\]|$)/i;
@@ -26,6 +30,11 @@ const BACKUP_FILE = /^(.*\/)?(products|manifest)\.json$/;
 
 /** Windows may write backslashes, and some tools write ids in capitals. */
 const keyOf = (name: string) => name.replaceAll('\\', '/').toLowerCase();
+
+/** Adapters call it before they read a directory, since reading a huge one is itself the harm. */
+export function checkEntryCount(count: number): void {
+  if (count > LIMITS.entries) throw new BackupError({ kind: 'tooLarge' });
+}
 
 function checkEntries(entries: readonly ZipEntry[], archiveSize: number) {
   let total = 0;
@@ -37,10 +46,7 @@ function checkEntries(entries: readonly ZipEntry[], archiveSize: number) {
     }
     total += size;
   }
-  if (
-    entries.length > LIMITS.entries ||
-    total > LIMITS.jsonBytes + archiveSize * LIMITS.expansion
-  ) {
+  if (total > LIMITS.jsonBytes + archiveSize * LIMITS.expansion) {
     throw new BackupError({ kind: 'tooLarge' });
   }
 }
@@ -54,26 +60,26 @@ function rootOf(keys: readonly string[]): string {
   // A manifest without products may be of a later format, which has to be said.
   const lists = found.filter(({ file }) => file === 'products');
   const [first, second] = (lists.length > 0 ? lists : found).sort((a, b) => a.depth - b.depth);
-  if (first && first.depth === second?.depth) throw new BackupError({ kind: 'severalBackups' });
+  if (first?.file === 'products' && first.depth === second?.depth && first.root !== second.root) {
+    throw new BackupError({ kind: 'severalBackups' });
+  }
   return first?.root ?? '';
 }
 
 /** Judges an archive by its directory, before anything is unpacked, and finds its files. */
 export function layoutOf(entries: readonly ZipEntry[], archiveSize: number): Layout {
-  checkEntries(entries, archiveSize);
   const keys = entries.map(entry => keyOf(entry.name));
   const root = rootOf(keys);
   const byKey = new Map(keys.map((key, index) => [key, entries[index]]));
-  const photo = (name: string) => {
-    const entry = byKey.get(root + name);
-    return entry?.size ? entry : undefined;
-  };
+  const [manifest, products] = [byKey.get(root + MANIFEST_ENTRY), byKey.get(root + PRODUCTS_ENTRY)];
+  // Without products it is no backup, and only its manifest will be looked at.
+  checkEntries(products ? entries : compact([manifest]), archiveSize);
   return {
-    manifest: byKey.get(root + MANIFEST_ENTRY),
-    products: byKey.get(root + PRODUCTS_ENTRY),
+    manifest,
+    products,
     photosOf(id) {
       const { original, cropped } = photoEntries(id);
-      return { original: photo(original), cropped: photo(cropped) };
+      return { original: byKey.get(root + original), cropped: byKey.get(root + cropped) };
     },
   };
 }

@@ -1,9 +1,17 @@
 import clamp from 'lodash/clamp';
 import * as v from 'valibot';
-import { BackupError, excerpt, isoDate, LIMITS, timeOf } from './backup';
+import type { BackupField, PhotoPart } from './backup';
+import { BackupError, excerpt, isoDate, timeOf } from './backup';
 import { CENTRED_CROP, MAX_SCALE, MIN_SCALE } from './crop';
 import type { Crop, Product, ProductContent } from './product';
-import { contentSchema, cropSchema, idSchema } from './product';
+import { contentSchema, cropSchema, idSchema, photoNameSchema } from './product';
+
+/** What a photo's file was called when it was backed up, and the picture that had that name. */
+export interface RecordedFile {
+  name: string;
+  /** Null if the device did not have the file. */
+  sha256: string | null;
+}
 
 /** A product as an archive has it. Its photo is still to be found, so `content` has none. */
 export interface ArchivedProduct {
@@ -12,25 +20,50 @@ export interface ArchivedProduct {
   crop: Crop;
   /** Whether the product had a photo when it was backed up. */
   hadPhoto: boolean;
+  photoFiles: Record<PhotoPart, RecordedFile> | null;
 }
 
-/** One element of products.json. The fields are named, so that no new one slips into the format. */
-export function productText(product: Product): string {
-  const { id, status, name, brand, categoryKey, rating, note, barcode, reviewedAt } = product;
-  return JSON.stringify({
+/** The SHA-256 of each photo file that this device has whole, by name. */
+export type PhotoDigests = ReadonlyMap<string, string>;
+
+/** A field added to products does not compile until it is both written and read below. */
+type Row = Record<Exclude<keyof Product, 'photo'> | 'crop' | 'photoFiles', unknown>;
+
+/** One element of products.json. */
+export function productText(product: Product, digests: PhotoDigests): string {
+  const { id, status, name, brand, categoryKey, rating, note, barcode, photo, reviewedAt } =
+    product;
+  const recorded = (file: string): RecordedFile => ({
+    name: file,
+    sha256: digests.get(file) ?? null,
+  });
+  const row: Row = {
     ...{ id, status, name, brand, categoryKey, rating, note, barcode },
-    crop: product.photo?.crop ?? null,
+    crop: photo?.crop ?? null,
     createdAt: isoDate(product.createdAt),
     updatedAt: isoDate(product.updatedAt),
     reviewedAt: reviewedAt === null ? null : isoDate(reviewedAt),
-  });
+    photoFiles: photo
+      ? { original: recorded(photo.original), cropped: recorded(photo.cropped) }
+      : undefined,
+  };
+  return JSON.stringify(row);
 }
 
-export function productRows(json: unknown): unknown[] {
-  if (!Array.isArray(json)) throw new BackupError({ kind: 'notList' });
-  if (json.length > LIMITS.products) throw new BackupError({ kind: 'tooLarge' });
-  return json;
-}
+const isBlank = (value: unknown) => value === undefined || value === null || value === '';
+
+const uncheckedContent = (row: Partial<Row>): Record<keyof ProductContent, unknown> => ({
+  status: row.status,
+  name: row.name,
+  brand: row.brand,
+  categoryKey: row.categoryKey,
+  rating: isBlank(row.rating) ? null : row.rating,
+  note: row.note ?? '',
+  barcode: isBlank(row.barcode) ? null : row.barcode,
+  photo: null,
+  createdAt: timeOf(row.createdAt),
+  reviewedAt: isBlank(row.reviewedAt) ? null : timeOf(row.reviewedAt),
+});
 
 /** How far the offsets may go depends on the picture, so reframing limits those. */
 const withSafeScale = (crop: Crop): Crop => ({
@@ -38,41 +71,36 @@ const withSafeScale = (crop: Crop): Crop => ({
   scale: clamp(crop.scale, MIN_SCALE, MAX_SCALE),
 });
 
-const isBlank = (value: unknown) => value === undefined || value === null || value === '';
+const fileSchema = v.object({ name: photoNameSchema, sha256: v.nullish(v.string(), null) });
+const photoFilesSchema = v.object({ original: fileSchema, cropped: fileSchema });
 
 /** Returns a function to give each row in turn. It throws at the first that cannot be restored. */
-export function createProductReader(): (row: unknown) => ArchivedProduct {
+export function createProductReader(): (json: unknown) => ArchivedProduct {
   const ids = new Set<string>();
-  return row => {
-    const fields = Object(row) as Record<string, unknown>;
-    const name = typeof fields.name === 'string' ? excerpt(fields.name.trim()) : '';
+  return json => {
+    const row = Object(json) as Partial<Row>;
+    const name = typeof row.name === 'string' ? excerpt(row.name.trim()) : '';
     const place = { position: ids.size + 1, name };
 
-    const id = v.safeParse(idSchema, fields.id);
+    const id = v.safeParse(idSchema, row.id);
     if (!id.success) throw new BackupError({ kind: 'invalidProduct', ...place, field: 'id' });
     if (ids.has(id.output)) throw new BackupError({ kind: 'repeatedId', ...place });
     ids.add(id.output);
 
-    const content = v.safeParse(contentSchema, {
-      ...fields,
-      rating: isBlank(fields.rating) ? null : fields.rating,
-      note: fields.note ?? '',
-      barcode: isBlank(fields.barcode) ? null : fields.barcode,
-      photo: null,
-      createdAt: timeOf(fields.createdAt),
-      reviewedAt: isBlank(fields.reviewedAt) ? null : timeOf(fields.reviewedAt),
-    });
+    const content = v.safeParse(contentSchema, uncheckedContent(row));
     if (!content.success) {
-      const field = v.getDotPath(content.issues[0]) ?? '';
+      const field = v.getDotPath(content.issues[0]) as BackupField;
       throw new BackupError({ kind: 'invalidProduct', ...place, field });
     }
 
-    const crop = v.safeParse(cropSchema, fields.crop);
+    const crop = v.safeParse(cropSchema, row.crop);
+    const photoFiles = v.safeParse(photoFilesSchema, row.photoFiles);
     return {
       id: id.output,
       content: content.output,
       crop: crop.success ? withSafeScale(crop.output) : CENTRED_CROP,
-      hadPhoto: crop.success,
+      hadPhoto: crop.success || photoFiles.success,
+      photoFiles: photoFiles.success ? photoFiles.output : null,
     };
   };
 }

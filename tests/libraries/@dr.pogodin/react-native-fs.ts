@@ -1,4 +1,5 @@
 // A real temporary folder stands in for the app's container, so other mocks can share its files.
+import { createHash } from 'node:crypto';
 import * as fs from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
@@ -29,7 +30,13 @@ export function renameContainer() {
   useRoot(renamed);
 }
 
-beforeEach(() => useRoot(fs.mkdtempSync(join(container, 'app-'))));
+/** `failing` names the calls, of this library or the zip library, that cannot write. */
+export const storage = { freeSpace: 0, failing: [] as string[] };
+
+beforeEach(() => {
+  useRoot(fs.mkdtempSync(join(container, 'app-')));
+  Object.assign(storage, { freeSpace: 20e9, failing: [] });
+});
 afterAll(() => fs.rmSync(container, { recursive: true, force: true }));
 
 const local = (path: string) => path.replace(/^file:\/\//, '');
@@ -38,6 +45,27 @@ function refuseExistingOnIos(path: string) {
   if (isIos && fs.existsSync(local(path)))
     throw new Error('An item with the same name already exists');
 }
+
+export const ANDROID_DISK_FULL = 'write failed: ENOSPC (No space left on device)';
+
+/** Fails as each phone does on a full disk. On iOS most calls say the same whatever the cause. */
+function failIfTold(call: string, iosCode: string) {
+  if (!storage.failing.includes(call)) return;
+  const message = isIos ? 'Impossibile completare l’operazione' : ANDROID_DISK_FULL;
+  throw Object.assign(new Error(message), { code: isIos ? iosCode : 'RNFS' });
+}
+
+export const getFSInfo: typeof Library.getFSInfo = async () => ({
+  freeSpace: storage.freeSpace,
+  freeSpaceEx: 0,
+  totalSpace: 64e9,
+  totalSpaceEx: 0,
+});
+
+export const hash: typeof Library.hash = async (path, algorithm) =>
+  createHash(algorithm)
+    .update(fs.readFileSync(local(path)))
+    .digest('hex');
 
 export const exists: typeof Library.exists = async path => fs.existsSync(local(path));
 
@@ -55,20 +83,28 @@ export const read: typeof Library.read = async (
   length = 0,
   position = 0,
   encoding = 'utf8',
-) =>
-  fs
-    .readFileSync(local(path))
-    .subarray(position, length ? position + length : undefined)
-    .toString(encoding as BufferEncoding);
+) => {
+  const file = fs.openSync(local(path), 'r');
+  const bytes = Buffer.alloc(length || fs.fstatSync(file).size);
+  const count = fs.readSync(file, bytes, 0, bytes.length, position);
+  fs.closeSync(file);
+  if (count === 0 && !isIos) throw new Error('length=-1');
+  return bytes.toString(encoding as BufferEncoding, 0, count);
+};
 
-export const writeFile: typeof Library.writeFile = async (path, content, encoding = 'utf8') =>
+export const writeFile: typeof Library.writeFile = async (path, content, encoding = 'utf8') => {
+  failIfTold('writeFile', 'ENOENT');
   fs.writeFileSync(local(path), Buffer.from(content, encoding as BufferEncoding));
+};
 
-export const appendFile: typeof Library.appendFile = async (path, content, encoding = 'utf8') =>
+export const appendFile: typeof Library.appendFile = async (path, content, encoding = 'utf8') => {
+  failIfTold('appendFile', 'RNFS:0');
   fs.appendFileSync(local(path), Buffer.from(content, encoding as BufferEncoding));
+};
 
 export const copyFile: typeof Library.copyFile = async (from, to) => {
   refuseExistingOnIos(to);
+  failIfTold('copyFile', 'NSCocoaErrorDomain:640');
   fs.copyFileSync(local(from), local(to));
 };
 

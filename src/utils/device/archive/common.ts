@@ -2,6 +2,8 @@ import { BackupError } from '@/utils/domain/backup';
 
 export const SIGNATURE = 'PK';
 
-/** A zip's directory is at its end, so a file that starts like one and has none was cut short. */
-export const noDirectory = (firstBytes: string): BackupError =>
-  new BackupError({ kind: firstBytes === SIGNATURE ? 'truncated' : 'notZip' });
+/** Why a directory could not be read. It is at the end, so a zip without an end was cut short. */
+export function directoryError(firstBytes: string, hasEnd: boolean, cause: unknown): BackupError {
+  const faultOfZip = hasEnd ? 'damaged' : 'truncated';
+  return new BackupError({ kind: firstBytes === SIGNATURE ? faultOfZip : 'notZip' }, { cause });
+}

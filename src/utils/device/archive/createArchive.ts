@@ -13,10 +13,10 @@ import { fileUrl, writableNativePath } from '../files/nativePath';
 import { fileNameOf, folderOf } from '../files/pathParts';
 import type { FilePath } from '../files/types';
 import type { Archive, PickedFile } from './types';
-import { SCRATCH, ZIP_TYPE } from './types';
-import { list, unzip, verify, zip } from './zip';
+import { ARCHIVE_SCRATCH, ZIP_TYPE } from './types';
+import { digestEntries, digestFiles, list, unzip, zip } from './zip';
 
-const SHARED = `${SCRATCH}/shared` as const;
+const SHARED = `${ARCHIVE_SCRATCH}/shared` as const;
 
 function nullIfCancelled(error: unknown): null {
   if (isErrorWithCode(error) && error.code === errorCodes.OPERATION_CANCELED) return null;
@@ -69,7 +69,7 @@ async function pickFile(): Promise<PickedFile | null> {
 
 export function createArchive(): Archive {
   return {
-    ...{ zip, list, unzip, verify, share },
+    ...{ zip, list, unzip, digestEntries, digestFiles, share },
     saveTo: Platform.OS === 'android' ? saveTo : null,
     pick: pickFile,
   };

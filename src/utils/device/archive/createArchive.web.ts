@@ -26,7 +26,10 @@ export function createArchive(): Archive {
     list: archive => inWorker({ operation: 'list', args: [archive] }),
     unzip: (archive, entries, onProgress) =>
       inWorker({ operation: 'unzip', args: [archive, entries] }, onProgress),
-    verify: (archive, onProgress) => inWorker({ operation: 'verify', args: [archive] }, onProgress),
+    digestEntries: (archive, entries, onProgress) =>
+      inWorker({ operation: 'digestEntries', args: [archive, entries] }, onProgress),
+    digestFiles: (paths, onProgress) =>
+      inWorker({ operation: 'digestFiles', args: [paths] }, onProgress),
     share: download,
     saveTo: null,
     pick,

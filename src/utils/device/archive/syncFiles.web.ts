@@ -57,7 +57,9 @@ export async function writing(
   await withFile(await fileHandle(path, true), async file => {
     if (file.getSize() > 0) file.truncate(0);
     await work(bytes => {
-      if (file.write(bytes) !== bytes.length) throw new Error('The disk is full');
+      if (file.write(bytes) !== bytes.length) {
+        throw new DOMException('The disk is full', 'QuotaExceededError');
+      }
     });
     file.flush();
   });

@@ -1,11 +1,19 @@
 import debounce from 'lodash/debounce';
 import { BackupError } from '@/utils/domain/backup';
-import type { Progress } from './types';
-import type { Reply, Request } from './zipWorker.web';
+import type { ProgressListener } from './types';
+import type { PostedError, Reply, Request } from './zipWorker.web';
 
 const IDLE_MS = 5000;
 
-type InWorker = <Result>(request: Request, onProgress?: Progress) => Promise<Result>;
+type InWorker = <Result>(request: Request, onProgress?: ProgressListener) => Promise<Result>;
+
+function revived({ problem, chain }: PostedError): Error {
+  const error = chain.reduceRight<Error | undefined>(
+    (cause, fields) => Object.assign(new Error(undefined, { cause }), fields),
+    undefined,
+  )!;
+  return problem ? new BackupError(problem, { cause: error.cause }) : error;
+}
 
 /** The worker lives only while there is work, so that launch does not load the zip library. */
 export function createWorkerClient(): InWorker {
@@ -17,22 +25,23 @@ export function createWorkerClient(): InWorker {
   }
   const retireWhenIdle = debounce(retire, IDLE_MS);
 
-  return <Result>(request: Request, onProgress?: Progress) => {
+  return <Result>(request: Request, onProgress?: ProgressListener) => {
     retireWhenIdle.cancel();
     const worker = (current ??= new Worker(new URL('./zipWorker.web.ts', import.meta.url), {
       type: 'module',
     }));
     return new Promise<Result>((resolve, reject) => {
-      function fail() {
-        retire();
-        reject(new Error(`Could not ${request.operation}`));
+      function fail(error: Error) {
+        if (!(error instanceof BackupError)) retire();
+        reject(error);
       }
-      worker.onerror = fail;
+      // A worker that did not load gives a bare event.
+      worker.onerror = ({ message }) =>
+        fail(Object.assign(new Error(message), { name: 'ZipWorkerError' }));
       worker.onmessage = ({ data }: MessageEvent<Reply>) => {
         if ('fraction' in data) onProgress?.(data.fraction);
         else if ('result' in data) resolve(data.result as Result);
-        else if (data.problem) reject(new BackupError(data.problem));
-        else fail();
+        else fail(revived(data));
       };
       worker.postMessage(request);
     }).finally(retireWhenIdle);

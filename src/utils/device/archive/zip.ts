@@ -1,104 +1,170 @@
-import { appendFile, read } from '@dr.pogodin/react-native-fs';
+import { appendFile, hash } from '@dr.pogodin/react-native-fs';
 import { Platform } from 'react-native';
 import * as native from 'react-native-zip-archive';
 import { BackupError } from '@/utils/domain/backup';
 import type { ZipEntry } from '@/utils/domain/backupLayout';
+import { checkEntryCount } from '@/utils/domain/backupLayout';
+import { isWholePictureFile } from '@/utils/domain/truncation';
 import { files } from '../files/files';
+import { namingFullDisk } from '../files/fullDisk';
 import { nativePath, writableNativePath } from '../files/nativePath';
 import type { FilePath } from '../files/types';
-import { noDirectory, SIGNATURE } from './common';
-import type { EntryFile, Progress, ZipSource } from './types';
-import { SCRATCH } from './types';
+import { directoryError, SIGNATURE } from './common';
+import { peekAtDirectory } from './peekAtDirectory';
+import type { Digest, Extraction, ProgressListener, ZipSource } from './types';
+import { ARCHIVE_SCRATCH } from './types';
 
 // The library works on whole folders: given a list of files, it flattens their names.
-const STAGING = `${SCRATCH}/staging` as const;
+const STAGING = `${ARCHIVE_SCRATCH}/staging` as const;
 
 // The library compares every entry with every name that it is asked for.
-const MOST_NAMES_TO_SELECT = 4;
+const MOST_NAMES_TO_SELECT = 20;
 
-// Most damage has the same error code as a full disk. These are minizip's words, then zip4j's.
+const [STORED, DEFLATED] = [0, 8];
+
+// Most faults have the same error code as a full disk. These are minizip's words, then zip4j's.
 const DAMAGE = /read zip entry|file in zip archive|crc verification|header|unexpected end/i;
+const UNKNOWN_METHOD = /unknown compression method/i;
 
-async function inStaging(work: () => Promise<void>): Promise<void> {
+const firstHalf = (onProgress: ProgressListener) => (fraction: number) => onProgress(fraction / 2);
+const secondHalf = (onProgress: ProgressListener) => (fraction: number) =>
+  onProgress((1 + fraction) / 2);
+
+async function inStaging<T>(work: () => Promise<T>): Promise<T> {
   await files.remove(STAGING);
   try {
-    await work();
+    return await work();
   } finally {
     await files.remove(STAGING);
   }
 }
 
-async function reporting(onProgress: Progress, work: Promise<unknown>): Promise<void> {
+async function oneByOne<Item, Result>(
+  items: readonly Item[],
+  onProgress: ProgressListener,
+  work: (item: Item) => Promise<Result>,
+): Promise<Result[]> {
+  const results: Result[] = [];
+  for (const item of items) onProgress(results.push(await work(item)) / items.length);
+  return results;
+}
+
+async function reporting(onProgress: ProgressListener, work: Promise<unknown>): Promise<void> {
   const subscription = native.subscribe(({ progress }) => onProgress(progress));
   await work.finally(() => subscription.remove());
 }
 
-async function unpack(archive: FilePath, onProgress: Progress, entries?: string[]): Promise<void> {
-  try {
-    await reporting(
-      onProgress,
-      native.unzip(nativePath(archive), nativePath(STAGING), { entries }),
-    );
-  } catch (error) {
-    const { code, message } = error as Error & { code?: string };
-    const isDamaged = code === native.ErrorCodes.CORRUPT_ARCHIVE || DAMAGE.test(message);
-    throw isDamaged ? new BackupError({ kind: 'damaged' }) : error;
-  }
+/** Null if the error is not the archive's fault. */
+function faultOf(cause: Error & { code?: string }): BackupError | null {
+  if (UNKNOWN_METHOD.test(cause.message))
+    return new BackupError({ kind: 'compression' }, { cause });
+  const isDamaged = cause.code === native.ErrorCodes.CORRUPT_ARCHIVE || DAMAGE.test(cause.message);
+  return isDamaged ? new BackupError({ kind: 'damaged' }, { cause }) : null;
 }
+
+/** Puts at least these entries in the staging folder. */
+async function unpack(
+  archive: FilePath,
+  wanted: readonly ZipEntry[],
+  onProgress: ProgressListener,
+): Promise<void> {
+  if (wanted.length === 0) return;
+  const entries = wanted.length > MOST_NAMES_TO_SELECT ? undefined : wanted.map(({ name }) => name);
+  const unzipping = native.unzip(nativePath(archive), nativePath(STAGING), { entries });
+  await namingFullDisk(reporting(onProgress, unzipping)).catch((error: Error) => {
+    throw faultOf(error) ?? error;
+  });
+}
+
+// Android takes a backslash for a folder, and iOS for part of the name.
+const stagedPath = ({ name }: ZipEntry): FilePath =>
+  `${STAGING}/${Platform.OS === 'android' ? name.replaceAll('\\', '/') : name}`;
 
 async function stage(source: ZipSource): Promise<void> {
   const path = `${STAGING}/${source.name}` as const;
   if ('path' in source) return files.copy(source.path, path);
   const target = await writableNativePath(path);
-  for (const piece of source.text) await appendFile(target, piece, 'utf8');
+  for (const piece of source.text) await namingFullDisk(appendFile(target, piece, 'utf8'));
 }
 
 export function zip(
   sources: readonly ZipSource[],
   target: FilePath,
-  onProgress: Progress,
+  onProgress: ProgressListener,
 ): Promise<void> {
   return inStaging(async () => {
-    for (const [index, source] of sources.entries()) {
-      await stage(source);
-      onProgress(index / sources.length / 2);
-    }
+    await oneByOne(sources, firstHalf(onProgress), stage);
     // Android would add to an archive that is already there.
     await files.remove(target);
-    await reporting(
-      fraction => onProgress((1 + fraction) / 2),
-      native.zip(nativePath(STAGING), await writableNativePath(target), native.NO_COMPRESSION),
-    );
+    const path = await writableNativePath(target);
+    const zipping = native.zip(nativePath(STAGING), path, native.NO_COMPRESSION);
+    await namingFullDisk(reporting(secondHalf(onProgress), zipping));
   });
 }
 
 export async function list(archive: FilePath): Promise<ZipEntry[]> {
-  const entries = await native.listContents(nativePath(archive)).catch(async () => {
-    throw noDirectory(await read(nativePath(archive), SIGNATURE.length, 0, 'ascii'));
+  const directory = await peekAtDirectory(archive);
+  checkEntryCount(directory?.entryCount ?? 0);
+
+  const entries = await native.listContents(nativePath(archive)).catch(async (cause: Error) => {
+    if (UNKNOWN_METHOD.test(cause.message))
+      throw new BackupError({ kind: 'compression' }, { cause });
+    const firstBytes =
+      (await files.size(archive)) > 0
+        ? await files.readText(archive, { start: 0, end: SIGNATURE.length })
+        : '';
+    throw directoryError(firstBytes, directory !== null, cause);
   });
-  return entries
-    .filter(entry => !entry.isDirectory)
-    .map(({ path, size, isEncrypted }) => ({ name: path, size, isEncrypted }));
+  checkEntryCount(entries.length);
+  // iOS ends the listing at a damaged entry, without an error.
+  if (entries.length < (directory?.entryCount ?? 0)) throw new BackupError({ kind: 'damaged' });
+  const isUnknown = (method: number) => method !== STORED && method !== DEFLATED;
+  // AES counts as a method, but the password is what there is to say.
+  if (directory?.methods.some(isUnknown) && !entries.some(entry => entry.isEncrypted)) {
+    throw new BackupError({ kind: 'compression' });
+  }
+  return entries.flatMap(({ path, size, isEncrypted, isDirectory }, index) =>
+    isDirectory ? [] : { index, name: path, size, isEncrypted },
+  );
 }
 
 export function unzip(
   archive: FilePath,
-  entries: readonly EntryFile[],
-  onProgress: Progress,
+  extractions: readonly Extraction[],
+  onProgress: ProgressListener,
 ): Promise<void> {
   return inStaging(async () => {
-    if (entries.length === 0) return;
-    const names = entries.length > MOST_NAMES_TO_SELECT ? undefined : entries.map(e => e.name);
-    await unpack(archive, fraction => onProgress(fraction / 2), names);
-    for (const [index, { name, path }] of entries.entries()) {
-      // Android takes a backslash for a folder, and iOS for part of the name.
-      const unpacked = Platform.OS === 'android' ? name.replaceAll('\\', '/') : name;
-      await files.move(`${STAGING}/${unpacked}`, path);
-      onProgress((1 + index / entries.length) / 2);
-    }
+    const entries = extractions.map(({ entry }) => entry);
+    await unpack(archive, entries, firstHalf(onProgress));
+    await oneByOne(extractions, secondHalf(onProgress), ({ entry, path }) =>
+      files.move(stagedPath(entry), path),
+    );
   });
 }
 
-export function verify(archive: FilePath, onProgress: Progress): Promise<void> {
-  return inStaging(() => unpack(archive, onProgress));
+async function digestOf(path: FilePath): Promise<Digest> {
+  const size = await files.size(path);
+  const isWhole = await isWholePictureFile({
+    size,
+    read: (start, length) => files.readBytes(path, { start, end: Math.min(size, start + length) }),
+  });
+  return isWhole ? hash(nativePath(path), 'sha256') : null;
+}
+
+export function digestFiles(
+  paths: readonly FilePath[],
+  onProgress: ProgressListener,
+): Promise<Digest[]> {
+  return oneByOne(paths, onProgress, digestOf);
+}
+
+export function digestEntries(
+  archive: FilePath,
+  entries: readonly ZipEntry[],
+  onProgress: ProgressListener,
+): Promise<Digest[]> {
+  return inStaging(async () => {
+    await unpack(archive, entries, firstHalf(onProgress));
+    return digestFiles(entries.map(stagedPath), secondHalf(onProgress));
+  });
 }

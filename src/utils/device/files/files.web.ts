@@ -6,7 +6,7 @@ import {
   unlessMissing,
   writeFile,
 } from './opfs.web';
-import type { FileEntry, Files } from './types';
+import type { ByteRange, FileEntry, FilePath, Files } from './types';
 
 declare global {
   // Every current browser has it, but TypeScript's DOM types do not.
@@ -15,8 +15,12 @@ declare global {
   }
 }
 
+const readRange = async (path: FilePath, range?: ByteRange) =>
+  (await readFile(path)).slice(range?.start, range?.end);
+
 export const files: Files = {
   exists: async path => (await unlessMissing(fileHandle(path))) !== null,
+  size: async path => (await readFile(path)).size,
   async list(path) {
     const entries: FileEntry[] = [];
     for await (const handle of (await unlessMissing(folderHandle(path)))?.values() ?? []) {
@@ -31,9 +35,10 @@ export const files: Files = {
       names.push(name);
     return names;
   },
-  readText: async path => (await readFile(path)).text(),
+  readText: async (path, range) => (await readRange(path, range)).text(),
   writeText: (path, text) => writeFile(path, new Blob([text])),
-  readBytes: async path => new Uint8Array(await (await readFile(path)).arrayBuffer()),
+  readBytes: async (path, range) =>
+    new Uint8Array(await (await readRange(path, range)).arrayBuffer()),
   writeBytes: (path, bytes) => writeFile(path, new Blob([bytes as Uint8Array<ArrayBuffer>])),
   copy: async (from, to) => writeFile(to, await readFile(from)),
   move: async (from, to) => (await fileHandle(from)).move(...(await parentAndName(to, true))),

@@ -5,6 +5,7 @@ import {
   mkdir,
 } from '@dr.pogodin/react-native-fs';
 import { Platform } from 'react-native';
+import { namingFullDisk } from './fullDisk';
 import { folderOf } from './pathParts';
 import type { Area, FilePath } from './types';
 
@@ -28,6 +29,6 @@ export function fileUrl(path: FilePath): string {
 /** The absolute path of a file about to be written, with its folder made. */
 export async function writableNativePath(path: FilePath): Promise<string> {
   const target = nativePath(path);
-  await mkdir(folderOf(target));
+  await namingFullDisk(mkdir(folderOf(target)));
   return target;
 }

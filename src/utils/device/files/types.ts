@@ -13,17 +13,24 @@ export interface FileEntry {
   modifiedAt: number;
 }
 
+export interface ByteRange {
+  start: number;
+  /** Past `start`, and no further than the end of the file. */
+  end: number;
+}
+
 /** Writing makes missing folders and replaces an existing file. Reading a missing file rejects. */
 export interface Files {
   exists(path: FilePath): Promise<boolean>;
+  size(path: FilePath): Promise<number>;
   /** The files directly in a folder. A missing folder has none. */
   list(folder: FilePath): Promise<FileEntry[]>;
   /** The names in a folder, of files and folders alike. Much cheaper than `list` for thousands. */
   names(folder: FilePath): Promise<string[]>;
   /** UTF-8, without a byte-order mark. */
-  readText(path: FilePath): Promise<string>;
+  readText(path: FilePath, range?: ByteRange): Promise<string>;
   writeText(path: FilePath, text: string): Promise<void>;
-  readBytes(path: FilePath): Promise<Uint8Array>;
+  readBytes(path: FilePath, range?: ByteRange): Promise<Uint8Array>;
   writeBytes(path: FilePath, bytes: Uint8Array): Promise<void>;
   copy(from: FilePath, to: FilePath): Promise<void>;
   /** The target appears whole or not at all. */

@@ -1,0 +1,48 @@
+import { plainTerms } from '@/utils/domain/backupRestore';
+import { STRINGS } from '@/utils/i18n/strings';
+import { problemMessage, questionText, reportOf } from './messages';
+
+const { en, it: italian } = STRINGS;
+
+const asking = (terms, hasCountChanged = false) =>
+  questionText(en, {
+    name: 'a.zip',
+    productCount: 2,
+    terms: { ...plainTerms(5), ...terms },
+    hasCountChanged,
+  });
+
+test('a field is named in the words of the Editor', () => {
+  const problem = { kind: 'invalidProduct', position: 1, name: 'Rose', field: 'categoryKey' };
+  expect(problemMessage(en, problem)).toBe('Product 1, “Rose”, has a missing or invalid category.');
+  expect(problemMessage(italian, problem)).toContain(`“${italian.editor.category}”`);
+});
+
+test('a changed count is the same question with the true count', () => {
+  const { message, action } = asking({}, true);
+  expect(message).toMatch(/has changed.*5 products.*2 products.*you can go back/);
+  expect(action).toBe('Replace collection');
+});
+
+test('going back is not promised when the safety backup would lack photos', () => {
+  const unsavedPhotos = [...'ABCDE'].map(name => ({ id: name, name }));
+  const { message, action } = asking({ unsavedPhotos });
+  expect(message).toMatch(/“A”, “B”, “C” and 2 more are not on this device.*lost for good/);
+  expect(message).not.toContain('go back');
+  expect(action).toBe('Replace anyway');
+});
+
+test('a backup that may lack products is no plain success', () => {
+  const created = { kind: 'created', productCount: 1, missingPhotos: 0 };
+  expect(reportOf(en, { ...created, isCaughtUp: true }).tone).toBe('good');
+  expect(reportOf(en, { ...created, isCaughtUp: false })).toEqual({
+    tone: 'info',
+    message: expect.stringMatching(/^This backup may be incomplete/),
+  });
+});
+
+test('free space is blamed only when it is the cause', () => {
+  const said = failure => reportOf(en, { kind: 'failed', job: 'safety', failure }).message;
+  expect(said('noSpace')).toContain('space');
+  expect(said('unexpected')).not.toContain('space');
+});
