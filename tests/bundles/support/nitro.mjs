@@ -1,7 +1,7 @@
-// The Nitro objects: a camera that sees nothing, a store that sells Lifetime, and plain images.
+// The Nitro objects: the camera's, a store that sells Lifetime, and plain images.
 import { writeFileSync } from 'node:fs';
 import sharp from 'sharp';
-import { standIn, subscription } from './standIn.mjs';
+import { standIn } from './standIn.mjs';
 
 export const PHOTO = { width: 64, height: 48 };
 export const JPEG = await sharp({ create: { ...PHOTO, channels: 3, background: 'pink' } })
@@ -22,45 +22,6 @@ const imageFactory = standIn({
   loadFromFileAsync: async () => imageOf(PHOTO.width, PHOTO.height),
   createBlankImageAsync: async (width, height) => imageOf(width, height),
 });
-
-function createCameraFactory() {
-  const camera = {
-    id: 'back',
-    position: 'back',
-    type: 'wide-angle',
-    physicalDevices: [],
-    hasTorch: true,
-  };
-  const controller = standIn({ setTorchMode: async () => {}, setZoom: async () => {} });
-
-  function createSession() {
-    const started = new Set();
-    return standIn({
-      configure: async () => [controller],
-      start: async () => started.forEach(listener => listener()),
-      stop: async () => {},
-      addOnStartedListener: listener => (started.add(listener), subscription()),
-      addOnStoppedListener: subscription,
-      addOnErrorListener: subscription,
-      addOnInterruptionStartedListener: subscription,
-      addOnInterruptionEndedListener: subscription,
-    });
-  }
-
-  return standIn({
-    cameraPermissionStatus: 'authorized',
-    createDeviceFactory: async () =>
-      standIn({
-        cameraDevices: [camera],
-        getDefaultCamera: () => camera,
-        addOnCameraDevicesChangedListener: subscription,
-      }),
-    createCameraSession: async () => createSession(),
-    createObjectOutput: () => standIn(),
-    createPreviewOutput: () => standIn(),
-    createOrientationManager: () => standIn({ currentOrientation: 'up' }),
-  });
-}
 
 function createStore(platform) {
   const lifetime = {
@@ -98,9 +59,9 @@ function createStore(platform) {
   });
 }
 
-export const createNitroObjects = platform => ({
+export const createNitroObjects = (platform, camera) => ({
   ImageFactory: imageFactory,
-  CameraFactory: createCameraFactory(),
-  BarcodeScannerFactory: standIn({ createBarcodeScannerOutput: () => standIn() }),
+  CameraFactory: camera.factory,
+  BarcodeScannerFactory: camera.barcodeScannerFactory,
   RnIap: createStore(platform),
 });

@@ -4,6 +4,7 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { after } from 'node:test';
 import { createContext, runInContext } from 'node:vm';
+import { createCamera } from './camera.mjs';
 import { createNativeModules } from './nativeModules.mjs';
 import { createNitroObjects } from './nitro.mjs';
 import { providedOn } from './provided.mjs';
@@ -77,7 +78,8 @@ export function startPhone(platform, bundle) {
     nativeModuleProxy: new Proxy({}, { get: (_, name) => lookUp(modules, name) }),
     __nativeComponentRegistry__hasComponent: () => true,
   });
-  const nitroObjects = createNitroObjects(platform);
+  const camera = createCamera();
+  const nitroObjects = createNitroObjects(platform, camera);
   const modules = createNativeModules({
     platform,
     global,
@@ -96,5 +98,5 @@ export function startPhone(platform, bundle) {
     global.RN$AppRegistry.runApplication(APP_NAME, { rootTag: 1, initialProps: {}, fabric: true });
   });
 
-  return { views, problems, stop: timers.stop };
+  return { views, camera, problems, stop: timers.stop };
 }

@@ -7,5 +7,3 @@ export const standIn = (members = {}) =>
       return name === 'then' || typeof name === 'symbol' ? undefined : () => {};
     },
   });
-
-export const subscription = () => ({ remove() {} });

@@ -26,7 +26,7 @@ export async function doMainJob({ tap, type, see }) {
 }
 
 /** Goes on from the result sheet. A screen that is missing here fails the run. */
-export async function openOtherScreens({ tap, type, see }) {
+export async function openOtherScreens({ tap, see, holdToCamera }) {
   await tap('Open');
   await tap('Edit');
   await tap('Read with camera');
@@ -36,8 +36,7 @@ export async function openOtherScreens({ tap, type, see }) {
   await tap('Back');
 
   await tap('Close');
-  await type('Type a barcode', OTHER_BARCODE);
-  await tap('Look up');
+  await holdToCamera(OTHER_BARCODE);
   await see('Not in your collection');
   await tap('Find by name');
   await see(/^Night cream, /);

@@ -25,7 +25,7 @@ function screensAround(view) {
 }
 
 /** Each step fails on any problem so far, unless it matches `expectedProblem`. */
-export function userOf({ views, problems }, expectedProblem) {
+export function userOf({ views, camera, problems }, expectedProblem) {
   const declared = new Set();
   const seen = new Set();
 
@@ -60,6 +60,12 @@ export function userOf({ views, problems }, expectedProblem) {
       const view = await find(name, isField);
       const eventCount = (view.props.mostRecentEventCount ?? 0) + 1;
       views.send(view, 'topChange', { text, eventCount });
+    },
+    /** For two pictures, since an unknown barcode counts only when two reads agree. */
+    async holdToCamera(barcode) {
+      await find('Torch', isControl);
+      camera.show(barcode);
+      camera.show(barcode);
     },
     /** The routes of the bundle's own navigators on which she has found nothing yet. */
     unseenScreens: () => [...declared].filter(name => !seen.has(name)),
