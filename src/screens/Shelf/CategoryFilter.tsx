@@ -1,17 +1,22 @@
 import type { ReactElement } from 'react';
-import { useState } from 'react';
+import { memo, useState } from 'react';
 import { CategorySheet } from '@/components/CategorySheet';
 import { Chip } from '@/components/Chip';
 import type { CategoryKey } from '@/utils/domain/product';
+import type { ShelfFilter } from '@/utils/domain/shelf';
 import { useStrings } from '@/utils/i18n/strings';
 
 interface Props {
   category: CategoryKey | null;
   iconOnly: boolean;
-  onChange: (category: CategoryKey | null) => void;
+  onChange: (change: Partial<ShelfFilter>) => void;
 }
 
-export function CategoryFilter({ category, iconOnly, onChange }: Props): ReactElement {
+export const CategoryFilter = memo(function CategoryFilter({
+  category,
+  iconOnly,
+  onChange,
+}: Props): ReactElement {
   const t = useStrings();
   const [isChoosing, setIsChoosing] = useState(false);
   return (
@@ -29,10 +34,10 @@ export function CategoryFilter({ category, iconOnly, onChange }: Props): ReactEl
           title={t.shelf.categoryFilter}
           anyLabel={t.shelf.allCategories}
           selected={category}
-          onSelect={onChange}
+          onSelect={chosen => onChange({ category: chosen })}
           onClose={() => setIsChoosing(false)}
         />
       )}
     </>
   );
-}
+});

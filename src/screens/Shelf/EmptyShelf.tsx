@@ -17,13 +17,14 @@ export function EmptyShelf({ status, onAdd }: Props): ReactElement {
   const t = useStrings();
   const navigation = useStackNavigation();
   const isFirstSync = useAppSelector(selectIsFirstSync);
-  if (isFirstSync) return <FirstSync />;
+  const addButton = <Button icon="plus" label={t.shelf.add} onPress={onAdd} />;
+  if (isFirstSync) return <FirstSync>{addButton}</FirstSync>;
   return (
     <EmptyState
       icon={status === 'reviewed' ? 'lipstick' : 'bookmark-outline'}
       {...t.shelf.empty[status]}
     >
-      <Button icon="plus" label={t.shelf.add} onPress={onAdd} />
+      {addButton}
       {status === 'reviewed' && (
         <Button
           kind="tonal"

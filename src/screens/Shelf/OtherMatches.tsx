@@ -21,6 +21,8 @@ import type { ShelfView } from './useShelfView';
 
 // Each fills one, two or three columns.
 const NOTE_MATCHES = { first: 6, more: 24 };
+// Cards found by name are drawn before notes are searched.
+const NAMES_FIRST_MS = 150;
 
 interface Props {
   view: ShelfView;
@@ -46,7 +48,7 @@ export function OtherMatches({ view, listed, unfiltered, onOpen }: Props): React
     () => (typedWords(query).length > 0 ? { query, shelf, otherShelf, filter, limit } : null),
     [query, shelf, otherShelf, filter, limit],
   );
-  const { results, isSearching, failure } = useNoteSearch(search);
+  const { results, isSearching, failure } = useNoteSearch(search, listed > 0 ? NAMES_FIRST_MS : 0);
   const { matches, more } = results;
   const namedOnOtherShelf = useSearch(otherShelf, query).length;
   const onOtherShelf = search ? namedOnOtherShelf + results.onOtherShelf : 0;

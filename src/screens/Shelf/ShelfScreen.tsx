@@ -23,6 +23,14 @@ import { ShelfControls } from './ShelfControls';
 import { SyncNotices } from './SyncNotices';
 import { useShelfView } from './useShelfView';
 
+// Made once, so that a keystroke does not render them again.
+const NOTICES = (
+  <>
+    <KeptDraftNotices />
+    <SyncNotices />
+  </>
+);
+
 /** The Collection tab or the To try tab. */
 export function ShelfScreen({ status }: { status: Status }): ReactElement {
   const t = useStrings();
@@ -57,8 +65,7 @@ export function ShelfScreen({ status }: { status: Status }): ReactElement {
         onOpen={open}
         header={
           <View style={styles.header}>
-            <KeptDraftNotices />
-            <SyncNotices />
+            {NOTICES}
             {hasControls && (
               <ShelfControls view={view} listed={products.length} total={shelf.length} />
             )}

@@ -13,10 +13,13 @@ interface Answer {
 }
 
 /**
- * Searches notes after the render, so that names never wait for the database. While she types on
- * or deletes, the last answer stays until the next comes. Keep `search` stable with useMemo.
+ * Searches notes once `search` has stayed the same for `delayMs`, so keep it stable with useMemo.
+ * While she types on or deletes, the last answer stays until the next comes.
  */
-export function useNoteSearch(search: NoteSearch | null): Answer & { isSearching: boolean } {
+export function useNoteSearch(
+  search: NoteSearch | null,
+  delayMs: number,
+): Answer & { isSearching: boolean } {
   const { run } = useAppStore();
   const [last, setLast] = useState<Answer & { search: NoteSearch }>();
   if (!search && last) setLast(undefined);
@@ -27,12 +30,17 @@ export function useNoteSearch(search: NoteSearch | null): Answer & { isSearching
     const show = (answer: Answer) => {
       if (!controller.signal.aborted) startTransition(() => setLast({ ...answer, search }));
     };
-    run(searchNotes, search, controller.signal).then(
-      results => results && show({ results }),
-      (error: unknown) => show({ results: NOTHING, failure: failureOf(error) }),
-    );
-    return () => controller.abort();
-  }, [run, search]);
+    const timer = setTimeout(() => {
+      run(searchNotes, search, controller.signal).then(
+        results => results && show({ results }),
+        (error: unknown) => show({ results: NOTHING, failure: failureOf(error) }),
+      );
+    }, delayMs);
+    return () => {
+      clearTimeout(timer);
+      controller.abort();
+    };
+  }, [run, search, delayMs]);
 
   if (!search || !last) return { results: NOTHING, isSearching: search !== null };
   const [query, lastQuery] = [search.query, last.search.query];

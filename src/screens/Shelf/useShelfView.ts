@@ -1,7 +1,6 @@
-import { useState } from 'react';
-import { useAppSelector, useAppStore } from '@/store/hooks';
+import { useCallback, useState } from 'react';
+import { useAppSelector } from '@/store/hooks';
 import { selectOrders } from '@/store/products/productsSlice';
-import { chooseOrder } from '@/store/products/shelfOrders';
 import type { Status } from '@/utils/domain/product';
 import type { ShelfFilter, SortOrder } from '@/utils/domain/shelf';
 import { NO_FILTER } from '@/utils/domain/shelf';
@@ -17,16 +16,18 @@ export interface ShelfView {
   fieldKey: number;
   setQuery: (query: string) => void;
   changeFilter: (change: Partial<ShelfFilter>) => void;
-  setOrder: (order: SortOrder) => void;
   showEverything: () => void;
 }
 
 export function useShelfView(status: Status): ShelfView {
-  const { run } = useAppStore();
   const order = useAppSelector(state => selectOrders(state)[status]);
   const [query, setQuery] = useState('');
   const [filter, setFilter] = useState(NO_FILTER);
   const [fieldKey, setFieldKey] = useState(0);
+  const changeFilter = useCallback(
+    (change: Partial<ShelfFilter>) => setFilter(last => ({ ...last, ...change })),
+    [],
+  );
 
   function startAgain(text: string) {
     setQuery(text);
@@ -48,8 +49,7 @@ export function useShelfView(status: Status): ShelfView {
     order,
     fieldKey,
     setQuery,
-    changeFilter: change => setFilter(last => ({ ...last, ...change })),
-    setOrder: chosen => void run(chooseOrder, status, chosen),
+    changeFilter,
     showEverything: () => startAgain(''),
   };
 }
