@@ -1,6 +1,7 @@
-import { readdirSync, readFileSync, rmSync } from 'node:fs';
+import { mkdirSync, readdirSync, readFileSync, rmSync } from 'node:fs';
 import { createICloud } from '@/utils/device/cloud/createICloud';
 import { files } from '@/utils/device/files/files';
+import { nativePath } from '@/utils/device/files/nativePath';
 import { createFakeErrorLog } from '../fakes/errors';
 import {
   addRemoteFile,
@@ -145,6 +146,17 @@ describe('the standing query', () => {
     expect(errors.reported).toMatchObject([{ where: 'iCloud.query', error: { code: 'silent' } }]);
     announce('finish');
     expect(await cloud.list('changes')).toEqual(['a.json', 'b.json']);
+  });
+
+  test('that cannot start is reported, and tried again by the next listing', async () => {
+    const blocked = nativePath('cache/icloud-query');
+    rmSync(blocked, { force: true });
+    mkdirSync(blocked, { recursive: true });
+    addUndiscovered('changes/a.json');
+    expect(await cloud.list('changes')).toEqual([]);
+    expect(errors.reported).toMatchObject([{ error: { code: 'ERR_WRITE_FILE' } }]);
+    rmSync(blocked, { recursive: true });
+    expect(await cloud.list('changes')).toEqual(['a.json']);
   });
 
   test("starts on signing in, and one account's names never show in another", async () => {

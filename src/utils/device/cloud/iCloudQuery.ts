@@ -71,7 +71,10 @@ export function createICloudQuery(iCloud: ICloudLibrary, report: ReportError): I
       prolong();
       // The library starts a query only to follow a write. Patched, that query stands for good.
       const options = { override: true, onProgress() {} };
-      iCloud.writeFile(nativePath('cache/icloud-query'), '', options).catch(giveUp);
+      iCloud.writeFile(nativePath('cache/icloud-query'), '', options).catch((error: unknown) => {
+        gathering = null;
+        giveUp(error);
+      });
     });
 
   return {
