@@ -1,4 +1,5 @@
-import ExifReader from 'exifreader';
+// The library's entry for React Native. Its main one requires Node's http, which Metro refuses.
+import { load } from 'exifreader/src/exif-reader';
 import { hasAt } from '@/utils/domain/byteSource';
 import type { Correction } from '@/utils/domain/orientation';
 import { correctionFor, NO_CORRECTION } from '@/utils/domain/orientation';
@@ -14,7 +15,7 @@ export const EXIF_CHUNKS = { png: 'eXIf', webp: 'EXIF' };
 export function exifCorrection(block: Uint8Array, report: ReportError): Correction {
   const tiff = block.slice(hasAt(block, EXIF_PREFIX, 0) ? EXIF_PREFIX.length : 0);
   try {
-    const tags = ExifReader.load(tiff.buffer, { includeTags: { exif: ['Orientation'] } });
+    const tags = load(tiff.buffer, { includeTags: { exif: ['Orientation'] } });
     return correctionFor(Number(tags.Orientation?.value));
   } catch (error) {
     report('photos.orientation', error);
