@@ -36,11 +36,6 @@ export async function readDuplicate(
   return (await readByBarcode(sql, barcode)).find(product => product.id !== id) ?? null;
 }
 
-export async function readIdsWithoutBarcode(sql: Sql): Promise<string[]> {
-  const rows = await sql<{ id: string }>('SELECT id FROM products WHERE barcode_key IS NULL');
-  return rows.map(row => row.id);
-}
-
 /** A shelf's newest products, or the next ones after the last of a page. */
 export async function readShelfPage(
   sql: Sql,

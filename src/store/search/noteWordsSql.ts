@@ -1,3 +1,4 @@
+import chunk from 'lodash/chunk';
 import type { Sql } from '@/utils/device/database/types';
 import type { WordsInNotes } from '@/utils/domain/noteMatch';
 import { noteWords } from '@/utils/domain/noteMatch';
@@ -9,20 +10,22 @@ interface Note {
   note: string;
 }
 
-const NOTES_PER_READ = 500;
+const NOTES_PER_BATCH = 500;
 // A barcode lookup may have to wait for one statement, so none reads more rows than this.
 const ROWS_PER_SEARCH = 2500;
 
 /** Replaces what is stored for these products. An empty note leaves no row. */
 export async function writeNoteWords(sql: Sql, notes: readonly Note[]): Promise<void> {
-  await sql(`DELETE FROM note_words WHERE id IN ${LIST}`, [
-    JSON.stringify(notes.map(({ id }) => id)),
-  ]);
-  await upsert(
-    sql,
-    'note_words',
-    notes.flatMap(({ id, note }) => (note ? [{ id, words: noteWords(note) }] : [])),
-  );
+  // In batches, so that a restore never folds or holds every note at once.
+  for (const batch of chunk(notes, NOTES_PER_BATCH)) {
+    const ids = JSON.stringify(batch.map(({ id }) => id));
+    await sql(`DELETE FROM note_words WHERE id IN ${LIST}`, [ids]);
+    await upsert(
+      sql,
+      'note_words',
+      batch.flatMap(({ id, note }) => (note ? [{ id, words: noteWords(note) }] : [])),
+    );
+  }
 }
 
 /** For a migration: the first, and any that follows a change to how notes are folded. */
@@ -31,7 +34,7 @@ export async function rewriteNoteWords(sql: Sql): Promise<void> {
   while (after !== undefined) {
     const notes: Note[] = await sql<Note>(
       'SELECT id, note FROM products WHERE id > ? ORDER BY id LIMIT ?',
-      [after, NOTES_PER_READ],
+      [after, NOTES_PER_BATCH],
     );
     await writeNoteWords(sql, notes);
     after = notes.at(-1)?.id;
