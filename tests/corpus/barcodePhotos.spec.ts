@@ -1,6 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { expect, test } from '@playwright/test';
 import { build } from 'esbuild';
+import { aimedAt } from '@/utils/domain/aim';
 import { scannedBarcode } from '@/utils/domain/barcode';
 
 const FOLDER = '../shared/data/barcode-photos';
@@ -12,7 +13,7 @@ const FORMATS = {
   Code128: 'code-128',
 };
 
-/** Adds `reads` to each picture of the manifest, from the browser scanner's own decoder. */
+/** Adds `size` and `reads` to each picture of the manifest, from the browser scanner's own decoder. */
 async function decodeAll(page) {
   const { outputFiles } = await build({
     entryPoints: ['src/components/CameraView/decodeFrame.web.ts'],
@@ -26,17 +27,23 @@ async function decodeAll(page) {
   await page.addScriptTag({ content: outputFiles[0].text });
   const pictures = [];
   for (const picture of JSON.parse(readFileSync(`${FOLDER}/manifest.json`, 'utf8'))) {
-    const reads = await page.evaluate(
-      async data => window.scanner.decodeFrame(await (await fetch(`data:;base64,${data}`)).blob()),
+    const decoded = await page.evaluate(
+      async data => {
+        const image = await createImageBitmap(await (await fetch(`data:;base64,${data}`)).blob());
+        const size = { width: image.width, height: image.height };
+        return { size, reads: await window.scanner.decodeFrame(image) };
+      },
       readFileSync(`${FOLDER}/${picture.file}`, 'base64'),
     );
-    pictures.push({ ...picture, reads });
+    pictures.push({ ...picture, ...decoded });
   }
   return pictures;
 }
 
+const printedOn = ({ format, text }) => scannedBarcode({ format: FORMATS[format], value: text });
+
 function isReadCorrectly({ format, text, reads }) {
-  const barcode = scannedBarcode({ format: FORMATS[format], value: text });
+  const barcode = printedOn({ format, text });
   return reads.some(read => (barcode ? scannedBarcode(read) === barcode : read.value === text));
 }
 
@@ -64,4 +71,28 @@ test('the browser scanner on photographs of barcodes', async ({ page }) => {
     '2-146-11': [null],
     '10064908': ['10064908'],
   });
+});
+
+// Each photograph, as taken, covers the camera's view on a phone of 390×844 pt.
+const PHONE = { view: { width: 390, height: 664 }, frame: 242 };
+// Model-labelled, from the photographs with that frame drawn on: the code read lies mostly outside it.
+const NOT_AIMED = [
+  'ean13-2/28.png',
+  'upce-2/23.png',
+  'upce-2/33.png',
+  'quagga-ean13/image-003.jpg',
+  'quagga-upce/image-005.jpg',
+];
+
+test('the aiming frame loses no photograph that is aimed at its code', async ({ page }) => {
+  const readable = (await decodeAll(page)).filter(
+    picture => picture.format && printedOn(picture) && isReadCorrectly(picture),
+  );
+  const passedOver = readable.filter(
+    picture => aimedAt(picture, PHONE)?.barcode !== printedOn(picture),
+  );
+  console.log(
+    `Of ${readable.length} product codes read, ${passedOver.length} are outside the frame.`,
+  );
+  expect(passedOver.map(picture => picture.file)).toEqual(NOT_AIMED);
 });

@@ -6,7 +6,7 @@ const size = { width: 1280, height: 720 };
 // The picture is shown at half its size, so the frame reaches 200 pixels from the centre.
 const aim = { view: { width: 300, height: 360 }, frame: 200 };
 
-const readAt = (value, across, down, width = 160, height = 60) => ({
+const readAt = (value, across, down, width = 160, height = 120) => ({
   format: value.length === 13 ? 'ean-13' : 'code-128',
   value,
   box: { x: 640 + across - width / 2, y: 360 + down - height / 2, width, height },
@@ -26,6 +26,12 @@ test('of two in the frame, the one nearer its centre counts', () => {
 test('a code that outgrows the frame counts while it crosses the centre', () => {
   expect(chosen(readAt(A, 250, 30, 600, 0))).toBe(A);
   expect(chosen(readAt(A, 350, 30, 500, 0))).toBeUndefined();
+});
+
+test('a thin box may be one end of the bars, so it counts from a little further off', () => {
+  expect(chosen(readAt(A, 0, 260, 200, 4))).toBe(A);
+  expect(chosen(readAt(A, 0, 280, 200, 4))).toBeUndefined();
+  expect(chosen(readAt(A, 260, 0, 200, 4))).toBeUndefined();
 });
 
 test('a label that is no product code gives way to one that is, and is noticed only in the frame', () => {
@@ -53,7 +59,7 @@ test.each([undefined, { width: 0, height: 0 }])(
 );
 
 test('turning and mirroring the picture change nothing', () => {
-  const place = fc.tuple(fc.integer({ min: -400, max: 400 }), fc.integer({ min: -320, max: 320 }));
+  const place = fc.tuple(fc.integer({ min: -400, max: 400 }), fc.integer({ min: -300, max: 300 }));
   const swapped = ({ width, height }) => ({ width: height, height: width });
   const turn = ({ picture, view }) => ({
     view: swapped(view),

@@ -32,6 +32,9 @@ export type Aimed = { kind: 'product'; barcode: string } | { kind: 'otherLabel' 
 // usable box counts, after every read that is known to be in the frame.
 const PLACE_UNKNOWN = Number.MAX_VALUE;
 
+/** How tall the bars of a full-size EAN are, as a share of its length. */
+const BAR_HEIGHT = 0.7;
+
 /** How far a code is from the frame's centre, in points, or null if it is outside the frame. */
 function distanceOf(box: Box, size: Size | undefined, { view, frame }: Aim): number | null {
   if (!size) return PLACE_UNKNOWN;
@@ -42,9 +45,14 @@ function distanceOf(box: Box, size: Size | undefined, { view, frame }: Aim): num
   if (!isUsable) return PLACE_UNKNOWN;
 
   const scale = Math.max(view.width / size.width, view.height / size.height);
-  // A code held so close that it outgrows the frame counts while it crosses the centre.
-  const isWithin = (offset: number, length: number) =>
-    offset <= Math.max(frame / scale, length) / 2;
+  const barHeight = BAR_HEIGHT * Math.max(box.width, box.height);
+  function isWithin(offset: number, extent: number) {
+    // A code held so close that it outgrows the frame counts while it crosses the centre.
+    const reach = Math.max(frame / scale, extent) / 2;
+    // Under glare, only a strip at one end of the bars may be read, and the box is that strip.
+    const doubt = Math.max(0, barHeight - extent) / 2;
+    return offset - doubt <= reach;
+  }
   return isWithin(across, box.width) && isWithin(down, box.height)
     ? Math.hypot(across, down) * scale
     : null;
