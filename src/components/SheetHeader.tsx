@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import type { StyleProp, ViewStyle } from 'react-native';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useStrings } from '@/utils/i18n/strings';
 import type { IconName } from './Icon';
 import { Icon } from './Icon';
@@ -25,11 +25,13 @@ export function SheetHeader({ title, banner, onClose, style }: Props): ReactElem
   const t = useStrings();
   const { colors } = useTheme();
   const largeText = useLargeText();
+  const { width } = useWindowDimensions();
+  const hasRoomForIcon = !largeText && width > size.cardColumn;
   return (
     <View
       style={[styles.header, banner && { backgroundColor: colors[`${banner.tone}Tint`] }, style]}
     >
-      {banner && !largeText && (
+      {banner && hasRoomForIcon && (
         <Icon name={banner.icon} size={size.largeIcon} color={banner.tone} />
       )}
       <Text

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { useAnnouncement } from '@/components/a11y/useAnnouncement';
 import { Text } from '@/components/Text';
-import { makeStyles, radius, space } from '@/components/theme';
+import { makeStyles, radius, space, useLargeText } from '@/components/theme';
 import { useStrings } from '@/utils/i18n/strings';
 
 interface Props {
@@ -14,14 +14,22 @@ interface Props {
 export function Advice({ warning, hint }: Props): ReactElement {
   const t = useStrings();
   const styles = useStyles();
+  // In large text, two lines of advice would push the controls out of sight.
+  const hintLeads = useLargeText() && !warning;
+  const title = warning ?? (hintLeads ? hint : null) ?? t.scanner.aim;
   useAnnouncement(warning);
   useAnnouncement(hint);
   return (
     <View style={[styles.plate, styles.advice]}>
-      <Text role="heading" variant="label" color={warning ? 'neutral' : 'text'} centered>
-        {warning ?? t.scanner.aim}
+      <Text
+        role="heading"
+        variant="label"
+        color={title === t.scanner.aim ? 'text' : 'neutral'}
+        centered
+      >
+        {title}
       </Text>
-      {hint && (
+      {hint && !hintLeads && (
         <Text variant="caption" color="neutral" centered>
           {hint}
         </Text>

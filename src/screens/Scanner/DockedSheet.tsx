@@ -103,6 +103,7 @@ const useStyles = makeStyles(colors => ({
     borderTopLeftRadius: radius.sheet,
     borderTopRightRadius: radius.sheet,
     backgroundColor: colors.surface,
+    boxShadow: `0 0 ${space.lg}px ${colors.shadow}`,
   },
   content: { flexShrink: 1, outlineWidth: 0 },
   header: {

@@ -137,8 +137,6 @@ const useStyles = makeStyles(colors => ({
   controls: {
     gap: space.md,
     padding: space.lg,
-    borderTopLeftRadius: radius.sheet,
-    borderTopRightRadius: radius.sheet,
     backgroundColor: colors.background,
   },
   dock: { flexShrink: 1, justifyContent: 'flex-end' },

@@ -4,8 +4,8 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { size, space } from '@/components/theme';
 import type { Aim } from '@/utils/domain/aim';
 
-// The picture ends behind the controls, which puts its centre high enough for a sheet to fit below.
-const CONTROLS_HEIGHT = 3 * size.control + space.lg;
+// The picture ends at the controls, which puts its centre high enough for a sheet to fit below.
+const CONTROLS_HEIGHT = 3 * size.control + space.xl;
 const FRAME_SHARE = { ofWidth: 0.62, ofHeight: 0.42 };
 
 interface Layout {

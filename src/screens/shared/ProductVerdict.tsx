@@ -34,8 +34,8 @@ export function ProductVerdict({ product }: { product: Product }): ReactElement 
     [title, name, brand, rating && t.common.stars(rating)].filter(Boolean).join('. '),
   );
   return (
-    <>
-      <View style={largeText ? styles.wordsFirst : styles.row}>
+    <View style={styles.columns}>
+      <View style={[styles.column, largeText ? styles.wordsFirst : styles.row]}>
         <ProductPhoto
           name={photo?.cropped ?? null}
           categoryKey={categoryKey}
@@ -51,12 +51,15 @@ export function ProductVerdict({ product }: { product: Product }): ReactElement 
           {rating && <Stars rating={rating} size={size.icon} />}
         </View>
       </View>
-      {note !== '' && <Text>{note}</Text>}
-    </>
+      {note !== '' && <Text style={styles.column}>{note}</Text>}
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
+  // On a phone turned sideways there is no height to spare, so the note goes beside the name.
+  columns: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'flex-start', gap: space.md },
+  column: { flexGrow: 1, flexShrink: 1, flexBasis: size.page / 3 },
   row: { flexDirection: 'row', alignItems: 'center', gap: space.lg },
   wordsFirst: { flexDirection: 'column-reverse', gap: space.md },
   words: { flexShrink: 1, gap: space.xs / 2 },

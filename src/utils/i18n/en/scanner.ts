@@ -1,7 +1,7 @@
 export const scanner = {
   aim: 'Point the camera at a barcode',
-  hint: 'Not scanning? Use Find by name, or type the number under the bars.',
-  hintToType: 'Not scanning? Type the number under the bars.',
+  hint: 'Not scanning? Use Find by name, or type the number.',
+  hintToType: 'Not scanning? Type the number.',
   outOfView: 'No barcode in view.',
   hintOverSheet: 'Close the result to find by name or type a number.',
   leave: 'Leave the scanner',

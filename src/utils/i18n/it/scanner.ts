@@ -2,8 +2,8 @@ import type * as en from '../en/scanner';
 
 export const scanner: typeof en.scanner = {
   aim: 'Inquadra un codice a barre',
-  hint: 'Non si legge? Usa Cerca per nome, oppure digita il numero sotto le barre.',
-  hintToType: 'Non si legge? Digita il numero sotto le barre.',
+  hint: 'Non si legge? Cerca per nome o digita il numero.',
+  hintToType: 'Non si legge? Digita il numero.',
   outOfView: 'Nessun codice inquadrato.',
   hintOverSheet: 'Chiudi il risultato per cercare per nome o digitare un numero.',
   leave: 'Esci dallo scanner',
@@ -50,8 +50,8 @@ export const findByName: typeof en.findByName = {
   replace: {
     title: 'Sostituire il codice a barre?',
     message: (name, old, next) =>
-      `“${name}” avrà ${next} al posto di ${old}, e con il vecchio codice non lo troverai più.`,
+      `«${name}» avrà ${next} al posto di ${old}, e con il vecchio codice non lo troverai più.`,
     action: 'Sostituisci il codice',
   },
-  taken: name => `Ora questo codice appartiene a “${name}”.`,
+  taken: name => `Ora questo codice appartiene a «${name}».`,
 };
