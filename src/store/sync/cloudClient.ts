@@ -1,4 +1,4 @@
-import pTimeout from 'p-timeout';
+import pTimeout, { TimeoutError } from 'p-timeout';
 import type { CloudFiles, Download, Folder } from '@/utils/device/cloud/types';
 import { CloudError } from '@/utils/device/cloud/types';
 import type { FilePath } from '@/utils/device/files/types';
@@ -45,7 +45,7 @@ export function createCloudClient(cloud: CloudFiles, device: Device): CloudClien
       call().then(resolve, reject);
     });
     const timeOut = (): never => {
-      throw new CloudError('unreachable', { cause: { name: 'TimeoutError' } });
+      throw new CloudError('unreachable', { cause: new TimeoutError() });
     };
     try {
       return await pTimeout(answer, { milliseconds, fallback: timeOut });

@@ -11,17 +11,22 @@ import {
 } from './syncSlice';
 
 /** Runs a whole round, and needs a cloud. How it went is in the state. */
-export function* syncNow(): SagaGenerator<void> {
-  yield* put(photoCheckRequested());
+export function* runRound(): SagaGenerator<void> {
   yield* put(syncRequested());
   yield* take(roundStarted.match);
   yield* take(roundEnded.match);
 }
 
+/** The user asked, so the round also looks for photos that have gone from this device. */
+export function* syncNow(): SagaGenerator<void> {
+  yield* put(photoCheckRequested());
+  yield* runRound();
+}
+
 /** Answers yes to joining the cloud that the last round did not know. */
 export function* agreeToUpload(): SagaGenerator<void> {
   yield* put(uploadAgreed());
-  yield* syncNow();
+  yield* runRound();
 }
 
 /** Returns false if it failed. Backing out is no failure. */
