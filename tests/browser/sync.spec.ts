@@ -134,7 +134,8 @@ test('an edit that lost is offered, and can be restored', async ({ newDevice }) 
   await expect(a.text('Now: Too warm')).toBeVisible();
   await expectAccessible(a.page);
   await a.button('Restore').click();
-  await expect(a.button('Review')).toBeHidden();
+  await expect(a.text('Kept: Too warm')).toBeVisible();
+  await a.page.keyboard.press('Escape');
   await syncNow(a);
   await syncNow(b);
   await expectNote(b, 'Night cream', 'Lovely in winter');
@@ -209,6 +210,49 @@ test('the cloud can be disconnected and connected again, in Italian', async ({ n
   await expectAccessible(app.page);
   await app.button('Collega Cloud demo').click();
   await expect(app.text('Sincronizzato')).toBeVisible();
+});
+
+test('a disconnected device offers Connect on its shelves', async ({ newDevice }) => {
+  const app = await newDevice();
+  await app.add({ name: 'Night cream' });
+  await syncNow(app);
+  const uploading = new Promise(resolve => app.page.route(/\/upload\//, resolve));
+  await editNote(app, 'Night cream', 'Too warm');
+  await uploading;
+  await app.tab('More').click();
+  await app.button('Disconnect Demo cloud').click();
+  await app.button('Disconnect').click();
+  await expect(app.text('Sync off')).toBeVisible();
+  await setOffline(app, true);
+  await expect(app.text(/^Connect Demo cloud to keep/)).toBeVisible();
+  await setOffline(app, false);
+  await app.page.unrouteAll({ behavior: 'ignoreErrors' });
+
+  await app.tab('Collection').click();
+  await expect(app.text(SYNC_OFF)).toBeVisible();
+  await expectAccessible(app.page);
+  await app.button('Connect Demo cloud').click();
+  await expect(app.text(SYNC_OFF)).toBeHidden();
+  await expectNote(await newDevice(), 'Night cream', 'Too warm');
+});
+
+test('a new device whose downloads are refused says so, and can still add', async ({
+  newDevice,
+}) => {
+  const a = await newDevice();
+  await a.add({ name: 'Night cream' });
+  await syncNow(a);
+  const b = await newDevice({}, page =>
+    page.route(/alt=media/, route => route.fulfill({ status: 403 })),
+  );
+  await expect(b.text(/^Demo cloud refused the sync/)).toBeVisible();
+  await expect(b.heading('Waiting for your collection')).toBeVisible();
+  await expect(b.text('Nothing saved yet')).toBeHidden();
+  await expect(b.button('Add')).toBeVisible();
+  await expectAccessible(b.page);
+  await b.page.unrouteAll();
+  await syncNow(b);
+  await expect(b.card('Night cream')).toBeVisible();
 });
 
 test('every notice holds on a narrow phone at 200% text, in Italian', async ({

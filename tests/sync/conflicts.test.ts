@@ -94,14 +94,14 @@ describe('a note edited offline wins over a replaced photo, and the old photo lo
   });
 });
 
-test('one barcode saved on two devices leaves two editable twins', async () => {
+test('one barcode saved on two devices leaves two editable duplicates', async () => {
   const cloud = createCloudAccount();
   const [a, b] = [await launchDevice(cloud), await launchDevice(cloud)];
   const first = await a.add({ barcode: '4006381333931' });
   const second = await b.add({ barcode: '4006381333931' });
   await syncInTurn(a, b, a);
-  expect((await a.run(loadDetails, first)).twin.id).toBe(second);
-  expect((await b.run(loadDetails, second)).twin.id).toBe(first);
+  expect((await a.run(loadDetails, first)).duplicate.id).toBe(second);
+  expect((await b.run(loadDetails, second)).duplicate.id).toBe(first);
 
   await a.edit(second, { note: 'By A' });
   await b.edit(first, { note: 'By B' });

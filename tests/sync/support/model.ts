@@ -16,10 +16,11 @@ export function createModel() {
   const isLatest = write => rivals(write).every(other => other.updatedAt <= write.updatedAt);
 
   return {
-    record(author, before, { id, updatedAt, content }) {
+    /** Returns whether the write is stamped later than the version that it replaced. */
+    record(author, before, { id, updatedAt, content, origin }) {
       const parent = before && find(before);
-      if (before && !(parent?.updatedAt < updatedAt)) throw new Error(`Stamped too early: ${id}`);
-      writes.push({ author, parent, id, updatedAt, content });
+      writes.push({ author, parent, id, updatedAt, content, origin });
+      return !before || parent?.updatedAt < updatedAt;
     },
 
     /** What is wrong with a device's final records and kept edits. */
@@ -40,8 +41,10 @@ export function createModel() {
         }
       }
       for (const write of keptWrites) {
+        // A restore has not seen what arrived after its safety backup.
         const wasOverwrittenUnseen = other =>
-          other.updatedAt >= write.updatedAt && !follows(other, write);
+          other.updatedAt >= write.updatedAt &&
+          (!follows(other, write) || (other.parent === write && other.origin === 'restore'));
         if (!write || !rivals(write).some(wasOverwrittenUnseen)) {
           faults.push(`Kept for no reason: ${write?.content.note}`);
         }

@@ -1,67 +1,97 @@
+import once from 'lodash/once';
+import { createBackup } from '@/store/backups/backupTasks';
+import { restoreBackup } from '@/store/backups/restoreBackup';
+import { migrate } from '@/store/db/migrate';
 import { photoPath } from '@/store/photos/paths';
 import { changeCollection } from '@/store/products/changeCollection';
-import { readRecords, selectRecords } from '@/store/products/recordsSql';
-import { syncRequested } from '@/store/sync/syncSlice';
-import { contentOf } from '@/utils/domain/product';
+import { readRecords } from '@/store/products/recordsSql';
 import { createCloudAccount } from '../../fakes/cloud';
+import { createSqlite } from '../../fakes/sqlite';
 import { aContent } from '../../support/products';
-import { changeNames, DAY, flush, launchDevice, recordsIn } from './devices';
+import { createChecks } from './checks';
+import { changeNames, DAY, failing, flush, launchDevice, working } from './devices';
 import { createModel } from './model';
+import { hasPicture, keptOn, onWrite, photosOf, recordsOn } from './watch';
 import { badWeather, createRandom } from './weather';
 
 const STEPS = 50;
 const IDS = [1, 2, 3, 4, 5].map(number => `00000000-0000-4000-8000-00000000000${number}`);
+const OUTAGES = [
+  /./,
+  /download/,
+  /download changes/,
+  /download photos/,
+  /upload /,
+  /upload photos/,
+];
+// Longer than any call's time limit, and than the latest call takes to land.
+const LONG_WAIT_MS = 130_000;
 
-const recordsOf = async device =>
-  (await device.store.services.db.read(sql => selectRecords(sql, 'ORDER BY id'))).map(
-    ({ origin, ...record }) => record,
-  );
+/** Migrated once for all the runs. */
+const emptyDatabase = once(async () => {
+  const { execute, bytes } = await createSqlite();
+  await migrate(async (statement, values) => execute(statement, values));
+  return bytes();
+});
 
 /** Three whole stores live through one seed's story. Returns what went wrong, and what happened. */
 export async function simulate(seed) {
   const random = createRandom(seed);
+  jest.spyOn(Math, 'random').mockImplementation(random.next);
+  const faults = new Set();
+  const happened = new Set();
   const model = createModel();
   const cloud = createCloudAccount();
-  const devices = [await launchDevice(cloud), await launchDevice(cloud), await launchDevice(cloud)];
-  const faults = [];
-  const tally = { writes: 0, restores: 0, crashes: 0, kept: 0 };
-  const inCloud = new Map();
+  const launch = async () =>
+    launchDevice(cloud, { databaseBytes: (await emptyDatabase()).slice() });
+  const devices = [await launch(), await launch(), await launch()];
+  const checks = createChecks(cloud, devices, fault => faults.add(fault));
+  const outages = devices.map(() => working);
   const dead = new Set();
+  const monthAt = random.chance(0.4) ? 15 + random.below(25) : null;
+  let weather = badWeather(random);
   let backup = null;
   let labels = 0;
 
-  /** A write counts only if it commits: a planned failure or crash may strike it. */
-  function write(place, origin, editsFor) {
+  /** A planned failure or crash may strike the write, so the model hears of it from the database. */
+  function edit(place, contentFor) {
     const device = devices[place];
+    const id = random.pick(IDS);
     const hold = device.store.services.photos.hold();
     const newPhoto = () => {
       const photo = device.newPhoto(`photo${labels++}`);
       hold.add([photo.original, photo.cropped]);
       return photo;
     };
-    const work = async ({ sql, edit, restore }) => {
-      const before = await readRecords(sql, IDS);
-      const edits = editsFor(before, newPhoto);
-      await (origin === 'edit' ? edit(edits, Infinity) : restore(edits));
-      const after = await readRecords(sql, IDS);
-      return edits.map(({ id }) => [before.get(id), after.get(id)]);
+    const work = async writer => {
+      const before = (await readRecords(writer.sql, [id])).get(id)?.content;
+      const content = contentFor(before, newPhoto);
+      if (before || content) await writer.edit([{ id, content }], Infinity);
     };
-    const committed = versions => {
-      versions.forEach(([before, after]) => model.record(place, before, after));
-      tally[origin === 'edit' ? 'writes' : 'restores']++;
-    };
-    device
-      .run(changeCollection, work)
-      .then(committed, () => {})
-      .then(hold.release, error => faults.push(error.message));
+    device.run(changeCollection, work).then(hold.release, hold.release);
   }
 
   const save = place =>
-    write(place, 'edit', (before, newPhoto) => {
-      const id = random.pick(IDS);
-      const content = { ...(before.get(id)?.content ?? aContent()), note: `note${labels++}` };
-      return [{ id, content: random.chance(0.25) ? { ...content, photo: newPhoto() } : content }];
-    });
+    edit(place, (before, newPhoto) => ({
+      ...(before ?? aContent()),
+      note: `note${labels++}`,
+      ...(random.chance(0.3) && { photo: newPhoto() }),
+    }));
+
+  async function backUp(place) {
+    const { run, disk } = devices[place];
+    const { kind, name } = await run(createBackup);
+    if (kind === 'created') backup = disk.get(`backups/${name}`);
+  }
+
+  /** The user agrees to anything but the loss of a photo. */
+  async function restore(place) {
+    const { run, disk } = devices[place];
+    const name = `import${labels++}.zip`;
+    disk.set(`backups/${name}`, backup);
+    const { terms } = await run(restoreBackup, name);
+    if (terms?.unsavedPhotos.length === 0) await run(restoreBackup, name, terms);
+  }
 
   async function letTimePass() {
     for (let timers = random.below(8); timers >= 0; timers--) {
@@ -70,30 +100,53 @@ export async function simulate(seed) {
     }
   }
 
-  const sync = place => devices[place].store.dispatch(syncRequested());
+  async function loseLocalPhoto(place) {
+    const { disk, faults: planned } = devices[place];
+    const name = random.pick(photosOf(await recordsOn(devices[place])));
+    if (!checks.isSafeInCloud(name)) return;
+    planned.kill();
+    if (random.chance(0.5)) disk.delete(photoPath(name));
+    else disk.set(photoPath(name), new Uint8Array());
+  }
+
+  /** Some devices are used daily, and the rest are away. Listings catch up, but outages go on. */
+  async function liveAMonth() {
+    const present = [...devices.keys()].filter(() => random.chance(0.6));
+    const usual = weather;
+    weather = working;
+    devices.forEach(({ link }, place) => {
+      link.unlisted.clear();
+      devices[place].device.system.setOnline(present.includes(place));
+    });
+    jest.advanceTimersByTime(LONG_WAIT_MS);
+    for (let day = 0; day < 33; day++) {
+      checks.noteDay();
+      for (const place of present) {
+        devices[place].clock.advance(DAY);
+        await devices[place].poll();
+      }
+      await revive();
+    }
+    devices.forEach(({ clock }, place) => present.includes(place) || clock.advance(33 * DAY));
+    weather = usual;
+  }
+
+  const sync = place => devices[place].poll();
   const toggle = (set, name) => set.delete(name) || set.add(name);
 
   const events = [
-    ...[save, save, save, save, save, sync, sync, sync, letTimePass, letTimePass, letTimePass],
-    place =>
-      write(place, 'edit', before => {
-        const id = random.pick(IDS);
-        return before.get(id)?.content ? [{ id, content: null }] : [];
-      }),
-    place => write(place, 'edit', before => ((backup = before), [])),
-    // As a restore does: photos get new names, and what the backup lacks is deleted.
-    place =>
-      write(place, 'restore', (before, newPhoto) =>
-        (backup ? IDS : []).flatMap(id => {
-          const content = backup.get(id)?.content;
-          if (content) return { id, content: { ...content, photo: content.photo && newPhoto() } };
-          return before.get(id)?.content ? { id, content: null } : [];
-        }),
-      ),
-    place => devices[place].device.system.setOnline(random.chance(0.5)),
+    ...[save, save, save, save, save, save, sync, sync, sync],
+    ...[letTimePass, letTimePass, letTimePass, letTimePass, loseLocalPhoto],
+    place => edit(place, () => null),
+    place => void backUp(place),
+    place => void (backup && restore(place)),
+    place => devices[place].device.system.setOnline(random.chance(0.6)),
     // A jump of a day or more also brings on compaction.
-    place => devices[place].clock.advance(random.pick([-DAY, -60_000, 60_000, DAY, 2 * DAY])),
-    place => devices[place].faults[random.pick(['killAt', 'failAt'])](random.below(80)),
+    place => {
+      checks.noteDay();
+      devices[place].clock.advance(random.pick([-40 * DAY, -DAY, -60_000, 60_000, DAY, 40 * DAY]));
+    },
+    place => devices[place].faults[random.pick(['killAt', 'failAt'])](random.below(120)),
     place => {
       const { link } = devices[place];
       const name = random.pick([...changeNames(cloud), ...cloud.photos.keys()]);
@@ -103,71 +156,89 @@ export async function simulate(seed) {
       devices[place].link.deliver();
       devices[place].link.uploadsLate = random.chance(0.5);
     },
-    () => (cloud.isFull = random.chance(0.2)),
+    place => {
+      const outage = failing(random.pick(OUTAGES), random.pick(['refused', 'unreachable']));
+      outages[place] = outages[place] === working ? outage : working;
+    },
+    () => (cloud.isFull = random.chance(0.3)),
   ];
 
   function watch(place) {
-    void devices[place].faults.died.then(() => dead.add(place));
+    const device = devices[place];
+    // Spares SQLite a look at its file before each statement, which is much of a run's time.
+    device.sqlite.execute('PRAGMA locking_mode = EXCLUSIVE');
+    void device.faults.died.then(() => dead.add(place));
+    onWrite(device, (replaced, version) => {
+      if (!model.record(place, replaced, version)) faults.add(`Stamped too early: ${version.id}`);
+      if (version.origin === 'restore') checks.checkRestored(place, replaced, version);
+      happened.add(version.origin);
+    });
+    const { list } = device.device.cloud;
+    device.device.cloud.list = async folder => {
+      const askedAt = Date.now();
+      const names = await list(folder);
+      if (folder === 'changes' && Date.now() - askedAt < 20_000) checks.noteListing(place, names);
+      return names;
+    };
   }
 
-  async function reviveAndCheck() {
+  async function revive() {
     await flush();
     for (const place of [...dead]) {
+      checks.noteListing(place, []);
       devices[place] = await devices[place].relaunch();
       dead.delete(place);
       watch(place);
-      tally.crashes++;
-    }
-    const records = recordsIn(cloud);
-    for (const id of IDS) {
-      const latest = Math.max(...records.map(each => (each.id === id ? each.updatedAt : 0)), 0);
-      if (latest < inCloud.get(id)) faults.push(`The cloud lost a version of ${id}`);
-      inCloud.set(id, latest);
+      happened.add('crash');
     }
   }
 
   devices.forEach(({ link }, place) => {
-    link.intercept = badWeather(random);
+    link.intercept = (call, work) => outages[place](call, () => weather(call, work));
     watch(place);
   });
   for (let step = 0; step < STEPS; step++) {
-    await random.pick(events)(random.below(devices.length));
-    await reviveAndCheck();
+    await (step === monthAt ? liveAMonth() : random.pick(events)(random.below(devices.length)));
+    await revive();
+    await checks.checkAll();
   }
 
   cloud.isFull = false;
   for (const { link, faults: planned, goOnline } of devices) {
     planned.disarm();
     [link.unlisted, link.placeholders].forEach(set => set.clear());
-    Object.assign(link, { uploadsLate: false, intercept: (_, work) => work() }).deliver();
+    Object.assign(link, { uploadsLate: false, intercept: working }).deliver();
     goOnline();
   }
-  // Long enough for the latest call to land.
-  for (let waits = 0; waits < 2; waits++) {
-    await reviveAndCheck();
-    jest.advanceTimersByTime(130_000);
+  for (let waits = 0; waits < 3; waits++) {
+    await revive();
+    jest.advanceTimersByTime(LONG_WAIT_MS);
   }
+  // A device that still has an expired photo puts it back at its next daily tidy.
+  if (checks.expired.size > 0) devices.forEach(({ clock }) => clock.advance(3 * DAY));
   for (let turn = 0; turn < 2; turn++) for (const device of devices) await device.sync();
+  await checks.checkAll();
 
   // The newcomer shows that the cloud alone holds everything.
-  devices.push(await launchDevice(cloud));
-  const expected = JSON.stringify(await recordsOf(devices[0]));
-  for (const [place, device] of devices.entries()) {
-    const records = await recordsOf(device);
-    const kept = (await device.kept()).map(({ product }) => ({
-      ...product,
-      content: contentOf(product),
-    }));
-    tally.kept += kept.length;
+  const everyone = [...devices, await launch()];
+  const textOf = records => JSON.stringify(records.map(({ origin, ...record }) => record));
+  const expected = textOf(await recordsOn(devices[0]));
+  for (const [place, device] of everyone.entries()) {
+    const [records, kept] = [await recordsOn(device), keptOn(device)];
     const found = model.faultsOf(place, records, kept);
-    if (device.status() !== 'synced') found.push(`Ended ${device.status()}`);
-    if (JSON.stringify(records) !== expected) found.push('Differs from the first device');
-    for (const photo of [...records, ...kept].map(each => each.content?.photo)) {
-      if (photo && !photo.original.startsWith(`${device.labelOf(photo)}-`)) {
-        found.push(`Lacks ${photoPath(photo.original)}`);
-      }
-    }
-    faults.push(...found.map(fault => `Device ${place}: ${fault}`));
+    const lacks = name => !hasPicture(device, name);
+    const isLostForGood = name => checks.expired.has(name) && !checks.canBeHad(name);
+    const lacking = [
+      ...photosOf(records).filter(name => lacks(name) && !isLostForGood(name)),
+      ...photosOf(kept).filter(name => lacks(name) && !checks.expired.has(name)),
+    ];
+    const status = photosOf([...records, ...kept]).some(lacks) ? 'syncing' : 'synced';
+    if (device.status() !== status) found.push(`Ended ${device.status()}`);
+    if (textOf(records) !== expected) found.push('Differs from the first device');
+    found.push(...lacking.map(name => `Lacks ${name}`));
+    found.forEach(fault => faults.add(`Device ${place}: ${fault}`));
+    if (kept.length > 0) happened.add('kept edit');
   }
-  return { faults, tally };
+  if (checks.expired.size > 0) happened.add('expired photo');
+  return { faults: [...faults], happened };
 }

@@ -10,7 +10,7 @@ export function createRandom(seed) {
     return ((mixed ^ (mixed >>> 14)) >>> 0) / 2 ** 32;
   }
   const below = limit => Math.floor(next() * limit);
-  return { below, chance: odds => next() < odds, pick: items => items[below(items.length)] };
+  return { next, below, chance: odds => next() < odds, pick: items => items[below(items.length)] };
 }
 
 const after = milliseconds => new Promise(resolve => setTimeout(resolve, milliseconds));

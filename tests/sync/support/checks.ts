@@ -1,0 +1,101 @@
+import { recordsIn } from './devices';
+import { hasPicture, isPicture, keptOn, photosOf, recordsOn, safetyPhotosOn } from './watch';
+
+// Short of 30, since a device may count a few days on which a listing hid the photo's record.
+const FEWEST_UNUSED_DAYS = 25;
+
+/** What must hold at every step of a run, judged from the cloud's files and the devices' disks. */
+export function createChecks(cloud, devices, fault) {
+  const latestInCloud = new Map();
+  const everInCloud = new Map();
+  const listed = devices.map(() => []);
+  const unusedDays = new Map();
+  /** Photos that the cloud gave up after its 30 days, which a device away for longer may still name. */
+  const expired = new Set();
+
+  const latestOf = id => latestInCloud.get(id) ?? 0;
+  const shownInCloud = () =>
+    photosOf(recordsIn(cloud).filter(each => each.updatedAt >= latestOf(each.id)));
+
+  for (const folder of ['changes', 'photos']) {
+    const files = cloud[folder];
+    files.set = (name, bytes) => {
+      if (folder === 'changes') everInCloud.set(name, JSON.parse(Buffer.from(bytes)).records ?? []);
+      else if (!isPicture(name, bytes)) fault(`The cloud was sent a broken ${name}`);
+      return Map.prototype.set.call(files, name, bytes);
+    };
+  }
+  cloud.photos.delete = name => {
+    const days = unusedDays.get(name) ?? 0;
+    if (days >= FEWEST_UNUSED_DAYS) expired.add(name);
+    else fault(`${name} was removed after ${days} days unused`);
+    return Map.prototype.delete.call(cloud.photos, name);
+  };
+
+  function checkCloud() {
+    const records = recordsIn(cloud);
+    for (const id of new Set([...latestInCloud.keys(), ...records.map(each => each.id)])) {
+      const latest = Math.max(...records.map(each => (each.id === id ? each.updatedAt : 0)), 0);
+      if (latest < latestOf(id)) fault(`The cloud lost a version of ${id}`);
+      latestInCloud.set(id, latest);
+    }
+  }
+
+  function checkSynced(place, records, kept) {
+    const untrue = reason => fault(`Device ${place} says Synced, but ${reason}`);
+    for (const { id, updatedAt } of listed[place].flatMap(name => everInCloud.get(name) ?? [])) {
+      if (!records.some(each => each.id === id && each.updatedAt >= updatedAt))
+        untrue(`has not read ${id}`);
+    }
+    for (const { id, updatedAt } of records)
+      if (latestOf(id) < updatedAt) untrue(`has not sent ${id}`);
+    for (const name of photosOf([...records, ...kept])) {
+      if (!hasPicture(devices[place], name)) untrue(`lacks ${name}`);
+    }
+    for (const name of photosOf(records)) {
+      if (!cloud.photos.has(name) && !expired.has(name)) untrue(`has not sent ${name}`);
+    }
+  }
+
+  const canBeHad = name =>
+    cloud.photos.has(name) ||
+    devices.some(device => hasPicture(device, name) || device.link.outbox.photos.has(name));
+
+  return {
+    expired,
+    canBeHad,
+    isSafeInCloud: name => cloud.photos.has(name) && shownInCloud().includes(name),
+    noteListing: (place, names) => (listed[place] = names),
+
+    /** Some device's clock has moved by a day or more. */
+    noteDay() {
+      checkCloud();
+      const shown = shownInCloud();
+      for (const name of cloud.photos.keys()) {
+        if (!shown.includes(name)) unusedDays.set(name, (unusedDays.get(name) ?? 0) + 1);
+      }
+    },
+
+    /** Going back must not depend on the cloud's 30 days. */
+    checkRestored(place, replaced, version) {
+      const held = safetyPhotosOn(devices[place]).flatMap(each => (each.isHeld ? each.name : []));
+      const spared = [...held, ...photosOf([version, ...keptOn(devices[place])])];
+      for (const name of photosOf(replaced ? [replaced] : [])) {
+        if (!spared.includes(name)) fault(`Device ${place} restored over ${name} with no way back`);
+      }
+    },
+
+    async checkAll() {
+      checkCloud();
+      for (const [place, device] of devices.entries()) {
+        const [records, kept] = [await recordsOn(device), keptOn(device)];
+        if (device.status() === 'synced') checkSynced(place, records, kept);
+        const leftOut = safetyPhotosOn(device).flatMap(each => (each.isHeld ? [] : each.name));
+        for (const name of [...photosOf([...records, ...kept]), ...leftOut]) {
+          if (!canBeHad(name) && !expired.has(name))
+            fault(`Device ${place} names ${name}, which is lost`);
+        }
+      }
+    },
+  };
+}
