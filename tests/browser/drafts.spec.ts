@@ -10,13 +10,17 @@ async function startDraft(app) {
   await app.fill({ name: 'Serum', note: 'Too warm' });
 }
 
+async function restartWithDraft(app) {
+  await startDraft(app);
+  await choosePhoto(app);
+  await restart(app);
+}
+
 test('a draft and its photo are offered back after a restart, until they are saved', async ({
   app,
   page,
 }) => {
-  await startDraft(app);
-  await choosePhoto(app);
-  await restart(app);
+  await restartWithDraft(app);
   await app.button('Continue draft').click();
   await restart(app);
 
@@ -49,9 +53,7 @@ for (const [place, discard] of [
     app,
     page,
   }) => {
-    await startDraft(app);
-    await choosePhoto(app);
-    await restart(app);
+    await restartWithDraft(app);
     await discard(app);
     await app.button('Discard').click();
     await expect.poll(() => storedFiles(page)).toEqual({});

@@ -1,5 +1,7 @@
-import { expect } from './support/app';
-import { test } from './support/cameraTest';
+import { aJpeg } from '../support/pictures';
+import { expect, test } from './support/app';
+import { liveCameraOn } from './support/liveCamera';
+import { acceptCrop, pickFile } from './support/photos';
 
 async function typeOn(page, ...texts) {
   for (const text of texts) {
@@ -7,6 +9,41 @@ async function typeOn(page, ...texts) {
     await page.keyboard.press('Enter');
   }
 }
+
+test('a scanned product with a photo takes 7 taps from the second on', async ({ app, page }) => {
+  const camera = await liveCameraOn(page);
+  await app.open();
+  // The page sees every tap but the camera's shutter, which it knows by the picture that comes.
+  await page.evaluate(() => {
+    window.taps = 0;
+    addEventListener('pointerdown', () => window.taps++, true);
+    addEventListener('change', ({ target }) => target.type === 'file' && window.taps++, true);
+  });
+
+  const taps = [];
+  await app.button('Scan').click();
+  for (const [name, barcode] of [
+    ['Serum', '4006381333931'],
+    ['Toner', '6001067021605'],
+  ]) {
+    await camera.show(barcode);
+    await expect(app.dialog()).toContainText(barcode);
+    await app.button('Save as tried').click();
+    await pickFile(app, await aJpeg(), 'Take photo');
+    await acceptCrop(app);
+    await expect(app.field('Name')).toBeFocused();
+    await typeOn(page, name, 'Avène');
+    await app.radio('Skincare').click();
+    await app.radio('4 of 5 stars').click();
+    await app.save();
+    await expect(app.text(`Saved “${name}” to Collection`)).toBeVisible();
+    taps.push(await page.evaluate(() => window.taps));
+  }
+  expect([taps[0], taps[1] - taps[0]]).toEqual([8, 7]);
+
+  await app.open();
+  await expect(app.card('Toner').locator('img')).toBeAttached();
+});
 
 test('Next leads from Name to Brand and on to the categories, and raises no keyboard after', async ({
   app,
