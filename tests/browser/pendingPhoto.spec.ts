@@ -6,11 +6,11 @@ import { acceptCrop, choosePhoto, pickFile, stallDecoding, storedFiles } from '.
 const spinner = page => page.getByRole('progressbar', { name: 'Preparing the photo' });
 
 /** Leaves a filled Editor showing "Preparing the photo". The result lets the photo finish. */
-async function startPreparing(app, file) {
+async function startPreparing(app) {
   await app.button('Add product').click();
   await app.fill({ name: 'Serum' });
   const resume = await stallDecoding(app.page);
-  await pickFile(app, file ?? (await aJpeg()));
+  await pickFile(app, await aJpeg());
   await expect(spinner(app.page)).toBeVisible();
   return resume;
 }
@@ -25,11 +25,10 @@ test('Save waits for the photo, and then saves with it', async ({ app }) => {
   await expect(app.button('Save')).toBeHidden();
 });
 
-for (const [what, file, end] of [
-  ['fails', aTextFile(), app => expect(app.text(/^That file is damaged/)).toBeVisible()],
+for (const [what, end] of [
+  ['fails', app => expect(app.text(/^That file is damaged/)).toBeVisible()],
   [
     'is given up',
-    undefined,
     async app => {
       await expect(app.button('Done')).toBeVisible();
       await app.button('Cancel').click();
@@ -40,9 +39,9 @@ for (const [what, file, end] of [
   test(`a waiting Save is called off when the photo ${what}, and the Editor still works`, async ({
     app,
   }) => {
-    const resume = await startPreparing(app, file);
+    const resume = await startPreparing(app);
     await app.button('Save').click();
-    await resume();
+    await resume({ fails: what === 'fails' });
     await end(app);
     await expect(app.button('Save')).toHaveAttribute('aria-busy', 'false');
 
@@ -66,7 +65,7 @@ for (const [cover, open, close] of [
     await expect(app.button(close)).toBeVisible();
     await resume();
     await expect(page.locator('[aria-label="Preparing the photo"]')).toHaveCount(0);
-    await expect(page.locator('[aria-label="Done"]')).toHaveCount(0);
+    await expect(page.getByText('Crop photo')).toHaveCount(0);
     await app.button(close).click();
     await acceptCrop(app);
     await expect(app.button('Reframe')).toBeVisible();

@@ -85,12 +85,12 @@ export async function touch(page, fingers, beforeLifting = async () => {}) {
   await cdp.detach();
 }
 
-/** Keeps the app waiting on any picture, until the returned function is called. */
+/** Keeps the app waiting on any picture, until the returned function lets it decode or fail. */
 export async function stallDecoding(page) {
   await page.evaluate(() => {
     const decode = window.createImageBitmap;
     const gate = new Promise(resolve => (window.resumeDecoding = resolve));
-    window.createImageBitmap = (...args) => gate.then(() => decode(...args));
+    window.createImageBitmap = async picture => decode((await gate) ? new Blob() : picture);
   });
-  return () => page.evaluate(() => window.resumeDecoding());
+  return ({ fails = false } = {}) => page.evaluate(it => window.resumeDecoding(it), fails);
 }
