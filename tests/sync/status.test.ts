@@ -241,3 +241,13 @@ describe('catching up says whether this device has every record', () => {
     expect(await finish(b.run(catchUp))).toBe(expected);
   });
 });
+
+test('an upload that another device replaces before it was ever listed is not waited for', async () => {
+  const { a, b, id } = await aPair();
+  await a.edit(id, { note: 'Second' });
+  a.faults.failAt(/INTO cloud_files/);
+  await syncInTurn(a, b);
+  await b.edit(id, { note: 'Third' });
+  await syncInTurn(b, a, a);
+  expect([await a.notes(), a.status()]).toEqual([['Third'], 'synced']);
+});

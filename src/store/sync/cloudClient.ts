@@ -98,6 +98,9 @@ export function createCloudClient(cloud: CloudFiles, device: Device): CloudClien
     fetch: (folder, name, work) =>
       withTemporaryFile(async path => {
         const download = await limited(LONG_CALL_MS, () => cloud.download(folder, name, path));
+        // Another device has removed it before any listing showed it.
+        if (download === 'missing' && ownWrites[folder].get(name)?.isUpload)
+          ownWrites[folder].delete(name);
         return download === 'done' ? work(path) : download;
       }),
     forgetOwnWrites: () => Object.values(ownWrites).forEach(writes => writes.clear()),
