@@ -36,14 +36,15 @@ const emptyDatabase = once(async () => {
 
 /** Three whole stores live through one seed's story. Returns what went wrong, and what happened. */
 export async function simulate(seed) {
+  // Before the seed is in use, since SQLite draws a name for each database.
+  const database = await emptyDatabase();
   const random = createRandom(seed);
   jest.spyOn(Math, 'random').mockImplementation(random.next);
   const faults = new Set();
   const happened = new Set();
   const model = createModel();
   const cloud = createCloudAccount();
-  const launch = async () =>
-    launchDevice(cloud, { databaseBytes: (await emptyDatabase()).slice() });
+  const launch = () => launchDevice(cloud, { databaseBytes: database.slice() });
   const devices = [await launch(), await launch(), await launch()];
   const checks = createChecks(cloud, devices, fault => faults.add(fault));
   const outages = devices.map(() => working);
@@ -177,7 +178,8 @@ export async function simulate(seed) {
     device.device.cloud.list = async folder => {
       const askedAt = Date.now();
       const names = await list(folder);
-      if (folder === 'changes' && Date.now() - askedAt < 20_000) checks.noteListing(place, names);
+      const isHeard = devices[place] === device && Date.now() - askedAt < 20_000;
+      if (isHeard && folder === 'changes') checks.noteListing(place, names);
       return names;
     };
   }
@@ -185,8 +187,8 @@ export async function simulate(seed) {
   async function revive() {
     await flush();
     for (const place of [...dead]) {
-      checks.noteListing(place, []);
       devices[place] = await devices[place].relaunch();
+      checks.noteListing(place, []);
       dead.delete(place);
       watch(place);
       happened.add('crash');
