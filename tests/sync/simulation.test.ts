@@ -1,7 +1,8 @@
+import * as mockZip from './support/plainZip';
 import { stopAllApps } from '../support/testApp';
 import { simulate } from './support/simulate';
 
-jest.mock('../support/zip', () => require('./support/plainZip'));
+jest.mock('../support/zip', () => mockZip);
 
 // SEEDS=1-10000 runs more, and SEEDS=7-7 repeats one.
 const [first, last] = (process.env.SEEDS ?? '1-100').split('-').map(Number);
