@@ -3,7 +3,7 @@ import { createPhoneStore } from '@tests/support/mountPhoneApp';
 import { aContent } from '@tests/support/products';
 
 test('300 products are stored at once, also where SQLite has no temporary folder', async () => {
-  const store = createPhoneStore();
+  const store = createPhoneStore({ cloud: null });
   const products = Array.from({ length: 300 }, (_, index) => ({
     id: `product-${index}`,
     content: aContent(),

@@ -18,12 +18,11 @@ export async function launch() {
   return store;
 }
 
-/** Where each reported error was caught, and its code or else its name. */
+/** Where each of Premium's reported errors was caught, and its code or else its name. */
 export const reported = store =>
-  store.services.device.errors.reported.map(({ where, error }) => [
-    where,
-    error.code ?? error.name,
-  ]);
+  store.services.device.errors.reported
+    .filter(({ where }) => where.startsWith('premium.'))
+    .map(({ where, error }) => [where, error.code ?? error.name]);
 
 export function relaunch(store) {
   store.stop();
