@@ -36,11 +36,11 @@ export function RootStack(): ReactElement {
       {/* Modal screens fill the window, so that insets and the keyboard work as on any other. */}
       <Stack.Group screenOptions={{ animation: isStill ? 'none' : 'slide_from_bottom' }}>
         <Stack.Screen name="Editor" component={EditorScreen} />
-        {/* The Editor puts the cursor in Name as Crop closes, which a detached view cannot take. */}
+        {/* On a phone the Editor stays attached, so that Name can take the cursor as Crop closes. */}
         <Stack.Screen
           name="Crop"
           component={CropScreen}
-          options={{ gestureEnabled: false, detachPreviousScreen: false }}
+          options={{ gestureEnabled: false, detachPreviousScreen: Platform.OS === 'web' }}
         />
         <Stack.Screen name="Scanner" component={ScannerScreen} />
         <Stack.Screen name="BarcodeCapture" component={BarcodeCaptureScreen} />
