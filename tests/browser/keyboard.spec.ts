@@ -44,7 +44,7 @@ test('a product is added, framed, found, scanned, deleted and brought back', asy
   await press(app.button('Save'));
 
   await press(app.radio('≤2'));
-  await press(app.button('Show everything'));
+  await press(app.button('Clear filters'));
   await type('Search', 'nuxe');
   await press(app.button('Scan'));
   await type('Type a barcode', '96385074\n');
