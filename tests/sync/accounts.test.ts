@@ -95,6 +95,7 @@ test('what was saved while signed out is uploaded at the first sign-in', async (
   await a.add();
   await a.sync();
   expect([a.status(), a.problem(), a.state().waiting]).toEqual(['unavailable', 'signedOut', 1]);
+  expect(a.errors.reported).toEqual([]);
   a.link.signIn(createCloudAccount());
   await a.sync();
   expect([a.status(), recordsIn(a.link.account).length]).toEqual(['synced', 1]);

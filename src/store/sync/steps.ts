@@ -39,7 +39,8 @@ export function* runStep(
     problem = yield* work;
   } catch (error) {
     problem = problemOf(error);
-    yield* report(`sync.${step}`, error);
+    // Having no account is the user's choice, and iCloud can only say so with an error.
+    if (step !== 'join' || problem !== 'signedOut') yield* report(`sync.${step}`, error);
   }
   if (client.isClosed()) return false;
   yield* problem ? put(stepFailed({ step, problem })) : clearFailure(step);
