@@ -7,8 +7,17 @@ import { plainTerms } from '@/utils/domain/backupRestore';
 import { createCloudAccount, createCloudLink } from '../fakes/cloud';
 import { CLEAN } from '../support/archives';
 import { backUp, listOf, restoreBytes } from '../support/backups';
-import { zipOf } from '../support/zip';
-import { aPair, changeNames, DAY, finish, launchDevice, pass, syncInTurn } from './support/devices';
+import { contentsOf, zipOf } from '../support/zip';
+import {
+  aPair,
+  changeNames,
+  DAY,
+  finish,
+  flush,
+  launchDevice,
+  pass,
+  syncInTurn,
+} from './support/devices';
 
 const photoLabels = async device =>
   (await device.products()).map(({ photo }) => device.labelOf(photo));
@@ -289,6 +298,28 @@ describe('the same picture is the same photo', () => {
       expect([await device.kept(), await photoLabels(device)]).toEqual([[], ['jar']]);
     }
     expect([...cloud.photos.keys()].sort()).toEqual(['jar-c.jpg', 'jar-o.jpg']);
+  });
+
+  test('with a backup that records no names, only another picture is kept', async () => {
+    const { cloud, a, b } = await aPair(a => ({ photo: a.newPhoto('jar') }));
+    const changed = await a.add({ photo: a.newPhoto('tube') });
+    const contents = await contentsOf(a.disk.get(`backups/${await finish(backUp(a))}`));
+    const rows = JSON.parse(Buffer.from(contents['products.json']).toString());
+    const json = JSON.stringify(rows.map(({ photoFiles, ...row }) => row));
+    await a.edit(changed, { photo: a.newPhoto('newer') });
+    await syncInTurn(a, b);
+    const fresh = await launchDevice(cloud, { network: { online: false } });
+    fresh.clock.advance(60_000);
+
+    await finish(restoreBytes(fresh, await zipOf({ ...contents, 'products.json': json })));
+    fresh.goOnline();
+    await syncInTurn(fresh, a, b);
+    await flush();
+
+    for (const device of [fresh, a, b]) {
+      const kept = await device.kept();
+      expect(kept.map(({ product }) => device.labelOf(product.photo))).toEqual(['newer']);
+    }
   });
 });
 

@@ -1,3 +1,5 @@
+import type { ProgressListener } from '@/utils/device/archive/types';
+import type { Device } from '@/utils/device/types';
 import type { PhotoDigests } from '@/utils/domain/backupProducts';
 import type { Product } from '@/utils/domain/product';
 import { photoNames } from '@/utils/domain/product';
@@ -9,6 +11,20 @@ import type { JobContext } from './runJob';
 export interface Snapshot {
   products: Product[];
   digests: PhotoDigests;
+}
+
+/** Leaves out the files that are missing, or are not whole pictures. */
+export async function digestPhotos(
+  { files, archive }: Device,
+  wanted: ReadonlySet<string>,
+  onProgress: ProgressListener,
+): Promise<PhotoDigests> {
+  const names = (await files.names(PHOTOS)).filter(name => wanted.has(name));
+  const digests = new Map<string, string>();
+  (await archive.digestFiles(names.map(photoPath), onProgress)).forEach((digest, place) => {
+    if (digest) digests.set(names[place]!, digest);
+  });
+  return digests;
 }
 
 /** `otherPhotos` are looked for and kept as well. */
@@ -30,12 +46,7 @@ export async function takeSnapshot(
     }),
   );
 
-  const names = (await device.files.names(PHOTOS)).filter(name => wanted.has(name));
-  const digests = new Map<string, string>();
-  (await device.archive.digestFiles(names.map(photoPath), onProgress)).forEach((digest, place) => {
-    if (digest) digests.set(names[place]!, digest);
-  });
-  return { products, digests };
+  return { products, digests: await digestPhotos(device, wanted, onProgress) };
 }
 
 /** How many products have a photo that is missing or broken here, as when sync has yet to fetch it. */
