@@ -148,7 +148,7 @@ test('work carries on after the screen is left, and is reported on return', asyn
   const requested = new Promise(resolve => page.route(/\/zipWorker/, resolve, { times: 1 }));
   await app.button('Create backup').click();
   const worker = await requested;
-  await expect(page.getByRole('progressbar', { name: 'Creating the backup…' })).toBeVisible();
+  await expect(page.getByRole('progressbar', { name: 'Checking your photos…' })).toBeVisible();
   await expect(app.button('Import backup')).toBeDisabled();
   await expectAccessible(page, 'work in progress');
 

@@ -1,5 +1,5 @@
 import { expect } from '@playwright/test';
-import { writeArchive } from '../collection';
+import { backupRows, writeArchive } from '../collection';
 import { pickFile } from '../photos';
 import { samplePhotoOf, sampleProducts } from '../sampleShelf';
 
@@ -17,5 +17,15 @@ export async function backups({ app, t, archive, press, stop, glance }) {
   await stop('backups', app.text(t.backups.created(sampleProducts.length)));
   await Promise.all([app.page.waitForEvent('download'), press(t.backups.export)]);
   await glance('confirm-delete-backup', t.common.delete);
+
+  const broken = { original: Buffer.from('?'), cropped: Buffer.from('?') };
+  await writeArchive(archive, sampleProducts, () => broken);
+  await pickFile(app, archive, t.backups.import);
+  const imported = backupRows(app).filter({ hasText: t.backups.justImported });
+  await stop('backup-flawed', imported);
+  await imported.getByRole('button', { name: t.backups.restore }).click();
+  await press(t.backups.confirmRestore.action);
+  await stop('restore-stopped', app.button(t.backups.restoreStopped.action));
+  await press(t.common.cancel);
   await press(t.common.back);
 }
