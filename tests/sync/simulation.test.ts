@@ -1,4 +1,4 @@
-import * as mockZip from './support/plainZip';
+import { mockZip } from './support/plainZip';
 import { stopAllApps } from '../support/testApp';
 import { simulate } from './support/simulate';
 
