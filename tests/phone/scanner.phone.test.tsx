@@ -144,11 +144,16 @@ test('the back button closes the sheet, and not the scanner', async () => {
   expect(screen.getByLabelText('Type a barcode')).toBeOnTheScreen();
 });
 
-test('with nothing readable, a hint appears', async () => {
+test('with nothing readable, a hint appears, and waits afresh after another screen', async () => {
   const { frame } = await openScanner();
   await frame('https://example.com', 'qr');
   expect(screen.queryByText(/Use Find by name/)).toBeNull();
   expect(await screen.findByText(/Use Find by name/)).toBeOnTheScreen();
+
+  await press('Find by name');
+  const announce = AccessibilityInfo.announceForAccessibilityWithOptions.mockClear();
+  await press('Back');
+  expect(announce.mock.calls.join()).not.toContain('Use Find by name');
 });
 
 test('after a long time in the Editor, the pack just saved stays quiet', async () => {

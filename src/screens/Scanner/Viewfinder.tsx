@@ -46,7 +46,7 @@ function CameraScreen({ hint, warning, messages, sheet, children, ...events }: P
   const { callbacks, status, seesOtherLabel, readsNothing } = useCamera(aim, events);
   const [torch, setTorch] = useState(false);
   const isBlind = status === 'denied' || status === 'unavailable';
-  const dueHint = isFocused && readsNothing ? hint : null;
+  const dueHint = readsNothing ? hint : null;
 
   const picture = (
     <View style={[styles.picture, aim.view]}>

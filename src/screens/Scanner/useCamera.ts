@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import { useCallback, useEffect, useRef, useState } from 'react';
 import type { CameraStatus, CameraViewProps } from '@/components/CameraView/types';
 import { useDevice } from '@/store/hooks';
@@ -50,6 +51,10 @@ export function useCamera(aim: Aim, { onBarcode, onCameraStart }: CameraEvents):
   // A new callback would restart the camera each time the window is resized.
   const latestAim = useRef(aim);
   useEffect(() => void (latestAim.current = aim), [aim]);
+
+  // The camera stops under another screen, and the wait for a hint starts again with it.
+  const isFocused = useIsFocused();
+  if (!isFocused && isRunning(status)) setStatus('starting');
 
   const onStatus = useCallback(
     (next: CameraStatus) => {
