@@ -17,7 +17,7 @@ interface ShelfRoute {
 }
 
 export function useShelfRoute(): ShelfRoute {
-  const tabs = useNavigation() as BottomTabNavigationProp<ShelfRoutes>;
-  const { params } = useRoute() as RouteProp<ShelfRoutes>;
+  const tabs = useNavigation<BottomTabNavigationProp<ShelfRoutes>>();
+  const { params } = useRoute<RouteProp<ShelfRoutes>>();
   return { handed: params, searchShelf: (status, query) => tabs.navigate(TABS[status], { query }) };
 }
