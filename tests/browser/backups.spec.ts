@@ -64,10 +64,33 @@ test('a restore that stops to ask goes on when she agrees', async ({ app, page }
   await enterBackups(app);
   await pickBackup(app, await FLAWED['a photo cut in half'][0]());
   await restoreRow(app, backupRows(app));
-  await expect(app.heading('Nothing has been replaced yet')).toBeVisible();
+  await expect(app.heading('Nothing replaced yet')).toBeVisible();
   await expectAccessible(page, 'the second question');
   await app.button('Replace anyway').click();
   await expectOutcome(app, 'Restored 2 products. 1 photo was missing or damaged in the backup.');
+});
+
+test('a product saved while a restore waits is counted, once she is back', async ({
+  app,
+  page,
+}) => {
+  await enterBackups(app);
+  await createBackup(app);
+  await app.open();
+  await openBackups(app);
+  const requested = new Promise(resolve => page.route(/\/zipWorker/, resolve, { times: 1 }));
+  await restoreRow(app, backupRows(app));
+  const worker = await requested;
+  await app.button('Back').click();
+  await app.add({ name: 'Late' });
+  await worker.continue();
+
+  await app.tab('More').click();
+  await app.button('Backups').click();
+  await expect(app.dialog()).toContainText(/has changed.*collection of 1 product will be replaced/);
+  await app.button('Replace collection').click();
+  await expectOutcome(app, 'Restored 0 products.');
+  await expect(backupRows(app).first()).toContainText('Safety backup · 1 product');
 });
 
 test('an error in the zip worker keeps its cause', async ({ app, page }) => {

@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useEffect, useRef } from 'react';
 import type { ScrollViewInstance } from 'react-native';
@@ -24,6 +25,8 @@ export function BackupsPage(): ReactElement {
   const { platform } = useDevice().system;
   const isBusy = useAppSelector(selectIsBusy);
   const outcome = useAppSelector(selectOutcome);
+  // She may be scanning or saving while a restore waits, and its question must not cut in.
+  const isFocused = useIsFocused();
   const creating = useTask(createBackup);
   const importing = useTask(importBackup);
 
@@ -58,11 +61,9 @@ export function BackupsPage(): ReactElement {
         />
       </View>
       <JobProgress />
-      {outcome?.kind === 'question' ? (
-        <RestoreDialog question={outcome} onClose={() => dispatch(outcomeSeen())} />
-      ) : (
-        outcome && <Notice {...reportOf(t, outcome)} />
-      )}
+      {outcome?.kind === 'question'
+        ? isFocused && <RestoreDialog question={outcome} onClose={() => dispatch(outcomeSeen())} />
+        : outcome && <Notice {...reportOf(t, outcome)} />}
       <Text variant="caption" color="muted" style={styles.note}>
         {t.backups.whereKept[platform]}
       </Text>

@@ -1,4 +1,3 @@
-import isEqual from 'lodash/isEqual';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put } from 'typed-redux-saga';
 import type { FilePath } from '@/utils/device/files/types';
@@ -11,23 +10,19 @@ import {
   plainTerms,
 } from '@/utils/domain/backupRestore';
 import { failureOf } from '@/utils/domain/failure';
-import type { Product } from '@/utils/domain/product';
-import { contentOf, photoNames } from '@/utils/domain/product';
-import type { Edit } from '@/utils/domain/record';
+import { photoNames } from '@/utils/domain/product';
 import { messagesCleared } from '../messages/messagesSlice';
-import { BATCH, inBatches } from '../pacing';
+import { inBatches } from '../pacing';
 import { newPhotoName, photoPath } from '../photos/paths';
-import type { CollectionWriter } from '../products/changeCollection';
 import { changeCollection } from '../products/changeCollection';
 import { countProducts } from '../products/productsSql';
 import { readDb, report, wait } from '../services';
 import { catchUp } from '../sync/catchUp';
-import { keepEdits } from '../sync/keptEditsSql';
 import type { JobOutcome } from './backupsSlice';
-import { forEachPage } from './backupsSql';
 import type { CheckedBackup } from './checkBackup';
 import { checkBackup } from './checkBackup';
 import { backupPath, workPath } from './paths';
+import { replaceCollection } from './replaceCollection';
 import type { JobContext } from './runJob';
 import { runJob } from './runJob';
 import type { Snapshot } from './snapshot';
@@ -78,41 +73,6 @@ async function unpackPhotos(
   await device.archive.unzip(archive, extractions, begin('unpacking'));
   for (const name of mended) await device.files.move(workPath(name), photoPath(name));
   photos.arrived([...mended]);
-}
-
-/**
- * Writes only the products that differ. Returns how many of those it replaced had changed since the
- * safety backup, and are kept for the user.
- */
-async function replaceCollection(
-  { begin }: JobContext,
-  { sql, restore }: CollectionWriter,
-  { contents }: RestorePlan,
-  backedUp: readonly Product[],
-): Promise<number> {
-  const onProgress = begin('replacing');
-  const backedUpById = new Map(backedUp.map(product => [product.id, product]));
-  const changes = new Map<string, Edit['content']>(contents);
-  let keptEdits = 0;
-  await forEachPage(sql, async products => {
-    const unsaved: Product[] = [];
-    for (const product of products) {
-      const content = contents.get(product.id) ?? null;
-      if (isEqual(content, contentOf(product))) {
-        changes.delete(product.id);
-        continue;
-      }
-      changes.set(product.id, content);
-      if (!isEqual(product, backedUpById.get(product.id))) unsaved.push(product);
-    }
-    await keepEdits(sql, unsaved);
-    keptEdits += unsaved.length;
-  });
-  await inBatches([...changes], (batch, index) => {
-    onProgress((index * BATCH) / changes.size);
-    return restore(batch.map(([id, content]) => ({ id, content })));
-  });
-  return keptEdits;
 }
 
 /**

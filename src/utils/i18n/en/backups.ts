@@ -66,7 +66,7 @@ export const backups = {
     action: 'Replace collection',
   },
   restoreStopped: {
-    title: 'Nothing has been replaced yet',
+    title: 'Nothing replaced yet',
     countChanged: 'Your collection has changed since you agreed.',
     unsavedPhotos: (count: number, names: string) =>
       count === 1

@@ -53,7 +53,7 @@ export const backups: typeof en.backups = {
     action: 'Sostituisci collezione',
   },
   restoreStopped: {
-    title: 'Non è stato ancora sostituito nulla',
+    title: 'Ripristino sospeso',
     countChanged: 'La collezione è cambiata dopo la tua conferma.',
     unsavedPhotos: (count, names) =>
       count === 1
