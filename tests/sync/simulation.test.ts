@@ -24,7 +24,8 @@ test.each(ranges)('three devices converge and lose nothing, seeds %i to %i', asy
     jest.clearAllTimers();
   }
   expect(faults).toEqual([]);
-  if (to - from + 1 === PER_TEST) {
+  // The usual seeds must reach each of these. Fifty others may by chance miss one.
+  if (!process.env.SEEDS) {
     expect([...happened].sort()).toEqual([
       'crash',
       'edit',

@@ -1,3 +1,5 @@
+import keyBy from 'lodash/keyBy';
+import { compareVersions } from '@/utils/domain/merge';
 import { recordsIn } from './devices';
 import { hasPicture, isPicture, keptOn, photosOf, recordsOn, safetyPhotosOn } from './watch';
 
@@ -15,7 +17,7 @@ export function createChecks(cloud, devices, fault) {
 
   const latestOf = id => latestInCloud.get(id) ?? 0;
   const shownInCloud = () =>
-    photosOf(recordsIn(cloud).filter(each => each.updatedAt >= latestOf(each.id)));
+    photosOf(Object.values(keyBy(recordsIn(cloud).sort(compareVersions), 'id')));
 
   for (const folder of ['changes', 'photos']) {
     const files = cloud[folder];
