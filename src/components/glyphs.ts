@@ -1,6 +1,6 @@
 /**
  * The icons in use, from the glyph map of @react-native-vector-icons/material-design-icons, whose
- * font draws them. The whole map would be a twentieth of each phone bundle.
+ * font draws them. Reading the whole map would add 7,000 names to every launch.
  */
 export const GLYPHS = {
   'alert-circle-outline': 0xf05d6,

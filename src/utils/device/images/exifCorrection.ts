@@ -1,6 +1,5 @@
-// The library's entry for React Native. Its main one requires Node's http, which Metro refuses.
-import { load } from 'exifreader/src/exif-reader';
-import { hasAt } from '@/utils/domain/byteSource';
+import { Buffer } from 'buffer';
+import readExif from 'exif-reader';
 import type { Correction } from '@/utils/domain/orientation';
 import { correctionFor, NO_CORRECTION } from '@/utils/domain/orientation';
 import type { ReportError } from '../errors/types';
@@ -13,10 +12,8 @@ export const EXIF_CHUNKS = { png: 'eXIf', webp: 'EXIF' };
 
 /** An EXIF block is a small TIFF file. Damage to it does not spoil the picture. */
 export function exifCorrection(block: Uint8Array, report: ReportError): Correction {
-  const tiff = block.slice(hasAt(block, EXIF_PREFIX, 0) ? EXIF_PREFIX.length : 0);
   try {
-    const tags = load(tiff.buffer, { includeTags: { exif: ['Orientation'] } });
-    return correctionFor(Number(tags.Orientation?.value));
+    return correctionFor(readExif(Buffer.from(block)).Image?.Orientation ?? 1);
   } catch (error) {
     report('photos.orientation', error);
     return NO_CORRECTION;
