@@ -34,6 +34,11 @@ const literalLook = [
   'Property[key.name=/^(padding|margin|gap$|fontSize|lineHeight|.*Gap$|.*Radius$|(min|max)?([wW]idth|[hH]eight)$)/] > Literal[raw=/^[1-9]/]',
 ].map(selector => ({ selector, message: 'Take colours and sizes from src/components/theme.' }));
 
+const droppedErrors = [
+  'CatchClause[param=null]',
+  'CallExpression[callee.property.name="catch"] > :function[params.length=0]',
+].map(selector => ({ selector, message: 'Report the error, or throw it on as a cause.' }));
+
 export default typescript.config(
   { ignores: ['build', 'ios', 'android', 'test-results', '.jest-inline-modules'] },
   js.configs.recommended,
@@ -72,6 +77,7 @@ export default typescript.config(
       'react/prop-types': 'off',
       // Product content must reach no log.
       'no-console': 'error',
+      'no-restricted-syntax': ['error', ...droppedErrors],
       'no-restricted-properties': ['error', ...missingFromHermes],
       'no-restricted-imports': ['error', { name: 'lodash', message: 'Import lodash by function.' }],
     },
@@ -79,7 +85,7 @@ export default typescript.config(
   {
     files: ['src/components/**/*.tsx'],
     ignores: tests,
-    rules: { 'no-restricted-syntax': ['error', ...literalText] },
+    rules: { 'no-restricted-syntax': ['error', ...droppedErrors, ...literalText] },
   },
   {
     files: ['src/utils/i18n/{en,it}/**'],
@@ -88,7 +94,7 @@ export default typescript.config(
   {
     files: ['src/{screens,navigation}/**'],
     ignores: tests,
-    rules: { 'no-restricted-syntax': ['error', ...literalText, ...literalLook] },
+    rules: { 'no-restricted-syntax': ['error', ...droppedErrors, ...literalText, ...literalLook] },
   },
   {
     files: [...tests, 'tests/**'],

@@ -31,6 +31,7 @@ export async function inTransaction<T>(sql: Sql, work: () => Promise<T>): Promis
     return result;
   } catch (error) {
     // After some errors, a full disk among them, SQLite has rolled back already and this fails.
+    // eslint-disable-next-line no-restricted-syntax
     await sql('ROLLBACK').catch(() => {});
     throw error;
   }

@@ -1,3 +1,4 @@
+/* eslint-disable no-restricted-syntax -- The log's own errors have nowhere to be reported. */
 import pLimit from 'p-limit';
 import * as v from 'valibot';
 import type { Files } from '../files/types';
@@ -32,7 +33,7 @@ function withEntry(entries: Entry[], entry: Entry): Entry[] {
 const entryText = ({ where, description, lastAt, count }: Entry) =>
   `${lastAt} ${where}${count > 1 ? ` ×${count}` : ''}\n${description}`;
 
-/** The log's own failures have nowhere to go, so on a full disk it carries on in memory. */
+/** On a full disk it carries on in memory. */
 export function createErrorLog(files: Files, now: () => number): ErrorLog {
   const inTurn = pLimit(1);
   let entries: Entry[] | undefined;
