@@ -51,10 +51,10 @@ export async function reading<T>(
 }
 
 export async function writing(
-  path: FilePath,
+  handle: FileSystemFileHandle,
   work: (append: (bytes: Uint8Array) => void) => unknown,
 ): Promise<void> {
-  await withFile(await fileHandle(path, true), async file => {
+  await withFile(handle, async file => {
     if (file.getSize() > 0) file.truncate(0);
     await work(bytes => {
       if (file.write(bytes) !== bytes.length) {

@@ -9,7 +9,7 @@ import { files } from '../files/files';
 import { namingFullDisk } from '../files/fullDisk';
 import { nativePath, writableNativePath } from '../files/nativePath';
 import type { FilePath } from '../files/types';
-import { directoryError, SIGNATURE } from './common';
+import { DEFLATED, directoryError, SIGNATURE, STORED } from './common';
 import { peekAtDirectory } from './peekAtDirectory';
 import type { Digest, Extraction, ProgressListener, ZipSource } from './types';
 import { ARCHIVE_SCRATCH } from './types';
@@ -19,8 +19,6 @@ const STAGING = `${ARCHIVE_SCRATCH}/staging` as const;
 
 // The library compares every entry with every name that it is asked for.
 const MOST_NAMES_TO_SELECT = 20;
-
-const [STORED, DEFLATED] = [0, 8];
 
 // Most faults have the same error code as a full disk. These are minizip's words, then zip4j's.
 const DAMAGE = /read zip entry|file in zip archive|crc verification|header|unexpected end/i;

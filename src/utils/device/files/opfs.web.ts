@@ -1,3 +1,4 @@
+import memoize from 'lodash/memoize';
 import { fileNameOf, folderOf } from './pathParts';
 import type { FilePath } from './types';
 
@@ -24,6 +25,12 @@ export async function parentAndName(
 export async function fileHandle(path: FilePath, create = false): Promise<FileSystemFileHandle> {
   const [folder, name] = await parentAndName(path, create);
   return folder.getFileHandle(name, { create });
+}
+
+/** `fileHandle` for the many files of one job, which looks each folder up only once. */
+export function fileHandles(create = false): (path: FilePath) => Promise<FileSystemFileHandle> {
+  const folderAt = memoize((path: string) => folderHandle(path, create));
+  return async path => (await folderAt(folderOf(path))).getFileHandle(fileNameOf(path), { create });
 }
 
 export async function readFile(path: FilePath): Promise<File> {
