@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { aContent } from '@tests/support/products';
-import { changeEntries, changeText, validRecords } from './cloudFormat';
+import { changeEntries, changeText, checkEntries } from './cloudFormat';
 import { compareVersions, merge } from './merge';
 
 // Few distinct values, so that ties are common.
@@ -28,7 +28,7 @@ test('the winner does not depend on the order of arrival, or on repeats', () => 
 test('a version is the same version after a trip through the cloud, whatever its key order', () => {
   fc.assert(
     fc.property(versions, record => {
-      const [read] = validRecords(changeEntries(changeText([record])));
+      const [read] = checkEntries(changeEntries(changeText([record]))).records;
       expect(compareVersions(read, record)).toBe(0);
     }),
     { seed: 1 },
