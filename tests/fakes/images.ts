@@ -42,6 +42,7 @@ export function createFakeImages({ files }) {
       if (typeof nextPick === 'string') return { kind: nextPick };
       return { kind: 'picked', file: imageFile(nextPick), discard: async () => {} };
     },
+    recoverPick: async () => null,
     open: async path => imageFile(await files.readBytes(path)),
     async display(path) {
       if (!(await files.exists(path))) return null;

@@ -1,13 +1,13 @@
 import { existsSync } from 'node:fs';
 import { fileURLToPath } from 'node:url';
 import { act, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
-import { Linking } from 'react-native';
+import { Linking, Platform } from 'react-native';
 import { PhotoSource } from '@/components/PhotoSource';
 import { ProductPhoto } from '@/components/ProductPhoto';
 import { selectDraft } from '@/store/draft/draftSlice';
 import { changeCollection } from '@/store/products/changeCollection';
 import { renameContainer } from '../libraries/@dr.pogodin/react-native-fs';
-import { picker } from '../libraries/react-native-image-picker';
+import { launchCamera, picker } from '../libraries/react-native-image-picker';
 import { camera } from '../libraries/react-native-vision-camera';
 import { mountPhoneApp } from '../support/mountPhoneApp';
 import { importPhoto, readStored, storeWithDraft } from '../support/phonePhotos';
@@ -45,6 +45,30 @@ test('with the camera denied, a photo from the library is framed and kept', asyn
     'yellow',
   ]);
 });
+
+if (Platform.OS === 'android') {
+  test.each([
+    ['a kept draft', 'Night cream', 'Continue draft'],
+    ['the next new product', '', 'Add product'],
+  ])('a picture taken after Android closed the app goes to %s', async (_, name, button) => {
+    const closed = await mountPhoneApp();
+    await press('Add product');
+    await fireEvent.changeText(await screen.findByLabelText('Name'), name);
+    await act(() => closed.services.db.read(async () => {}));
+    closed.stop();
+    await screen.unmount();
+    camera.permission = 'authorized';
+    picker.next = await aJpeg();
+    await launchCamera({ mediaType: 'photo' });
+
+    const store = await mountPhoneApp();
+    await press(button);
+    await press('Done');
+    await screen.findByRole('button', { name: 'Reframe' });
+    expect(selectDraft(store.getState()).fields).toMatchObject({ name, photo: expect.anything() });
+    expect(picker.copies.filter(existsSync)).toEqual([]);
+  });
+}
 
 test('photos still load after the app’s folder is renamed', async () => {
   const store = await storeWithDraft();

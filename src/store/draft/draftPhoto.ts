@@ -1,7 +1,7 @@
 import isEqual from 'lodash/isEqual';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put, select } from 'typed-redux-saga';
-import type { ImageFile, PickSource } from '@/utils/device/images/types';
+import type { ImageFile, PickedPicture, PickSource } from '@/utils/device/images/types';
 import type { Size } from '@/utils/domain/crop';
 import { CENTRED_CROP, clampCrop } from '@/utils/domain/crop';
 import type { Failure } from '@/utils/domain/failure';
@@ -65,13 +65,11 @@ function* framingOf({ original, crop }: Omit<Photo, 'cropped'>): SagaGenerator<F
 }
 
 /** Stores the picked picture as an original. The draft's photo changes only once it is cropped. */
-function* pickPhoto(source: PickSource): SagaGenerator<FramingResult> {
+function* storeOriginal(
+  picked: PickedPicture,
+  editor: string | null,
+): SagaGenerator<FramingResult> {
   const { device, photos } = yield* services();
-  const editor = yield* select(selectOpenEditor);
-  const picked = yield* wait(device.images.pick(source));
-  if (picked.kind === 'cancelled') return picked;
-  if (picked.kind !== 'picked') return failed(`${source}.${picked.kind}`);
-
   const original = newPhotoName(device);
   const hold = photos.hold([original]);
   try {
@@ -87,6 +85,24 @@ function* pickPhoto(source: PickSource): SagaGenerator<FramingResult> {
     return { kind: 'ready', framing };
   } finally {
     hold.release();
+  }
+}
+
+function* pickPhoto(source: PickSource): SagaGenerator<FramingResult> {
+  const editor = yield* select(selectOpenEditor);
+  const picked = yield* wait((yield* services()).device.images.pick(source));
+  if (picked.kind === 'cancelled') return picked;
+  if (picked.kind !== 'picked') return failed(`${source}.${picked.kind}`);
+  return yield* storeOriginal(picked, editor);
+}
+
+/** Gives the draft a picture that the camera took while the app was closed. It opens without one. */
+export function* recoverPhoto(editor: string): SagaGenerator<void> {
+  try {
+    const picked = yield* wait((yield* services()).device.images.recoverPick());
+    if (picked) yield* storeOriginal(picked, editor);
+  } catch (error) {
+    yield* report('draft.recoverPhoto', error);
   }
 }
 

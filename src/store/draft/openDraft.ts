@@ -7,6 +7,7 @@ import { continueDraft } from '@/utils/domain/keptDraft';
 import type { Status } from '@/utils/domain/product';
 import { readProduct } from '../products/productsSql';
 import { readDb, services } from '../services';
+import { recoverPhoto } from './draftPhoto';
 import { draftOpened, editorOpened, selectKeptDrafts } from './draftSlice';
 
 export type DraftRequest = {
@@ -35,7 +36,10 @@ export function* openDraft(
   request: DraftRequest,
 ): SagaGenerator<'started' | 'continued'> {
   yield* put(editorOpened(editorKey));
-  const kept = (yield* select(selectKeptDrafts)).find(({ id }) => id === request.productId);
+  const keptDrafts = yield* select(selectKeptDrafts);
+  const kept = keptDrafts.find(({ id }) => id === request.productId);
   yield* put(draftOpened({ editorKey, draft: yield* draftFor(request, kept) }));
+  // A draft with nothing in it yet is not kept, so its picture goes to the next new product.
+  if (kept || (!request.productId && keptDrafts.length === 0)) yield* recoverPhoto(editorKey);
   return kept ? 'continued' : 'started';
 }

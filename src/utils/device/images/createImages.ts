@@ -1,4 +1,5 @@
 import { CachesDirectoryPath, exists, readDir, unlink } from '@dr.pogodin/react-native-fs';
+import maxBy from 'lodash/maxBy';
 import { Platform } from 'react-native';
 import type { ImageLibraryOptions } from 'react-native-image-picker';
 import { launchCamera, launchImageLibrary } from 'react-native-image-picker';
@@ -6,7 +7,7 @@ import { VisionCamera } from 'react-native-vision-camera';
 import type { ReportError } from '../errors/types';
 import { fileUrl, nativePath } from '../files/nativePath';
 import { openImageFile } from './openImageFile';
-import type { Images } from './types';
+import type { Images, PickedPicture } from './types';
 
 const LAUNCH = { camera: launchCamera, library: launchImageLibrary };
 const ANDROID_COPY_PREFIX = 'rn_image_picker_lib_temp_';
@@ -29,18 +30,26 @@ class PickerError extends Error {
   }
 }
 
+const listAndroidCopies = async () =>
+  (await readDir(CachesDirectoryPath)).filter(({ name }) => name.startsWith(ANDROID_COPY_PREFIX));
+
 /** On Android the picker makes a second copy of a library photo, and does not say where. */
 async function removePickerCopies(path: string): Promise<void> {
   if (Platform.OS === 'ios') return unlink(path);
-  for (const entry of await readDir(CachesDirectoryPath)) {
-    if (entry.name.startsWith(ANDROID_COPY_PREFIX)) await unlink(entry.path);
-  }
+  for (const copy of await listAndroidCopies()) await unlink(copy.path);
 }
 
 const mayUseCamera = async () =>
   VisionCamera.cameraPermissionStatus === 'authorized' || VisionCamera.requestCameraPermission();
 
 export function createImages(report: ReportError): Images {
+  const pickedAt = async (path: string): Promise<PickedPicture> => ({
+    kind: 'picked',
+    file: await openImageFile(path, report),
+    discard: () =>
+      removePickerCopies(path).catch((error: unknown) => report('photos.discard', error)),
+  });
+
   return {
     async pick(source) {
       if (source === 'camera' && !(await mayUseCamera())) return { kind: 'denied' };
@@ -53,12 +62,16 @@ export function createImages(report: ReportError): Images {
         report('photos.pick', new PickerError(errorCode ?? 'noFile', errorMessage));
         return { kind: 'unavailable' };
       }
-      return {
-        kind: 'picked',
-        file: await openImageFile(path, report),
-        discard: () =>
-          removePickerCopies(path).catch((error: unknown) => report('photos.discard', error)),
-      };
+      return pickedAt(path);
+    },
+    // The picker drops a result that nobody awaits, but the camera has written its file by then.
+    async recoverPick() {
+      const copies = Platform.OS === 'android' ? await listAndroidCopies() : [];
+      const latest = maxBy(
+        copies.filter(copy => copy.size > 0),
+        copy => copy.mtime?.getTime() ?? 0,
+      );
+      return latest ? pickedAt(latest.path) : null;
     },
     open: path => openImageFile(nativePath(path), report),
     async display(path) {

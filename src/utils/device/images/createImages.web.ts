@@ -21,6 +21,7 @@ export function createImages(report: ReportError): Images {
         discard: () => Promise.resolve(),
       };
     },
+    recoverPick: () => Promise.resolve(null),
     open: async path => openImageBlob(await readFile(path), report),
     async display(path) {
       const file = await unlessMissing(readFile(path));

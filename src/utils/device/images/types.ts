@@ -20,11 +20,15 @@ export interface ImageFile extends ByteSource {
   saveAs(target: FilePath, rendition: Rendition): Promise<void>;
 }
 
+export interface PickedPicture {
+  kind: 'picked';
+  file: ImageFile;
+  /** Removes the picker's copy, location tags and all. It never rejects. */
+  discard: () => Promise<void>;
+}
+
 export type PickOutcome =
-  /** `discard` removes the picker's copy, location tags and all. It never rejects. */
-  | { kind: 'picked'; file: ImageFile; discard: () => Promise<void> }
-  | { kind: 'cancelled' }
-  | { kind: 'denied' | 'unavailable' };
+  PickedPicture | { kind: 'cancelled' } | { kind: 'denied' | 'unavailable' };
 
 /** An address for an Image view, good until it is released. */
 export interface Display {
@@ -35,6 +39,8 @@ export interface Display {
 export interface Images {
   /** Call it straight from the tap: a browser opens its picker at no other time. */
   pick(source: PickSource): Promise<PickOutcome>;
+  /** A picture that was taken after Android had closed the app behind the camera, if there is one. */
+  recoverPick(): Promise<PickedPicture | null>;
   /** Rejects if the file is missing. */
   open(path: FilePath): Promise<ImageFile>;
   /** Null if the file is missing. */
