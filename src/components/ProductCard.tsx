@@ -29,7 +29,7 @@ export const ProductCard = memo(function ProductCard({
   const { id, name, brand, categoryKey, rating, croppedPhoto } = product;
   const category = t.categories[categoryKey];
   const note = noteLine && noteLine.before + noteLine.match + noteLine.after;
-  const label = [name, brand, category, rating && t.common.stars(rating), note]
+  const label = [name, brand, category, note, rating && t.common.stars(rating)]
     .filter(Boolean)
     .join(', ');
   return (
