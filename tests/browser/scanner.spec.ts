@@ -141,7 +141,7 @@ test('a product saved without a barcode is given a missed one', async ({ app }) 
   await app.add({ name: 'Has none' });
   await app.button('Scan').click();
   await app.lookUp(BARCODE);
-  await app.button('Find by name').click();
+  await app.dialog().getByRole('button', { name: 'Find by name' }).click();
   await app.card('Has none').click();
   await app.button('Give it this barcode').click();
   await expect(app.text(`“Has none” now has the barcode ${BARCODE}`)).toBeVisible();

@@ -227,7 +227,7 @@ test('another size is saved from a similar barcode, and the scanner is ready aga
 test('replacing a barcode is asked about, confirmed and can be undone', async ({ app, shop }) => {
   await shop(shampoo);
   await app.lookUp(UNSAVED);
-  await app.button('Find by name').click();
+  await app.dialog().getByRole('button', { name: 'Find by name' }).click();
   await app.card(shampoo.name).dblclick({ delay: 40 });
   await app.button('Give it this barcode').click();
   await expect(app.dialog()).toContainText(`${UNSAVED} instead of ${shampoo.barcode}`);

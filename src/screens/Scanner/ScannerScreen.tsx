@@ -39,7 +39,7 @@ export function ScannerScreen(): ReactElement {
       }
     >
       <TypedEntry onResult={onTyped} />
-      <FindByNameButton kind="tonal" />
+      {!answer && <FindByNameButton kind="tonal" />}
     </Viewfinder>
   );
 }
