@@ -8,7 +8,7 @@ const lacks = (count: number) => `${count === 1 ? 'manca' : 'mancano'} ${photos(
 const list = (items: string[]) =>
   items.length > 1 ? `${items.slice(0, -1).join(', ')} e ${items.at(-1)}` : items.join('');
 const product = (position: number, name: string) =>
-  `Il prodotto ${number(position)}${name && `, “${name}”,`}`;
+  `Il prodotto ${number(position)}${name && `, «${name}»,`}`;
 
 const FAILED = {
   create: 'Impossibile creare il backup.',
@@ -32,7 +32,7 @@ export const backups: typeof en.backups = {
   whereKept: {
     ios: 'I backup sono nell’app File, nella cartella Beauty Log. Se elimini l’app vanno persi: esportane uno per conservarlo.',
     android:
-      'I backup restano dentro l’app e vanno persi se la disinstalli. Per conservarne uno, esportalo o usa “Salva in…”.',
+      'I backup restano dentro l’app e vanno persi se la disinstalli. Per conservarne uno, esportalo o usa «Salva in…».',
     web: 'I backup restano in questo browser e vanno persi se cancelli i dati del sito. Esportane uno per conservarlo.',
   },
   empty: {
@@ -64,7 +64,7 @@ export const backups: typeof en.backups = {
   },
   names(names, others) {
     const rest = others === 1 ? 'un altro prodotto' : `altri ${products(others)}`;
-    return list([...names.map(name => `“${name}”`), ...(others > 0 ? [rest] : [])]);
+    return list([...names.map(name => `«${name}»`), ...(others > 0 ? [rest] : [])]);
   },
   badPhotos: (count, names) =>
     count === 1
@@ -74,7 +74,7 @@ export const backups: typeof en.backups = {
     `Questo backup è stato creato con ${products(stated)}, ma ora il suo elenco ne contiene ${number(found)}.`,
   confirmDelete: {
     title: 'Eliminare questo backup?',
-    message: label => `“${label}” sarà eliminato per sempre. La collezione resta com’è.`,
+    message: label => `«${label}» sarà eliminato per sempre. La collezione resta com’è.`,
   },
   steps: {
     syncing: 'Recupero delle ultime modifiche…',
@@ -129,12 +129,12 @@ export const backups: typeof en.backups = {
   entryProblems: {
     notJson: entry => `Il file ${entry} di questo archivio non è un JSON valido.`,
     notUtf8: entry => `Il file ${entry} di questo archivio va salvato in UTF-8.`,
-    unsafePath: entry => `“${entry}” in questo archivio punta fuori dalla sua cartella.`,
+    unsafePath: entry => `«${entry}» in questo archivio punta fuori dalla sua cartella.`,
   },
   repeatedId: (position, name) =>
     `${product(position, name)} ha lo stesso identificativo di uno precedente.`,
   invalidProduct: (position, name, field) =>
-    `${product(position, name)} ha il campo “${field}” mancante o non valido.`,
+    `${product(position, name)} ha il campo «${field}» mancante o non valido.`,
   fields: {
     id: 'Identificativo',
     status: 'Stato',

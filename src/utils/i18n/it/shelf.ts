@@ -33,7 +33,7 @@ export const shelf: typeof en.shelf = {
   },
   noMatch: { title: 'Nessun risultato', message: 'Prova con altre parole.' },
   notAnywhere: 'Queste parole non compaiono né nei tuoi prodotti né nelle tue note.',
-  addNamed: name => `Aggiungi “${name}”`,
+  addNamed: name => `Aggiungi «${name}»`,
   showEverything: 'Mostra tutto',
   hiddenByFilters: count =>
     `${common.products(count)} ${count === 1 ? 'nascosto' : 'nascosti'} dai filtri`,
