@@ -11,9 +11,10 @@ export interface SearchKeys {
 
 /** The first line of each key is the name, and the second the brand. Other spellings follow. */
 export function searchKeys(name: string, brand: string): SearchKeys {
-  const text = `${name}\n${brand}`;
+  const text = `${name}\n${brand}`.toLowerCase();
   let searchWords = foldWords(text);
-  if (hasSigns(text)) {
+  // Folding changes every sign, so text that it left alone has none.
+  if (searchWords !== text && hasSigns(text)) {
     searchWords += `\n${foldWords(signsWrittenOut(text))}`;
     // The Italian for "and" is too short to run on: "eco" would find "Shampoo & Conditioner".
     if (text.includes('&')) searchWords += '\ne';
