@@ -19,7 +19,9 @@ async function mountWithProducts(changes) {
 test('a search finds a note, and carries on to the other shelf', async () => {
   await mountWithProducts();
   await type('Search', 'itch');
-  expect(await screen.findByRole('button', { name: /^Shampoo, .*scalp itch$/ })).toBeTruthy();
+  expect(
+    await screen.findByRole('button', { name: /^Shampoo, .*scalp itch, 4 of 5 stars$/ }),
+  ).toBeTruthy();
 
   await press('Show in To try');
   expect(await screen.findByRole('button', { name: /^Itch relief, / })).toBeTruthy();

@@ -15,7 +15,7 @@ const asking = (terms, hasCountChanged = false) =>
 test('a field is named in the words of the Editor', () => {
   const problem = { kind: 'invalidProduct', position: 1, name: 'Rose', field: 'categoryKey' };
   expect(problemMessage(en, problem)).toBe('Product 1, “Rose”, has a missing or invalid category.');
-  expect(problemMessage(italian, problem)).toContain(`“${italian.editor.category}”`);
+  expect(problemMessage(italian, problem)).toContain(`«${italian.editor.category}»`);
 });
 
 test('a changed count is the same question with the true count', () => {
