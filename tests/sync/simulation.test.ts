@@ -35,3 +35,7 @@ test.each(ranges)('three devices converge and lose nothing, seeds %i to %i', asy
     ]);
   }
 });
+
+test('a photo that is emptied after it was checked is not sent', async () => {
+  expect((await simulate(8349)).faults).toEqual([]);
+});

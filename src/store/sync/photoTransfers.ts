@@ -118,12 +118,14 @@ export function* downloadPhotos(session: Session): SagaGenerator<boolean> {
 export function* uploadPhotos(session: Session): SagaGenerator<void> {
   const { client } = session;
   const { device, photos } = yield* services();
+  const { files } = device;
 
   function* transfer(name: string): SagaGenerator<boolean> {
-    // A photo that is not here is another device's to send.
-    const isHere = yield* wait(device.files.exists(photoPath(name)));
+    const path = photoPath(name);
+    // A photo that is not here is another device's to send. An empty file would keep that one out.
+    const isHere = (yield* wait(files.exists(path))) && (yield* wait(files.size(path))) > 0;
     if (isHere) {
-      yield* wait(client.upload('photos', name, photoPath(name)));
+      yield* wait(client.upload('photos', name, path));
       if (!(yield* wait(client.isUploaded('photos', name)))) return false;
     }
     yield* writeDb(async sql => {
