@@ -40,8 +40,8 @@ export function* checkPhotos(session: Session): SagaGenerator<void> {
   const sizes = new Map(entries.map(({ name, size }) => [name, size]));
   const lost = named.filter(name => !sizes.get(name));
   for (const path of lost.filter(name => sizes.has(name)).map(photoPath)) {
-    // Read again, since a restore may have mended it meanwhile.
-    if ((yield* wait(files.readBytes(path))).length === 0) yield* wait(files.remove(path));
+    // Asked again, since a restore may have mended it meanwhile.
+    if ((yield* wait(files.size(path))) === 0) yield* wait(files.remove(path));
   }
   if (lost.length > 0) {
     yield* writeDb(sql => enqueue(sql, 'photo_downloads', lost));
