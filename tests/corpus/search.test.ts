@@ -3,10 +3,10 @@ import { parse } from 'csv-parse/sync';
 import fc from 'fast-check';
 import memoize from 'lodash/memoize';
 import { fold } from '@/utils/domain/fold';
-import { searchKeys, searchOver } from '@/utils/domain/search';
+import { searchKey, searchOver } from '@/utils/domain/search';
 
 const products = parse(readFileSync('../shared/data/products.csv'), { columns: true }).map(
-  ({ name, brand }) => ({ name, brand, ...searchKeys(name, brand) }),
+  ({ name, brand }) => ({ name, brand, searchKey: searchKey(name, brand) }),
 );
 
 // The rule, stated slowly. Only `fold` is the app's, for the letters of one word.
@@ -84,6 +84,14 @@ test('on real names, every keystroke finds what the plain rule finds', () => {
     }),
     { seed: 1, numRuns: 300 },
   );
+});
+
+test('every pair of letters or digits finds what the plain rule finds', () => {
+  const alphabet = [...'abcdefghijklmnopqrstuvwxyz0123456789'];
+  const search = searchOver(products);
+  for (const pair of alphabet.flatMap(first => alphabet.map(second => first + second))) {
+    expect([pair, labels(search(pair))]).toEqual([pair, labels(slowSearch(pair))]);
+  }
 });
 
 test('every real product is found by its own name and brand', () => {

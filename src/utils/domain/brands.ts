@@ -1,3 +1,4 @@
+import memoize from 'lodash/memoize';
 import { fold } from './fold';
 import type { ProductSummary } from './summary';
 
@@ -8,11 +9,14 @@ export interface Brand {
   key: string;
 }
 
+/** For saved brands, which are few and repeat. */
+export const brandKey = memoize(fold);
+
 /** Each brand once, in the first spelling met, the most used first. */
 export function indexBrands(products: readonly ProductSummary[]): Brand[] {
   const brands = new Map<string, Brand & { uses: number }>();
-  for (const { brand, searchKey } of products) {
-    const key = searchKey.split('\n')[1]!;
+  for (const { brand } of products) {
+    const key = brandKey(brand);
     const known = brands.get(key);
     if (known) known.uses++;
     else brands.set(key, { name: brand, key, uses: 1 });

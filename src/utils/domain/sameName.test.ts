@@ -4,11 +4,14 @@ import { summaryOf } from './summary';
 
 const products = [
   summaryOf('cream', aContent({ name: 'Night cream', brand: 'L’Oréal' })),
+  summaryOf('wash', aContent({ name: 'Wash & Go', brand: 'P&G' })),
   summaryOf('emoji', aContent({ name: '💄', brand: 'Kiko' })),
 ];
 
 test.each([
   ['new', ' NIGHT-cream ', "l'oreal", 'cream'],
+  ['new', 'Nightcream', 'Loreal', 'cream'],
+  ['new', 'wash go', 'PG', 'wash'],
   ['new', 'Night', 'L’Oréal', undefined],
   ['new', 'Night cream', 'Nivea', undefined],
   ['new', 'Night cream', '', undefined],

@@ -1,5 +1,5 @@
+import { brandKey } from './brands';
 import { fold } from './fold';
-import { searchKeys } from './search';
 import type { ProductSummary } from './summary';
 
 /** Another product with this name and brand, whatever their case, accents and punctuation. */
@@ -7,7 +7,12 @@ export function findSameName(
   products: readonly ProductSummary[],
   { id, name, brand }: Pick<ProductSummary, 'id' | 'name' | 'brand'>,
 ): ProductSummary | undefined {
-  if (!fold(name) || !fold(brand)) return undefined;
-  const wanted = searchKeys(name, brand).searchKey;
-  return products.find(product => product.searchKey === wanted && product.id !== id);
+  const typed = { name: fold(name), brand: fold(brand) };
+  if (!typed.name || !typed.brand) return undefined;
+  return products.find(
+    product =>
+      brandKey(product.brand) === typed.brand &&
+      fold(product.name) === typed.name &&
+      product.id !== id,
+  );
 }

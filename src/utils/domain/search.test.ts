@@ -1,7 +1,7 @@
 import fc from 'fast-check';
-import { searchKeys, searchOver } from './search';
+import { searchKey, searchOver } from './search';
 
-const product = (name, brand = 'x') => ({ name, ...searchKeys(name, brand) });
+const product = (name, brand = 'x') => ({ name, searchKey: searchKey(name, brand) });
 const finds = (query, ...fields) => searchOver([product(...fields)])(query).length === 1;
 
 test.each([
@@ -10,6 +10,10 @@ test.each([
   ['lʼore\u0301al', 'Elvive', "L'Oréal"],
   ['orealparis', 'Elvive', "L'Oréal Paris"],
   ['elf', 'Putty primer', 'e.l.f.'],
+  ['lf', 'Putty primer', 'e.l.f.'],
+  ['lo', 'Elvive', "L'Oréal"],
+  ['cs', 'Vitamin C Serum', 'x'],
+  ['andm', 'Lip balm', 'H&M'],
   ['rochepos', 'Effaclar', 'La Roche-Posay'],
   ['larocheposay antiage', 'Anti-Age 100%', 'La Roche-Posay™'],
   ['100%', 'Anti-Age 100%', 'x'],
@@ -36,6 +40,9 @@ test.each([
 test.each([
   ['MAC', 'Derma Cream', 'x'],
   ['MAC', 'Derma-Cream', 'x'],
+  ['ac', 'Derma Cream', 'x'],
+  ['cn', 'Vitamin C', 'Nivea'],
+  ['sl', 'Vitamin C Serum', "L'Oréal"],
   ['rose', 'Hydro Serum', 'x'],
   ['gel', 'Rouge Lipstick', 'x'],
   ['oil', 'Hydro Illuminator', 'x'],
@@ -82,9 +89,19 @@ test.each(['%', '(', "'", '\\', '.*', ' ', '&', '™', '\0', '\ud83d'])('%j hide
   expect(finds(query, 'Cream')).toBe(true);
 });
 
+test('deleting a letter returns the earlier result without searching again', () => {
+  const search = searchOver(['Rose', 'Rouge', 'Gel'].map(name => product(name)));
+  const earlier = search('ro');
+  expect(search('ros')).toHaveLength(1);
+  expect(search('ro')).toBe(earlier);
+});
+
 test('what was typed before makes no difference to a result', () => {
   const text = maxLength => fc.string({ unit: fc.constantFrom(...'ando &°'), maxLength });
-  const keystroke = fc.tuple(fc.constantFrom('after', 'after', 'before', 'instead'), text(2));
+  const keystroke = fc.tuple(
+    fc.constantFrom('after', 'after', 'before', 'instead', 'delete'),
+    text(2),
+  );
   const names = fc.sample(text(9), { numRuns: 300, seed: 1 });
   const shelf = names.map(name => product(name));
   fc.assert(
@@ -92,10 +109,30 @@ test('what was typed before makes no difference to a result', () => {
       const search = searchOver(shelf);
       let query = '';
       for (const [place, typed] of keystrokes) {
-        query = { after: query + typed, before: typed + query, instead: typed }[place];
+        query = {
+          after: query + typed,
+          before: typed + query,
+          instead: typed,
+          delete: query.slice(0, -1),
+        }[place];
         expect(search(query)).toEqual(searchOver(shelf)(query));
       }
     }),
     { seed: 1, numRuns: 300 },
+  );
+});
+
+test('names made of initials and short words follow the rule', () => {
+  const text = (letters, minLength, maxLength) =>
+    fc.string({ unit: fc.constantFrom(...letters), minLength, maxLength });
+  const field = text(['a', 'b', '𐐨', ' ', '.'], 0, 10);
+  const liesIn = (typed, words) =>
+    words.some((word, at) => word.includes(typed) || words.slice(at).join('').startsWith(typed));
+  fc.assert(
+    fc.property(text(['a', 'b', '𐐨'], 1, 5), field, field, (typed, ...fields) => {
+      const isExpected = fields.some(each => liesIn(typed, each.split(/[ .]/)));
+      expect(finds(typed, ...fields)).toBe(isExpected);
+    }),
+    { seed: 1, numRuns: 5000 },
   );
 });

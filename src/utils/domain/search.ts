@@ -1,25 +1,27 @@
 import { fold, foldWords, withoutSpaces } from './fold';
 import { hasSigns, signsWrittenOut } from './signs';
 
-/** What a product is searched by. Nothing matches across a line break. */
-export interface SearchKeys {
-  /** Folded, with no spaces. Looking here first rules most products out at little cost. */
+export interface Searchable {
   searchKey: string;
-  /** The same with spaces between the words. */
-  searchWords: string;
 }
 
-/** The first line of each key is the name, and the second the brand. Other spellings follow. */
-export function searchKeys(name: string, brand: string): SearchKeys {
-  const text = `${name}\n${brand}`.toLowerCase();
-  let searchWords = foldWords(text);
-  // Folding changes every sign, so text that it left alone has none.
-  if (searchWords !== text && hasSigns(text)) {
-    searchWords += `\n${foldWords(signsWrittenOut(text))}`;
+// One-letter words and the letter after them: the "e l f" of e.l.f., or the "l o" of L'Oréal.
+const INITIALS = / (?:\S +)+\S/g;
+
+/**
+ * A product's folded words, each after a space. The name, the brand and every other spelling have a
+ * line of their own, since nothing matches across a line break.
+ */
+export function searchKey(name: string, brand: string): string {
+  const text = ` ${name}\n ${brand}`;
+  let words = foldWords(text);
+  if (hasSigns(text)) {
+    words += `\n${foldWords(signsWrittenOut(text))}`;
     // The Italian for "and" is too short to run on: "eco" would find "Shampoo & Conditioner".
-    if (text.includes('&')) searchWords += '\ne';
+    if (text.includes('&')) words += '\n e';
   }
-  return { searchKey: withoutSpaces(searchWords), searchWords };
+  const initials = words.match(INITIALS);
+  return initials ? `${words}\n${withoutSpaces(initials.join('\n'))}` : words;
 }
 
 /** A typed word, folded, in each way that it can be spelled: "N°5" is "n5" and "no5". */
@@ -32,17 +34,20 @@ export function typedWords(query: string): TypedWord[] {
     .filter(spellings => spellings[0] !== '');
 }
 
-function spellingMatcher(letters: string): (item: SearchKeys) => boolean {
-  if (letters.length === 1) return item => item.searchKey.includes(letters);
+function spellingMatcher(letters: string): (item: Searchable) => boolean {
+  // Two letters can only run on from an initial, and the key has those joined already.
+  if (letters.length <= 2) return item => item.searchKey.includes(letters);
   // Folding leaves nothing that a pattern would read as syntax.
-  const runningOn = new RegExp(`(?:^|[ \n])${Array.from(letters).join(' *')}`);
-  return item =>
-    item.searchKey.includes(letters) &&
-    (item.searchWords.includes(letters) || runningOn.test(item.searchWords));
+  const runningOn = new RegExp(` ${Array.from(letters).join(' *')}`);
+  // Every match holds this piece, so most products are spared the slower pattern. When she types a
+  // third letter, those that are left all hold the first two.
+  const piece = letters.length === 3 ? letters.slice(2) : letters.slice(0, 2);
+  return ({ searchKey: key }) =>
+    key.includes(piece) && (key.includes(letters) || runningOn.test(key));
 }
 
 /** A typed word may lie anywhere inside one word, or begin where a word does and run on. */
-export function matcherOf(word: TypedWord): (item: SearchKeys) => boolean {
+export function matcherOf(word: TypedWord): (item: Searchable) => boolean {
   const matchers = word.map(spellingMatcher);
   return matchers.length === 1 ? matchers[0]! : item => matchers.some(matches => matches(item));
 }
@@ -51,24 +56,30 @@ export function matcherOf(word: TypedWord): (item: SearchKeys) => boolean {
 const isTypedOn = (word: TypedWord, from: TypedWord) =>
   word.every(spelling => from.some(start => spelling.startsWith(start)));
 
+const narrows = (words: readonly TypedWord[], earlier: readonly TypedWord[]) =>
+  earlier.every(old => words.some(word => isTypedOn(word, old)));
+
 /**
  * Returns a search for the items that match every typed word, in their order. Typing on can only
- * narrow a search, so it then looks through the last result and not the whole list.
+ * narrow a search, so it looks through the last result, and deleting returns to an earlier one.
  */
-export function searchOver<Item extends SearchKeys>(
+export function searchOver<Item extends Searchable>(
   items: readonly Item[],
 ): (query: string) => readonly Item[] {
-  const everything = { words: [] as TypedWord[], found: items };
-  let last = everything;
+  interface Result {
+    words: readonly TypedWord[];
+    found: readonly Item[];
+    wider?: Result;
+  }
+  let last: Result = { words: [], found: items };
   return query => {
     const words = typedWords(query);
-    const narrows = last.words.every(old => words.some(word => isTypedOn(word, old)));
-    const start = narrows ? last : everything;
-    let { found } = start;
+    while (last.wider && !narrows(words, last.words)) last = last.wider;
+    let { found } = last;
     for (const word of words) {
-      if (!start.words.some(old => isTypedOn(old, word))) found = found.filter(matcherOf(word));
+      if (!last.words.some(old => isTypedOn(old, word))) found = found.filter(matcherOf(word));
     }
-    last = { words, found };
+    if (found !== last.found) last = { words, found, wider: last };
     return found;
   };
 }

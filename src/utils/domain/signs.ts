@@ -10,7 +10,7 @@ function inWords(sign: string, at: number, text: string): string {
   switch (sign) {
     case '&':
       // Nothing matches across a line break. Without one, "hand" would find H&M.
-      return ENDS_IN_INITIAL.test(before) ? '\nand ' : ' and ';
+      return ENDS_IN_INITIAL.test(before) ? '\n and ' : ' and ';
     case '+':
       return before.endsWith(' ') ? ' and ' : sign;
     case '№':

@@ -1,6 +1,6 @@
 import type { Product, ProductContent } from './product';
-import type { SearchKeys } from './search';
-import { searchKeys } from './search';
+import type { Searchable } from './search';
+import { searchKey } from './search';
 import { sortKey } from './sortKey';
 
 /** The little of a product that lists show. */
@@ -14,13 +14,13 @@ export interface ListedProduct extends Pick<
 }
 
 /** All of a product that stays in memory. */
-export interface ProductSummary extends ListedProduct, SearchKeys {
+export interface ProductSummary extends ListedProduct, Searchable {
   sortKey: string;
 }
 
 export function withKeys(product: ListedProduct): ProductSummary {
   const { name, brand } = product;
-  return { ...product, ...searchKeys(name, brand), sortKey: sortKey(name, brand) };
+  return { ...product, searchKey: searchKey(name, brand), sortKey: sortKey(name, brand) };
 }
 
 export function summaryOf(id: string, content: ProductContent): ProductSummary {
