@@ -16,6 +16,8 @@ type PhotoState =
 export function usePhoto(name: string | null, quality: Quality): PhotoState {
   const watch = useContext(PhotoSource);
   const [answer, setAnswer] = useState<{ name: string; uri: string | null } | null>(null);
+  // A recycled card starts with the last product's answer. Dropping it here saves a second commit.
+  if (answer && answer.name !== name) setAnswer(null);
 
   useEffect(() => {
     if (!name || !watch) return undefined;
@@ -33,7 +35,6 @@ export function usePhoto(name: string | null, quality: Quality): PhotoState {
   );
 
   if (!name) return { status: 'missing' };
-  // A recycled card renders once with its new name and the previous product's answer.
   if (answer?.name !== name) return { status: 'loading' };
   return answer.uri ? { status: 'found', uri: answer.uri, onError } : { status: 'missing' };
 }

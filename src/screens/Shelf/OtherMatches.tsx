@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { useMemo, useState } from 'react';
+import { useDeferredValue, useMemo, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { useAnnouncement } from '@/components/a11y/useAnnouncement';
 import { Button } from '@/components/Button';
@@ -50,8 +50,11 @@ export function OtherMatches({ view, listed, unfiltered, onOpen }: Props): React
   );
   const { results, isSearching, failure } = useNoteSearch(search, listed > 0 ? NAMES_FIRST_MS : 0);
   const { matches, more } = results;
-  const namedOnOtherShelf = useSearch(otherShelf, query).length;
-  const onOtherShelf = search ? namedOnOtherShelf + results.onOtherShelf : 0;
+  // The other shelf is counted once this one's cards are drawn.
+  const otherQuery = useDeferredValue(query);
+  const namedOnOtherShelf = useSearch(otherShelf, otherQuery).length;
+  const isCounted = search !== null && typedWords(otherQuery).length > 0;
+  const onOtherShelf = isCounted ? namedOnOtherShelf + results.onOtherShelf : 0;
   const hidden = unfiltered - listed + results.hiddenByFilter;
 
   const findings = [
@@ -59,7 +62,7 @@ export function OtherMatches({ view, listed, unfiltered, onOpen }: Props): React
     onOtherShelf > 0 && t.matchesOn[other](onOtherShelf),
     matches.length > 0 && t.matchesInNotes(matches.length + more),
   ].filter(Boolean);
-  const isFinal = isComplete && !isSearching;
+  const isFinal = isComplete && !isSearching && otherQuery === query;
   useAnnouncement(isFinal && listed === 0 ? findings.join('. ') : null);
 
   // "No matches" waits for every note. It then stays, or each further letter would flash a spinner.

@@ -2,8 +2,6 @@ import { useScrollToTop } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useCallback, useEffect, useMemo, useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Header } from '@/components/Header';
-import { IconButton } from '@/components/IconButton';
 import type { ProductListRef } from '@/components/ProductList';
 import { ProductList } from '@/components/ProductList';
 import { Screen } from '@/components/Screen';
@@ -13,13 +11,13 @@ import { selectShelf } from '@/store/products/productsSlice';
 import type { Status } from '@/utils/domain/product';
 import { typedWords } from '@/utils/domain/search';
 import { filterShelf } from '@/utils/domain/shelf';
-import { useStrings } from '@/utils/i18n/strings';
 import { KeptDraftNotices } from '../shared/KeptDraftNotices';
 import { useSearch } from '../shared/useSearch';
 import { useStackNavigation } from '../shared/useStackNavigation';
 import { EmptyShelf } from './EmptyShelf';
 import { OtherMatches } from './OtherMatches';
 import { ShelfControls } from './ShelfControls';
+import { ShelfHeader } from './ShelfHeader';
 import { SyncNotices } from './SyncNotices';
 import { useShelfView } from './useShelfView';
 
@@ -33,7 +31,6 @@ const NOTICES = (
 
 /** The Collection tab or the To try tab. */
 export function ShelfScreen({ status }: { status: Status }): ReactElement {
-  const t = useStrings();
   const navigation = useStackNavigation();
   const list = useRef<ProductListRef>(null);
   useScrollToTop(list);
@@ -47,18 +44,14 @@ export function ShelfScreen({ status }: { status: Status }): ReactElement {
   useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [view.fieldKey]);
 
   const open = useCallback((id: string) => navigation.navigate('Detail', { id }), [navigation]);
-  const add = () => navigation.navigate('Editor', { status });
+  const add = useCallback(() => navigation.navigate('Editor', { status }), [navigation, status]);
 
   // The field stays while it has text, which would otherwise go on hiding products unseen.
   const hasControls = shelf.length > 0 || query !== '';
   const isEmpty = shelf.length === 0 && typedWords(query).length === 0;
   return (
     <Screen wide inTab>
-      <Header
-        large
-        title={status === 'reviewed' ? t.tabs.collection : t.tabs.toTry}
-        trailing={<IconButton tonal icon="plus" label={t.shelf.addProduct} onPress={add} />}
-      />
+      <ShelfHeader status={status} onAdd={add} />
       <ProductList
         ref={list}
         products={products}
