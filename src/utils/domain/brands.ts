@@ -9,14 +9,12 @@ export interface Brand {
   key: string;
 }
 
-/** For saved brands, which are few and repeat. */
-export const brandKey = memoize(fold);
-
 /** Each brand once, in the first spelling met, the most used first. */
 export function indexBrands(products: readonly ProductSummary[]): Brand[] {
   const brands = new Map<string, Brand & { uses: number }>();
+  const keyOf = memoize(fold);
   for (const { brand } of products) {
-    const key = brandKey(brand);
+    const key = keyOf(brand);
     const known = brands.get(key);
     if (known) known.uses++;
     else brands.set(key, { name: brand, key, uses: 1 });

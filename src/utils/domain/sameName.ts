@@ -1,5 +1,5 @@
-import { brandKey } from './brands';
 import { fold } from './fold';
+import { matcherOf } from './search';
 import type { ProductSummary } from './summary';
 
 /** Another product with this name and brand, whatever their case, accents and punctuation. */
@@ -7,12 +7,13 @@ export function findSameName(
   products: readonly ProductSummary[],
   { id, name, brand }: Pick<ProductSummary, 'id' | 'name' | 'brand'>,
 ): ProductSummary | undefined {
-  const typed = { name: fold(name), brand: fold(brand) };
-  if (!typed.name || !typed.brand) return undefined;
-  return products.find(
-    product =>
-      brandKey(product.brand) === typed.brand &&
-      fold(product.name) === typed.name &&
-      product.id !== id,
-  );
+  const [nameKey, brandKey] = [fold(name), fold(brand)];
+  if (!nameKey || !brandKey) return undefined;
+  // Searching first leaves few products to fold.
+  return products
+    .filter(matcherOf([brandKey]))
+    .filter(matcherOf([nameKey]))
+    .find(
+      other => other.id !== id && fold(other.name) === nameKey && fold(other.brand) === brandKey,
+    );
 }
