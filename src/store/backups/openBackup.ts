@@ -14,7 +14,7 @@ import { layoutOf } from '@/utils/domain/backupLayout';
 import type { ArchivedProduct } from '@/utils/domain/backupProducts';
 import { createProductReader } from '@/utils/domain/backupProducts';
 import { forEachBatchOfRows } from '@/utils/domain/backupRows';
-import { createPacer } from '../pacing';
+import { inBatches } from '../pacing';
 import { workPath } from './paths';
 
 export interface OpenedBackup {
@@ -46,7 +46,7 @@ async function readManifest(device: Device, archive: FilePath, entry: ZipEntry) 
 
 async function readProducts(device: Device, archive: FilePath, entry: ZipEntry) {
   const path = await unpack(device, archive, entry, PRODUCTS_ENTRY);
-  const [readProduct, rest] = [createProductReader(), createPacer('foreground')];
+  const readProduct = createProductReader();
   const products: ArchivedProduct[] = [];
   await forEachBatchOfRows(
     {
@@ -55,8 +55,7 @@ async function readProducts(device: Device, archive: FilePath, entry: ZipEntry) 
       readText: (start, end) => device.files.readText(path, { start, end }),
     },
     async rows => {
-      if (products.length > 0) await rest();
-      for (const row of rows) products.push(readProduct(row));
+      await inBatches(rows, batch => products.push(...batch.map(row => readProduct(row))));
     },
   );
   return products;

@@ -17,7 +17,7 @@ async function batchesOf(text) {
 }
 
 const tricky = fc.string({ unit: fc.constantFrom(...'"\\,[]{}è🌞\uFFFD ') });
-const padding = fc.integer({ min: 0, max: 60_000 }).map(length => 'è'.repeat(length));
+const padding = fc.integer({ min: 0, max: 300_000 }).map(length => 'è'.repeat(length));
 
 test('any list gives the rows that JSON.parse does, wherever it is cut into batches', async () => {
   const lists = fc.array(fc.oneof(fc.jsonValue(), tricky, fc.tuple(tricky, padding, tricky)));
@@ -30,7 +30,7 @@ test('any list gives the rows that JSON.parse does, wherever it is cut into batc
   );
 });
 
-const long = JSON.stringify('a'.repeat(99_990));
+const long = JSON.stringify('a'.repeat(499_990));
 
 test.each(['[', '[1', '[1,', '[,]', '[1,,2]', '[1}', '[1]]', '[1] 2', '["a]', 'products', ' '])(
   '%j is not JSON',

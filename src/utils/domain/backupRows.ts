@@ -7,8 +7,8 @@ export interface ProductsFile {
   readText(start: number, end: number): Promise<string>;
 }
 
-// Enough for a few hundred products. The longer read is for a row that does not fit.
-const READ_LENGTHS = [100_000, LIMITS.valueBytes];
+// Each read is a round trip, so it takes many rows. The longer one is for a row that does not fit.
+const READ_LENGTHS = [500_000, LIMITS.valueBytes];
 
 const [QUOTE, BACKSLASH, COMMA, OPEN_LIST, CLOSE_LIST, OPEN_OBJECT, CLOSE_OBJECT] = Array.from(
   '"\\,[]{}',
@@ -77,9 +77,9 @@ export async function forEachBatchOfRows(
 
     const isEmptyList = isLast && count === 0;
     if (rows.length === 0 && !isEmptyList) throw notJson();
+    await visit(rows);
     count += rows.length;
     if (count > LIMITS.products) throw new BackupError({ kind: 'tooLarge' });
-    await visit(rows);
     if (isLast) return;
     start = end + 1;
   }
