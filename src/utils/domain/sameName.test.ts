@@ -20,3 +20,9 @@ test.each([
 ])('product %s, typed as %p by %p, is pointed to %s', (id, name, brand, found) => {
   expect(findSameName(products, { id, name, brand })?.id).toBe(found);
 });
+
+test('a whole page pasted into a field matches nothing', () => {
+  const page = 'night cream loreal '.repeat(10_000);
+  expect(findSameName(products, { id: 'new', name: page, brand: 'Loreal' })).toBeUndefined();
+  expect(findSameName(products, { id: 'new', name: 'Night cream', brand: page })).toBeUndefined();
+});

@@ -2,6 +2,9 @@ import { fold } from './fold';
 import { matcherOf } from './search';
 import type { ProductSummary } from './summary';
 
+// A field may hold a pasted page, which is too long to search for.
+const matchesStartOf = (key: string) => matcherOf([key.slice(0, 20)]);
+
 /** Another product with this name and brand, whatever their case, accents and punctuation. */
 export function findSameName(
   products: readonly ProductSummary[],
@@ -11,8 +14,8 @@ export function findSameName(
   if (!nameKey || !brandKey) return undefined;
   // Searching first leaves few products to fold.
   return products
-    .filter(matcherOf([brandKey]))
-    .filter(matcherOf([nameKey]))
+    .filter(matchesStartOf(brandKey))
+    .filter(matchesStartOf(nameKey))
     .find(
       other => other.id !== id && fold(other.name) === nameKey && fold(other.brand) === brandKey,
     );
