@@ -36,13 +36,13 @@ export function Stars({
   );
 }
 
-const VERDICT_INKS = { buyAgain: 'good', ok: 'neutral', skip: 'error' } as const;
+export const VERDICT_TONES = { buyAgain: 'good', ok: 'neutral', skip: 'error' } as const;
 
 function VerdictWord({ rating }: { rating: Rating }) {
   const t = useStrings();
   const verdict = verdictOf(rating);
   return (
-    <Text variant="label" color={VERDICT_INKS[verdict]}>
+    <Text variant="label" color={VERDICT_TONES[verdict]}>
       {t.verdicts[verdict]}
     </Text>
   );

@@ -3,17 +3,17 @@ import { StyleSheet, View } from 'react-native';
 import { useAnnouncement } from '@/components/a11y/useAnnouncement';
 import { ProductPhoto } from '@/components/ProductPhoto';
 import type { Banner } from '@/components/SheetHeader';
-import { Stars } from '@/components/Stars';
+import { Stars, VERDICT_TONES } from '@/components/Stars';
 import { Text } from '@/components/Text';
 import { size, space, useLargeText } from '@/components/theme';
 import type { Product, Verdict } from '@/utils/domain/product';
 import { verdictOf } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
 
-const BANNERS: Record<Verdict, Banner> = {
-  buyAgain: { tone: 'good', icon: 'heart' },
-  ok: { tone: 'neutral', icon: 'scale-balance' },
-  skip: { tone: 'error', icon: 'cancel' },
+const ICONS: Record<Verdict, Banner['icon']> = {
+  buyAgain: 'heart',
+  ok: 'scale-balance',
+  skip: 'cancel',
 };
 
 /** The title and banner of a sheet that gives a product's verdict. */
@@ -21,7 +21,8 @@ export function useVerdictHeading({ rating }: Product): { title: string; banner?
   const t = useStrings();
   if (!rating) return { title: t.detail.onToTry };
   const verdict = verdictOf(rating);
-  return { title: t.verdicts[verdict], banner: BANNERS[verdict] };
+  const banner = { tone: VERDICT_TONES[verdict], icon: ICONS[verdict] };
+  return { title: t.verdicts[verdict], banner };
 }
 
 /** The body of that sheet: which product it is, its stars and its note. */

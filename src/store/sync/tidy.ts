@@ -19,12 +19,15 @@ const DAY_MS = 86_400_000;
 // A device that has been offline may yet win with an edit that shows the photo.
 const PHOTO_GRACE_DAYS = 30;
 
+const isWithinDay = (last: number | null, now: number) =>
+  last !== null && Math.abs(now - last) < DAY_MS;
+
 /** The work that grows with the collection when nothing has changed, so it is done daily. */
 export function* tidyIfDue(session: Session, listed: string[]): SagaGenerator<void> {
   const { client } = session;
   const now = (yield* services()).device.now();
   const last = yield* readDb(tidiedAt.read);
-  if (last !== null && Math.abs(now - last) < DAY_MS) return;
+  if (isWithinDay(last, now)) return;
 
   session.isPhotoCheckDue = true;
   const photos = (yield* wait(client.list('photos'))).filter(isPhotoName);
@@ -42,7 +45,7 @@ export function* tidyIfDue(session: Session, listed: string[]): SagaGenerator<vo
 function* countDay(): SagaGenerator<void> {
   const now = (yield* services()).device.now();
   const last = yield* readDb(photosAgedAt.read);
-  if (last !== null && Math.abs(now - last) < DAY_MS) return;
+  if (isWithinDay(last, now)) return;
   yield* writeDb(async sql => {
     await (last !== null && now < last ? resetUnusedDays(sql) : addUnusedDay(sql));
     await photosAgedAt.write(sql, now);

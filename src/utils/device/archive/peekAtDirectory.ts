@@ -1,3 +1,4 @@
+import { viewOf } from '@/utils/domain/byteSource';
 import { files } from '../files/files';
 import type { FilePath } from '../files/types';
 
@@ -18,8 +19,7 @@ export interface DirectoryFacts {
 }
 
 async function view(path: FilePath, start: number, end: number): Promise<DataView> {
-  const bytes = start < end ? await files.readBytes(path, { start, end }) : new Uint8Array();
-  return new DataView(bytes.buffer, bytes.byteOffset, bytes.length);
+  return viewOf(start < end ? await files.readBytes(path, { start, end }) : new Uint8Array());
 }
 
 function methodsIn(directory: DataView): number[] {
