@@ -1,5 +1,5 @@
 import { createContext, useCallback, useContext, useEffect, useState } from 'react';
-import type { Quality } from '@/utils/domain/renditions';
+import type { Quality } from '@/utils/domain/pictures/renditions';
 
 type WatchPhoto = (
   name: string,

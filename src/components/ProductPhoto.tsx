@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { Image, StyleSheet, View } from 'react-native';
 import type { CategoryKey } from '@/utils/domain/product';
-import type { Quality } from '@/utils/domain/renditions';
+import type { Quality } from '@/utils/domain/pictures/renditions';
 import { Arch } from './Arch';
 import { CATEGORY_ICONS } from './categoryIcons';
 import { Icon } from './Icon';

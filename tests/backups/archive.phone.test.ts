@@ -6,7 +6,7 @@ import { importBackup } from '@/store/backups/importBackup';
 import { restoreBackup } from '@/store/backups/restoreBackup';
 import { createArchive } from '@/utils/device/archive/createArchive';
 import { files } from '@/utils/device/files/files';
-import { LIMITS } from '@/utils/domain/backup';
+import { LIMITS } from '@/utils/domain/backup/backup';
 import { failureOf } from '@/utils/domain/failure';
 import { storage } from '../libraries/@dr.pogodin/react-native-fs';
 import { picker } from '../libraries/@react-native-documents/picker';

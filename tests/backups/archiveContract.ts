@@ -1,6 +1,6 @@
 import { createBackup } from '@/store/backups/backupTasks';
 import { restoreBackup } from '@/store/backups/restoreBackup';
-import { LIMITS } from '@/utils/domain/backup';
+import { LIMITS } from '@/utils/domain/backup/backup';
 import { ACCEPTED, CLEAN, FLAWED, REFUSED, RESTORED } from '../support/archives';
 import { aPhoto, backUp, collectionOf, listOf, restoreBytes } from '../support/backups';
 import { HOSTILE } from '../support/hostileArchives';

@@ -1,5 +1,5 @@
 import { problemMessage } from '@/screens/Backups/messages';
-import { LIMITS } from '@/utils/domain/backup';
+import { LIMITS } from '@/utils/domain/backup/backup';
 import { STRINGS } from '@/utils/i18n/strings';
 import { ACCEPTED, CLEAN, FLAWED, REFUSED, ROWS, withFirst } from '../support/archives';
 import { HOSTILE, zipOfEmptyFiles } from '../support/hostileArchives';

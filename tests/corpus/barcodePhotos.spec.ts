@@ -1,8 +1,8 @@
 import { readFileSync } from 'node:fs';
 import { expect, test } from '@playwright/test';
 import { build } from 'esbuild';
-import { aimedAt } from '@/utils/domain/aim';
-import { scannedBarcode } from '@/utils/domain/barcode';
+import { aimedAt } from '@/utils/domain/scan/aim';
+import { scannedBarcode } from '@/utils/domain/scan/barcode';
 
 const FOLDER = '../shared/data/barcode-photos';
 const FORMATS = {

@@ -1,6 +1,6 @@
 import { readFileSync } from 'node:fs';
 import { lookUp, lookUpTyped } from '@/store/scan/lookUp';
-import { scannedBarcode, typedBarcode } from '@/utils/domain/barcode';
+import { scannedBarcode, typedBarcode } from '@/utils/domain/scan/barcode';
 import { launchApp } from '../support/testApp';
 
 const vectors = JSON.parse(readFileSync('../shared/data/barcode-vectors.json', 'utf8'));

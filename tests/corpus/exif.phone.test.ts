@@ -1,5 +1,5 @@
 import { readFileSync } from 'node:fs';
-import { isWholePicture } from '@/utils/domain/truncation';
+import { isWholePicture } from '@/utils/domain/pictures/truncation';
 import { importPhoto, storeWithDraft } from '../support/phonePhotos';
 import { describePicture, difference, upright } from '../support/pictures';
 

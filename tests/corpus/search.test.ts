@@ -2,8 +2,8 @@ import { readFileSync } from 'node:fs';
 import { parse } from 'csv-parse/sync';
 import fc from 'fast-check';
 import memoize from 'lodash/memoize';
-import { fold } from '@/utils/domain/fold';
-import { searchKey, searchOver } from '@/utils/domain/search';
+import { fold } from '@/utils/domain/search/fold';
+import { searchKey, searchOver } from '@/utils/domain/search/search';
 
 const products = parse(readFileSync('../shared/data/products.csv'), { columns: true }).map(
   ({ name, brand }) => ({ name, brand, searchKey: searchKey(name, brand) }),

@@ -1,8 +1,8 @@
 import { createHash } from 'node:crypto';
 import { ERR_EOCDR_NOT_FOUND, ERR_UNSUPPORTED_COMPRESSION } from '@zip.js/zip.js';
 import { directoryError } from '@/utils/device/archive/common';
-import { BackupError } from '@/utils/domain/backup';
-import { isWholePicture } from '@/utils/domain/truncation';
+import { BackupError } from '@/utils/domain/backup/backup';
+import { isWholePicture } from '@/utils/domain/pictures/truncation';
 import { entriesOf, zipOf } from '../support/zip';
 
 const digestOf = async bytes =>

@@ -2,7 +2,7 @@ import { existsSync, writeFileSync } from 'node:fs';
 import { Platform } from 'react-native';
 import { prepareFraming } from '@/store/draft/draftPhoto';
 import { writableNativePath } from '@/utils/device/files/nativePath';
-import { asCropped } from '@/utils/domain/renditions';
+import { asCropped } from '@/utils/domain/pictures/renditions';
 import { picker } from '../libraries/react-native-image-picker';
 import { Images, nitro } from '../libraries/react-native-nitro-image';
 import { camera } from '../libraries/react-native-vision-camera';

@@ -1,4 +1,4 @@
-import { LIMITS } from '@/utils/domain/backup';
+import { LIMITS } from '@/utils/domain/backup/backup';
 import { ROWS } from './archives';
 import { bytesOf, zipOf } from './zip';
 

@@ -4,7 +4,7 @@ import { selectDraft } from '@/store/draft/draftSlice';
 import { openDraft } from '@/store/draft/openDraft';
 import { photoPath } from '@/store/photos/paths';
 import { nativePath } from '@/utils/device/files/nativePath';
-import { CENTRED_CROP } from '@/utils/domain/crop';
+import { CENTRED_CROP } from '@/utils/domain/pictures/crop';
 import { picker } from '../libraries/react-native-image-picker';
 import { createPhoneStore } from './mountPhoneApp';
 

@@ -9,7 +9,7 @@ import { changeCollection } from '@/store/products/changeCollection';
 import { selectIsComplete } from '@/store/products/productsSlice';
 import { selectRecords } from '@/store/products/recordsSql';
 import { selectStartupPhase } from '@/store/startup/startupSlice';
-import { productOf } from '@/utils/domain/record';
+import { productOf } from '@/utils/domain/sync/record';
 import { createFakeArchive } from '../fakes/archive';
 import { createFakeBilling } from '../fakes/billing';
 import { createClock } from '../fakes/clock';

@@ -3,7 +3,7 @@ import { restoreBackup } from '@/store/backups/restoreBackup';
 import { catchUp } from '@/store/sync/catchUp';
 import { resolveKeptEdits } from '@/store/sync/keptEdits';
 import { CloudError } from '@/utils/device/cloud/types';
-import { plainTerms } from '@/utils/domain/backupRestore';
+import { plainTerms } from '@/utils/domain/backup/backupRestore';
 import { createCloudAccount, createCloudLink } from '../fakes/cloud';
 import { CLEAN } from '../support/archives';
 import { backUp, listOf, restoreBytes } from '../support/backups';

@@ -1,5 +1,5 @@
 import { Dimensions } from 'react-native';
-import type { Size } from '@/utils/domain/crop';
+import type { Size } from '@/utils/domain/pictures/crop';
 
 /** A phone's sensor lies along its screen, and reports its size as if both were on their side. */
 export function asShown(sensor: Size): Size {

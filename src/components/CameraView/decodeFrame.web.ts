@@ -1,7 +1,7 @@
 import { BarcodeDetector, prepareZXingModule } from 'barcode-detector/ponyfill';
 import wasmUrl from 'zxing-wasm/reader/zxing_reader.wasm?url';
-import type { PlacedRead } from '@/utils/domain/aim';
-import type { BarcodeFormat } from '@/utils/domain/barcode';
+import type { PlacedRead } from '@/utils/domain/scan/aim';
+import type { BarcodeFormat } from '@/utils/domain/scan/barcode';
 
 const FORMATS = {
   ean_13: 'ean-13',

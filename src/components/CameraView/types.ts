@@ -1,5 +1,5 @@
 import type { ReportError } from '@/utils/device/errors/types';
-import type { Picture } from '@/utils/domain/aim';
+import type { Picture } from '@/utils/domain/scan/aim';
 
 export type CameraStatus = 'starting' | 'denied' | 'unavailable' | 'running' | 'runningWithTorch';
 

@@ -3,8 +3,8 @@ import { useMemo } from 'react';
 import type { CameraOutput } from 'react-native-vision-camera';
 import type { Barcode } from 'react-native-vision-camera-barcode-scanner';
 import { useBarcodeScannerOutput } from 'react-native-vision-camera-barcode-scanner';
-import type { PlacedRead } from '@/utils/domain/aim';
-import type { BarcodeFormat } from '@/utils/domain/barcode';
+import type { PlacedRead } from '@/utils/domain/scan/aim';
+import type { BarcodeFormat } from '@/utils/domain/scan/barcode';
 import { asShown } from './asShown';
 import type { BarcodeOutputProps } from './types';
 

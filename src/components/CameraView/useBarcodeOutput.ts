@@ -1,8 +1,8 @@
 import { useCallback } from 'react';
 import type { CameraOutput, ScannedCode, ScannedObject } from 'react-native-vision-camera';
 import { isScannedCode, useObjectOutput } from 'react-native-vision-camera';
-import type { PlacedRead } from '@/utils/domain/aim';
-import type { Size } from '@/utils/domain/crop';
+import type { PlacedRead } from '@/utils/domain/scan/aim';
+import type { Size } from '@/utils/domain/pictures/crop';
 import { asShown } from './asShown';
 import type { BarcodeOutputProps } from './types';
 

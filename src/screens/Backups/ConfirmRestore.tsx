@@ -5,7 +5,7 @@ import { countCollection } from '@/store/backups/backupTasks';
 import { restoreBackup } from '@/store/backups/restoreBackup';
 import { useAppSelector, useRead, useTask } from '@/store/hooks';
 import { selectCollectionVersion } from '@/store/products/productsSlice';
-import { plainTerms } from '@/utils/domain/backupRestore';
+import { plainTerms } from '@/utils/domain/backup/backupRestore';
 import { useStrings } from '@/utils/i18n/strings';
 import { questionText } from './messages';
 

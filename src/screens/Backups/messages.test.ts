@@ -1,4 +1,4 @@
-import { plainTerms } from '@/utils/domain/backupRestore';
+import { plainTerms } from '@/utils/domain/backup/backupRestore';
 import { STRINGS } from '@/utils/i18n/strings';
 import { problemMessage, questionText, reportOf } from './messages';
 

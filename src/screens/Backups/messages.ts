@@ -1,8 +1,8 @@
 import compact from 'lodash/compact';
 import type { JobOutcome, ListedFile, RestoreQuestion } from '@/store/backups/backupsSlice';
 import { isBackup } from '@/store/backups/backupsSlice';
-import type { BackupProblem } from '@/utils/domain/backup';
-import type { BackupFlaws, Mention } from '@/utils/domain/backupRestore';
+import type { BackupProblem } from '@/utils/domain/backup/backup';
+import type { BackupFlaws, Mention } from '@/utils/domain/backup/backupRestore';
 import type { Strings } from '@/utils/i18n/strings';
 
 export const titleOf = (t: Strings, file: ListedFile): string =>

@@ -5,8 +5,8 @@ import {
   useSimultaneousGestures,
 } from 'react-native-gesture-handler';
 import { scheduleOnRN } from 'react-native-worklets';
-import type { Size } from '@/utils/domain/crop';
-import { movedBy, zoomedTo } from '@/utils/domain/crop';
+import type { Size } from '@/utils/domain/pictures/crop';
+import { movedBy, zoomedTo } from '@/utils/domain/pictures/crop';
 import type { LiveCrop } from './useLiveCrop';
 
 /**

@@ -4,7 +4,7 @@ import { Notice } from '@/components/Notice';
 import { useAppSelector } from '@/store/hooks';
 import { selectAllProducts } from '@/store/products/productsSlice';
 import type { Draft } from '@/utils/domain/draft';
-import { findSameName } from '@/utils/domain/sameName';
+import { findSameName } from '@/utils/domain/search/sameName';
 import { useStrings } from '@/utils/i18n/strings';
 
 /** Points out a product with the name and brand that she has typed. She may still save another. */

@@ -5,7 +5,7 @@ import { prepareFraming, problemOf } from '@/store/draft/draftPhoto';
 import { draftEdited } from '@/store/draft/draftSlice';
 import { useTask } from '@/store/hooks';
 import type { PickSource } from '@/utils/device/images/types';
-import { CENTRED_CROP } from '@/utils/domain/crop';
+import { CENTRED_CROP } from '@/utils/domain/pictures/crop';
 import type { Draft } from '@/utils/domain/draft';
 import type { Photo } from '@/utils/domain/product';
 

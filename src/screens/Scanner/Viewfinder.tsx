@@ -6,7 +6,7 @@ import { CameraView } from '@/components/CameraView/CameraView';
 import { IconButton } from '@/components/IconButton';
 import { Screen } from '@/components/Screen';
 import { makeStyles, radius, size, space, ThemeProvider } from '@/components/theme';
-import type { Aim } from '@/utils/domain/aim';
+import type { Aim } from '@/utils/domain/scan/aim';
 import { useStrings } from '@/utils/i18n/strings';
 import { useGoBack } from '../shared/useGoBack';
 import { Advice, Caption } from './Advice';

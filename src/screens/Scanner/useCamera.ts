@@ -2,8 +2,8 @@ import { useIsFocused } from '@react-navigation/native';
 import { useCallback, useEffect, useRef, useState } from 'react';
 import type { CameraStatus, CameraViewProps } from '@/components/CameraView/types';
 import { useDevice } from '@/store/hooks';
-import type { Aim, Picture } from '@/utils/domain/aim';
-import { aimedAt } from '@/utils/domain/aim';
+import type { Aim, Picture } from '@/utils/domain/scan/aim';
+import { aimedAt } from '@/utils/domain/scan/aim';
 
 const WARNING_MS = 3000;
 const HINT_AFTER_MS = 4000;

@@ -2,7 +2,7 @@ import { useMemo } from 'react';
 import { useWindowDimensions } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { size, space } from '@/components/theme';
-import type { Aim } from '@/utils/domain/aim';
+import type { Aim } from '@/utils/domain/scan/aim';
 
 // The picture ends at the controls, which puts its centre high enough for a sheet to fit below.
 const CONTROLS_HEIGHT = 3 * size.control + space.xl;

@@ -4,14 +4,14 @@ import { useAppSelector, useAppStore } from '@/store/hooks';
 import { selectCollectionVersion } from '@/store/products/productsSlice';
 import type { ScanResult } from '@/store/scan/lookUp';
 import { lookUp } from '@/store/scan/lookUp';
-import type { Sightings } from '@/utils/domain/sightings';
+import type { Sightings } from '@/utils/domain/scan/sightings';
 import {
   afterRead,
   afterRestart,
   certaintyOf,
   onlySilenced,
   withSilenced,
-} from '@/utils/domain/sightings';
+} from '@/utils/domain/scan/sightings';
 
 export interface Answer extends ScanResult {
   source: 'camera' | 'typing';

@@ -9,7 +9,7 @@ import { Spinner } from '@/components/Spinner';
 import { space } from '@/components/theme';
 import { useAppSelector } from '@/store/hooks';
 import { selectIsComplete, selectShelf } from '@/store/products/productsSlice';
-import { typedWords } from '@/utils/domain/search';
+import { typedWords } from '@/utils/domain/search/search';
 import { NO_FILTER, OTHER_SHELF } from '@/utils/domain/shelf';
 import { useStrings } from '@/utils/i18n/strings';
 import { useSearch } from '../shared/useSearch';

@@ -9,7 +9,7 @@ import { space } from '@/components/theme';
 import { useAppSelector } from '@/store/hooks';
 import { selectShelf } from '@/store/products/productsSlice';
 import type { Status } from '@/utils/domain/product';
-import { typedWords } from '@/utils/domain/search';
+import { typedWords } from '@/utils/domain/search/search';
 import { filterShelf } from '@/utils/domain/shelf';
 import { KeptDraftNotices } from '../shared/KeptDraftNotices';
 import { useSearch } from '../shared/useSearch';

@@ -1,5 +1,5 @@
 import { useMemo } from 'react';
-import { searchOver } from '@/utils/domain/search';
+import { searchOver } from '@/utils/domain/search/search';
 import type { ProductSummary } from '@/utils/domain/summary';
 
 export function useSearch(

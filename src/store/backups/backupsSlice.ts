@@ -1,8 +1,8 @@
 import type { PayloadAction } from '@reduxjs/toolkit';
 import { createSlice } from '@reduxjs/toolkit';
 import type { FileEntry } from '@/utils/device/files/types';
-import type { BackupKind, BackupProblem } from '@/utils/domain/backup';
-import type { BackupFlaws, RestoreTerms } from '@/utils/domain/backupRestore';
+import type { BackupKind, BackupProblem } from '@/utils/domain/backup/backup';
+import type { BackupFlaws, RestoreTerms } from '@/utils/domain/backup/backupRestore';
 import type { Failure } from '@/utils/domain/failure';
 
 export interface BackupSummary {

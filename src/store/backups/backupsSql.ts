@@ -1,6 +1,6 @@
 import type { Sql } from '@/utils/device/database/types';
 import type { Product } from '@/utils/domain/product';
-import { productOf } from '@/utils/domain/record';
+import { productOf } from '@/utils/domain/sync/record';
 import { setting } from '../db/settingsSql';
 import { BATCH } from '../pacing';
 import { selectRecords } from '../products/recordsSql';

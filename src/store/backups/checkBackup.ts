@@ -1,11 +1,11 @@
 import type { ProgressListener } from '@/utils/device/archive/types';
 import type { FilePath } from '@/utils/device/files/types';
 import type { Device } from '@/utils/device/types';
-import type { BackupLabel, PhotoPart } from '@/utils/domain/backup';
-import { PHOTO_PARTS } from '@/utils/domain/backup';
-import type { ZipEntry } from '@/utils/domain/backupLayout';
-import type { BackupFlaws, CheckedProduct } from '@/utils/domain/backupRestore';
-import { mentionOf } from '@/utils/domain/backupRestore';
+import type { BackupLabel, PhotoPart } from '@/utils/domain/backup/backup';
+import { PHOTO_PARTS } from '@/utils/domain/backup/backup';
+import type { ZipEntry } from '@/utils/domain/backup/backupLayout';
+import type { BackupFlaws, CheckedProduct } from '@/utils/domain/backup/backupRestore';
+import { mentionOf } from '@/utils/domain/backup/backupRestore';
 import { inBatches } from '../pacing';
 import { openBackup } from './openBackup';
 

@@ -5,7 +5,7 @@ import { actionChannel, put, select, take } from 'typed-redux-saga';
 import type { Sql } from '@/utils/device/database/types';
 import type { Product } from '@/utils/domain/product';
 import { contentOf, photoNames } from '@/utils/domain/product';
-import { productOf } from '@/utils/domain/record';
+import { productOf } from '@/utils/domain/sync/record';
 import { readRecords } from '../products/recordsSql';
 import { readDb, report, services, wait, writeDb } from '../services';
 import type { KeptEdit } from '../sync/keptEditsSql';

@@ -1,6 +1,6 @@
 import type { FilePath } from '@/utils/device/files/types';
 import type { Device } from '@/utils/device/types';
-import type { Manifest } from '@/utils/domain/backup';
+import type { Manifest } from '@/utils/domain/backup/backup';
 import {
   BackupError,
   LIMITS,
@@ -8,12 +8,12 @@ import {
   manifestOf,
   parseJson,
   PRODUCTS_ENTRY,
-} from '@/utils/domain/backup';
-import type { Layout, ZipEntry } from '@/utils/domain/backupLayout';
-import { layoutOf } from '@/utils/domain/backupLayout';
-import type { ArchivedProduct } from '@/utils/domain/backupProducts';
-import { createProductReader } from '@/utils/domain/backupProducts';
-import { forEachBatchOfRows } from '@/utils/domain/backupRows';
+} from '@/utils/domain/backup/backup';
+import type { Layout, ZipEntry } from '@/utils/domain/backup/backupLayout';
+import { layoutOf } from '@/utils/domain/backup/backupLayout';
+import type { ArchivedProduct } from '@/utils/domain/backup/backupProducts';
+import { createProductReader } from '@/utils/domain/backup/backupProducts';
+import { forEachBatchOfRows } from '@/utils/domain/backup/backupRows';
 import { inBatches } from '../pacing';
 import { workPath } from './paths';
 

@@ -1,8 +1,8 @@
 import isEqual from 'lodash/isEqual';
-import type { RestorePlan } from '@/utils/domain/backupRestore';
+import type { RestorePlan } from '@/utils/domain/backup/backupRestore';
 import type { Product } from '@/utils/domain/product';
 import { contentOf } from '@/utils/domain/product';
-import type { Edit } from '@/utils/domain/record';
+import type { Edit } from '@/utils/domain/sync/record';
 import { BATCH, inBatches } from '../pacing';
 import type { CollectionWriter } from '../products/changeCollection';
 import { keepEdits } from '../sync/keptEditsSql';

@@ -20,7 +20,7 @@ import { deleteProduct } from '../products/productTasks';
 import { selectProductCount } from '../products/productsSlice';
 import { selectMessages } from '../messages/messagesSlice';
 import { BATCH } from '../pacing';
-import { plainTerms } from '@/utils/domain/backupRestore';
+import { plainTerms } from '@/utils/domain/backup/backupRestore';
 import { restoreBackup } from './restoreBackup';
 
 describeArchiveContract(launchApp);

@@ -1,14 +1,14 @@
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put } from 'typed-redux-saga';
 import type { FilePath } from '@/utils/device/files/types';
-import type { RestorePlan, RestoreTerms } from '@/utils/domain/backupRestore';
+import type { RestorePlan, RestoreTerms } from '@/utils/domain/backup/backupRestore';
 import {
   createRestorePlanner,
   isWithin,
   losesUnsavedPhoto,
   mentionOf,
   plainTerms,
-} from '@/utils/domain/backupRestore';
+} from '@/utils/domain/backup/backupRestore';
 import { failureOf } from '@/utils/domain/failure';
 import { photoNames } from '@/utils/domain/product';
 import { messagesCleared } from '../messages/messagesSlice';

@@ -2,7 +2,7 @@ import { buffers, channel } from 'redux-saga';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { delay, fork, put, take } from 'typed-redux-saga';
 import type { ProgressListener } from '@/utils/device/archive/types';
-import { BackupError } from '@/utils/domain/backup';
+import { BackupError } from '@/utils/domain/backup/backup';
 import { failureOf } from '@/utils/domain/failure';
 import type { Hold } from '../photos/photoStore';
 import type { Services } from '../services';

@@ -1,6 +1,6 @@
 import type { ProgressListener } from '@/utils/device/archive/types';
 import type { Device } from '@/utils/device/types';
-import type { PhotoDigests } from '@/utils/domain/backupProducts';
+import type { PhotoDigests } from '@/utils/domain/backup/backupProducts';
 import type { Product } from '@/utils/domain/product';
 import { photoNames } from '@/utils/domain/product';
 import { photoPath, PHOTOS } from '../photos/paths';

@@ -1,5 +1,5 @@
 import type { ZipSource } from '@/utils/device/archive/types';
-import type { BackupKind, BackupLabel } from '@/utils/domain/backup';
+import type { BackupKind, BackupLabel } from '@/utils/domain/backup/backup';
 import {
   BackupError,
   backupFileName,
@@ -9,8 +9,8 @@ import {
   PHOTO_PARTS,
   photoEntries,
   PRODUCTS_ENTRY,
-} from '@/utils/domain/backup';
-import { productText } from '@/utils/domain/backupProducts';
+} from '@/utils/domain/backup/backup';
+import { productText } from '@/utils/domain/backup/backupProducts';
 import { inBatches } from '../pacing';
 import { photoPath } from '../photos/paths';
 import type { BackupSummary } from './backupsSlice';

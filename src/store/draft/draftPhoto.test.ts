@@ -1,7 +1,7 @@
 import { aPicture, readPicture } from '@tests/fakes/images';
 import { someFields } from '@tests/support/products';
 import { launchApp } from '@tests/support/testApp';
-import { CENTRED_CROP } from '@/utils/domain/crop';
+import { CENTRED_CROP } from '@/utils/domain/pictures/crop';
 import { photosOfDraft } from '@/utils/domain/draft';
 import { photoNames } from '@/utils/domain/product';
 import { photoPath } from '../photos/paths';

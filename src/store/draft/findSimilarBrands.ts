@@ -1,6 +1,6 @@
 import uniqBy from 'lodash/uniqBy';
 import type { SagaGenerator } from 'typed-redux-saga';
-import { fold } from '@/utils/domain/fold';
+import { fold } from '@/utils/domain/search/fold';
 import { findSimilar } from '../scan/findSimilar';
 import { report } from '../services';
 

@@ -3,8 +3,8 @@ import type { FilePath } from '@/utils/device/files/types';
 import type { ImageFile } from '@/utils/device/images/types';
 import { OversizedImageError, UnreadableImageError } from '@/utils/device/images/types';
 import { failureOf } from '@/utils/domain/failure';
-import type { Rendition } from '@/utils/domain/renditions';
-import { isTruncated } from '@/utils/domain/truncation';
+import type { Rendition } from '@/utils/domain/pictures/renditions';
+import { isTruncated } from '@/utils/domain/pictures/truncation';
 
 export type Conversion = 'written' | 'unreadable' | 'tooLarge' | 'noSpace' | 'notWritten';
 

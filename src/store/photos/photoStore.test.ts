@@ -1,6 +1,6 @@
 import { aPicture, readPicture } from '@tests/fakes/images';
 import { launchApp } from '@tests/support/testApp';
-import { CENTRED_CROP } from '@/utils/domain/crop';
+import { CENTRED_CROP } from '@/utils/domain/pictures/crop';
 import { deleteProduct } from '../products/productTasks';
 import { keepEdits } from '../sync/keptEditsSql';
 import { photoPath, thumbnailPath } from './paths';

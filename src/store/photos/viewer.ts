@@ -1,8 +1,8 @@
 import pLimit from 'p-limit';
 import type { Display } from '@/utils/device/images/types';
 import type { Device } from '@/utils/device/types';
-import type { Quality } from '@/utils/domain/renditions';
-import { asThumbnail } from '@/utils/domain/renditions';
+import type { Quality } from '@/utils/domain/pictures/renditions';
+import { asThumbnail } from '@/utils/domain/pictures/renditions';
 import { convert } from './convert';
 import { photoPath, thumbnailPath } from './paths';
 

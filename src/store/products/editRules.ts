@@ -1,7 +1,7 @@
 import type { Sql } from '@/utils/device/database/types';
 import { entitlementOf } from '@/utils/domain/entitlement';
 import type { Product } from '@/utils/domain/product';
-import type { Edit, ProductRecord } from '@/utils/domain/record';
+import type { Edit, ProductRecord } from '@/utils/domain/sync/record';
 import { readOwnership } from '../premium/ownershipSql';
 import { countProducts, readDuplicate } from './productsSql';
 

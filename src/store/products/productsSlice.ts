@@ -1,6 +1,6 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
 import { createAction, createSelector } from '@reduxjs/toolkit';
-import { indexBrands } from '@/utils/domain/brands';
+import { indexBrands } from '@/utils/domain/search/brands';
 import type { Status } from '@/utils/domain/product';
 import type { SortOrder } from '@/utils/domain/shelf';
 import type { ProductSummary } from '@/utils/domain/summary';

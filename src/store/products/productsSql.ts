@@ -1,7 +1,7 @@
 import type { Sql } from '@/utils/device/database/types';
-import { barcodeKeys } from '@/utils/domain/barcode';
+import { barcodeKeys } from '@/utils/domain/scan/barcode';
 import type { Product, Status } from '@/utils/domain/product';
-import { productOf } from '@/utils/domain/record';
+import { productOf } from '@/utils/domain/sync/record';
 import type { ListedProduct, ProductSummary } from '@/utils/domain/summary';
 import { withKeys } from '@/utils/domain/summary';
 import { LIST } from '../db/statements';

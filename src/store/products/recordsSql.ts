@@ -1,8 +1,8 @@
 import type { Sql, SqlValue } from '@/utils/device/database/types';
-import { barcodeKeys } from '@/utils/domain/barcode';
+import { barcodeKeys } from '@/utils/domain/scan/barcode';
 import type { Crop, ProductContent } from '@/utils/domain/product';
-import type { Ancestry, ProductRecord } from '@/utils/domain/record';
-import { asRestored } from '@/utils/domain/record';
+import type { Ancestry, ProductRecord } from '@/utils/domain/sync/record';
+import { asRestored } from '@/utils/domain/sync/record';
 import { LIST, upsert } from '../db/statements';
 import { writeNoteWords } from '../search/noteWordsSql';
 

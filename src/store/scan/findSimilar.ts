@@ -1,5 +1,5 @@
 import type { SagaGenerator } from 'typed-redux-saga';
-import { closestFirst } from '@/utils/domain/barcode';
+import { closestFirst } from '@/utils/domain/scan/barcode';
 import { readDb } from '../services';
 import type { SimilarProduct } from './similarSql';
 import { readSimilar } from './similarSql';

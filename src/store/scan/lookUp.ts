@@ -1,5 +1,5 @@
 import type { SagaGenerator } from 'typed-redux-saga';
-import { typedBarcode, typedLookup } from '@/utils/domain/barcode';
+import { typedBarcode, typedLookup } from '@/utils/domain/scan/barcode';
 import type { Product } from '@/utils/domain/product';
 import { readByBarcode } from '../products/productsSql';
 import { readDb } from '../services';

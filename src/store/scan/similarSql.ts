@@ -1,5 +1,5 @@
 import type { Sql } from '@/utils/device/database/types';
-import { similarKeyRange } from '@/utils/domain/barcode';
+import { similarKeyRange } from '@/utils/domain/scan/barcode';
 
 export interface SimilarProduct {
   id: string;

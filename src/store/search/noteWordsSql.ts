@@ -1,8 +1,8 @@
 import chunk from 'lodash/chunk';
 import type { Sql } from '@/utils/device/database/types';
-import type { WordsInNotes } from '@/utils/domain/noteMatch';
-import { noteWords } from '@/utils/domain/noteMatch';
-import type { TypedWord } from '@/utils/domain/search';
+import type { WordsInNotes } from '@/utils/domain/search/noteMatch';
+import { noteWords } from '@/utils/domain/search/noteMatch';
+import type { TypedWord } from '@/utils/domain/search/search';
 import { LIST, upsert } from '../db/statements';
 
 interface Note {

@@ -1,7 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { launchApp } from '@tests/support/testApp';
-import { noteWords } from '@/utils/domain/noteMatch';
+import { noteWords } from '@/utils/domain/search/noteMatch';
 import { NO_FILTER } from '@/utils/domain/shelf';
 import { selectShelf } from '../products/productsSlice';
 import { deleteProduct } from '../products/productTasks';

@@ -1,7 +1,7 @@
 import type { SagaGenerator } from 'typed-redux-saga';
-import type { NoteMatch, WordsInNotes } from '@/utils/domain/noteMatch';
-import { matchesWithNote, noteMatchOf } from '@/utils/domain/noteMatch';
-import { typedWords } from '@/utils/domain/search';
+import type { NoteMatch, WordsInNotes } from '@/utils/domain/search/noteMatch';
+import { matchesWithNote, noteMatchOf } from '@/utils/domain/search/noteMatch';
+import { typedWords } from '@/utils/domain/search/search';
 import type { ShelfFilter } from '@/utils/domain/shelf';
 import { filterShelf } from '@/utils/domain/shelf';
 import type { ProductSummary } from '@/utils/domain/summary';

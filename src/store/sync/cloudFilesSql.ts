@@ -1,7 +1,7 @@
 import type { Sql } from '@/utils/device/database/types';
-import type { FileUse } from '@/utils/domain/compaction';
-import { RECORDS_PER_FILE } from '@/utils/domain/compaction';
-import type { ProductRecord } from '@/utils/domain/record';
+import type { FileUse } from '@/utils/domain/sync/compaction';
+import { RECORDS_PER_FILE } from '@/utils/domain/sync/compaction';
+import type { ProductRecord } from '@/utils/domain/sync/record';
 import { LIST, upsert } from '../db/statements';
 import { selectRecords } from '../products/recordsSql';
 

@@ -1,6 +1,6 @@
 import type { Sql } from '@/utils/device/database/types';
 import { photoNames } from '@/utils/domain/product';
-import type { ProductRecord } from '@/utils/domain/record';
+import type { ProductRecord } from '@/utils/domain/sync/record';
 import { LIST } from '../db/statements';
 
 type PhotoQueue = 'photo_uploads' | 'photo_downloads';

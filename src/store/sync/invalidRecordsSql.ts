@@ -1,5 +1,5 @@
 import type { Sql } from '@/utils/device/database/types';
-import type { InvalidRecord } from '@/utils/domain/cloudFormat';
+import type { InvalidRecord } from '@/utils/domain/sync/cloudFormat';
 import { LIST } from '../db/statements';
 
 /** As with a version, every device relies on the later of two files that hold the same entry. */

@@ -1,7 +1,7 @@
 import isEqual from 'lodash/isEqual';
 import union from 'lodash/union';
 import type { SagaGenerator } from 'typed-redux-saga';
-import { isMarkerName, MARKER_TEXT, markerName } from '@/utils/domain/cloudFormat';
+import { isMarkerName, MARKER_TEXT, markerName } from '@/utils/domain/sync/cloudFormat';
 import { readDb, services, wait, writeDb } from '../services';
 import type { Session } from './session';
 import { knownMarkers, tidiedAt } from './syncStateSql';

@@ -4,7 +4,7 @@ import type { SagaGenerator } from 'typed-redux-saga';
 import { put } from 'typed-redux-saga';
 import type { Product } from '@/utils/domain/product';
 import { contentOf, photoNames } from '@/utils/domain/product';
-import { productOf } from '@/utils/domain/record';
+import { productOf } from '@/utils/domain/sync/record';
 import { messageShown } from '../messages/messagesSlice';
 import { editCollection } from '../products/changeCollection';
 import type { Refusal } from '../products/editRules';

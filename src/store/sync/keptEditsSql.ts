@@ -1,7 +1,7 @@
 import type { Sql } from '@/utils/device/database/types';
 import type { Product, ProductContent } from '@/utils/domain/product';
 import { contentOf } from '@/utils/domain/product';
-import type { Ancestry } from '@/utils/domain/record';
+import type { Ancestry } from '@/utils/domain/sync/record';
 import { LIST, upsert } from '../db/statements';
 
 export interface KeptEdit {

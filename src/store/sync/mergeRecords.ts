@@ -1,7 +1,7 @@
 import keyBy from 'lodash/keyBy';
-import { compareVersions, merge } from '@/utils/domain/merge';
-import type { ProductRecord } from '@/utils/domain/record';
-import { productOf } from '@/utils/domain/record';
+import { compareVersions, merge } from '@/utils/domain/sync/merge';
+import type { ProductRecord } from '@/utils/domain/sync/record';
+import { productOf } from '@/utils/domain/sync/record';
 import type { CollectionWriter } from '../products/changeCollection';
 import { readRecords } from '../products/recordsSql';
 import { noteAlsoHeld, noteHeld } from './cloudFilesSql';

@@ -3,7 +3,7 @@ import type { SagaGenerator } from 'typed-redux-saga';
 import { put } from 'typed-redux-saga';
 import type { Sql } from '@/utils/device/database/types';
 import type { Files } from '@/utils/device/files/types';
-import { isWholePicture } from '@/utils/domain/truncation';
+import { isWholePicture } from '@/utils/domain/pictures/truncation';
 import { photoPath, PHOTOS } from '../photos/paths';
 import { readDb, services, wait, writeDb } from '../services';
 import {

@@ -1,7 +1,7 @@
 import type { SagaGenerator } from 'typed-redux-saga';
 import type { Sql } from '@/utils/device/database/types';
-import { changeText, invalidRecordsText, nextChangeName } from '@/utils/domain/cloudFormat';
-import { filesToCompact, filesToFold, RECORDS_PER_FILE } from '@/utils/domain/compaction';
+import { changeText, invalidRecordsText, nextChangeName } from '@/utils/domain/sync/cloudFormat';
+import { filesToCompact, filesToFold, RECORDS_PER_FILE } from '@/utils/domain/sync/compaction';
 import { createPacer } from '../pacing';
 import { readDb, services, wait, writeDb } from '../services';
 import type { CloudClient } from './cloudClient';

@@ -1,4 +1,4 @@
-import type { Unreadable } from '@/utils/domain/cloudFormat';
+import type { Unreadable } from '@/utils/domain/sync/cloudFormat';
 import type { CloudClient } from './cloudClient';
 
 /** What one round leaves for the next, until the app stops or the account changes. */

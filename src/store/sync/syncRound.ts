@@ -1,7 +1,7 @@
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put, select } from 'typed-redux-saga';
 import type { Cloud } from '@/utils/device/cloud/types';
-import { isChangeName } from '@/utils/domain/cloudFormat';
+import { isChangeName } from '@/utils/domain/sync/cloudFormat';
 import { services, wait, writeDb } from '../services';
 import { joinCloud } from './joinCloud';
 import { checkPhotos, downloadPhotos, uploadPhotos } from './photoTransfers';

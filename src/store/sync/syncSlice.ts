@@ -1,7 +1,7 @@
 import type { PayloadAction } from '@reduxjs/toolkit';
 import { createAction, createSlice, isAnyOf } from '@reduxjs/toolkit';
 import type { CloudProblem } from '@/utils/device/cloud/types';
-import type { Unreadable } from '@/utils/domain/cloudFormat';
+import type { Unreadable } from '@/utils/domain/sync/cloudFormat';
 import { collectionChanged } from '../products/productsSlice';
 
 /** `unknownCloud` waits for the user to agree to upload. The last two are faults on the device. */

@@ -1,5 +1,5 @@
 import type { SagaGenerator } from 'typed-redux-saga';
-import { isPhotoName } from '@/utils/domain/cloudFormat';
+import { isPhotoName } from '@/utils/domain/sync/cloudFormat';
 import { readDb, services, wait, writeDb } from '../services';
 import { isAllConfirmed } from './cloudFilesSql';
 import {

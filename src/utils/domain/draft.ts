@@ -1,6 +1,6 @@
 import isEqual from 'lodash/isEqual';
 import * as v from 'valibot';
-import { compactBarcode, typedBarcode } from './barcode';
+import { compactBarcode, typedBarcode } from './scan/barcode';
 import type { CategoryKey, FieldProblem, Product, ProductContent, Status } from './product';
 import { contentSchema, photoNames } from './product';
 

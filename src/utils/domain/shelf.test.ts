@@ -1,6 +1,6 @@
 import { aContent } from '@tests/support/products';
-import { indexBrands, suggestBrands } from './brands';
-import { searchOver } from './search';
+import { indexBrands, suggestBrands } from './search/brands';
+import { searchOver } from './search/search';
 import { COMPARE, filterShelf, NO_FILTER } from './shelf';
 import { summaryOf } from './summary';
 

@@ -1,7 +1,7 @@
 import type { Product, ProductContent } from './product';
-import type { Searchable } from './search';
-import { searchKey } from './search';
-import { sortKey } from './sortKey';
+import type { Searchable } from './search/search';
+import { searchKey } from './search/search';
+import { sortKey } from './search/sortKey';
 
 /** The little of a product that lists show. */
 export interface ListedProduct extends Pick<

@@ -1,5 +1,5 @@
 import keyBy from 'lodash/keyBy';
-import { compareVersions } from '@/utils/domain/merge';
+import { compareVersions } from '@/utils/domain/sync/merge';
 import { recordsIn } from './devices';
 import { hasPicture, isPicture, keptOn, photosOf, recordsOn, safetyPhotosOn } from './watch';
 

@@ -1,7 +1,7 @@
 import { deserialize } from 'node:v8';
 import { photoPath } from '@/store/photos/paths';
 import { selectRecords } from '@/store/products/recordsSql';
-import { photoEntries, PRODUCTS_ENTRY } from '@/utils/domain/backup';
+import { photoEntries, PRODUCTS_ENTRY } from '@/utils/domain/backup/backup';
 import { photoNames } from '@/utils/domain/product';
 
 /** Reads past the app's queue and its planned faults, so that looking changes nothing. */

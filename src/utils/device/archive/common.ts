@@ -1,4 +1,4 @@
-import { BackupError } from '@/utils/domain/backup';
+import { BackupError } from '@/utils/domain/backup/backup';
 
 export const SIGNATURE = 'PK';
 

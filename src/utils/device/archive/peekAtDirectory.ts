@@ -1,4 +1,4 @@
-import { viewOf } from '@/utils/domain/byteSource';
+import { viewOf } from '@/utils/domain/pictures/byteSource';
 import { files } from '../files/files';
 import type { FilePath } from '../files/types';
 

@@ -1,4 +1,4 @@
-import type { ZipEntry } from '@/utils/domain/backupLayout';
+import type { ZipEntry } from '@/utils/domain/backup/backupLayout';
 import type { FilePath } from '../files/types';
 
 /** Holds all work on backups that is in progress, the adapters' included. Emptied at launch. */

@@ -1,5 +1,5 @@
 import debounce from 'lodash/debounce';
-import { BackupError } from '@/utils/domain/backup';
+import { BackupError } from '@/utils/domain/backup/backup';
 import type { ProgressListener } from './types';
 import type { PostedError, Reply, Request } from './zipWorker.web';
 

@@ -1,10 +1,10 @@
 import { appendFile, hash } from '@dr.pogodin/react-native-fs';
 import { Platform } from 'react-native';
 import * as native from 'react-native-zip-archive';
-import { BackupError } from '@/utils/domain/backup';
-import type { ZipEntry } from '@/utils/domain/backupLayout';
-import { checkEntryCount } from '@/utils/domain/backupLayout';
-import { isWholePictureFile } from '@/utils/domain/truncation';
+import { BackupError } from '@/utils/domain/backup/backup';
+import type { ZipEntry } from '@/utils/domain/backup/backupLayout';
+import { checkEntryCount } from '@/utils/domain/backup/backupLayout';
+import { isWholePictureFile } from '@/utils/domain/pictures/truncation';
 import { files } from '../files/files';
 import { namingFullDisk } from '../files/fullDisk';
 import { nativePath, writableNativePath } from '../files/nativePath';

@@ -1,8 +1,8 @@
 import type { FileEntry, Reader } from '@zip.js/zip.js';
 import { BlobReader, configure, ZipWriter } from '@zip.js/zip.js';
-import { BackupError } from '@/utils/domain/backup';
-import type { ZipEntry } from '@/utils/domain/backupLayout';
-import { isWholePicture } from '@/utils/domain/truncation';
+import { BackupError } from '@/utils/domain/backup/backup';
+import type { ZipEntry } from '@/utils/domain/backup/backupLayout';
+import { isWholePicture } from '@/utils/domain/pictures/truncation';
 import { fileHandle, fileHandles } from '../files/opfs.web';
 import type { FilePath } from '../files/types';
 import { reading, writing } from './syncFiles.web';

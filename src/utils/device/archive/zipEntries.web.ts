@@ -6,8 +6,8 @@ import {
   ZipReader,
 } from '@zip.js/zip.js';
 import crc32 from 'crc-32';
-import { BackupError, LIMITS } from '@/utils/domain/backup';
-import { checkEntryCount } from '@/utils/domain/backupLayout';
+import { BackupError, LIMITS } from '@/utils/domain/backup/backup';
+import { checkEntryCount } from '@/utils/domain/backup/backupLayout';
 import { directoryError, SIGNATURE, STORED } from './common';
 
 // From the zip specification, sections 4.3.7 and 4.3.16.

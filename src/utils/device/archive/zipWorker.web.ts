@@ -1,6 +1,6 @@
 import throttle from 'lodash/throttle';
-import type { BackupProblem } from '@/utils/domain/backup';
-import { BackupError } from '@/utils/domain/backup';
+import type { BackupProblem } from '@/utils/domain/backup/backup';
+import { BackupError } from '@/utils/domain/backup/backup';
 import type { ErrorLike } from '@/utils/domain/failure';
 import { causeChain } from '@/utils/domain/failure';
 import * as operations from './zip.web';

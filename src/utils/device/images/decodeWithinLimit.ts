@@ -1,5 +1,5 @@
-import type { Size } from '@/utils/domain/crop';
-import { MOST_MEGAPIXELS } from '@/utils/domain/renditions';
+import type { Size } from '@/utils/domain/pictures/crop';
+import { MOST_MEGAPIXELS } from '@/utils/domain/pictures/renditions';
 import { OversizedImageError, UnreadableImageError } from './types';
 
 function unreadable(cause: unknown): never {

@@ -1,7 +1,7 @@
 import { Buffer } from 'buffer';
 import readExif from 'exif-reader';
-import type { Correction } from '@/utils/domain/orientation';
-import { correctionFor, NO_CORRECTION } from '@/utils/domain/orientation';
+import type { Correction } from '@/utils/domain/pictures/orientation';
+import { correctionFor, NO_CORRECTION } from '@/utils/domain/pictures/orientation';
 import type { ReportError } from '../errors/types';
 
 /** A JPEG's EXIF block starts with this, and so do some WebPs'. */

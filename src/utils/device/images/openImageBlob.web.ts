@@ -1,9 +1,9 @@
-import type { ByteSource } from '@/utils/domain/byteSource';
-import type { Size } from '@/utils/domain/crop';
-import type { Correction } from '@/utils/domain/orientation';
-import { turned } from '@/utils/domain/orientation';
-import type { Rendition } from '@/utils/domain/renditions';
-import { JPEG_QUALITY } from '@/utils/domain/renditions';
+import type { ByteSource } from '@/utils/domain/pictures/byteSource';
+import type { Size } from '@/utils/domain/pictures/crop';
+import type { Correction } from '@/utils/domain/pictures/orientation';
+import { turned } from '@/utils/domain/pictures/orientation';
+import type { Rendition } from '@/utils/domain/pictures/renditions';
+import { JPEG_QUALITY } from '@/utils/domain/pictures/renditions';
 import type { ReportError } from '../errors/types';
 import { writeFile } from '../files/opfs.web';
 import { decodeWithinLimit } from './decodeWithinLimit';

@@ -1,9 +1,9 @@
-import type { ByteSource } from '@/utils/domain/byteSource';
-import { hasAt } from '@/utils/domain/byteSource';
-import { readJpegFrame } from '@/utils/domain/jpegFrame';
-import { endOfScan } from '@/utils/domain/jpegScan';
-import type { Correction } from '@/utils/domain/orientation';
-import { NO_CORRECTION } from '@/utils/domain/orientation';
+import type { ByteSource } from '@/utils/domain/pictures/byteSource';
+import { hasAt } from '@/utils/domain/pictures/byteSource';
+import { readJpegFrame } from '@/utils/domain/pictures/jpegFrame';
+import { endOfScan } from '@/utils/domain/pictures/jpegScan';
+import type { Correction } from '@/utils/domain/pictures/orientation';
+import { NO_CORRECTION } from '@/utils/domain/pictures/orientation';
 import {
   contentOf,
   END_OF_JPEG,
@@ -11,7 +11,7 @@ import {
   formatOf,
   partsOf,
   START_OF_SCAN,
-} from '@/utils/domain/pictureFormats';
+} from '@/utils/domain/pictures/pictureFormats';
 import type { ReportError } from '../errors/types';
 import { EXIF_CHUNKS, exifCorrection } from './exifCorrection';
 

@@ -1,14 +1,14 @@
-import type { ByteSource } from '@/utils/domain/byteSource';
-import { hasAt, placeOf } from '@/utils/domain/byteSource';
-import type { Correction } from '@/utils/domain/orientation';
-import { heifCorrection, NO_CORRECTION } from '@/utils/domain/orientation';
+import type { ByteSource } from '@/utils/domain/pictures/byteSource';
+import { hasAt, placeOf } from '@/utils/domain/pictures/byteSource';
+import type { Correction } from '@/utils/domain/pictures/orientation';
+import { heifCorrection, NO_CORRECTION } from '@/utils/domain/pictures/orientation';
 import {
   contentOf,
   findPart,
   formatOf,
   partsOf,
   START_OF_SCAN,
-} from '@/utils/domain/pictureFormats';
+} from '@/utils/domain/pictures/pictureFormats';
 import type { ReportError } from '../errors/types';
 import { EXIF_CHUNKS, EXIF_PREFIX, exifCorrection } from './exifCorrection';
 

@@ -1,6 +1,6 @@
-import type { ByteSource } from '@/utils/domain/byteSource';
-import type { Correction } from '@/utils/domain/orientation';
-import { NO_CORRECTION } from '@/utils/domain/orientation';
+import type { ByteSource } from '@/utils/domain/pictures/byteSource';
+import type { Correction } from '@/utils/domain/pictures/orientation';
+import { NO_CORRECTION } from '@/utils/domain/pictures/orientation';
 import type { ReportError } from '../errors/types';
 
 /** iOS applies the orientation itself. Android has its own version of this file. */

@@ -1,6 +1,6 @@
-import type { ByteSource } from '@/utils/domain/byteSource';
-import type { Size } from '@/utils/domain/crop';
-import type { Rendition } from '@/utils/domain/renditions';
+import type { ByteSource } from '@/utils/domain/pictures/byteSource';
+import type { Size } from '@/utils/domain/pictures/crop';
+import type { Rendition } from '@/utils/domain/pictures/renditions';
 import type { FilePath } from '../files/types';
 
 export type PickSource = 'camera' | 'library';

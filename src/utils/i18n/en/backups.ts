@@ -1,4 +1,4 @@
-import type { BackupField } from '@/utils/domain/backup';
+import type { BackupField } from '@/utils/domain/backup/backup';
 import type { Failure } from '@/utils/domain/failure';
 import { advice, common } from './core';
 import { number } from './number';

@@ -1,4 +1,4 @@
-import { MOST_MEGAPIXELS } from '@/utils/domain/renditions';
+import { MOST_MEGAPIXELS } from '@/utils/domain/pictures/renditions';
 import { advice } from './core';
 import { number } from './number';
 

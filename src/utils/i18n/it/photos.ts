@@ -1,4 +1,4 @@
-import { MOST_MEGAPIXELS } from '@/utils/domain/renditions';
+import { MOST_MEGAPIXELS } from '@/utils/domain/pictures/renditions';
 import type * as en from '../en/photos';
 import { advice } from './core';
 import { number } from './number';

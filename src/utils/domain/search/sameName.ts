@@ -1,6 +1,6 @@
 import { fold } from './fold';
 import { matcherOf } from './search';
-import type { ProductSummary } from './summary';
+import type { ProductSummary } from '../summary';
 
 // A field may hold a pasted page, which is too long to search for.
 const matchesStartOf = (key: string) => matcherOf([key.slice(0, 20)]);

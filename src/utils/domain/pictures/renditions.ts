@@ -1,6 +1,6 @@
 import type { Region, Size } from './crop';
 import { regionOf } from './crop';
-import type { Crop } from './product';
+import type { Crop } from '../product';
 
 /** Which part of an upright picture goes into a file, and at what size. */
 export type Rendition = (picture: Size) => { region: Region; size: Size };

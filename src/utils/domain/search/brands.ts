@@ -1,6 +1,6 @@
 import memoize from 'lodash/memoize';
 import { fold } from './fold';
-import type { ProductSummary } from './summary';
+import type { ProductSummary } from '../summary';
 
 const MAX_SUGGESTIONS = 4;
 

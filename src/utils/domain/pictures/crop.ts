@@ -1,4 +1,4 @@
-import type { Crop } from './product';
+import type { Crop } from '../product';
 
 /**
  * A crop places a picture behind a square frame. At scale 1 the picture's short edge fits the frame.

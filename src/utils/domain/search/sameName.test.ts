@@ -1,6 +1,6 @@
 import { aContent } from '@tests/support/products';
 import { findSameName } from './sameName';
-import { summaryOf } from './summary';
+import { summaryOf } from '../summary';
 
 const products = [
   summaryOf('cream', aContent({ name: 'Night cream', brand: 'L’Oréal' })),

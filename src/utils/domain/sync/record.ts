@@ -1,4 +1,4 @@
-import type { Product, ProductContent } from './product';
+import type { Product, ProductContent } from '../product';
 
 /** A version vector: for each writer, the stamp of its last write that this version builds on. */
 export type Ancestry = Readonly<Record<string, number>>;

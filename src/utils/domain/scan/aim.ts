@@ -1,7 +1,7 @@
 import minBy from 'lodash/minBy';
 import type { BarcodeRead } from './barcode';
 import { scannedBarcode } from './barcode';
-import type { Size } from './crop';
+import type { Size } from '../pictures/crop';
 
 export interface Box extends Size {
   x: number;

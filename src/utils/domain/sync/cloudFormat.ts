@@ -1,5 +1,5 @@
 import * as v from 'valibot';
-import { contentSchema, idSchema, photoNameSchema, timeSchema } from './product';
+import { contentSchema, idSchema, photoNameSchema, timeSchema } from '../product';
 import type { ProductRecord } from './record';
 
 /** What is written to the cloud. docs/sync.md describes it, and every later release must read it. */

@@ -1,6 +1,6 @@
 import * as v from 'valibot';
-import type { ProductContent } from './product';
-import { idSchema } from './product';
+import type { ProductContent } from '../product';
+import { idSchema } from '../product';
 
 // docs/backups.md describes the format. What version 1 says must never change.
 export const FORMAT_VERSION = 1;

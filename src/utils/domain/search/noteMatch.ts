@@ -4,7 +4,7 @@ import { fold } from './fold';
 import type { TypedWord } from './search';
 import { matcherOf } from './search';
 import { hasSigns, signsWrittenOut } from './signs';
-import type { ProductSummary } from './summary';
+import type { ProductSummary } from '../summary';
 
 // About two lines of a card.
 const CONTEXT = { before: 40, after: 50 };

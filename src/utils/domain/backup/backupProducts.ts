@@ -2,9 +2,9 @@ import clamp from 'lodash/clamp';
 import * as v from 'valibot';
 import type { BackupField, PhotoPart } from './backup';
 import { BackupError, excerpt, isoDate, timeOf } from './backup';
-import { CENTRED_CROP, MAX_SCALE, MIN_SCALE } from './crop';
-import type { Crop, Product, ProductContent } from './product';
-import { contentSchema, cropSchema, idSchema, photoNameSchema } from './product';
+import { CENTRED_CROP, MAX_SCALE, MIN_SCALE } from '../pictures/crop';
+import type { Crop, Product, ProductContent } from '../product';
+import { contentSchema, cropSchema, idSchema, photoNameSchema } from '../product';
 
 /** What a photo's file was called when it was backed up, and the picture that had that name. */
 export interface RecordedFile {

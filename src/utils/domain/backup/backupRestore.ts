@@ -2,8 +2,8 @@ import type { PhotoPart } from './backup';
 import { excerpt } from './backup';
 import type { ZipEntry } from './backupLayout';
 import type { ArchivedProduct, PhotoDigests, RecordedFile } from './backupProducts';
-import type { Photo, Product, ProductContent } from './product';
-import { photoNames } from './product';
+import type { Photo, Product, ProductContent } from '../product';
+import { photoNames } from '../product';
 
 /** A whole picture in an archive. */
 export interface PackedFile {
