@@ -94,7 +94,7 @@ for (const timezoneId of ['America/New_York', 'Pacific/Auckland']) {
       await expectOutcome(app, 'Restored 2 products.');
       await app.open();
       await app.card('Crème de nuit').click();
-      await expect(app.text('March 1, 2026')).toBeVisible();
+      await expect(app.text('1 March 2026')).toBeVisible();
     });
   });
 }

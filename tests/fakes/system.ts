@@ -11,6 +11,8 @@ export function createFakeSystem(world) {
     platform: 'ios',
     appVersion: '1.0.0',
     languageTags: () => ['en-GB'],
+    country: () => 'GB',
+    uses24HourClock: () => true,
     isOnline: async () => world.network.online,
     onConnectionChange: subscribe('online'),
     onActiveChange: subscribe('active'),

@@ -1,8 +1,14 @@
 import type * as Library from 'react-native-localize';
 
-export const preferences = { languageTags: ['en-GB'] };
+const BRITISH = { languageTags: ['en-GB'], country: 'GB', uses24HourClock: true };
 
-beforeEach(() => void (preferences.languageTags = ['en-GB']));
+export const preferences = { ...BRITISH };
+
+beforeEach(() => void Object.assign(preferences, BRITISH));
+
+export const getCountry: typeof Library.getCountry = () => preferences.country;
+
+export const uses24HourClock: typeof Library.uses24HourClock = () => preferences.uses24HourClock;
 
 export const getLocales: typeof Library.getLocales = () =>
   preferences.languageTags.map(languageTag => {

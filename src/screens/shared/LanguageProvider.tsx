@@ -1,13 +1,18 @@
 import type { ReactElement, ReactNode } from 'react';
-import { useSyncExternalStore } from 'react';
+import { useMemo, useSyncExternalStore } from 'react';
 import { useDevice } from '@/store/hooks';
-import { languageFor, STRINGS, StringsContext } from '@/utils/i18n/strings';
+import { languageFor, StringsContext, stringsFor } from '@/utils/i18n/strings';
 
-/** Android changes an app's language without restarting it, so it is read again on each return. */
+/** The language and the region can change without a restart, so they are read on each return. */
 export function LanguageProvider({ children }: { children: ReactNode }): ReactElement {
   const { system } = useDevice();
-  const language = useSyncExternalStore(system.onActiveChange, () =>
-    languageFor(system.languageTags()),
+  const { onActiveChange } = system;
+  const language = useSyncExternalStore(onActiveChange, () => languageFor(system.languageTags()));
+  const country = useSyncExternalStore(onActiveChange, system.country);
+  const uses24HourClock = useSyncExternalStore(onActiveChange, system.uses24HourClock);
+  const strings = useMemo(
+    () => stringsFor(language, { country, uses24HourClock }),
+    [language, country, uses24HourClock],
   );
-  return <StringsContext value={STRINGS[language]}>{children}</StringsContext>;
+  return <StringsContext value={strings}>{children}</StringsContext>;
 }

@@ -1,4 +1,4 @@
-import { languageFor, STRINGS } from './strings';
+import { languageFor, STRINGS, stringsFor } from './strings';
 
 const keysOf = (table, prefix = '') =>
   Object.entries(table).flatMap(([key, value]) =>
@@ -20,13 +20,25 @@ test.each([
   [[], 'en'],
 ])('%j gives %s', (tags, language) => expect(languageFor(tags)).toBe(language));
 
-test('dates, sizes and plurals follow the language', () => {
+test.each([
+  ['en', 'US', false, 'January 5, 2027', 'Jan 5, 2027, 3:12 PM'],
+  ['en', 'US', true, 'January 5, 2027', 'Jan 5, 2027, 15:12'],
+  ['en', 'GB', true, '5 January 2027', '5 Jan 2027, 15:12'],
+  ['en', 'AU', false, '5 January 2027', '5 Jan 2027, 3:12 PM'],
+  ['en', 'IT', true, '5 January 2027', '5 Jan 2027, 15:12'],
+  ['it', 'IT', true, '5 gennaio 2027', '5 gen 2027, 15:12'],
+  ['it', 'US', false, '5 gennaio 2027', '5 gen 2027, 3:12 PM'],
+])(
+  'dates in %s follow the region %s (24 hours: %s)',
+  (language, country, uses24HourClock, ...expected) => {
+    const { format } = stringsFor(language, { country, uses24HourClock });
+    const time = new Date(2027, 0, 5, 15, 12).getTime();
+    expect([format.date(time), format.dateTime(time)]).toEqual(expected);
+  },
+);
+
+test('sizes and plurals follow the language', () => {
   const { en, it } = STRINGS;
-  const noon = new Date(2027, 0, 5, 12).getTime();
-  expect([en.format.date(noon), it.format.date(noon)]).toEqual([
-    'January 5, 2027',
-    '5 gennaio 2027',
-  ]);
   expect([en.format.size(1_250_000), it.format.size(1_250_000)]).toEqual([
     '1.3\u00a0MB',
     '1,3\u00a0MB',

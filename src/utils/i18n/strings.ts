@@ -1,15 +1,20 @@
 import { createContext, useContext } from 'react';
 import * as en from './en';
-import type { Formats } from './formats';
+import type { Formats, Region } from './formats';
 import { formatsFor } from './formats';
 import * as it from './it';
 
 export type Language = 'en' | 'it';
 export type Strings = typeof en & { language: Language; format: Formats };
 
+export function stringsFor(language: Language, region: Region): Strings {
+  return { ...{ en, it }[language], language, format: formatsFor(language, region) };
+}
+
+/** Each language with a default region. Screens get the phone's own from `useStrings`. */
 export const STRINGS: Record<Language, Strings> = {
-  en: { ...en, language: 'en', format: formatsFor('en') },
-  it: { ...it, language: 'it', format: formatsFor('it') },
+  en: stringsFor('en', { country: 'US', uses24HourClock: false }),
+  it: stringsFor('it', { country: 'IT', uses24HourClock: true }),
 };
 
 /** The first of the user's languages that the app has, as the phones choose it. Else English. */

@@ -78,7 +78,11 @@ export function createNativeModules({ platform, global, container, later, fail, 
     RNShare: withConstants({}),
     ReactNativeFs: parts.fileSystem,
     RNGetRandomValues: { getRandomBase64: length => randomBytes(length).toString('base64') },
-    RNLocalize: standIn({ getLocales: () => [{ languageTag: 'en-GB', languageCode: 'en' }] }),
+    RNLocalize: standIn({
+      getLocales: () => [{ languageTag: 'en-GB', languageCode: 'en' }],
+      getCountry: () => 'GB',
+      uses24HourClock: () => true,
+    }),
     RNCNetInfo: standIn({ getCurrentState: async () => ({ type: 'wifi', isConnected: true }) }),
     RNCSafeAreaContext: withConstants({
       initialWindowMetrics: {

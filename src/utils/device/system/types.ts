@@ -5,6 +5,9 @@ export interface System {
   appVersion: string;
   /** The user's languages, the preferred one first. */
   languageTags(): string[];
+  /** The phone's region, such as IT. */
+  country: () => string;
+  uses24HourClock: () => boolean;
   isOnline(): Promise<boolean>;
   /** Calls back on each change of connection. */
   onConnectionChange: (listener: (online: boolean) => void) => Unsubscribe;
