@@ -9,28 +9,38 @@ import { space } from './theme';
 
 interface Props {
   title: string;
-  message: string;
-  /** Without one, the dialog only informs. */
+  message?: string;
+  /** Without one, or with a plain one, dismissing is the main button. */
   action?: ButtonProps;
+  /** A third choice, between dismissing and the action. */
+  alternative?: ButtonProps;
   dismissLabel?: string;
   onDismiss: () => void;
 }
 
-export function Dialog({ title, message, action, dismissLabel, onDismiss }: Props): ReactElement {
+export function Dialog({
+  title,
+  message,
+  action,
+  alternative,
+  dismissLabel,
+  onDismiss,
+}: Props): ReactElement {
   const t = useStrings();
   return (
     <Overlay label={title} placement="center" onDismiss={onDismiss}>
       <Text role="heading" variant="title">
         {title}
       </Text>
-      <Text color="muted">{message}</Text>
+      {message && <Text color="muted">{message}</Text>}
       {/* The harmless button comes first, so that it is the one to get the focus. */}
-      <View style={styles.actions}>
+      <View style={alternative ? styles.stack : styles.row}>
         <Button
-          kind={action ? 'plain' : 'tonal'}
+          kind={action && action.kind !== 'plain' ? 'plain' : 'tonal'}
           label={dismissLabel ?? (action ? t.common.cancel : t.common.ok)}
           onPress={onDismiss}
         />
+        {alternative && <Button {...alternative} />}
         {action && <Button {...action} />}
       </View>
     </Overlay>
@@ -38,5 +48,6 @@ export function Dialog({ title, message, action, dismissLabel, onDismiss }: Prop
 }
 
 const styles = StyleSheet.create({
-  actions: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end', gap: space.sm },
+  stack: { gap: space.sm },
+  row: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end', gap: space.sm },
 });

@@ -6,12 +6,15 @@ import { space } from './theme';
 
 interface Props {
   label: string;
+  /** Shown where the error would be, while there is none. */
+  hint?: string;
   error?: string;
   children: ReactNode;
 }
 
 /** A label above a control and its error below. The control carries the same name itself. */
-export function Field({ label, error, children }: Props): ReactElement {
+export function Field({ label, hint, error, children }: Props): ReactElement {
+  const below = error ?? hint;
   useAnnouncement(error);
   return (
     <View style={styles.field}>
@@ -19,9 +22,9 @@ export function Field({ label, error, children }: Props): ReactElement {
         {label}
       </Text>
       {children}
-      {error && (
-        <Text variant="caption" color="error">
-          {error}
+      {below && (
+        <Text variant="caption" color={error ? 'error' : 'primary'}>
+          {below}
         </Text>
       )}
     </View>

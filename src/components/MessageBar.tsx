@@ -10,11 +10,11 @@ import { makeStyles, radius, size, space, useLargeText } from './theme';
 
 interface Props {
   message: string;
-  action: Pick<ButtonProps, 'label' | 'onPress'>;
+  action?: Pick<ButtonProps, 'label' | 'onPress'>;
   onDismiss: () => void;
 }
 
-/** Says what has just happened, with one thing to do about it. */
+/** Says what has just happened, with at most one thing to do about it. */
 export function MessageBar({ message, action, onDismiss }: Props): ReactElement {
   const t = useStrings();
   const styles = useStyles();
@@ -25,7 +25,7 @@ export function MessageBar({ message, action, onDismiss }: Props): ReactElement 
       <Text variant="caption" style={largeText ? styles.ownLine : styles.message}>
         {message}
       </Text>
-      <Button kind="plain" {...action} />
+      {action && <Button kind="plain" {...action} />}
       <IconButton icon="close" label={t.messages.close} onPress={onDismiss} />
     </View>
   );

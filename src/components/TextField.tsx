@@ -7,6 +7,7 @@ import { size, space, typography, useLargeText } from './theme';
 
 interface Props extends Omit<TextInputProps, 'label' | 'error' | 'mode' | 'style'> {
   label: string;
+  hint?: string;
   error?: string;
   /** A control beside the input. */
   action?: ReactNode;
@@ -17,6 +18,7 @@ interface Props extends Omit<TextInputProps, 'label' | 'error' | 'mode' | 'style
 /** Paper's floating label has no accessible name and is cut off in large text, so ours is above. */
 export function TextField({
   label,
+  hint,
   error,
   action,
   multiline,
@@ -25,13 +27,13 @@ export function TextField({
 }: Props): ReactElement {
   const largeText = useLargeText();
   return (
-    <Field label={label} error={error}>
+    <Field label={label} hint={hint} error={error}>
       <View style={largeText ? styles.stack : styles.row}>
         <TextInput
           mode="outlined"
           aria-label={label}
           aria-invalid={!!error}
-          accessibilityHint={error}
+          accessibilityHint={error ?? hint}
           error={!!error}
           multiline={multiline}
           style={[styles.input, !largeText && styles.fill]}

@@ -32,6 +32,8 @@ export function WithScanButton({ inTab, children }: Props): ReactElement {
         style={[styles.floating, { left, right, bottom: inTab ? 0 : bottom }]}
         onLayout={({ nativeEvent: { layout } }) => layout.height > 0 && setHeight(layout.height)}
       >
+        {/* Above Scan, which then never moves, so a tap meant for it cannot land on a message. */}
+        <Messages />
         <Button
           icon="barcode-scan"
           // In large text the word would hide half the screen.
@@ -40,7 +42,6 @@ export function WithScanButton({ inTab, children }: Props): ReactElement {
           onPress={() => navigation.navigate('Scanner')}
           style={styles.scan}
         />
-        <Messages />
       </View>
     </View>
   );

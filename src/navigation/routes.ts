@@ -2,6 +2,7 @@ import type { CropScreen } from '@/screens/Crop/CropScreen';
 import type { DetailScreen } from '@/screens/Detail/DetailScreen';
 import type { EditorScreen } from '@/screens/Editor/EditorScreen';
 import type { FindByNameScreen } from '@/screens/FindByName/FindByNameScreen';
+import type { PaywallParams } from '@/screens/Paywall/PaywallScreen';
 import type { ShelfRoutes } from '@/screens/Shelf/useShelfRoute';
 
 /** Each screen declares its own parameters. */
@@ -19,7 +20,7 @@ export type StackRoutes = {
   Scanner: undefined;
   BarcodeCapture: undefined;
   FindByName: ParamsOf<typeof FindByNameScreen>;
-  Paywall: undefined;
+  Paywall: PaywallParams;
 };
 
 declare global {

@@ -74,12 +74,18 @@ test('closed with Crop open, a draft goes on from Crop', async ({ app }) => {
   await expect(app.card('Serum').locator('img')).toBeAttached();
 });
 
-test('closed with the camera open, a draft still has its scanned code', async ({ app, page }) => {
+test('closed with the camera open, a draft keeps its scanned code, also past Cancel', async ({
+  app,
+  page,
+}) => {
   await app.button('Scan').click();
   await app.lookUp('4006381333931');
   await app.button('Save as tried').click();
   await Promise.all([page.waitForEvent('filechooser'), app.button('Take photo').click()]);
   await restart(app);
+  await app.button('Continue draft').click();
+  await app.button('Cancel').click();
+  await app.button('Keep for later').click();
   await app.button('Continue draft').click();
   await expect(app.field('Barcode')).toHaveValue('4006381333931');
 });

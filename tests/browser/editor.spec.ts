@@ -1,5 +1,7 @@
 import { expect, test } from './support/app';
 
+const TRANSPARENT = 'rgba(0, 0, 0, 0)';
+
 test('acceptance 2: a missing rating is flagged and nothing is saved', async ({ app }) => {
   await app.button('Add product').click();
   await expect(app.button('Scan')).toBeHidden();
@@ -62,6 +64,13 @@ test('a barcode that is already saved offers the product that has it', async ({ 
   await app.add({ name: 'Serum', barcode: '042563008123' });
   await app.button('Add product').click();
   await app.fill({ name: 'Again', barcode: '0042563008123' });
+  await app.button('Save').click();
+  await expect(app.button('Open existing product')).toHaveCSS('background-color', TRANSPARENT);
+  await expect(app.button('Keep editing')).not.toHaveCSS('background-color', TRANSPARENT);
+  await app.button('Keep editing').click();
+  await expect(app.text('“Serum” has this barcode')).toBeInViewport();
+  await app.field('Barcode').fill('042563008123');
+  await expect(app.field('Barcode')).toHaveAttribute('aria-invalid', 'false');
   await app.button('Save').click();
   await app.button('Open existing product').click();
   await expect(app.heading('Serum')).toBeVisible();

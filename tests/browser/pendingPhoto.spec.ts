@@ -26,7 +26,16 @@ test('Save waits for the photo, and then saves with it', async ({ app }) => {
 });
 
 for (const [what, end] of [
-  ['fails', app => expect(app.text(/^That file is damaged/)).toBeVisible()],
+  [
+    'fails',
+    async app => {
+      await expect(app.text(/^That file is damaged/)).toBeInViewport({ ratio: 1 });
+      await expect(app.button('Save')).toHaveAttribute('aria-busy', 'false');
+      await app.button('Save').click();
+      await expect(app.button('Save without it')).toBeVisible();
+      await app.button('Keep editing').click();
+    },
+  ],
   [
     'is given up',
     async app => {
@@ -39,7 +48,9 @@ for (const [what, end] of [
   test(`a waiting Save is called off when the photo ${what}, and the Editor still works`, async ({
     app,
   }) => {
+    await app.page.setViewportSize({ width: 320, height: 568 });
     const resume = await startPreparing(app);
+    await app.field('Barcode').click();
     await app.button('Save').click();
     await resume({ fails: what === 'fails' });
     await end(app);

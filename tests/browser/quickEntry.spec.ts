@@ -36,7 +36,7 @@ test('a scanned product with a photo takes 7 taps from the second on', async ({ 
     await app.radio('Skincare').click();
     await app.radio('4 of 5 stars').click();
     await app.save();
-    await expect(app.text(`Saved “${name}” to Collection`)).toBeVisible();
+    await expect(app.text('Saved to Collection')).toBeVisible();
     taps.push(await page.evaluate(() => window.taps));
   }
   expect([taps[0], taps[1] - taps[0]]).toEqual([8, 7]);
@@ -62,13 +62,19 @@ test('Next leads from Name to Brand and on to the categories, and raises no keyb
   await expect(app.button('Category')).toBeFocused();
 });
 
-test('a save is confirmed with its shelf, even from under a filter, and View opens it', async ({
+test('a save is confirmed with its shelf, even from under a filter, and View opens it from elsewhere', async ({
   app,
 }) => {
+  const scanBefore = await app.button('Scan').boundingBox();
   await app.add({ name: 'Oil', rating: null });
-  await expect(app.text('Saved “Oil” to To try')).toBeVisible();
+  await expect(app.text('Saved to To try')).toBeVisible();
+  expect(await app.button('Scan').boundingBox()).toEqual(scanBefore);
   await app.button('View').click();
   await expect(app.heading('Oil')).toBeVisible();
+  await app.button('Edit').click();
+  await app.save();
+  await expect(app.text('Saved to To try')).toBeVisible();
+  expect(await app.button('View').count()).toBe(0);
   await app.button('Back').click();
 
   await app.add({ name: 'Balm' });
@@ -76,7 +82,7 @@ test('a save is confirmed with its shelf, even from under a filter, and View ope
   await app.button('Back').click();
   await app.field('Search').fill('balm');
   await app.add({ name: 'Serum' });
-  await expect(app.text('Saved “Serum” to Collection')).toBeVisible();
+  await expect(app.text('Saved to Collection')).toBeVisible();
   await app.button('View').click();
   await expect(app.heading('Serum')).toBeVisible();
 });
@@ -106,16 +112,36 @@ test('“I’ve tried it” leads with the stars, and the verdict’s word follo
 test('a name and brand that are saved already are pointed out, and can be saved again', async ({
   app,
 }) => {
-  const notice = app.text('“Night cream” by L’Oréal is already in To try.');
-  await app.add({ name: 'Night cream', brand: 'L’Oréal', rating: null });
-  await app.tab('Collection').click();
+  const notice = app.text('“Night cream” by L’Oréal is already in Collection.');
+  await app.add({ name: 'Night cream', brand: 'L’Oréal', rating: 2 });
+  await app.tab('To try').click();
   await app.button('Add product').click();
-  await app.fill({ name: 'night cream', brand: 'lorea' });
+  await app.fill({ name: 'night cream', brand: 'lorea', rating: null });
   await expect(notice).toBeHidden();
   await app.field('Brand').fill('loreal');
   await expect(notice).toBeVisible();
+  await expect(app.page.getByRole('img', { name: '2 of 5 stars' })).toBeVisible();
   await app.save();
   await expect(app.card('night cream')).toBeVisible();
+});
+
+test('another shade starts at the end of the name, and can go to the other shelf', async ({
+  app,
+  page,
+}) => {
+  await app.add({ name: 'Lipstick' });
+  await app.button('Scan').click();
+  await app.button('Find by name').click();
+  await page.getByRole('textbox').last().fill('lip');
+  await app.card('Lipstick').click();
+  await app.button('Save another size or shade').click();
+  await expect(app.text('Add the size or shade')).toBeInViewport();
+  await page.keyboard.type(' 12');
+  await expect(app.field('Name')).toHaveValue('Lipstick 12');
+  await app.radio('To try').click();
+  await expect(app.radio('4 of 5 stars')).toBeHidden();
+  await app.save();
+  await expect(app.text('Saved to To try')).toBeVisible();
 });
 
 test('the brands of similar barcodes are suggested, and never filled in', async ({ app }) => {

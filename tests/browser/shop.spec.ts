@@ -215,7 +215,7 @@ test('another size is saved from a similar barcode, and the scanner is ready aga
   await expect(app.field('Barcode')).toHaveValue(LARGER_SHAMPOO);
   await app.save();
 
-  await expect(app.text(/Saved “Daily shampoo” to Collection/)).toBeVisible();
+  await expect(app.text(/Saved to Collection/)).toBeVisible();
   await camera.settle();
   await expect(app.dialog()).toBeHidden();
   await camera.show(lotion.barcode);

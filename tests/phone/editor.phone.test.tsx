@@ -1,8 +1,9 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { selectDraft } from '@/store/draft/draftSlice';
+import { createDevice } from '@/utils/device/createDevice';
 import { databases } from '../libraries/@op-engineering/op-sqlite';
 import { picker } from '../libraries/react-native-image-picker';
-import { mountPhoneApp } from '../support/mountPhoneApp';
+import { createPhoneStore, mountPhoneApp } from '../support/mountPhoneApp';
 import { draftProduct, press, type } from '../support/phoneActions';
 import { aJpeg } from '../support/pictures';
 
@@ -32,6 +33,27 @@ test('closed with Crop open, the app offers the draft and its picture back', asy
     rating: 4,
     photo: expect.any(Object),
   });
+});
+
+test('closed while a photo is being prepared, the draft says so until she adds it again', async () => {
+  const neverRead = { size: 1, read: () => new Promise(() => {}) };
+  const pick = async () => ({ kind: 'picked', file: neverRead });
+  const first = await mountPhoneApp(
+    createPhoneStore({ images: { ...createDevice().images, pick } }),
+  );
+  await press('Add product');
+  await press('Choose from library');
+  await settle(first);
+  first.stop();
+  await screen.unmount();
+
+  await mountPhoneApp();
+  await press('Continue draft');
+  await screen.findByText(/^The photo was not ready/);
+  await startCropping();
+  await press('Done');
+  await screen.findByRole('button', { name: 'Reframe' });
+  expect(screen.queryByText(/^The photo was not ready/)).toBeNull();
 });
 
 test('Android may destroy the screens and keep the store, and the draft is still offered', async () => {

@@ -49,6 +49,15 @@ test('the Paywall sees a purchase through every setback', async () => {
   expect(screen.queryByRole('button', { name: 'Purchase' })).toBeNull();
 });
 
+test('bought from the Backups row, Premium is confirmed and Backups opens', async () => {
+  await mountPhoneApp();
+  await press('More', isIos ? 'button' : 'tab');
+  await press('Backups');
+  await press('Purchase');
+  await screen.findByRole('button', { name: 'Create backup' });
+  expect(screen.getByText('Premium is yours')).toBeOnTheScreen();
+});
+
 test('a subscriber who buys Lifetime is led to the store to cancel', async () => {
   own('premium_monthly');
   await mountPhoneApp();

@@ -165,7 +165,7 @@ test('after a long time in the Editor, the pack just saved stays quiet', async (
   await type('Name', 'Large shampoo');
   clock.advance(60_000);
   await press('Save');
-  await screen.findByText('Saved “Large shampoo” to Collection');
+  await screen.findByText('Saved to Collection');
   await hold({ value: UNSAVED });
   expect(screen.queryByText('Skip it')).toBeNull();
   clock.advance(5000);

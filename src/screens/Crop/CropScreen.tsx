@@ -9,7 +9,7 @@ import { Screen } from '@/components/Screen';
 import { Text } from '@/components/Text';
 import { size, space, ThemeProvider } from '@/components/theme';
 import type { Framing } from '@/store/draft/draftPhoto';
-import { applyCrop, problemOf } from '@/store/draft/draftPhoto';
+import { applyCrop, photoProblemAfter } from '@/store/draft/draftPhoto';
 import { originalDropped, selectDraft } from '@/store/draft/draftSlice';
 import { useAppSelector, useTask } from '@/store/hooks';
 import { useStrings } from '@/utils/i18n/strings';
@@ -34,7 +34,7 @@ export function CropScreen({ route: { params } }: StaticScreenProps<Framing>): R
     if (kind === 'done') guard.leave(close);
   });
   const { start, running } = task;
-  const problem = problemOf(task);
+  const problem = photoProblemAfter(task);
   const isNewPicture = useAppSelector(state => selectDraft(state)?.uncroppedOriginal === original);
   const guard = useLeaveGuard({
     hasUnsavedWork: isNewPicture,

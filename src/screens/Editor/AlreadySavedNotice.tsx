@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { useMemo } from 'react';
 import { Notice } from '@/components/Notice';
+import { Stars } from '@/components/Stars';
 import { useAppSelector } from '@/store/hooks';
 import { selectAllProducts } from '@/store/products/productsSlice';
 import type { Draft } from '@/utils/domain/draft';
@@ -19,5 +20,9 @@ export function AlreadySavedNotice({ draft }: { draft: Draft }): ReactElement | 
     [isTyped, products, id, name, brand],
   );
   if (!saved) return null;
-  return <Notice message={t.editor.alreadySaved[saved.status](saved.name, saved.brand)} />;
+  return (
+    <Notice message={t.editor.alreadySaved[saved.status](saved.name, saved.brand)}>
+      {saved.rating && <Stars rating={saved.rating} />}
+    </Notice>
+  );
 }

@@ -8,10 +8,14 @@ import { CategorySheet } from '@/components/CategorySheet';
 import { Dialog } from '@/components/Dialog';
 import { Header } from '@/components/Header';
 import type { Framing } from '@/store/draft/draftPhoto';
-import { draftEdited, draftFinished, selectIsDraftFinished } from '@/store/draft/draftSlice';
+import {
+  draftEdited,
+  draftFinished,
+  selectHasUnsavedWork,
+  selectIsDraftFinished,
+} from '@/store/draft/draftSlice';
 import { useAppSelector } from '@/store/hooks';
 import type { Draft } from '@/utils/domain/draft';
-import { hasChanges } from '@/utils/domain/draft';
 import { useStrings } from '@/utils/i18n/strings';
 import { DiscardDialog } from '../shared/DiscardDialog';
 import { useGoBack } from '../shared/useGoBack';
@@ -24,31 +28,29 @@ import { useSave } from './useSave';
 interface Props {
   draft: Draft;
   isContinued: boolean;
+  cameToRate: boolean;
 }
 
-/** The form, and all that opens over it, one at a time. */
-export function Editor({ draft, isContinued }: Props): ReactElement {
+/** The form, and the sheets, dialogs and screens that open over it. */
+export function Editor({ draft, isContinued, cameToRate }: Props): ReactElement {
   const t = useStrings();
   const navigation = useStackNavigation();
   const close = useGoBack();
   const dispatch = useDispatch();
   const isFinished = useAppSelector(selectIsDraftFinished);
+  const hasUnsavedWork = useAppSelector(selectHasUnsavedWork);
   const [isChoosingCategory, setIsChoosingCategory] = useState(false);
 
   const picking = usePhotoPicking(draft);
-  const saving = useSave({
-    photo: draft.fields.photo,
-    isPhotoPending: picking.isPending,
-    onSaved: () => guard.leave(close),
-  });
+  const saving = useSave(draft.fields, picking, () => guard.leave(close));
   const guard = useLeaveGuard({
-    hasUnsavedWork: hasChanges(draft) || picking.isPending,
+    hasUnsavedWork: hasUnsavedWork || picking.isPending,
     isSaving: saving.isWriting,
     onDiscard: () => dispatch(draftFinished()),
   });
-  const { duplicate } = saving;
+  const { question, barcodeOwner } = saving;
 
-  const isCovered = !useIsFocused() || !!guard.question || !!duplicate || isChoosingCategory;
+  const isCovered = !useIsFocused() || !!guard.question || !!question || isChoosingCategory;
   const toCrop = isCovered || isFinished ? null : picking.framing;
   const openCrop = useEffectEvent((framing: Framing) => {
     picking.cropOpened();
@@ -59,7 +61,7 @@ export function Editor({ draft, isContinued }: Props): ReactElement {
   }, [toCrop]);
 
   function openDuplicate(id: string) {
-    saving.dismissDuplicate();
+    saving.dismissQuestion();
     dispatch(draftFinished());
     guard.leave(() => navigation.replace('Detail', { id }));
   }
@@ -77,14 +79,14 @@ export function Editor({ draft, isContinued }: Props): ReactElement {
           />
         }
       />
-      {/* A change made now would miss the save. */}
+      {/* The form is locked during the write, since a change made then would not be saved. */}
       <View style={[styles.form, saving.isWriting && styles.locked]}>
         <EditorForm
           draft={draft}
           isContinued={isContinued}
+          cameToRate={cameToRate}
           picking={picking}
-          refusals={saving.refusals}
-          failure={saving.failure}
+          saving={saving}
           onChooseCategory={() => setIsChoosingCategory(true)}
         />
       </View>
@@ -96,14 +98,36 @@ export function Editor({ draft, isContinued }: Props): ReactElement {
           onClose={() => setIsChoosingCategory(false)}
         />
       )}
-      {guard.question && <DiscardDialog words={t.editor.confirmDiscard} {...guard.question} />}
-      {duplicate && (
+      {guard.question && (
+        <DiscardDialog
+          words={t.editor.confirmDiscard}
+          alternative={{
+            kind: 'tonal',
+            label: t.editor.keepForLater,
+            onPress: guard.question.goOn,
+          }}
+          {...guard.question}
+        />
+      )}
+      {question === 'withoutPhoto' && (
+        <Dialog
+          title={t.editor.withoutPhoto.title}
+          action={{ kind: 'plain', label: t.editor.withoutPhoto.save, onPress: saving.save }}
+          dismissLabel={t.editor.confirmDiscard.keep}
+          onDismiss={saving.dismissQuestion}
+        />
+      )}
+      {question === 'duplicate' && barcodeOwner && (
         <Dialog
           title={t.editor.duplicate.title}
-          message={t.editor.duplicate.message(duplicate.name)}
-          action={{ label: t.editor.duplicate.open, onPress: () => openDuplicate(duplicate.id) }}
+          message={t.editor.duplicate.message(barcodeOwner.name)}
+          action={{
+            kind: 'plain',
+            label: t.editor.duplicate.open,
+            onPress: () => openDuplicate(barcodeOwner.id),
+          }}
           dismissLabel={t.editor.confirmDiscard.keep}
-          onDismiss={saving.dismissDuplicate}
+          onDismiss={saving.dismissQuestion}
         />
       )}
     </>

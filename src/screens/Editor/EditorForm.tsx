@@ -16,7 +16,6 @@ import { selectNeedsPremium } from '@/store/draft/selectNeedsPremium';
 import { useAppSelector } from '@/store/hooks';
 import type { Draft, DraftFields } from '@/utils/domain/draft';
 import { FREE_PRODUCT_LIMIT } from '@/utils/domain/entitlement';
-import type { Failure } from '@/utils/domain/failure';
 import { useStrings } from '@/utils/i18n/strings';
 import { useStackNavigation } from '../shared/useStackNavigation';
 import { AlreadySavedNotice } from './AlreadySavedNotice';
@@ -24,37 +23,40 @@ import { BrandField } from './BrandField';
 import { CategoryField } from './CategoryField';
 import { fieldErrors } from './fieldErrors';
 import { PhotoField } from './PhotoField';
+import { ShelfField } from './ShelfField';
 import type { PhotoPicking } from './usePhotoPicking';
+import type { Saving } from './useSave';
 import { useScrollToError } from './useScrollToError';
 
 interface Props {
   draft: Draft;
   isContinued: boolean;
+  /** She tapped a product's stars to get here. */
+  cameToRate: boolean;
   picking: PhotoPicking;
-  /** Errors show from the first refused save on, and each refusal scrolls to them. */
-  refusals: number;
-  failure: Failure | undefined;
+  saving: Saving;
   onChooseCategory: () => void;
 }
 
 export function EditorForm({
   draft,
   isContinued,
+  cameToRate,
   picking,
-  refusals,
-  failure,
+  saving: { refusals, barcodeOwner, failure },
   onChooseCategory,
 }: Props): ReactElement {
   const t = useStrings();
   const navigation = useStackNavigation();
   const dispatch = useDispatch();
   const edit = (change: Partial<DraftFields>) => dispatch(draftEdited(change));
-  const { base, fields } = draft;
-  const errors = refusals > 0 ? fieldErrors(draft, t) : {};
-  const { page, place } = useScrollToError(errors, refusals);
+  const { base, fields, isCopy } = draft;
+  const errors = refusals > 0 ? fieldErrors(draft, barcodeOwner, t) : {};
+  const { page, place } = useScrollToError(errors, refusals, picking.problem !== null);
   const needsPremium = useAppSelector(selectNeedsPremium);
   const isOnlyInMemory = useAppSelector(selectIsOnlyInMemory);
   const isFirstReview = base?.status === 'to_try' && fields.status === 'reviewed';
+  const isOpinionFirst = isFirstReview || cameToRate;
 
   const name = useRef<TextInputInstance>(null);
   const brand = useRef<TextInputInstance>(null);
@@ -62,8 +64,12 @@ export function EditorForm({
 
   // Typing can start without a tap, on opening and on coming back from Crop.
   const firstEmpty = (['name', 'brand'] as const).find(field => fields[field] === '');
+  const firstToType = isCopy ? 'name' : firstEmpty;
   // But the keyboard must not scroll away a notice that she has yet to read.
-  const [startsAt] = useState(needsPremium || isContinued ? undefined : firstEmpty);
+  const [startsAt] = useState(needsPremium || isContinued ? undefined : firstToType);
+  // The size or shade goes at the end of a copy's name. Once Name has the cursor, she moves it.
+  const end = fields.name.length;
+  const [cursor, setCursor] = useState(isCopy ? { start: end, end } : undefined);
   const focusFirstEmpty = useEffectEvent(
     () => firstEmpty && { name, brand }[firstEmpty].current?.focus(),
   );
@@ -120,21 +126,27 @@ export function EditorForm({
             {t.editor.howWasIt(base.name)}
           </Text>
         )}
-        {isFirstReview && opinion}
-        <PhotoField fields={fields} picking={picking} />
+        {isOpinionFirst && opinion}
+        <View {...place('photo')}>
+          <PhotoField fields={fields} picking={picking} />
+        </View>
         <View {...place('name')}>
           <TextField
             ref={name}
             label={t.editor.name}
             value={fields.name}
+            hint={isCopy ? t.editor.addSizeOrShade : undefined}
             error={errors.name}
             onChangeText={text => edit({ name: text })}
             autoFocus={startsAt === 'name'}
+            selection={cursor}
+            onFocus={() => setCursor(undefined)}
             autoCapitalize="sentences"
             autoComplete="off"
             onNext={() => brand.current?.focus()}
           />
         </View>
+        {isCopy && <ShelfField value={fields.status} onChange={status => edit({ status })} />}
         <View {...place('brand')}>
           <BrandField
             ref={brand}
@@ -153,7 +165,7 @@ export function EditorForm({
             onPress={onChooseCategory}
           />
         </View>
-        {!isFirstReview && opinion}
+        {!isOpinionFirst && opinion}
         <View {...place('barcode')}>
           <TextField
             label={t.editor.barcode}

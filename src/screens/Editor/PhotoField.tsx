@@ -40,6 +40,22 @@ export function PhotoField({ fields: { photo, categoryKey }, picking }: Props): 
 
   return (
     <View style={styles.field}>
+      {problem && (
+        <Notice
+          tone="error"
+          message={
+            problem === 'interrupted' ? t.editor.photoInterrupted : t.photos.problems[problem]
+          }
+        >
+          {problem.endsWith('.denied') && settings && (
+            <Button
+              kind="plain"
+              label={t.common.openSettings}
+              onPress={() => void settings.openApp()}
+            />
+          )}
+        </Notice>
+      )}
       <View style={[styles.body, !stacked && styles.row]}>
         {isPreparing ? (
           <Arch width={size.portrait}>
@@ -82,17 +98,6 @@ export function PhotoField({ fields: { photo, categoryKey }, picking }: Props): 
           )}
         </View>
       </View>
-      {problem && (
-        <Notice tone="error" message={t.photos.problems[problem]}>
-          {problem.endsWith('.denied') && settings && (
-            <Button
-              kind="plain"
-              label={t.common.openSettings}
-              onPress={() => void settings.openApp()}
-            />
-          )}
-        </Notice>
-      )}
     </View>
   );
 }

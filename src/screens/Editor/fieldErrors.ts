@@ -1,15 +1,15 @@
 import type { Draft, DraftFields } from '@/utils/domain/draft';
 import { checkDraft } from '@/utils/domain/draft';
+import type { Product } from '@/utils/domain/product';
 import { characterCount, MAX_LENGTH } from '@/utils/domain/product';
 import type { Strings } from '@/utils/i18n/strings';
 
 export type FieldErrors = Partial<Record<keyof DraftFields, string>>;
 
 /** What to say beside each field that needs correcting. */
-export function fieldErrors(draft: Draft, t: Strings): FieldErrors {
+export function fieldErrors(draft: Draft, barcodeOwner: Product | null, t: Strings): FieldErrors {
   const check = checkDraft(draft, 0);
-  if (check.valid) return {};
-  const { problems } = check;
+  const problems = check.valid ? {} : check.problems;
   const { required } = t.editor;
   const tooLong = (field: keyof typeof MAX_LENGTH) =>
     problems[field] === 'tooLong'
@@ -21,6 +21,8 @@ export function fieldErrors(draft: Draft, t: Strings): FieldErrors {
     categoryKey: problems.categoryKey && required.categoryKey,
     rating: problems.rating && required.rating,
     note: tooLong('note'),
-    barcode: problems.barcode && t.scanner.checkNumber,
+    barcode: barcodeOwner
+      ? t.editor.duplicate.owner(barcodeOwner.name)
+      : problems.barcode && t.scanner.checkNumber,
   };
 }

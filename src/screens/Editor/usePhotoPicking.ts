@@ -1,8 +1,8 @@
 import { useEffect, useEffectEvent, useState } from 'react';
 import { useDispatch } from 'react-redux';
 import type { Framing, PhotoProblem } from '@/store/draft/draftPhoto';
-import { prepareFraming, problemOf } from '@/store/draft/draftPhoto';
-import { draftEdited } from '@/store/draft/draftSlice';
+import { photoProblemAfter, prepareFraming } from '@/store/draft/draftPhoto';
+import { draftEdited, photoUnfinishedChanged } from '@/store/draft/draftSlice';
 import { useTask } from '@/store/hooks';
 import type { PickSource } from '@/utils/device/images/types';
 import { CENTRED_CROP } from '@/utils/domain/pictures/crop';
@@ -16,13 +16,13 @@ export interface PhotoPicking {
   isPreparing: boolean;
   /** From the tap until a new picture is cropped or given up. */
   isPending: boolean;
-  problem: PhotoProblem | null;
+  problem: PhotoProblem | 'interrupted' | null;
   /** A picture that is ready, until `cropOpened` says that Crop has it. */
   framing: Framing | null;
   cropOpened: () => void;
 }
 
-export function usePhotoPicking({ uncroppedOriginal }: Draft): PhotoPicking {
+export function usePhotoPicking({ uncroppedOriginal, isPhotoUnfinished }: Draft): PhotoPicking {
   const dispatch = useDispatch();
   const [framing, setFraming] = useState<Framing | null>(null);
   const [wasRemoved, setWasRemoved] = useState(false);
@@ -36,19 +36,24 @@ export function usePhotoPicking({ uncroppedOriginal }: Draft): PhotoPicking {
   });
   useEffect(() => continueCropping(), []);
 
+  const wasInterrupted = isPhotoUnfinished && !task.running;
   return {
     start(from) {
       setWasRemoved(false);
       task.start(from);
     },
     remove() {
-      // A problem with the picture that is being prepared is still to come.
-      setWasRemoved(!task.running);
       dispatch(draftEdited({ photo: null }));
+      // Removing the photo also clears a problem, but not one with a picture still on its way.
+      if (task.running) return;
+      setWasRemoved(true);
+      dispatch(photoUnfinishedChanged(false));
     },
     isPreparing: task.running,
     isPending: task.running || framing !== null || uncroppedOriginal !== null,
-    problem: wasRemoved ? null : problemOf(task),
+    problem: wasRemoved
+      ? null
+      : (photoProblemAfter(task) ?? (wasInterrupted ? 'interrupted' : null)),
     framing,
     cropOpened: () => setFraming(null),
   };

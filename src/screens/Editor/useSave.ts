@@ -4,34 +4,38 @@ import { Keyboard } from 'react-native';
 import { saveDraft } from '@/store/draft/saveDraft';
 import { useAppSelector, useTask } from '@/store/hooks';
 import { selectIsPremium } from '@/store/premium/premiumSlice';
+import type { DraftFields } from '@/utils/domain/draft';
 import type { Failure } from '@/utils/domain/failure';
 import type { Photo, Product } from '@/utils/domain/product';
 import { useStackNavigation } from '../shared/useStackNavigation';
+import type { PhotoPicking } from './usePhotoPicking';
 
-interface Options {
-  photo: Photo | null;
-  isPhotoPending: boolean;
-  onSaved: () => void;
-}
-
-interface Saving {
+export interface Saving {
   save: () => void;
   isWaitingForPhoto: boolean;
   isWriting: boolean;
   failure: Failure | undefined;
   /** How many times Save has found a field to correct. */
   refusals: number;
-  duplicate: Product | null;
-  dismissDuplicate: () => void;
+  /** The saved product that has the barcode now in the field, once Save has found it. */
+  barcodeOwner: Product | null;
+  question: 'duplicate' | 'withoutPhoto' | null;
+  dismissQuestion: () => void;
 }
 
-export function useSave({ photo, isPhotoPending, onSaved }: Options): Saving {
+export function useSave(
+  { photo, barcode }: DraftFields,
+  { isPending: isPhotoPending, problem: photoProblem }: PhotoPicking,
+  onSaved: () => void,
+): Saving {
   const navigation = useStackNavigation();
   const isFocused = useIsFocused();
   const isPremium = useAppSelector(selectIsPremium);
   const [refusals, setRefusals] = useState(0);
-  const [duplicate, setDuplicate] = useState<Product | null>(null);
+  const [duplicate, setDuplicate] = useState<{ barcode: string; owner: Product } | null>(null);
+  const [question, setQuestion] = useState<Saving['question']>(null);
   const [waiting, setWaiting] = useState<{ photoBefore: Photo | null } | null>(null);
+  const wasCalledOff = useRef(false);
   const isAtPaywall = useRef(false);
 
   const { start, running, failure } = useTask(saveDraft, result => {
@@ -41,7 +45,9 @@ export function useSave({ photo, isPhotoPending, onSaved }: Options): Saving {
       case 'invalid':
         return setRefusals(count => count + 1);
       case 'duplicate':
-        return setDuplicate(result.existing);
+        setDuplicate({ barcode, owner: result.existing });
+        setRefusals(count => count + 1);
+        return setQuestion('duplicate');
       case 'limitReached':
         isAtPaywall.current = true;
         return navigation.navigate('Paywall');
@@ -50,16 +56,21 @@ export function useSave({ photo, isPhotoPending, onSaved }: Options): Saving {
 
   function save() {
     Keyboard.dismiss();
+    // She may tap Save again without having noticed why the first tap did not save.
+    const asksFirst = wasCalledOff.current && photoProblem !== null;
+    wasCalledOff.current = false;
+    setQuestion(asksFirst ? 'withoutPhoto' : null);
     if (isPhotoPending) setWaiting({ photoBefore: photo });
-    else start();
+    else if (!asksFirst) start();
   }
   const resume = useEffectEvent(save);
 
-  // If the photo failed or was given up, she decides afresh whether to save without it.
+  // A Save that waited for a photo goes ahead with it, and is called off if none came.
   useEffect(() => {
     if (!waiting || isPhotoPending || !isFocused) return;
     setWaiting(null);
     if (photo !== waiting.photoBefore) resume();
+    else wasCalledOff.current = true;
   }, [waiting, isPhotoPending, isFocused, photo]);
 
   // Coming back from the Paywall with Premium completes the save that led there.
@@ -75,7 +86,8 @@ export function useSave({ photo, isPhotoPending, onSaved }: Options): Saving {
     isWriting: running,
     failure,
     refusals,
-    duplicate,
-    dismissDuplicate: () => setDuplicate(null),
+    barcodeOwner: duplicate?.barcode === barcode ? duplicate.owner : null,
+    question,
+    dismissQuestion: () => setQuestion(null),
   };
 }

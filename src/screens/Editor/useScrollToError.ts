@@ -1,6 +1,7 @@
 import type { Ref } from 'react';
 import { useEffect, useEffectEvent, useRef } from 'react';
 import type { ScrollViewInstance, ViewProps } from 'react-native';
+import { Keyboard } from 'react-native';
 import { useReducedMotion } from 'react-native-reanimated';
 import type { DraftFields } from '@/utils/domain/draft';
 import type { FieldErrors } from './fieldErrors';
@@ -13,17 +14,25 @@ interface ScrollToError {
   place: (field: FieldName) => ViewProps;
 }
 
-/** Scrolls to the topmost field with an error, each time that Save is refused. */
-export function useScrollToError(errors: FieldErrors, refusals: number): ScrollToError {
+/** Scrolls to the topmost wrong field each time that Save is refused, and to a photo that fails. */
+export function useScrollToError(
+  errors: FieldErrors,
+  refusals: number,
+  hasPhotoFailed: boolean,
+): ScrollToError {
   const page = useRef<ScrollViewInstance>(null);
   const tops = useRef(new Map<FieldName, number>());
   const animated = !useReducedMotion();
 
-  const scroll = useEffectEvent(() => {
-    const wrong = [...tops.current].filter(([field]) => errors[field]).map(([, top]) => top);
-    if (wrong.length > 0) page.current?.scrollTo({ y: Math.min(...wrong), animated });
+  const scrollTo = useEffectEvent((isWrong: (field: FieldName) => unknown) => {
+    const wrong = [...tops.current].filter(([field]) => isWrong(field)).map(([, top]) => top);
+    if (wrong.length === 0) return;
+    Keyboard.dismiss();
+    page.current?.scrollTo({ y: Math.min(...wrong), animated });
   });
-  useEffect(() => scroll(), [refusals]);
+  const scrollToErrors = useEffectEvent(() => scrollTo(field => errors[field]));
+  useEffect(() => scrollToErrors(), [refusals]);
+  useEffect(() => scrollTo(field => hasPhotoFailed && field === 'photo'), [hasPhotoFailed]);
 
   return {
     page,

@@ -14,7 +14,11 @@ export function BackupsRow(): ReactElement {
       icon="archive-outline"
       title={t.backups.title}
       description={t.backups.rowDescription[isPremium ? 'premium' : 'free']}
-      onPress={() => navigation.navigate(isPremium ? 'Backups' : 'Paywall')}
+      onPress={() =>
+        isPremium
+          ? navigation.navigate('Backups')
+          : navigation.navigate('Paywall', { next: 'Backups' })
+      }
     />
   );
 }

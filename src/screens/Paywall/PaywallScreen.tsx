@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
-import { useEffect, useState } from 'react';
+import { useEffect, useEffectEvent, useState } from 'react';
+import { useDispatch } from 'react-redux';
 import { Button } from '@/components/Button';
 import { Dialog } from '@/components/Dialog';
 import { Header } from '@/components/Header';
@@ -10,6 +11,7 @@ import { Spinner } from '@/components/Spinner';
 import { Text } from '@/components/Text';
 import { useLargeText } from '@/components/theme';
 import { useAppSelector, useDevice, useTask } from '@/store/hooks';
+import { messageShown } from '@/store/messages/messagesSlice';
 import { selectEntitlement } from '@/store/premium/premiumSlice';
 import { loadOffers, manageSubscription } from '@/store/premium/premiumTasks';
 import type { Plan } from '@/utils/domain/entitlement';
@@ -18,15 +20,25 @@ import { useStrings } from '@/utils/i18n/strings';
 import { BackButton } from '../shared/BackButton';
 import { DemoStoreRow } from '../shared/DemoStoreRow';
 import { useGoBack } from '../shared/useGoBack';
+import { useStackNavigation } from '../shared/useStackNavigation';
 import { Benefits } from './Benefits';
 import { Checkout } from './Checkout';
 import { PaywallFooter } from './PaywallFooter';
 import { Pitch } from './Pitch';
 import { Plans } from './Plans';
 
-export function PaywallScreen(): ReactElement {
+/** `next` is the screen that she was heading for. It takes the Paywall's place once she has paid. */
+export type PaywallParams = { next: 'Backups' } | undefined;
+
+export function PaywallScreen({
+  route: { params },
+}: {
+  route: { params?: PaywallParams };
+}): ReactElement {
   const t = useStrings();
+  const navigation = useStackNavigation();
   const close = useGoBack();
+  const dispatch = useDispatch();
   const { platform } = useDevice().system;
   const { plan, paysTwice } = useAppSelector(selectEntitlement);
 
@@ -37,9 +49,14 @@ export function PaywallScreen(): ReactElement {
   const succeeded = level > levelBefore;
 
   const management = useTask(manageSubscription, close);
+  const goOn = useEffectEvent(() => {
+    dispatch(messageShown({ kind: 'premium' }));
+    if (params) navigation.replace(params.next);
+    else close();
+  });
   useEffect(() => {
-    if (succeeded && !paysTwice) close();
-  }, [succeeded, paysTwice, close]);
+    if (succeeded && !paysTwice) goOn();
+  }, [succeeded, paysTwice]);
 
   const { start: load, result: loaded } = useTask(loadOffers);
   useEffect(load, [load]);

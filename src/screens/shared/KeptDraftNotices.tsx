@@ -7,25 +7,25 @@ import { Notice } from '@/components/Notice';
 import { keptDraftDiscarded, selectKeptDrafts } from '@/store/draft/draftSlice';
 import { useAppSelector } from '@/store/hooks';
 import type { KeptDraft } from '@/utils/domain/keptDraft';
-import { MAX_LENGTH } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
 import { DiscardDialog } from './DiscardDialog';
 import { useStackNavigation } from './useStackNavigation';
+
+const MOST_NAME_SHOWN = 40;
 
 function KeptDraftNotice({ draft: { id, fields } }: { draft: KeptDraft }) {
   const { kept } = useStrings().editor;
   const navigation = useStackNavigation();
   const dispatch = useDispatch();
   const [isAsking, setIsAsking] = useState(false);
-  // A draft's name is as typed or pasted, of any length.
-  const name = truncate(fields.name.trim(), { length: MAX_LENGTH.name, omission: '…' });
+  const name = truncate(fields.name.trim(), { length: MOST_NAME_SHOWN, omission: '…' });
   return (
     <>
       <Notice icon="pencil-outline" message={name ? kept.named(name) : kept.unnamed}>
         <Button kind="plain" label={kept.discard} onPress={() => setIsAsking(true)} />
         <Button
           label={kept.continue}
-          onPress={() => navigation.navigate('Editor', { productId: id, status: fields.status })}
+          onPress={() => navigation.navigate('Editor', { productId: id })}
         />
       </Notice>
       {isAsking && (
@@ -39,7 +39,7 @@ function KeptDraftNotice({ draft: { id, fields } }: { draft: KeptDraft }) {
   );
 }
 
-/** Offers back each draft that was open when the app closed. */
+/** Offers back each draft that she kept for later, or that was open when the app closed. */
 export function KeptDraftNotices(): ReactElement {
   const drafts = useAppSelector(selectKeptDrafts);
   return (

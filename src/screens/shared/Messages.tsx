@@ -1,4 +1,5 @@
-import { useIsFocused } from '@react-navigation/native';
+import { useIsFocused, useRoute } from '@react-navigation/native';
+import isMatch from 'lodash/isMatch';
 import type { ReactElement } from 'react';
 import { useCallback, useEffect } from 'react';
 import { useDispatch } from 'react-redux';
@@ -14,12 +15,12 @@ import { useStrings } from '@/utils/i18n/strings';
 import { putBackProblem } from './putBackProblem';
 import { useStackNavigation } from './useStackNavigation';
 
-const CONFIRMATION_MS = 8000;
+const CONFIRMATION_MS = 5000;
 // Long enough to reach with a screen reader or a keyboard.
 const UNDO_MS = 20_000;
 
-type Saved = Extract<ShownMessage, { kind: 'saved' }>;
-type Offer = Exclude<ShownMessage, Saved>;
+type News = Extract<ShownMessage, { kind: 'saved' | 'premium' }>;
+type Offer = Exclude<ShownMessage, News>;
 
 /** Closes a message after a time, unless that is null, and returns a way to close it sooner. */
 function useClosing(key: number, afterMs: number | null): () => void {
@@ -33,11 +34,16 @@ function useClosing(key: number, afterMs: number | null): () => void {
   return close;
 }
 
-function Confirmation({ message: { key, id, name, status } }: { message: Saved }) {
+function Confirmation({ message }: { message: News }) {
   const { messages } = useStrings();
   const navigation = useStackNavigation();
-  const close = useClosing(key, CONFIRMATION_MS);
+  const route = useRoute();
+  const close = useClosing(message.key, CONFIRMATION_MS);
+  if (message.kind === 'premium')
+    return <MessageBar message={messages.premium} onDismiss={close} />;
 
+  const { id, status } = message;
+  const isOnItsPage = route.name === 'Detail' && isMatch(route.params ?? {}, { id });
   function view() {
     close();
     navigation.navigate('Detail', { id });
@@ -45,8 +51,8 @@ function Confirmation({ message: { key, id, name, status } }: { message: Saved }
 
   return (
     <MessageBar
-      message={messages.saved[status](name)}
-      action={{ label: messages.view, onPress: view }}
+      message={messages.saved[status]}
+      action={isOnItsPage ? undefined : { label: messages.view, onPress: view }}
       onDismiss={close}
     />
   );
@@ -84,7 +90,7 @@ export function Messages(): ReactElement | null {
       {messages
         .slice(-room)
         .map(message =>
-          message.kind === 'saved' ? (
+          message.kind === 'saved' || message.kind === 'premium' ? (
             <Confirmation key={message.key} message={message} />
           ) : (
             <UndoOffer key={message.key} message={message} />

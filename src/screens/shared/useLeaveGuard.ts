@@ -11,8 +11,8 @@ interface Options {
 }
 
 interface LeaveGuard {
-  /** Set while the user is being asked. `discard` lets them go where they were going. */
-  question: { discard: () => void; stay: () => void } | null;
+  /** Set while she is being asked. `goOn` and `discard` both take her where she was going. */
+  question: { goOn: () => void; discard: () => void; stay: () => void } | null;
   /** Navigates away without asking, once. */
   leave: (navigate: () => void) => void;
 }
@@ -35,13 +35,11 @@ export function useLeaveGuard({ hasUnsavedWork, isSaving, onDiscard }: Options):
     navigate();
   }
 
-  function discard(action: NavigationAction) {
+  if (!blocked) return { leave, question: null };
+  const goOn = () => leave(() => navigation.dispatch(blocked));
+  function discard() {
     onDiscard();
-    leave(() => navigation.dispatch(action));
+    goOn();
   }
-
-  return {
-    leave,
-    question: blocked && { discard: () => discard(blocked), stay: () => setBlocked(null) },
-  };
+  return { leave, question: { goOn, discard, stay: () => setBlocked(null) } };
 }

@@ -15,6 +15,7 @@ import {
   originalDropped,
   originalPicked,
   photoCropped,
+  photoUnfinishedChanged,
   selectDraft,
   selectOpenEditor,
 } from './draftSlice';
@@ -36,8 +37,8 @@ export type CropResult = { kind: 'done' } | Failed;
 
 const failed = (problem: PhotoProblem): Failed => ({ kind: 'failed', problem });
 
-/** What to tell her of the last run of one of the tasks below, whether it failed or threw. */
-export function problemOf(run: {
+/** What went wrong in a run of `prepareFraming` or `applyCrop`, whether it failed or threw. */
+export function photoProblemAfter(run: {
   failure?: Failure;
   result?: FramingResult | CropResult;
 }): PhotoProblem | null {
@@ -52,7 +53,7 @@ function* openStored(name: string): SagaGenerator<ImageFile | null> {
   return (yield* wait(files.exists(path))) ? yield* wait(images.open(path)) : null;
 }
 
-/** Crop always starts from the original. A crop from elsewhere may hold any finite numbers. */
+/** The crop is clamped, since one from a backup or the cloud may lie outside the picture. */
 function* framingOf({ original, crop }: Omit<Photo, 'cropped'>): SagaGenerator<Framing | null> {
   try {
     const file = yield* openStored(original);
@@ -88,15 +89,26 @@ function* storeOriginal(
   }
 }
 
+function* markUnfinished(editor: string | null, isUnfinished: boolean): SagaGenerator<void> {
+  if ((yield* select(selectOpenEditor)) === editor)
+    yield* put(photoUnfinishedChanged(isUnfinished));
+}
+
 function* pickPhoto(source: PickSource): SagaGenerator<FramingResult> {
   const editor = yield* select(selectOpenEditor);
   const picked = yield* wait((yield* services()).device.images.pick(source));
   if (picked.kind === 'cancelled') return picked;
   if (picked.kind !== 'picked') return failed(`${source}.${picked.kind}`);
-  return yield* storeOriginal(picked, editor);
+  // The draft is marked meanwhile, so that she can be told if the app closes before this ends.
+  yield* markUnfinished(editor, true);
+  try {
+    return yield* storeOriginal(picked, editor);
+  } finally {
+    yield* markUnfinished(editor, false);
+  }
 }
 
-/** Gives the draft a picture that the camera took while the app was closed. It opens without one. */
+/** Gives the draft any picture that the camera took while the app was closed. */
 export function* recoverPhoto(editor: string): SagaGenerator<void> {
   try {
     const picked = yield* wait((yield* services()).device.images.recoverPick());

@@ -1,7 +1,7 @@
 import { aPhoto } from '@tests/support/backups';
 import { someFields } from '@tests/support/products';
 import { launchApp } from '@tests/support/testApp';
-import { photoNames } from '@/utils/domain/product';
+import { movedToTry, photoNames } from '@/utils/domain/product';
 import { photoPath } from '../photos/paths';
 import { changeCollection } from '../products/changeCollection';
 import { deleteProduct } from '../products/productTasks';
@@ -14,6 +14,7 @@ import {
   draftFinished,
   keptDraftDiscarded,
   selectDraft,
+  selectHasUnsavedWork,
   selectIsOnlyInMemory,
   selectKeptDrafts,
 } from './draftSlice';
@@ -34,8 +35,7 @@ async function restart(app) {
   return next;
 }
 
-const continueKept = (app, { id, fields } = kept(app)[0]) =>
-  app.run(openDraft, 'editor', { productId: id, status: fields.status });
+const continueKept = app => app.run(openDraft, 'editor', { productId: kept(app)[0].id });
 
 test('a draft comes back as typed, with its photo and its scanned code, and is saved once', async () => {
   const first = await launchApp();
@@ -94,6 +94,26 @@ test.each([
   const app = await launchApp();
   await act(app);
   expect(kept(await restart(app))).toHaveLength(count);
+});
+
+test('a continued draft with only its scanned code is still unsaved work', async () => {
+  const first = await launchApp();
+  await first.draft({}, { status: 'to_try', barcode: '4006381333931' });
+  const app = await restart(first);
+  await continueKept(app);
+  expect(app.select(selectHasUnsavedWork)).toBe(true);
+  app.store.dispatch(draftClosed('editor'));
+  expect(kept(await restart(app))).toHaveLength(1);
+});
+
+test('an untouched copy is unsaved work once the Paywall has promised to keep it', async () => {
+  const app = await launchApp();
+  const [copyOf] = await app.seed([{}, {}, {}]);
+  await app.draft({}, { copyOf });
+  expect(app.select(selectHasUnsavedWork)).toBe(false);
+  expect(await app.save()).toEqual({ kind: 'limitReached' });
+  expect(app.select(selectHasUnsavedWork)).toBe(true);
+  expect(kept(await restart(app))).toMatchObject([{ isCopy: true }]);
 });
 
 test('a picture that was still in Crop is kept, and goes when the draft is discarded', async () => {
@@ -212,6 +232,25 @@ describe('a kept edit of a product that has changed since', () => {
       'to_try',
     );
     expect(await app.products()).toMatchObject([{ note: 'Mine', status: 'reviewed', rating: 5 }]);
+  });
+
+  test('needs no rating once its product has moved to To try', async () => {
+    const app = await keptThenChanged({ note: 'Mine' }, movedToTry({}));
+    expect(await app.products()).toMatchObject([{ note: 'Mine', status: 'to_try' }]);
+  });
+
+  test('keeps the stars that she gave it, though its product has moved to To try', async () => {
+    const app = await keptThenChanged({ rating: 1 }, movedToTry({}));
+    expect(await app.products()).toMatchObject([{ status: 'reviewed', rating: 1 }]);
+  });
+
+  test('still asks for stars if it began with “I’ve tried it”', async () => {
+    const first = await launchApp();
+    const productId = await first.add({ status: 'to_try' });
+    await first.draft({ note: 'Mine' }, { productId, status: 'reviewed' });
+    const app = await restart(first);
+    await continueKept(app);
+    expect(await app.save()).toEqual({ kind: 'invalid', problems: { rating: 'required' } });
   });
 
   test('is a new product once that one is deleted, and counts against the free limit', async () => {

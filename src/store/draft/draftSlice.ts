@@ -13,7 +13,9 @@ interface DraftState {
   draft: Draft | null;
   /** The draft is saved or discarded, and stays only to be shown while its Editor slides away. */
   isFinished: boolean;
-  /** Drafts whose Editor went without her saving or discarding them. */
+  /** A shelf or the Paywall has told her that the draft is kept, so it never goes unasked. */
+  isPromised: boolean;
+  /** Drafts that she has neither saved nor discarded, and that no Editor has open. */
   kept: KeptDraft[];
   /** The last try at writing the drafts to the device failed. */
   isOnlyInMemory: boolean;
@@ -23,13 +25,18 @@ const initialState: DraftState = {
   editorKey: null,
   draft: null,
   isFinished: false,
+  isPromised: false,
   kept: [],
   isOnlyInMemory: false,
 };
 
+function hasUnsavedWork({ draft, isPromised }: DraftState): boolean {
+  return draft !== null && (isPromised ? isWorthKeeping(draft) : hasChanges(draft));
+}
+
 function closeEditor(state: DraftState): void {
   const { draft, isFinished } = state;
-  if (draft && !isFinished && hasChanges(draft)) state.kept.push(keptDraftOf(draft));
+  if (draft && !isFinished && hasUnsavedWork(state)) state.kept.push(keptDraftOf(draft));
   state.editorKey = null;
   state.draft = null;
   state.isFinished = false;
@@ -43,9 +50,13 @@ export const draftSlice = createSlice({
       closeEditor(state);
       state.editorKey = editorKey;
     },
-    draftOpened(state, { payload }: PayloadAction<{ editorKey: string; draft: Draft }>) {
+    draftOpened(
+      state,
+      { payload }: PayloadAction<{ editorKey: string; draft: Draft; isContinued: boolean }>,
+    ) {
       if (state.editorKey !== payload.editorKey) return;
       state.draft = payload.draft;
+      state.isPromised = payload.isContinued;
       state.kept = state.kept.filter(({ id }) => id !== payload.draft.id);
     },
     draftEdited({ draft }, { payload }: PayloadAction<Partial<DraftFields>>) {
@@ -56,8 +67,13 @@ export const draftSlice = createSlice({
       draft.fields.barcode = barcode;
       draft.scannedBarcode = barcode;
     },
+    photoUnfinishedChanged({ draft }, { payload }: PayloadAction<boolean>) {
+      if (draft) draft.isPhotoUnfinished = payload;
+    },
     originalPicked({ draft }, { payload: original }: PayloadAction<string>) {
-      if (draft) draft.uncroppedOriginal = original;
+      if (!draft) return;
+      draft.uncroppedOriginal = original;
+      draft.isPhotoUnfinished = false;
     },
     originalDropped({ draft }, { payload: original }: PayloadAction<string>) {
       if (draft?.uncroppedOriginal === original) draft.uncroppedOriginal = null;
@@ -66,6 +82,9 @@ export const draftSlice = createSlice({
       if (!draft) return;
       draft.fields.photo = photo;
       draft.uncroppedOriginal = null;
+    },
+    draftHeldForPremium(state) {
+      state.isPromised = true;
     },
     draftFinished(state) {
       state.isFinished = true;
@@ -88,6 +107,7 @@ export const draftSlice = createSlice({
     selectDraft: state => state.draft,
     selectDraftOf: (state, editorKey: string) =>
       state.editorKey === editorKey ? state.draft : null,
+    selectHasUnsavedWork: hasUnsavedWork,
     selectIsDraftFinished: state => state.isFinished,
     /** Picking and cropping take a while, and their Editor may be gone or replaced by the end. */
     selectOpenEditor: state => (state.isFinished ? null : state.editorKey),
@@ -109,9 +129,11 @@ export const {
   draftOpened,
   draftEdited,
   draftBarcodeScanned,
+  photoUnfinishedChanged,
   originalPicked,
   originalDropped,
   photoCropped,
+  draftHeldForPremium,
   draftFinished,
   draftClosed,
   keptDraftsLoaded,
@@ -122,6 +144,7 @@ export const {
 export const {
   selectDraft,
   selectDraftOf,
+  selectHasUnsavedWork,
   selectIsDraftFinished,
   selectOpenEditor,
   selectKeptDrafts,

@@ -2,13 +2,29 @@ import { aPhoto } from '@tests/support/backups';
 import { launchApp } from '@tests/support/testApp';
 import { photoNames } from '@/utils/domain/product';
 import { photoPath } from '../photos/paths';
-import { selectDraft } from './draftSlice';
+import { draftClosed, draftEdited, selectHasUnsavedWork } from './draftSlice';
 import { findSimilarBrands } from './findSimilarBrands';
 
-test('a typed name is there to start from', async () => {
+test('a typed name and a scanned code are there to start from', async () => {
   const app = await launchApp();
-  await app.draft({}, { status: 'to_try', name: 'Rose oil' });
-  expect(app.select(selectDraft).fields).toMatchObject({ name: 'Rose oil', brand: '' });
+  const start = { status: 'to_try', name: 'Rose oil', barcode: '1234567890' };
+  await app.draft({ brand: 'Weleda', categoryKey: 'body' }, start);
+  expect(await app.save()).toEqual({ kind: 'saved' });
+  expect(await app.products()).toMatchObject([start]);
+});
+
+test('stars chosen on the way in are an unsaved change, on top of a kept draft', async () => {
+  const app = await launchApp();
+  const productId = await app.add({ rating: 4 });
+  await app.draft({}, { productId, rating: 2 });
+  expect(app.select(selectHasUnsavedWork)).toBe(true);
+  app.store.dispatch(draftEdited({ note: 'Stings' }));
+  app.store.dispatch(draftClosed('editor'));
+  expect(await app.products()).toMatchObject([{ rating: 4 }]);
+
+  await app.draft({}, { productId, rating: 1 });
+  await app.save();
+  expect(await app.products()).toMatchObject([{ rating: 1, note: 'Stings' }]);
 });
 
 test('another size has all but the barcode, and keeps the photo when the first drops it', async () => {

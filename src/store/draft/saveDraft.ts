@@ -12,7 +12,12 @@ import type { Refusal } from '../products/editRules';
 import { readProduct } from '../products/productsSql';
 import { services } from '../services';
 import { keepEdits } from '../sync/keptEditsSql';
-import { draftFinished, selectDraft, selectIsDraftFinished } from './draftSlice';
+import {
+  draftFinished,
+  draftHeldForPremium,
+  selectDraft,
+  selectIsDraftFinished,
+} from './draftSlice';
 import { deleteDrafts } from './draftsSql';
 
 export type SaveResult = { kind: 'saved' } | { kind: 'invalid'; problems: DraftProblems } | Refusal;
@@ -46,10 +51,10 @@ export function* saveDraft(): SagaGenerator<SaveResult> {
   if (!check.valid) return { kind: 'invalid', problems: check.problems };
 
   const result = yield* editCollection(writer => store(writer, draft, check.content));
+  if (result.kind === 'limitReached') yield* put(draftHeldForPremium());
   if (result.kind === 'saved') {
     yield* put(draftFinished());
-    const { name, status } = check.content;
-    yield* put(messageShown({ kind: 'saved', id: draft.id, name, status }));
+    yield* put(messageShown({ kind: 'saved', id: draft.id, status: check.content.status }));
   }
   return result;
 }

@@ -5,7 +5,8 @@ import { photoNames } from '@/utils/domain/product';
 
 /** The news of a change, with what it takes to view or undo it. */
 export type Message =
-  | { kind: 'saved'; id: string; name: string; status: Status }
+  | { kind: 'saved'; id: string; status: Status }
+  | { kind: 'premium' }
   /** `productCount` is the size of the collection before the delete. */
   | { kind: 'deleted'; product: Product; productCount: number }
   /** `product` is as it was before it was given `barcode`. */
@@ -26,10 +27,10 @@ export const messagesSlice = createSlice({
   name: 'messages',
   initialState,
   reducers: {
-    // A save's confirmation gives way to the next message. An offer to undo stays.
+    // A save's confirmation gives way to the next message. All others stay.
     messageShown(state, { payload }: PayloadAction<Message>) {
-      const offers = state.shown.filter(({ kind }) => kind !== 'saved');
-      state.shown = [...offers, { ...payload, key: ++state.lastKey }];
+      const others = state.shown.filter(({ kind }) => kind !== 'saved');
+      state.shown = [...others, { ...payload, key: ++state.lastKey }];
     },
     messageClosed(state, { payload: key }: PayloadAction<number>) {
       state.shown = state.shown.filter(message => message.key !== key);

@@ -1,5 +1,5 @@
-import { someFields } from '@tests/support/products';
-import { checkDraft, newDraft } from './draft';
+import { aContent, someFields } from '@tests/support/products';
+import { checkDraft, draftOf, newDraft } from './draft';
 
 function check(fields) {
   const draft = newDraft('id', 'reviewed');
@@ -34,6 +34,12 @@ test.each([
   ['barcode', '  '],
 ])('a %s at its limit is accepted (%#)', (field, value) => {
   expect(check({ ...someFields, [field]: value }).valid).toBe(true);
+});
+
+test('what the Editor does not show is taken from the saved product', () => {
+  const saved = aContent({ createdAt: 7, reviewedAt: 8 });
+  const draft = draftOf({ ...saved, id: 'id', updatedAt: 9 }, 'reviewed');
+  expect(checkDraft(draft, 100).content).toEqual(saved);
 });
 
 test('a product to try needs no rating and keeps none', () => {

@@ -24,6 +24,10 @@ export interface Draft {
   scannedBarcode: string | null;
   /** A picture that she has picked and has yet to crop. Only then does it become the photo. */
   uncroppedOriginal: string | null;
+  /** A picked picture has yet to be stored. A draft that is continued in this state has lost it. */
+  isPhotoUnfinished: boolean;
+  /** It began as a copy of a product, for another size or shade. */
+  isCopy: boolean;
 }
 
 export type DraftProblems = Partial<Record<keyof DraftFields, FieldProblem>>;
@@ -43,8 +47,16 @@ export function newDraft(id: string, status: Status, start: Partial<DraftFields>
     barcode: start.barcode ?? '',
     photo: start.photo ?? null,
   };
-  const scannedBarcode = start.barcode ?? null;
-  return { id, base: null, initial: fields, fields, scannedBarcode, uncroppedOriginal: null };
+  return {
+    id,
+    base: null,
+    initial: fields,
+    fields,
+    scannedBarcode: start.barcode ?? null,
+    uncroppedOriginal: null,
+    isPhotoUnfinished: false,
+    isCopy: false,
+  };
 }
 
 function fieldsOf(content: ProductContent, status: Status): DraftFields {
@@ -57,8 +69,9 @@ export function draftOf(base: Product, status: Status): Draft {
   return { ...newDraft(base.id, status), base, initial: fields, fields };
 }
 
-export function hasChanges({ initial, fields, uncroppedOriginal }: Draft): boolean {
-  return uncroppedOriginal !== null || !isEqual(initial, fields);
+export function hasChanges(draft: Draft): boolean {
+  const hasNewPicture = draft.isPhotoUnfinished || draft.uncroppedOriginal !== null;
+  return hasNewPicture || !isEqual(draft.initial, draft.fields);
 }
 
 export function photosOfDraft({ fields, uncroppedOriginal }: Omit<Draft, 'base'>): string[] {
@@ -75,7 +88,7 @@ export function overwritesEdit(
   return !isEqual(now, initial) && !isEqual(now, fieldsOf(content, initial.status));
 }
 
-/** Undefined, for a number that needs checking, fails the schema like any other bad barcode. */
+/** Null if the field is empty, and undefined if it holds a typed number that is not a barcode. */
 export function barcodeOf({ fields, base, scannedBarcode }: Draft): string | null | undefined {
   const digits = compactBarcode(fields.barcode);
   if (digits === '') return null;
@@ -83,11 +96,12 @@ export function barcodeOf({ fields, base, scannedBarcode }: Draft): string | nul
   return typedBarcode(digits) ?? undefined;
 }
 
+/** Lays the draft over the saved product, so that a field which the Editor does not show is kept. */
 export function checkDraft(draft: Draft, now: number): DraftCheck {
   const result = v.safeParse(contentSchema, {
+    ...(draft.base ?? { createdAt: now }),
     ...draft.fields,
     barcode: barcodeOf(draft),
-    createdAt: draft.base?.createdAt ?? now,
     reviewedAt: draft.base?.reviewedAt ?? now,
   });
   if (result.success) return { valid: true, content: result.output };

@@ -34,6 +34,8 @@ const storedSchema = v.pipe(
     fields: fieldsSchema,
     scannedBarcode: v.nullable(v.string()),
     uncroppedOriginal: v.nullable(photoNameSchema),
+    isPhotoUnfinished: v.optional(v.boolean(), false),
+    isCopy: v.optional(v.boolean(), false),
   }),
 );
 
@@ -50,7 +52,7 @@ export function decodeDraft(text: string): KeptDraft | null {
 
 export const keptDraftOf = ({ base, ...draft }: Draft): KeptDraft => draft;
 
-/** A new product counts even untouched, if it began with a scanned code, a name or a copy. */
+/** Whether it has changes, or is a new product that began with a scanned code, a name or a copy. */
 export function isWorthKeeping(draft: Draft): boolean {
   const { id, base, fields } = draft;
   return hasChanges(draft) || (!base && !isEqual(fields, newDraft(id, fields.status).fields));
@@ -58,9 +60,9 @@ export function isWorthKeeping(draft: Draft): boolean {
 
 /**
  * Lays what she changed over the product as it is now, so that an old draft undoes no later edit to
- * another field. Without a product, never saved or since deleted, the draft is a new one's.
+ * another field. If the product was never saved, or has been deleted, the draft makes a new one.
  */
-export function continueDraft(kept: KeptDraft, product: Product | null, status: Status): Draft {
+export function continueDraft(kept: KeptDraft, product: Product | null, status?: Status): Draft {
   if (!product) {
     return { ...kept, base: null, scannedBarcode: kept.scannedBarcode ?? kept.initial.barcode };
   }
@@ -69,7 +71,9 @@ export function continueDraft(kept: KeptDraft, product: Product | null, status: 
   );
   // Saving to To try would clear a rating, whether the draft's or the product's.
   const isRated = product.rating !== null || changed.includes('rating');
-  const current = draftOf(product, isRated ? 'reviewed' : status).fields;
+  const wasFirstReview = kept.initial.status === 'reviewed' && kept.initial.rating === null;
+  const shelf = status ?? (wasFirstReview ? 'reviewed' : product.status);
+  const current = draftOf(product, isRated ? 'reviewed' : shelf).fields;
   return {
     ...kept,
     base: product,

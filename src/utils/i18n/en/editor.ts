@@ -7,6 +7,8 @@ export const editor = {
   editTitle: 'Edit product',
   save: 'Save',
   name: 'Name',
+  addSizeOrShade: 'Add the size or shade',
+  shelf: 'Save to',
   brand: 'Brand',
   brandSuggestions: 'Suggestions',
   similarBrands: 'Brands with similar barcodes',
@@ -32,12 +34,13 @@ export const editor = {
   },
   tooLong: (limit: number, length: number) =>
     `Use at most ${number(limit)} characters. This has ${number(length)}.`,
-  saveFailed: (failure: Failure) =>
-    `The product could not be saved, but your draft is still here. ${advice[failure]}`,
+  saveFailed: (failure: Failure) => `Not saved, but your draft is still here. ${advice[failure]}`,
   notKept: 'This draft could not be stored. Save it before you close the app.',
+  photoInterrupted: 'The photo was not ready when this draft closed. Add it again.',
+  withoutPhoto: { title: 'The photo could not be added', save: 'Save without it' },
+  keepForLater: 'Keep for later',
   confirmDiscard: {
     title: 'Discard changes?',
-    message: 'What you entered will not be saved.',
     discard: 'Discard',
     keep: 'Keep editing',
   },
@@ -49,7 +52,6 @@ export const editor = {
     discard: 'Discard draft',
     confirmDiscard: {
       title: 'Discard this draft?',
-      message: 'What you entered will be lost. Your saved products stay as they are.',
       discard: 'Discard',
       keep: 'Keep draft',
     },
@@ -57,6 +59,7 @@ export const editor = {
   duplicate: {
     title: 'This barcode is already saved',
     message: (name: string) => `It belongs to “${name}”. Opening it discards this draft.`,
+    owner: (name: string) => `“${name}” has this barcode`,
     open: 'Open existing product',
   },
 };

@@ -1,10 +1,8 @@
 import { number } from './number';
 
 export const messages = {
-  saved: {
-    reviewed: (name: string) => `Saved “${name}” to Collection`,
-    to_try: (name: string) => `Saved “${name}” to To try`,
-  },
+  saved: { reviewed: 'Saved to Collection', to_try: 'Saved to To try' },
+  premium: 'Premium is yours',
   view: 'View',
   deleted: (name: string) => `Deleted “${name}”`,
   linked: (name: string, barcode: string) => `“${name}” now has the barcode ${barcode}`,

@@ -44,5 +44,5 @@ export const categories: typeof en.categories = {
 export const verdicts: typeof en.verdicts = {
   buyAgain: 'Da ricomprare',
   ok: 'Così così',
-  skip: 'Lascia stare',
+  skip: 'Da evitare',
 };

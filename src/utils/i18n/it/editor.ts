@@ -7,6 +7,8 @@ export const editor: typeof en.editor = {
   editTitle: 'Modifica prodotto',
   save: 'Salva',
   name: 'Nome',
+  addSizeOrShade: 'Aggiungi il formato o la tonalità',
+  shelf: 'Salva in',
   brand: 'Marca',
   brandSuggestions: 'Suggerimenti',
   similarBrands: 'Marche con codici a barre simili',
@@ -15,7 +17,7 @@ export const editor: typeof en.editor = {
     to_try: (name, brand) => `«${name}» di ${brand} è già in Da provare.`,
   },
   needsPremium: limit =>
-    `Il piano gratuito comprende ${limit} prodotti: per salvare anche questo serve Premium.`,
+    `Il piano gratuito include ${limit} prodotti: per salvare questo serve Premium.`,
   howWasIt: name => `Com’è andata con «${name}»?`,
   category: 'Categoria',
   chooseCategory: 'Scegli',
@@ -32,12 +34,13 @@ export const editor: typeof en.editor = {
   },
   tooLong: (limit, length) =>
     `Usa al massimo ${number(limit)} caratteri. Ora sono ${number(length)}.`,
-  saveFailed: failure =>
-    `Impossibile salvare il prodotto, ma la bozza è ancora qui. ${advice[failure]}`,
+  saveFailed: failure => `Impossibile salvare, ma la bozza è ancora qui. ${advice[failure]}`,
   notKept: 'Impossibile conservare la bozza. Salvala prima di chiudere l’app.',
+  photoInterrupted: 'La bozza si è chiusa prima che la foto fosse pronta. Aggiungila di nuovo.',
+  withoutPhoto: { title: 'La foto non è stata aggiunta', save: 'Salva comunque' },
+  keepForLater: 'Tieni per dopo',
   confirmDiscard: {
     title: 'Scartare le modifiche?',
-    message: 'Ciò che hai inserito non verrà salvato.',
     discard: 'Scarta',
     keep: 'Continua a modificare',
   },
@@ -49,7 +52,6 @@ export const editor: typeof en.editor = {
     discard: 'Scarta la bozza',
     confirmDiscard: {
       title: 'Scartare la bozza?',
-      message: 'Ciò che hai inserito andrà perso. I prodotti salvati restano come sono.',
       discard: 'Scarta',
       keep: 'Tieni la bozza',
     },
@@ -57,6 +59,7 @@ export const editor: typeof en.editor = {
   duplicate: {
     title: 'Codice a barre già salvato',
     message: name => `Appartiene a «${name}». Se lo apri, questa bozza verrà scartata.`,
+    owner: name => `«${name}» ha già questo codice`,
     open: 'Apri il prodotto esistente',
   },
 };

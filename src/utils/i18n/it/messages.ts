@@ -2,10 +2,8 @@ import type * as en from '../en/messages';
 import { number } from './number';
 
 export const messages: typeof en.messages = {
-  saved: {
-    reviewed: name => `Hai salvato «${name}» in Collezione`,
-    to_try: name => `Hai salvato «${name}» in Da provare`,
-  },
+  saved: { reviewed: 'Salvato in Collezione', to_try: 'Salvato in Da provare' },
+  premium: 'Premium è attivo',
   view: 'Vedi',
   deleted: name => `Hai eliminato «${name}»`,
   linked: (name, barcode) => `«${name}» ora ha il codice a barre ${barcode}`,
