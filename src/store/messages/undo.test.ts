@@ -1,6 +1,7 @@
 import { launchApp } from '@tests/support/testApp';
 import { deleteProduct, linkBarcode } from '../products/productTasks';
 import { selectMessages } from './messagesSlice';
+import { undo } from './undo';
 
 const [BARCODE, OTHER_BARCODE] = ['4006381333931', '96385074'];
 
@@ -59,4 +60,17 @@ test('undoing a link puts the old code back, and keeps an edit made since', asyn
   await app.edit(id, { note: 'Since' });
   await app.undo();
   expect(await app.products()).toMatchObject([{ barcode: OTHER_BARCODE, note: 'Since' }]);
+});
+
+test('the older of two links says why it cannot be undone, and can be after the newer', async () => {
+  const app = await launchApp();
+  const [id] = await app.seed([{ barcode: null }]);
+  await app.run(linkBarcode, id, BARCODE);
+  await app.run(linkBarcode, id, OTHER_BARCODE);
+  const [older, newer] = app.select(selectMessages);
+  expect(await app.run(undo, older.key)).toEqual({ kind: 'changedSince' });
+
+  await app.run(undo, newer.key);
+  await app.run(undo, older.key);
+  expect(await app.products()).toMatchObject([{ barcode: null }]);
 });

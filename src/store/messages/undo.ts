@@ -9,6 +9,8 @@ import { readProduct } from '../products/productsSql';
 import { keepAgain } from '../sync/keptEdits';
 import { messageClosed, selectMessages } from './messagesSlice';
 
+export type UndoRefusal = Refusal | { kind: 'changedSince' };
+
 function* undelete(product: Product): SagaGenerator<Refusal | void> {
   // After Premium has lapsed, a collection may still go back to the size that it had.
   const earlierCounts = (yield* select(selectMessages)).map(message =>
@@ -22,18 +24,19 @@ function* undelete(product: Product): SagaGenerator<Refusal | void> {
   });
 }
 
-function unlink(before: Product, linkedBarcode: string): SagaGenerator<Refusal | void> {
+function unlink(before: Product, linkedBarcode: string): SagaGenerator<UndoRefusal | void> {
   return editCollection(async ({ sql, edit }) => {
     const current = await readProduct(sql, before.id);
-    if (current?.barcode !== linkedBarcode) return;
+    if (current?.barcode !== linkedBarcode) return { kind: 'changedSince' } as const;
     await edit([{ id: before.id, content: { ...contentOf(current), barcode: before.barcode } }]);
+    return undefined;
   });
 }
 
 /** Takes back what a message tells of. A refusal leaves the offer open. */
-export function* undo(key: number): SagaGenerator<Refusal | void> {
+export function* undo(key: number): SagaGenerator<UndoRefusal | void> {
   const message = (yield* select(selectMessages)).find(each => each.key === key);
-  let refusal: Refusal | void = undefined;
+  let refusal: UndoRefusal | void = undefined;
   if (message?.kind === 'deleted') refusal = yield* undelete(message.product);
   if (message?.kind === 'linked') refusal = yield* unlink(message.product, message.barcode);
   if (message?.kind === 'dismissed') yield* keepAgain(message.keptEdits);

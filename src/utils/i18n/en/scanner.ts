@@ -48,5 +48,6 @@ export const findByName = {
       `“${name}” will have ${next} instead of ${old}, and scanning the old barcode will no longer find it.`,
     action: 'Replace barcode',
   },
+  notUnlinked: 'Not undone: the product has changed since.',
   taken: (name: string) => `“${name}” now has this barcode.`,
 };

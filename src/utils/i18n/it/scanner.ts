@@ -53,5 +53,6 @@ export const findByName: typeof en.findByName = {
       `«${name}» avrà ${next} al posto di ${old}, e con il vecchio codice non lo troverai più.`,
     action: 'Sostituisci il codice',
   },
+  notUnlinked: 'Impossibile annullare: nel frattempo il prodotto è cambiato.',
   taken: name => `Ora questo codice appartiene a «${name}».`,
 };
