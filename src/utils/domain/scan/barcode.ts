@@ -63,11 +63,15 @@ function digitValue(digit: string): number {
   return place % 10;
 }
 
-/** Drops the spaces, dashes and invisible marks that typing and pasting bring. Digits become 0–9. */
+/**
+ * Drops the spaces, dashes and invisible marks that typing and pasting bring, and the < and > that
+ * packs print beside the number. Digits become 0–9.
+ */
 export function compactBarcode(text: string): string {
   return text
     .normalize('NFKC')
     .replace(/[\s\p{Pd}\p{Cf}−]/gu, '')
+    .replace(/^<|>$/g, '')
     .replace(/\p{Nd}/gu, digit => String(digitValue(digit)));
 }
 
