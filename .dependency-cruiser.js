@@ -4,7 +4,7 @@ const nativeLibraries = [
   '@react-native-community',
   '@react-native-documents',
   '@react-native-google-signin',
-  'react-native-(cloud-store|get-random-values|iap|image-picker|localize|nitro-|share|vision-camera|zip-archive)',
+  'react-native-(cloud-store|get-random-values|haptic-feedback|iap|image-picker|localize|nitro-|share|vision-camera|zip-archive)',
 ];
 
 const forbid = (name, from, to) => ({ name, severity: 'error', from, to });

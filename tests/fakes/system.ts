@@ -17,6 +17,7 @@ export function createFakeSystem(world) {
     onConnectionChange: subscribe('online'),
     onActiveChange: subscribe('active'),
     onUncaughtError: subscribe('uncaught'),
+    haptic() {},
     shareText: async () => {},
     openUrl: async () => {},
     settings: null,

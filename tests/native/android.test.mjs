@@ -43,6 +43,7 @@ check(
       'android.permission.ACCESS_NETWORK_STATE',
       'android.permission.CAMERA',
       'android.permission.INTERNET',
+      'android.permission.VIBRATE',
       'com.android.vending.BILLING',
     ]),
 );

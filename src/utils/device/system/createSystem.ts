@@ -1,5 +1,6 @@
 import NetInfo from '@react-native-community/netinfo';
 import { Linking, Platform, Share } from 'react-native';
+import { trigger } from 'react-native-haptic-feedback';
 import { openAppLanguageSettings } from 'react-native-localize';
 import { common } from './common';
 import type { System } from './types';
@@ -24,6 +25,7 @@ export function createSystem(): System {
       });
       return () => ErrorUtils.setGlobalHandler(report);
     },
+    haptic: () => trigger('impactLight'),
     shareText: async (title, message) => void (await Share.share({ title, message })),
     settings: {
       openApp: () => Linking.openSettings(),

@@ -21,6 +21,8 @@ export function createSystem(): System {
       window.addEventListener('unhandledrejection', event => hear(event.reason), subscription);
       return () => subscription.abort();
     },
+    // Safari cannot vibrate.
+    haptic: () => void navigator.vibrate?.(10),
     shareText(title, text) {
       const link = document.createElement('a');
       link.href = `data:text/plain;charset=utf-8,${encodeURIComponent(text)}`;

@@ -15,6 +15,8 @@ export interface System {
   onActiveChange: (listener: (active: boolean) => void) => Unsubscribe;
   /** Calls back on an error that nothing else has caught. A fatal one would have closed the app. */
   onUncaughtError: (listener: (event: { error: unknown; isFatal: boolean }) => void) => Unsubscribe;
+  /** A light tap that the hand feels. */
+  haptic(): void;
   /** The share sheet, or a download in the browser. */
   shareText(title: string, text: string): Promise<void>;
   openUrl(url: string): Promise<void>;
