@@ -1,5 +1,6 @@
-import { useCallback, useEffect, useState } from 'react';
-import { Dimensions, Platform } from 'react-native';
+import { screen as app } from '@testing-library/react-native';
+import { useCallback, useEffect, useImperativeHandle, useState } from 'react';
+import { Dimensions, Platform, StyleSheet, View } from 'react-native';
 import type * as Library from 'react-native-vision-camera';
 
 type Device = Pick<Library.CameraDevice, 'hasTorch' | 'zoomLensSwitchFactors'> & {
@@ -14,6 +15,8 @@ export interface Code {
    * The centre if left out, and null for a read that comes with no box.
    */
   at?: [number, number] | null;
+  /** Its width and height, in the same unit. */
+  size?: [number, number];
 }
 
 export interface Output {
@@ -23,26 +26,44 @@ export interface Output {
 }
 
 /** A code's box in pixels, on a sensor's picture once it is turned as the screen is. */
-export function boxInUprightPicture({ at }: Code, sensor: Library.Size) {
+export function boxInUprightPicture({ at, size = [0.2, 0.1] }: Code, sensor: Library.Size) {
   const screen = Dimensions.get('screen');
   const picture =
     screen.width < screen.height ? { width: sensor.height, height: sensor.width } : sensor;
   const [across, down] = at ?? [0, 0];
-  const [width, height] = [sensor.height / 5, sensor.height / 10];
+  const [width, height] = [size[0] * sensor.height, size[1] * sensor.height];
   const x = (picture.width - width) / 2 + across * sensor.height;
   const y = (picture.height - height) / 2 + down * sensor.height;
   return { picture, x, y, width, height };
 }
 
+const IOS_SENSOR = { width: 1920, height: 1440 };
+
 /** AVMetadataObject.bounds: 0 to 1, on the picture as the sensor has it, lying on its side. */
 function metadataBoundsOf(code: Code): Library.ScannedObject['boundingBox'] {
-  if (code.at === null) return { x: 0, y: 0, width: 0, height: 0 };
-  const { picture, ...box } = boxInUprightPicture(code, { width: 1920, height: 1080 });
+  const { picture, ...box } = boxInUprightPicture(code, IOS_SENSOR);
   const [x, width] = [box.x / picture.width, box.width / picture.width];
   const [y, height] = [box.y / picture.height, box.height / picture.height];
   return picture.width < picture.height
     ? { x: y, y: 1 - x - width, width: height, height: width }
     : { x, y, width, height };
+}
+
+/** AVCaptureVideoPreviewLayer.transformedMetadataObject: points on the view that the picture covers. */
+function inViewCoordinates(object: Library.ScannedObject): Library.ScannedObject {
+  const { code } = object as unknown as { code: Code };
+  if (code.at === null) throw new Error("PreviewView isn't ready yet!");
+  const { parent } = app.getByTestId('camera', { includeHiddenElements: true });
+  const view = StyleSheet.flatten(parent!.props.style) as Library.Size;
+  const { picture, ...box } = boxInUprightPicture(code, IOS_SENSOR);
+  const scale = Math.max(view.width / picture.width, view.height / picture.height);
+  const boundingBox = {
+    x: (box.x - picture.width / 2) * scale + view.width / 2,
+    y: (box.y - picture.height / 2) * scale + view.height / 2,
+    width: box.width * scale,
+    height: box.height * scale,
+  };
+  return { ...object, boundingBox };
 }
 
 const initial = () => ({
@@ -117,8 +138,11 @@ export const useObjectOutput: typeof Library.useObjectOutput = ({ types, onObjec
             type: code.type === 'upc-a' ? 'ean-13' : code.type,
             value: code.type === 'upc-a' ? `0${code.value}` : code.value,
             boundingBox: metadataBoundsOf(code),
+            code,
           }))
-          .filter(code => types.some(type => type === code.type)) as Library.ScannedCode[],
+          .filter(code =>
+            types.some(type => type === code.type),
+          ) as unknown as Library.ScannedCode[],
       ),
   };
   return output as unknown as Library.CameraObjectOutput;
@@ -132,5 +156,12 @@ export function Camera(props: Library.CameraViewProps) {
     return () => void (camera.view = null);
   });
   useEffect(() => (props.isActive ? props.onStarted : props.onStopped)?.(), [props.isActive]);
-  return null;
+  useImperativeHandle(
+    props.ref,
+    () =>
+      ({
+        convertScannedObjectCoordinatesToViewCoordinates: inViewCoordinates,
+      }) as Library.CameraRef,
+  );
+  return <View testID="camera" />;
 }

@@ -83,8 +83,20 @@ test('the frame reaches as far down as across, and the nearest code in it counts
   expect(screen.getByText('Skip it')).toBeOnTheScreen();
 });
 
-test('a read that has no box is answered', async () => {
-  const { picture } = await openScanner(...ROW);
+test.each([
+  ['level', [0, -0.31], [0.4, 0.08]],
+  ['upright', [0.31, 0], [0.08, 0.4]],
+])('short bars just outside the frame never answer, held %s', async (_, at, size) => {
+  const { hold } = await openScanner(...ROW);
+  await hold({ value: LOTION, at, size });
+  expect(screen.queryByText('Buy again')).toBeNull();
+});
+
+test('a read that has no box is answered only if no other code is in view', async () => {
+  const { picture, hold } = await openScanner(...ROW);
+  jest.spyOn(console, 'warn').mockImplementation(() => {});
+  await hold({ value: LOTION, at: null }, { value: SHAMPOO, at: null });
+  expect(screen.queryByText(/Buy again|Skip it/)).toBeNull();
   await picture({ value: LOTION, at: null });
   expect(screen.getByText('Buy again')).toBeOnTheScreen();
 });

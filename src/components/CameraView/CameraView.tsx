@@ -1,7 +1,8 @@
+import once from 'lodash/once';
 import type { ReactElement } from 'react';
-import { useEffect, useRef, useState } from 'react';
+import { useEffect, useMemo, useRef, useState } from 'react';
 import { AppState, Platform, StyleSheet } from 'react-native';
-import type { CameraDevice, DeviceFilter } from 'react-native-vision-camera';
+import type { CameraDevice, CameraRef, DeviceFilter } from 'react-native-vision-camera';
 import { Camera, useCameraDevice, useCameraPermission } from 'react-native-vision-camera';
 import type { CameraStatus, CameraViewProps } from './types';
 import { useBarcodeOutput } from './useBarcodeOutput';
@@ -68,7 +69,10 @@ export function CameraView({
   const permission = usePermission(onError);
   const device = useCameraDevice('back', CLOSE_FOCUS);
   const hasWaitedForDevice = useHasElapsed(DEVICE_WAIT_MS);
-  const output = useBarcodeOutput({ onPicture, onError });
+  const camera = useRef<CameraRef>(null);
+  // A fault may repeat with every picture, and each report is written to a file.
+  const reportFirst = useMemo(() => once(onError), [onError]);
+  const output = useBarcodeOutput({ camera, onPicture, onError: reportFirst });
   const isInFront = useIsInFront();
   const [session, setSession] = useState<'starting' | 'running' | 'unavailable'>('starting');
 
@@ -82,6 +86,7 @@ export function CameraView({
   const torchMode = torch ? 'on' : 'off';
   return (
     <Camera
+      ref={camera}
       style={StyleSheet.absoluteFill}
       device={device}
       outputs={[output]}

@@ -1,3 +1,5 @@
+import type { RefObject } from 'react';
+import type { CameraRef } from 'react-native-vision-camera';
 import type { ReportError } from '@/utils/device/errors/types';
 import type { Picture } from '@/utils/domain/scan/aim';
 
@@ -15,4 +17,6 @@ export interface CameraViewProps {
   onError: ReportError;
 }
 
-export type BarcodeOutputProps = Pick<CameraViewProps, 'onPicture' | 'onError'>;
+export interface BarcodeOutputProps extends Pick<CameraViewProps, 'onPicture' | 'onError'> {
+  camera: RefObject<CameraRef | null>;
+}

@@ -53,6 +53,11 @@ export function createCamera() {
       deliver = value => callback([{ type: 'ean-13', value, boundingBox }]);
     },
   });
+  const preview = standIn({
+    convertScannedObjectCoordinatesToViewCoordinates: () => ({
+      boundingBox: { x: 145, y: 290, width: 100, height: 60 },
+    }),
+  });
   function createBarcodeScannerOutput({ onBarcodeScanned }) {
     const boundingBox = { left: 260, right: 460, top: 590, bottom: 690 };
     deliver = rawValue => onBarcodeScanned([{ format: 'ean-13', rawValue, boundingBox }]);
@@ -62,6 +67,7 @@ export function createCamera() {
   return {
     factory: createCameraFactory(objectOutput),
     barcodeScannerFactory: standIn({ createBarcodeScannerOutput }),
+    preview,
     show: barcode => deliver(barcode),
   };
 }

@@ -50,7 +50,8 @@ export function startPhone(platform, bundle) {
   const problems = [];
   const fail = problem => void problems.push(problem);
   const timers = createTimers(fail);
-  const views = createViews(timers.later);
+  const camera = createCamera();
+  const views = createViews(timers.later, { PreviewView: camera.preview });
   const container = mkdtempSync(join(containers, platform));
 
   function lookUp(objects, name) {
@@ -78,7 +79,6 @@ export function startPhone(platform, bundle) {
     nativeModuleProxy: new Proxy({}, { get: (_, name) => lookUp(modules, name) }),
     __nativeComponentRegistry__hasComponent: () => true,
   });
-  const camera = createCamera();
   const nitroObjects = createNitroObjects(platform, camera);
   const modules = createNativeModules({
     platform,

@@ -18,7 +18,8 @@ const treeOf = (view, skip = () => false) =>
 
 export const textOf = view => view.props.text ?? view.children.map(textOf).join('');
 
-export function createViews(later) {
+/** `hybridViews` are the native objects of Nitro's views, by the name of the view. */
+export function createViews(later, hybridViews) {
   let roots = [];
   let dispatch;
   const laidOut = new Set();
@@ -50,13 +51,10 @@ export function createViews(later) {
   return {
     uiManager: standIn({
       ...measuring,
-      createNode: (tag, type, _, props, handle) => ({
-        tag,
-        type,
-        props: { ...props },
-        handle,
-        children: [],
-      }),
+      createNode(tag, type, _, props, handle) {
+        if (props.hybridRef) later(() => props.hybridRef.f(hybridViews[type]));
+        return { tag, type, props: { ...props }, handle, children: [] };
+      },
       cloneNodeWithNewProps: (view, props) => clone(view, props, view.children),
       cloneNodeWithNewChildren: view => clone(view, {}, []),
       cloneNodeWithNewChildrenAndProps: (view, props) => clone(view, props, []),

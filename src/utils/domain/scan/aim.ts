@@ -1,22 +1,22 @@
 import minBy from 'lodash/minBy';
+import type { Size } from '../pictures/crop';
 import type { BarcodeRead } from './barcode';
 import { scannedBarcode } from './barcode';
-import type { Size } from '../pictures/crop';
 
 export interface Box extends Size {
   x: number;
   y: number;
 }
 
-/** A code that a camera has read, and where it lies in the picture. */
+/** A code that a camera has read, and where it lies in the picture, if the camera can tell. */
 export interface PlacedRead extends BarcodeRead {
-  box: Box;
+  box: Box | null;
 }
 
 /** One camera picture. It may be mirrored or upside down, but lies the way it is shown. */
 export interface Picture {
-  /** In the unit of the boxes. A camera that is starting may not know it. */
-  size: Size | undefined;
+  /** In the unit of the boxes. Left out when they are measured on the view itself. */
+  size?: Size;
   reads: PlacedRead[];
 }
 
@@ -28,34 +28,14 @@ export interface Aim {
 
 export type Aimed = { kind: 'product'; barcode: string } | { kind: 'otherLabel' } | null;
 
-// A scanner that never answers is worse than one that may take a neighbour, so a read with no
-// usable box counts, after every read that is known to be in the frame.
-const PLACE_UNKNOWN = Number.MAX_VALUE;
-
-/** How tall the bars of a full-size EAN are, as a share of its length. */
-const BAR_HEIGHT = 0.7;
-
-/** How far a code is from the frame's centre, in points, or null if it is outside the frame. */
-function distanceOf(box: Box, size: Size | undefined, { view, frame }: Aim): number | null {
-  if (!size) return PLACE_UNKNOWN;
+/** How far a box is from the frame's centre, or null if it is not in the frame. */
+function distanceOf(box: Box, size: Size, { view, frame }: Aim): number | null {
+  const scale = Math.max(view.width / size.width, view.height / size.height);
   const across = Math.abs(box.x + (box.width - size.width) / 2);
   const down = Math.abs(box.y + (box.height - size.height) / 2);
-  // A barcode's box may be a mere line, but a point, or a box outside the picture, says nothing.
-  const isUsable = box.width + box.height > 0 && across < size.width / 2 && down < size.height / 2;
-  if (!isUsable) return PLACE_UNKNOWN;
-
-  const scale = Math.max(view.width / size.width, view.height / size.height);
-  const barHeight = BAR_HEIGHT * Math.max(box.width, box.height);
-  function isWithin(offset: number, extent: number) {
-    // A code held so close that it outgrows the frame counts while it crosses the centre.
-    const reach = Math.max(frame / scale, extent) / 2;
-    // Under glare, only a strip at one end of the bars may be read, and the box is that strip.
-    const doubt = Math.max(0, barHeight - extent) / 2;
-    return offset - doubt <= reach;
-  }
-  return isWithin(across, box.width) && isWithin(down, box.height)
-    ? Math.hypot(across, down) * scale
-    : null;
+  // A code held so close that it outgrows the frame counts while it crosses the centre.
+  const reach = (extent: number) => Math.max(frame / scale, extent) / 2;
+  return across <= reach(box.width) && down <= reach(box.height) ? Math.hypot(across, down) : null;
 }
 
 /**
@@ -63,8 +43,10 @@ function distanceOf(box: Box, size: Size | undefined, { view, frame }: Aim): num
  * The frame is square and central, so turning or mirroring the picture changes nothing.
  */
 export function aimedAt({ size, reads }: Picture, aim: Aim): Aimed {
+  // With no box, a code can only be taken for the one in the frame when there is no other.
+  const distanceWithNoBox = reads.length === 1 ? 0 : null;
   const inFrame = reads.flatMap(read => {
-    const distance = distanceOf(read.box, size, aim);
+    const distance = read.box ? distanceOf(read.box, size ?? aim.view, aim) : distanceWithNoBox;
     return distance === null ? [] : [{ distance, barcode: scannedBarcode(read) }];
   });
   const products = inFrame.filter(read => read.barcode);
