@@ -94,6 +94,11 @@ describe('the standing query', () => {
     expect(swift).toContain(`NSPredicate(format: "%K LIKE '*.json'", NSMetadataItemFSNameKey)`);
     const [listenUpload] = /func listenUpload[^]*func listenDownload/.exec(swift);
     expect(listenUpload).not.toContain('ended = true');
+    // Apple requires the query's own queue, and React Native calls the module on another.
+    expect(swift).toContain('query.operationQueue = .main');
+    expect(swift.match(/\S.*query\.start\(\).*/g)).toEqual([
+      'DispatchQueue.main.async { _ = query.start() }',
+    ]);
   });
 
   test("adds to the folder's names, and follows changes", async () => {
