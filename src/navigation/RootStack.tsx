@@ -20,21 +20,36 @@ const Stack = createStackNavigator<StackRoutes>();
 // Without flex the browser lets a screen grow past the window instead of scrolling inside it.
 const EVERY_SCREEN: StackNavigationOptions = { headerShown: false, cardStyle: { flex: 1 } };
 
+type Animation = StackNavigationOptions['animation'];
+
+function useAnimation(usual: Animation): Animation {
+  const reducesMotion = useReducedMotion();
+  if (Platform.OS === 'web') return 'none';
+  // Never 'none' on a phone. The stack would take covered screens out of the layout, and a list
+  // that fills meanwhile would measure its cards as nothing and mount them all.
+  return reducesMotion ? 'fade' : usual;
+}
+
 export function RootStack(): ReactElement {
-  const isStill = useReducedMotion() || Platform.OS === 'web';
+  const animation = useAnimation('default');
+  const modalAnimation = useAnimation('slide_from_bottom');
   return (
     <Stack.Navigator
       // In the browser a detached list measures its cards as nothing, and so mounts them all.
       detachInactiveScreens={Platform.OS !== 'web'}
-      screenOptions={{ ...EVERY_SCREEN, animation: isStill ? 'none' : 'default' }}
+      screenOptions={{ ...EVERY_SCREEN, animation }}
     >
       <Stack.Screen name="Tabs" component={Tabs} />
-      <Stack.Group screenLayout={({ children }) => <WithScanButton>{children}</WithScanButton>}>
+      <Stack.Group
+        // A fade would otherwise turn iOS's swipe back into a swipe down.
+        screenOptions={{ gestureDirection: 'horizontal' }}
+        screenLayout={({ children }) => <WithScanButton>{children}</WithScanButton>}
+      >
         <Stack.Screen name="Detail" component={DetailScreen} />
         <Stack.Screen name="Backups" component={BackupsScreen} />
       </Stack.Group>
       {/* Modal screens fill the window, so that insets and the keyboard work as on any other. */}
-      <Stack.Group screenOptions={{ animation: isStill ? 'none' : 'slide_from_bottom' }}>
+      <Stack.Group screenOptions={{ animation: modalAnimation }}>
         <Stack.Screen name="Editor" component={EditorScreen} />
         {/* On a phone the Editor stays attached, so that Name can take the cursor as Crop closes. */}
         <Stack.Screen
