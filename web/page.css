@@ -29,6 +29,11 @@ body {
   outline-offset: -2px;
 }
 
+/* Every text and field. Each line takes its own direction, not that of the first. */
+[dir='auto'] {
+  unicode-bidi: plaintext;
+}
+
 #announcements {
   position: fixed;
   top: 0;

@@ -57,5 +57,11 @@ const styles = StyleSheet.create({
   input: { fontSize: typography.body.style.fontSize },
   fill: { flex: 1, minWidth: 0 },
   line: { minHeight: size.control, height: 'auto', paddingVertical: space.sm },
-  note: { minHeight: size.noteField, paddingTop: space.md, paddingBottom: space.md },
+  // Paper aligns every line to the left, whichever way it reads.
+  note: {
+    textAlign: 'auto',
+    minHeight: size.noteField,
+    paddingTop: space.md,
+    paddingBottom: space.md,
+  },
 });
