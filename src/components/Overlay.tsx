@@ -11,6 +11,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { TapShield, useNoteTap } from './DoubleTapGuard';
 import { OnTop } from './OpenOverlays';
 import { makeStyles, radius, size, space } from './theme';
+import { useBackButton } from './useBackButton';
 
 interface Props {
   label: string;
@@ -25,13 +26,14 @@ const ORIENTATIONS = ['portrait', 'landscape'] as const;
 
 /**
  * The base of sheets and dialogs, shown for as long as it is mounted. React Native's Modal moves
- * focus in and back, and answers Escape and Android's back button. iOS shows one at a time, and
- * closing it closes any picker over it, so close it before opening either.
+ * the focus in and back, and answers Escape. iOS shows one Modal at a time, and closing one also
+ * closes a system picker over it. So close this before opening another, or a picker.
  */
 export function Overlay({ label, placement, onDismiss, footer, children }: Props): ReactElement {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const noteTap = useNoteTap();
+  useBackButton(onDismiss);
   const isSheet = placement === 'bottom';
   const safeMargins = {
     marginTop: insets.top,

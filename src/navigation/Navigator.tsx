@@ -1,20 +1,15 @@
-import type { LinkingOptions } from '@react-navigation/native';
-import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
+import {
+  DefaultTheme,
+  NavigationContainer,
+  useNavigationContainerRef,
+} from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useMemo } from 'react';
-import { Platform } from 'react-native';
 import { useTheme } from '@/components/theme';
 import { useStrings } from '@/utils/i18n/strings';
 import { RootStack } from './RootStack';
 import type { StackRoutes } from './routes';
-
-/** Makes the browser's back button work, with one address so that no product shows in a URL. */
-const BROWSER_HISTORY: LinkingOptions<StackRoutes> = {
-  enabled: Platform.OS === 'web',
-  prefixes: [],
-  getPathFromState: () => '/',
-  getStateFromPath: () => undefined,
-};
+import { useBrowserBack } from './useBrowserBack';
 
 export function Navigator(): ReactElement {
   const t = useStrings();
@@ -27,10 +22,12 @@ export function Navigator(): ReactElement {
     }),
     [isDark, colors],
   );
+  const navigation = useNavigationContainerRef<StackRoutes>();
+  useBrowserBack(navigation);
   return (
     <NavigationContainer
+      ref={navigation}
       theme={theme}
-      linking={BROWSER_HISTORY}
       documentTitle={{ formatter: () => t.common.appName }}
     >
       <RootStack />
