@@ -14,6 +14,8 @@ import {
 const MANIFEST = 'android/app/src/main/AndroidManifest.xml';
 const ACTIVITY = 'android/app/src/main/java/app/beautylog/MainActivity.kt';
 const GRADLE = 'android/app/build.gradle';
+const KEEP_RULES = 'android/app/proguard-rules.pro';
+const PROPERTIES = 'android/gradle.properties';
 const RES = 'android/app/src/main/res';
 const BACKUP_RULES = `${RES}/xml/data_extraction_rules.xml`;
 
@@ -149,13 +151,13 @@ check(
   [
     [ACTIVITY, /supportFragmentManager.*/, ''],
     [MANIFEST, '"singleTop"', '"singleTask"'],
-    ['android/gradle.properties', 'android.builtInKotlin=false', ''],
+    [PROPERTIES, 'android.builtInKotlin=false', ''],
   ],
   () => {
     assert.match(read(ACTIVITY), /fragmentFactory = RNScreensFragmentFactory\(\)\s+super.onCreate/);
     assert.equal(application().activity[0]['android:launchMode'], 'singleTop');
-    assert.match(read('android/gradle.properties'), /^android.builtInKotlin=false$/m);
-    assert.match(read('android/gradle.properties'), /^android.newDsl=false$/m);
+    assert.match(read(PROPERTIES), /^android.builtInKotlin=false$/m);
+    assert.match(read(PROPERTIES), /^android.newDsl=false$/m);
   },
 );
 
@@ -169,5 +171,25 @@ check(
     const blocks = read(GRADLE).matchAll(/(\w+) \{[^{}]*(signingConfigs.debug|debug.keystore)/g);
     const users = [...blocks].map(([, block]) => block);
     assertSameItems(users, ['debug']);
+  },
+);
+
+check(
+  'a release is shrunk, optimised and obfuscated, and ML Kit survives it',
+  [
+    [GRADLE, /minifyEnabled.*/, ''],
+    [GRADLE, '!= "false"', '== "true"'],
+    [GRADLE, 'proguard-android-optimize.txt', 'proguard-android.txt'],
+    [PROPERTIES, /$/, 'BEAUTYLOG_R8=false'],
+    [KEEP_RULES, /$/, '-dontobfuscate'],
+    [KEEP_RULES, ' { void <init>(); }', ''],
+  ],
+  () => {
+    const [, release] = /buildTypes \{[^]*release \{([^}]*)/.exec(read(GRADLE));
+    assert.match(release, /minifyEnabled = project.findProperty\("BEAUTYLOG_R8"\) != "false"/);
+    assert.match(release, /proguardFiles .*"proguard-android-optimize.txt".*"proguard-rules.pro"/);
+    assert.doesNotMatch(read(PROPERTIES), /^BEAUTYLOG_R8/m);
+    assert.doesNotMatch(read(KEEP_RULES), /^-dont(shrink|optimize|obfuscate)/m);
+    assert.match(read(KEEP_RULES), /^-keep .*\.ComponentRegistrar \{ void <init>\(\); \}/m);
   },
 );
