@@ -18,6 +18,8 @@ export interface Hold {
 }
 
 export interface PhotoStore extends Viewer {
+  /** Like `watch`, but never shows an earlier photo in place of one that has yet to arrive. */
+  watchExact: Viewer['watch'];
   hold(names?: readonly string[]): Hold;
   /** Never rejects: a file that stays is taken by the next sweep. */
   removeUnused(names: readonly string[]): Promise<void>;
@@ -47,8 +49,10 @@ export function createPhotoStore(device: Device, db: Db): PhotoStore {
     }
   }
 
+  const viewer = createViewer(device);
   return {
-    ...withPreviousPhotos(createViewer(device), db, errors),
+    ...withPreviousPhotos(viewer, db, errors),
+    watchExact: viewer.watch,
     removeUnused,
     async sweep() {
       for (const folder of [PHOTOS, THUMBNAILS] as const) {
