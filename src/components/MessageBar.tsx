@@ -22,7 +22,7 @@ export function MessageBar({ message, action, onDismiss }: Props): ReactElement 
   useAnnouncement(message);
   return (
     <View style={styles.bar}>
-      <Text variant="caption" style={largeText ? styles.ownLine : styles.message}>
+      <Text variant="caption" style={largeText && action ? styles.ownLine : styles.message}>
         {message}
       </Text>
       {action && <Button kind="plain" {...action} />}

@@ -24,7 +24,7 @@ test('a draft and its photo are offered back after a restart, until they are sav
   await app.button('Continue draft').click();
   await restart(app);
 
-  await expect(app.text('You have an unsaved draft of “Serum”.')).toBeVisible();
+  await expect(app.text('Unsaved draft of “Serum”')).toBeVisible();
   await app.button('Continue draft').click();
   await expect(app.heading('New product')).toBeVisible();
   await expect(app.field('Note')).toHaveValue('Too warm');
@@ -134,9 +134,9 @@ test('a kept draft outlasts other products, and Edit goes on with its own', asyn
 
   await app.card('Balm').click();
   await app.button('Edit').click();
-  await expect(app.text('You are continuing an unsaved draft.')).toBeVisible();
+  await expect(app.text('Continuing your draft')).toBeVisible();
   await expect(app.field('Note')).toHaveValue('Sticky');
   await app.save();
   await restart(app);
-  await expect(app.text(/^You have an unsaved draft/)).toHaveText([/Serum/]);
+  await expect(app.text(/^Unsaved draft/)).toHaveText([/Serum/]);
 });

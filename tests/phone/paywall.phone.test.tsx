@@ -27,7 +27,7 @@ test('the Paywall sees a purchase through every setback', async () => {
 
   expect(await screen.findByRole('radio', { name: /^Annual/ })).toBeChecked();
   expect(screen.getByText(/^About (€1\.50|1,50\s€) a month$/)).toBeOnTheScreen();
-  expect(screen.getByText(/^First 14 days free, then 17,99 € a year/)).toBeOnTheScreen();
+  expect(screen.getByText(/^Annual: 14 days free, then 17,99 € a year/)).toBeOnTheScreen();
   expect(screen.getByText(/^To avoid the next charge/)).toHaveTextContent(
     isIos ? /Apple Account/ : /Google Play/,
   );
@@ -58,12 +58,22 @@ test('bought from the Backups row, Premium is confirmed and Backups opens', asyn
   expect(screen.getByText('Premium is yours')).toBeOnTheScreen();
 });
 
-test('a subscriber who buys Lifetime is led to the store to cancel', async () => {
+test('a subscription that will not renew brings no warning', async () => {
+  own('premium_monthly', { renewalInfoIOS: { willAutoRenew: false }, autoRenewingAndroid: false });
+  await mountPhoneApp();
+  await press('More', isIos ? 'button' : 'tab');
+  await press('Switch to Lifetime');
+  await screen.findByText('Lifetime: 44,99 € once');
+  expect(screen.queryByText(/keeps charging/)).toBeNull();
+});
+
+test('a subscriber who buys Lifetime is warned first, and then led to the store to cancel', async () => {
   own('premium_monthly');
   await mountPhoneApp();
   await press('More', isIos ? 'button' : 'tab');
   await screen.findByText(isIos ? /^Renews on / : 'Renews automatically');
   await press('Switch to Lifetime');
+  await screen.findByText(/It keeps charging until you cancel it/);
   await press('Purchase');
   await screen.findByText('Lifetime is yours');
   await press('Manage subscription');

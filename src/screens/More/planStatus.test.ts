@@ -30,7 +30,7 @@ const lapsed = { holdings: [], lastVerifiedAt: 1 };
 test.each([
   [NOTHING_OWNED, 0, '0 of 3 products used'],
   [NOTHING_OWNED, 3, '3 of 3 products used'],
-  [NOTHING_OWNED, 4, 'You have more than 3 products, so adding another needs Premium.'],
+  [NOTHING_OWNED, 135, 'Adding more products needs Premium.'],
   [lapsed, 2, 'Premium has ended. Your products are safe.\n2 of 3 products used'],
 ])('the free plan, %j with %i products, reads "%s"', (ownership, count, description) => {
   expect(planStatus(entitlementOf(ownership), count, STRINGS.en)).toEqual({

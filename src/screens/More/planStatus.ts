@@ -22,7 +22,7 @@ function describeFreePlan({ hasLapsed }: Entitlement, productCount: number, t: S
   const { status } = t.premium;
   const usage =
     productCount > FREE_PRODUCT_LIMIT
-      ? status.overLimit(FREE_PRODUCT_LIMIT)
+      ? status.overLimit
       : status.used(productCount, FREE_PRODUCT_LIMIT);
   return hasLapsed ? `${status.lapsed}\n${usage}` : usage;
 }

@@ -11,7 +11,7 @@ interface Props {
 }
 
 export function Benefits({ family }: Props): ReactElement {
-  const { benefits } = useStrings().paywall;
+  const { benefits, staysReadable } = useStrings().paywall;
   const listed = [benefits.unlimited, benefits.backups, ...(family ? [benefits.family] : [])];
   return (
     <View style={styles.benefits}>
@@ -21,11 +21,14 @@ export function Benefits({ family }: Props): ReactElement {
           <Text>{benefit}</Text>
         </View>
       ))}
+      <Text variant="caption" color="muted">
+        {staysReadable}
+      </Text>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  benefits: { gap: space.xs, paddingHorizontal: space.xs },
+  benefits: { gap: space.sm, paddingHorizontal: space.xs },
   row: { flexDirection: 'row', alignItems: 'center', gap: space.md },
 });

@@ -4,7 +4,8 @@ import { Button } from '@/components/Button';
 import { Notice } from '@/components/Notice';
 import { Text } from '@/components/Text';
 import { makeStyles, size, space } from '@/components/theme';
-import { useTask } from '@/store/hooks';
+import { useAppSelector, useTask } from '@/store/hooks';
+import { selectEntitlement } from '@/store/premium/premiumSlice';
 import { purchase } from '@/store/premium/premiumTasks';
 import type { Offer } from '@/utils/device/billing/types';
 import type { Strings } from '@/utils/i18n/strings';
@@ -12,11 +13,9 @@ import { useStrings } from '@/utils/i18n/strings';
 import { storeNotice } from '../shared/storeNotice';
 
 function termsOf({ plan, price, trialDays }: Offer, t: Strings) {
-  if (plan === 'lifetime') return t.paywall.oneTime(price);
   const cost = `${price} ${t.paywall.per[plan]}`;
-  return trialDays
-    ? t.paywall.afterTrial(t.paywall.trial(trialDays), cost)
-    : t.paywall.renewal(cost);
+  if (plan === 'lifetime') return cost;
+  return trialDays ? t.paywall.afterTrial(trialDays, cost) : t.paywall.renewal(cost);
 }
 
 interface Props {
@@ -25,24 +24,27 @@ interface Props {
   pinned?: boolean;
 }
 
-/** The Purchase button, with what it will charge. */
+/** Purchase, below the plan that it buys and all that she will be charged. */
 export function Checkout({ offer, pinned }: Props): ReactElement {
   const t = useStrings();
   const styles = useStyles();
+  const { willBeCharged } = useAppSelector(selectEntitlement);
   const buying = useTask(purchase);
   const notice = storeNotice(buying, t);
   return (
     <View style={[styles.checkout, pinned && styles.pinned]}>
       {notice && <Notice {...notice} />}
+      {willBeCharged && <Notice message={t.premium.paysTwice} />}
+      <Text variant="caption" centered>
+        <Text variant="caption" style={styles.plan}>{`${t.premium.plans[offer.plan]}: `}</Text>
+        {termsOf(offer, t)}
+      </Text>
       <Button
         label={t.paywall.purchase}
         busy={buying.running}
         onPress={() => buying.start(offer)}
         style={styles.purchase}
       />
-      <Text variant="caption" color="muted" centered>
-        {termsOf(offer, t)}
-      </Text>
     </View>
   );
 }
@@ -55,5 +57,6 @@ const useStyles = makeStyles(colors => ({
     borderTopWidth: size.hairline,
     borderTopColor: colors.divider,
   },
+  plan: { fontWeight: '700' },
   purchase: { minHeight: size.control },
 }));

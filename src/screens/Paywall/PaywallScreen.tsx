@@ -1,5 +1,7 @@
+import sortBy from 'lodash/sortBy';
 import type { ReactElement } from 'react';
 import { useEffect, useEffectEvent, useState } from 'react';
+import { useWindowDimensions } from 'react-native';
 import { useDispatch } from 'react-redux';
 import { Button } from '@/components/Button';
 import { Dialog } from '@/components/Dialog';
@@ -27,6 +29,11 @@ import { PaywallFooter } from './PaywallFooter';
 import { Pitch } from './Pitch';
 import { Plans } from './Plans';
 
+// It is chosen to begin with, and listed first so that the smallest screen shows it.
+const SUGGESTED: Plan = 'annual';
+// On a screen shorter than this, such as a phone held sideways, the plans come before the pitch.
+const SHORT_SCREEN = 480;
+
 /** `next` is the screen that she was heading for. It takes the Paywall's place once she has paid. */
 export type PaywallParams = { next: 'Backups' } | undefined;
 
@@ -42,11 +49,12 @@ export function PaywallScreen({
   const { platform } = useDevice().system;
   const { plan, paysTwice } = useAppSelector(selectEntitlement);
 
-  // Success is holding more than before, whether by a purchase, a restore or a parent's approval.
+  // The Paywall is done once she holds a better plan, by a purchase, a restore or a parent's approval.
   const level = levelOf(plan);
   const [levelBefore, setLevelBefore] = useState(level);
   if (level < levelBefore) setLevelBefore(level);
   const succeeded = level > levelBefore;
+  const isUpgrade = levelBefore > 0;
 
   const management = useTask(manageSubscription, close);
   const goOn = useEffectEvent(() => {
@@ -61,17 +69,19 @@ export function PaywallScreen({
   const { start: load, result: loaded } = useTask(loadOffers);
   useEffect(load, [load]);
   // A subscriber is not sold a second subscription, which Google Play would bill beside the first.
-  const offers = loaded?.filter(offer => levelOf(offer.plan) > levelBefore);
-  const [wanted, setWanted] = useState<Plan>('annual');
+  const upgrades = loaded?.filter(offer => levelOf(offer.plan) > levelBefore);
+  const offers = upgrades && sortBy(upgrades, offer => offer.plan !== SUGGESTED);
+  const [wanted, setWanted] = useState(SUGGESTED);
   const chosen = offers?.find(offer => offer.plan === wanted) ?? offers?.[0];
   // In large text a pinned Checkout would leave no room for the plans.
   const isPinned = !useLargeText();
+  const isShort = useWindowDimensions().height < SHORT_SCREEN;
 
   return (
     <Screen>
       <Header title={t.premium.title} trailing={<BackButton modal />} />
       <Page>
-        <Pitch isUpgrade={levelBefore > 0} />
+        {!isShort && <Pitch isUpgrade={isUpgrade} />}
         <DemoStoreRow />
         {!offers && <Spinner label={t.paywall.loading} />}
         {offers?.length === 0 && (
@@ -81,7 +91,8 @@ export function PaywallScreen({
         )}
         {offers && chosen && <Plans offers={offers} chosen={chosen.plan} onChoose={setWanted} />}
         {chosen && !isPinned && <Checkout offer={chosen} />}
-        <Benefits family={!!offers?.some(offer => offer.familyShareable)} />
+        {isShort && <Pitch isUpgrade={isUpgrade} />}
+        {!isUpgrade && <Benefits family={!!offers?.some(offer => offer.familyShareable)} />}
         {chosen && chosen.plan !== 'lifetime' && (
           <Text variant="caption" color="muted" centered>
             {t.paywall.cancellation[platform]}

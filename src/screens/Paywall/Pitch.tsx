@@ -13,32 +13,27 @@ export function Pitch({ isUpgrade }: { isUpgrade: boolean }): ReactElement {
   const { paywall } = useStrings();
   const largeText = useLargeText();
   const hasDraft = useAppSelector(state => selectDraft(state) !== null);
+  const intro = isUpgrade ? paywall.upgradeIntro : paywall.intro(FREE_PRODUCT_LIMIT);
   return (
     <View style={styles.pitch}>
-      <View style={styles.row}>
-        {!largeText && (
-          <Arch width={size.thumbnail}>
-            <Icon name="creation" size={size.largeIcon} />
-          </Arch>
-        )}
-        <View style={styles.words}>
-          <Text role="heading" variant="title">
-            {paywall.title}
-          </Text>
-          <Text variant="caption" color="muted">
-            {isUpgrade ? paywall.upgradeIntro : paywall.intro(FREE_PRODUCT_LIMIT)}
-          </Text>
-        </View>
+      {!largeText && (
+        <Arch width={size.thumbnail}>
+          <Icon name="creation" size={size.largeIcon} />
+        </Arch>
+      )}
+      <View style={styles.words}>
+        <Text role="heading" variant="title">
+          {paywall.title}
+        </Text>
+        <Text variant="caption" color="muted">
+          {hasDraft ? `${intro} ${paywall.draftKept}` : intro}
+        </Text>
       </View>
-      <Text variant="caption">
-        {hasDraft ? `${paywall.draftKept} ${paywall.staysReadable}` : paywall.staysReadable}
-      </Text>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  pitch: { gap: space.md, paddingHorizontal: space.xs },
-  row: { flexDirection: 'row', alignItems: 'center', gap: space.md },
+  pitch: { flexDirection: 'row', alignItems: 'center', gap: space.md, paddingHorizontal: space.xs },
   words: { flex: 1, gap: space.xs },
 });

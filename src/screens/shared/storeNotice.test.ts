@@ -6,6 +6,6 @@ test.each([
   ['unexpected', false],
 ])('a purchase not saved for %s blames free space: %s', (failure, blamesSpace) => {
   const { message } = storeNotice({ failure, result: undefined }, STRINGS.en);
-  expect(message).toMatch(/^Your purchase could not be saved here/);
+  expect(message).toMatch(/^Your purchase was not saved here/);
   expect(message.includes('space')).toBe(blamesSpace);
 });

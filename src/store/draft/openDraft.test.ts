@@ -1,6 +1,7 @@
 import { aPhoto } from '@tests/support/backups';
 import { launchApp } from '@tests/support/testApp';
 import { photoNames } from '@/utils/domain/product';
+import { selectMessages } from '../messages/messagesSlice';
 import { photoPath } from '../photos/paths';
 import { draftClosed, draftEdited, selectHasUnsavedWork } from './draftSlice';
 import { findSimilarBrands } from './findSimilarBrands';
@@ -25,6 +26,14 @@ test('stars chosen on the way in are an unsaved change, on top of a kept draft',
   await app.draft({}, { productId, rating: 1 });
   await app.save();
   expect(await app.products()).toMatchObject([{ rating: 1, note: 'Stings' }]);
+});
+
+test('the message of one save does not wait for the next Editor to close', async () => {
+  const app = await launchApp();
+  await app.add();
+  expect(app.select(selectMessages)).toMatchObject([{ kind: 'saved' }]);
+  await app.draft({});
+  expect(app.select(selectMessages)).toEqual([]);
 });
 
 test('another size has all but the barcode, and keeps the photo when the first drops it', async () => {

@@ -5,6 +5,7 @@ import { draftOf, newDraft } from '@/utils/domain/draft';
 import type { KeptDraft } from '@/utils/domain/keptDraft';
 import { continueDraft } from '@/utils/domain/keptDraft';
 import type { Rating, Status } from '@/utils/domain/product';
+import { messageClosed, selectMessages } from '../messages/messagesSlice';
 import { readProduct } from '../products/productsSql';
 import { readDb, services } from '../services';
 import { recoverPhoto } from './draftPhoto';
@@ -42,6 +43,9 @@ export function* openDraft(
 ): SagaGenerator<'started' | 'continued'> {
   const { productId, rating } = request;
   yield* put(editorOpened(editorKey));
+  // The last save's message would show again when this Editor closes, even if nothing is saved.
+  const lastSave = (yield* select(selectMessages)).find(({ kind }) => kind === 'saved');
+  if (lastSave) yield* put(messageClosed(lastSave.key));
   const keptDrafts = yield* select(selectKeptDrafts);
   const kept = keptDrafts.find(({ id }) => id === productId);
   const draft = yield* draftFor(request, kept);

@@ -44,7 +44,9 @@ export interface Entitlement extends Pick<
   plan: Plan | null;
   /** The user pays for a subscription, whether or not it is the best plan held. */
   isSubscriber: boolean;
-  /** That subscription will charge again, although the user owns Lifetime. */
+  /** That subscription will charge again, as far as the store has said. */
+  willBeCharged: boolean;
+  /** It will do so although the user owns Lifetime. */
   paysTwice: boolean;
   /** The user had Premium on this device, and has it no longer. */
   hasLapsed: boolean;
@@ -64,6 +66,7 @@ export function entitlementOf({ holdings, lastVerifiedAt }: Ownership): Entitlem
     ['desc', 'desc', 'desc'],
   );
   const subscriptions = holdings.filter(held => held.plan !== 'lifetime' && !held.familyShared);
+  const willBeCharged = subscriptions.some(held => held.renews !== false);
   const source = best?.familyShared ? 'family' : (best?.plan ?? 'none');
   return {
     tier: best ? 'premium' : 'free',
@@ -74,7 +77,8 @@ export function entitlementOf({ holdings, lastVerifiedAt }: Ownership): Entitlem
     expiresAt: best?.expiresAt ?? null,
     graceEndsAt: best?.graceEndsAt ?? null,
     isSubscriber: subscriptions.length > 0,
-    paysTwice: source === 'lifetime' && subscriptions.some(held => held.renews !== false),
+    willBeCharged,
+    paysTwice: source === 'lifetime' && willBeCharged,
     hasLapsed: !best && lastVerifiedAt !== null,
     lastVerifiedAt,
   };
@@ -94,7 +98,7 @@ export function holdingsIn(transactions: readonly Transaction[], now: number): H
 // A renewal is a new transaction for the same thing.
 const kindOf = ({ plan, familyShared }: Holding) => `${plan} ${familyShared}`;
 
-/** Adds and updates, and never takes away: a store's list may be short for no good reason. */
+/** Adds and updates, and never takes away, since a store sometimes leaves a plan out of its list. */
 export function withHoldings(known: Holding[], reported: Holding[]): Holding[] {
   return unionBy(reported, known, kindOf);
 }

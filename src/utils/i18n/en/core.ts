@@ -4,7 +4,7 @@ import { number } from './number';
 /** Follows a sentence that says what failed. */
 export const advice: Record<Failure, string> = {
   noSpace: 'This device is out of space. Free some and try again.',
-  unexpected: 'Try again. If it keeps happening, the error report under More can show why.',
+  unexpected: 'Try again.',
 };
 
 export const common = {

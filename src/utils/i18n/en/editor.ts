@@ -45,10 +45,10 @@ export const editor = {
     keep: 'Keep editing',
   },
   kept: {
-    named: (name: string) => `You have an unsaved draft of “${name}”.`,
-    unnamed: 'You have an unsaved draft.',
+    named: (name: string) => `Unsaved draft of “${name}”`,
+    unnamed: 'Unsaved draft',
     continue: 'Continue draft',
-    continued: 'You are continuing an unsaved draft.',
+    continued: 'Continuing your draft',
     discard: 'Discard draft',
     confirmDiscard: {
       title: 'Discard this draft?',

@@ -8,15 +8,13 @@ export const premium = {
   getHint: 'Unlimited products and backups',
   upgrade: 'Switch to Lifetime',
   manage: 'Manage subscription',
-  manageFailed: 'The store’s page could not be opened. Find your subscriptions in the store’s app.',
+  manageFailed: 'That did not open. Find your subscriptions in the store’s app.',
   restore: 'Restore purchases',
-  paysTwice:
-    'Lifetime does not end your subscription. Cancel the subscription, or the store will keep charging for it.',
+  paysTwice: 'Lifetime does not end your subscription. It keeps charging until you cancel it.',
   status: {
     free: 'Free plan',
     used: (count: number, limit: number) => `${count} of ${limit} products used`,
-    overLimit: (limit: number) =>
-      `You have more than ${limit} products, so adding another needs Premium.`,
+    overLimit: 'Adding more products needs Premium.',
     lapsed: 'Premium has ended. Your products are safe.',
     plan: (name: string) => `Premium, ${name}`,
     family: 'Shared with you by your family',
@@ -30,22 +28,22 @@ export const premium = {
     overdue: (date: string) => `The last payment failed. Update your payment method by ${date}.`,
   },
   results: {
-    pending: 'Your purchase is waiting for approval or payment. Premium unlocks when it completes.',
+    pending: 'Your purchase is waiting for approval or payment.',
     refused: 'The store did not complete the purchase. Check your payment method and try again.',
     unreachable: 'The store could not be reached. Check your connection and try again.',
     restored: 'Your purchases are restored.',
     nothingToRestore: 'This store account has no active purchase to restore.',
   },
   notSaved: (failure: Failure) =>
-    `Your purchase could not be saved here, but the store keeps it for Restore purchases. ${advice[failure]}`,
+    `Your purchase was not saved here, but Restore purchases will find it. ${advice[failure]}`,
 };
 
 export const paywall = {
   title: 'Room for every product',
-  intro: (limit: number) => `The free plan has room for ${limit} products.`,
+  intro: (limit: number) => `The free plan keeps ${limit} products.`,
   staysReadable: 'Everything you save stays readable without Premium.',
-  draftKept: 'Your draft is kept, whatever you choose.',
-  upgradeIntro: 'Pay once and keep Premium for good.',
+  draftKept: 'Your draft is kept.',
+  upgradeIntro: 'Pay once and keep Premium.',
   benefits: {
     unlimited: 'Unlimited products',
     backups: 'Backup and restore, photos included',
@@ -55,17 +53,16 @@ export const paywall = {
   loading: 'Loading prices',
   per: { monthly: 'a month', annual: 'a year', lifetime: 'once' },
   perMonth: (price: string) => `About ${price} a month`,
-  billing: { monthly: 'Billed monthly', annual: 'Billed yearly', lifetime: 'No subscription' },
+  billing: { monthly: 'Billed monthly', annual: 'Billed yearly', lifetime: 'Yours for good' },
   trial: (days: number) => (days === 1 ? 'First day free' : `First ${days} days free`),
   purchase: 'Purchase',
-  oneTime: (price: string) => `One payment of ${price}. Nothing renews.`,
   renewal: (cost: string) => `${cost}, renewing automatically until you cancel.`,
-  afterTrial: (trial: string, cost: string) =>
-    `${trial}, then ${cost}, renewing automatically until you cancel.`,
+  afterTrial: (days: number, cost: string) =>
+    `${days === 1 ? '1 day' : `${days} days`} free, then ${cost}, renewing automatically until you cancel.`,
   cancellation: {
     ios: 'To avoid the next charge, cancel in your Apple Account’s settings at least 24 hours before it is due.',
     android: 'To avoid the next charge, cancel in Google Play’s subscriptions before it is due.',
-    web: 'To avoid the next charge, cancel under More before it is due.',
+    web: 'To avoid the next charge, cancel from the More tab before it is due.',
   },
   terms: 'Terms',
   termsFailed: (url: string) => `The terms could not be opened. Read them at ${url}`,

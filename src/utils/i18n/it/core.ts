@@ -2,8 +2,8 @@ import type * as en from '../en/core';
 import { number } from './number';
 
 export const advice: typeof en.advice = {
-  noSpace: 'Lo spazio sul dispositivo è esaurito. Liberane un po’ e riprova.',
-  unexpected: 'Riprova. Se succede ancora, il rapporto errori in Altro può spiegare perché.',
+  noSpace: 'Spazio esaurito sul dispositivo. Liberane un po’ e riprova.',
+  unexpected: 'Riprova.',
 };
 
 export const common: typeof en.common = {

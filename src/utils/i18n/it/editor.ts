@@ -45,10 +45,10 @@ export const editor: typeof en.editor = {
     keep: 'Continua a modificare',
   },
   kept: {
-    named: name => `Hai una bozza non salvata di «${name}».`,
-    unnamed: 'Hai una bozza non salvata.',
+    named: name => `Bozza non salvata di «${name}»`,
+    unnamed: 'Bozza non salvata',
     continue: 'Riprendi la bozza',
-    continued: 'Stai riprendendo una bozza non salvata.',
+    continued: 'Bozza ripresa',
     discard: 'Scarta la bozza',
     confirmDiscard: {
       title: 'Scartare la bozza?',

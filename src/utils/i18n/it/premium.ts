@@ -8,14 +8,13 @@ export const premium: typeof en.premium = {
   getHint: 'Prodotti illimitati e backup',
   upgrade: 'Passa al piano a vita',
   manage: 'Gestisci il piano',
-  manageFailed: 'Impossibile aprire la pagina dello store. Trovi gli abbonamenti nella sua app.',
+  manageFailed: 'La pagina non si apre. Trovi gli abbonamenti nell’app dello store.',
   restore: 'Ripristina acquisti',
-  paysTwice:
-    'Il piano a vita non interrompe l’abbonamento. Disdicilo, altrimenti lo store continuerà ad addebitarlo.',
+  paysTwice: 'Il piano a vita non interrompe l’abbonamento: lo pagherai finché non lo disdici.',
   status: {
     free: 'Piano gratuito',
     used: (count, limit) => `${count} ${count === 1 ? 'prodotto' : 'prodotti'} su ${limit}`,
-    overLimit: limit => `Hai più di ${limit} prodotti: per aggiungerne altri serve Premium.`,
+    overLimit: 'Per aggiungere altri prodotti serve Premium.',
     lapsed: 'Premium è terminato. I tuoi prodotti sono al sicuro.',
     plan: name => `Premium, ${name}`,
     family: 'Condiviso con te dalla tua famiglia',
@@ -30,23 +29,22 @@ export const premium: typeof en.premium = {
       `L’ultimo pagamento non è riuscito. Aggiorna il metodo di pagamento entro il giorno ${date}.`,
   },
   results: {
-    pending:
-      'L’acquisto è in attesa di approvazione o di pagamento. Premium si attiverà appena sarà completato.',
+    pending: 'L’acquisto è in attesa di approvazione o di pagamento.',
     refused: 'Lo store non ha completato l’acquisto. Controlla il metodo di pagamento e riprova.',
     unreachable: 'Impossibile raggiungere lo store. Controlla la connessione e riprova.',
-    restored: 'I tuoi acquisti sono stati ripristinati.',
+    restored: 'Acquisti ripristinati.',
     nothingToRestore: 'Questo account dello store non ha acquisti attivi da ripristinare.',
   },
   notSaved: failure =>
-    `L’acquisto non è stato salvato qui, ma resta nello store e lo ritrovi con Ripristina acquisti. ${advice[failure]}`,
+    `L’acquisto non è stato salvato qui, ma lo ritrovi con Ripristina acquisti. ${advice[failure]}`,
 };
 
 export const paywall: typeof en.paywall = {
   title: 'Spazio per ogni prodotto',
   intro: limit => `Il piano gratuito include ${limit} prodotti.`,
   staysReadable: 'Ciò che salvi resta consultabile anche senza Premium.',
-  draftKept: 'La tua bozza resta, qualunque sia la scelta.',
-  upgradeIntro: 'Paghi una volta e Premium è tuo per sempre.',
+  draftKept: 'La tua bozza resta.',
+  upgradeIntro: 'Paghi una volta e Premium resta tuo.',
   benefits: {
     unlimited: 'Prodotti illimitati',
     backups: 'Backup e ripristino, foto incluse',
@@ -54,19 +52,19 @@ export const paywall: typeof en.paywall = {
   },
   plans: 'Piani',
   loading: 'Caricamento dei prezzi',
-  per: { monthly: 'al mese', annual: 'all’anno', lifetime: 'una volta' },
+  per: { monthly: 'al mese', annual: 'all’anno', lifetime: 'una tantum' },
   perMonth: price => `Circa ${price} al mese`,
-  billing: { monthly: 'Addebito mensile', annual: 'Addebito annuale', lifetime: 'Nessun rinnovo' },
+  billing: { monthly: 'Addebito mensile', annual: 'Addebito annuale', lifetime: 'Tuo per sempre' },
   trial: days => (days === 1 ? 'Primo giorno gratis' : `Primi ${days} giorni gratis`),
   purchase: 'Acquista',
-  oneTime: price => `Un solo pagamento di ${price}, senza rinnovi.`,
   renewal: cost => `${cost}, con rinnovo automatico fino alla disdetta.`,
-  afterTrial: (trial, cost) => `${trial}, poi ${cost}, con rinnovo automatico fino alla disdetta.`,
+  afterTrial: (days, cost) =>
+    `${days === 1 ? '1 giorno' : `${days} giorni`} gratis, poi ${cost}, con rinnovo automatico fino alla disdetta.`,
   cancellation: {
     ios: 'Per evitare il prossimo addebito, disdici nelle impostazioni del tuo Apple Account almeno 24 ore prima della scadenza.',
     android:
       'Per evitare il prossimo addebito, disdici negli abbonamenti di Google Play prima della scadenza.',
-    web: 'Per evitare il prossimo addebito, disdici in Altro prima della scadenza.',
+    web: 'Per evitare il prossimo addebito, disdici dalla scheda Altro prima della scadenza.',
   },
   terms: 'Termini',
   termsFailed: url => `Impossibile aprire i termini. Li trovi su ${url}`,
