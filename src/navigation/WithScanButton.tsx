@@ -9,6 +9,7 @@ import { Button } from '@/components/Button';
 import { makeStyles, size, space, useLargeText } from '@/components/theme';
 import { Messages } from '@/screens/shared/Messages';
 import { useStackNavigation } from '@/screens/shared/useStackNavigation';
+import { WaitingRestore } from '@/screens/shared/WaitingRestore';
 import { useStrings } from '@/utils/i18n/strings';
 
 interface Props {
@@ -33,6 +34,7 @@ export function WithScanButton({ inTab, children }: Props): ReactElement {
         onLayout={({ nativeEvent: { layout } }) => layout.height > 0 && setHeight(layout.height)}
       >
         {/* Above Scan, which then never moves, so a tap meant for it cannot land on a message. */}
+        <WaitingRestore />
         <Messages />
         <Button
           icon="barcode-scan"

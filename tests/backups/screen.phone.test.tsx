@@ -16,7 +16,7 @@ test('a file added to the folder while the app was away is listed and restored',
   await screen.findByText('Premium, Lifetime', { includeHiddenElements: true });
   await press('Backups');
   await screen.findByText('No backups yet');
-  expect(screen.getByText(/deletes them.*xport one/)).toHaveTextContent(
+  expect(screen.getByText(/deletes the.*export one/)).toHaveTextContent(
     isIos ? /Files/ : /Save to/,
   );
 
@@ -27,7 +27,8 @@ test('a file added to the folder while the app was away is listed and restored',
   await screen.findByText(/^Manual backup · 2 products · /);
   expect(screen.queryAllByRole('button', { name: 'Save to…' })).toHaveLength(isIos ? 0 : 1);
   await press('Restore');
+  await screen.findByText(/^This adds 2 products to your collection\.$/);
   await press('Replace collection');
   expect(await screen.findByText('Restored 2 products.')).toBeOnTheScreen();
-  expect(screen.getByText(/^Safety backup · 0 products · /)).toBeOnTheScreen();
+  expect(screen.queryByText(/^Safety backup/)).toBeNull();
 });

@@ -21,7 +21,7 @@ async function editEach(app, note, photo?) {
   }
 }
 
-test('a card shows both photos, and a hasty Dismiss takes one edit and can be undone', async ({
+test('a card shows each version, and a hasty choice settles one product and can be undone', async ({
   newDevice,
 }) => {
   const [a, b] = [await newDevice(), await newDevice()];
@@ -32,19 +32,39 @@ test('a card shows both photos, and a hasty Dismiss takes one edit and can be un
   await editEach(a, 'Lovely', sampleProducts[0]);
   await editEach(b, 'Too warm', sampleProducts[2]);
   await syncNow(b);
+  let letPhotosThrough;
+  const held = new Promise(resolve => (letPhotosThrough = resolve));
+  await a.page.route(/alt=media/, async route => {
+    const response = await route.fetch();
+    if (!(await response.text()).startsWith('{')) await held;
+    await route.fulfill({ response });
+  });
   await a.page.context().setOffline(false);
 
   await a.button('Review').click();
-  for (const name of ['Kept photo', 'Current photo']) {
-    await expect(a.dialog().getByRole('img', { name })).toHaveCount(2);
-  }
-  await doubleTap(a, a.button('Dismiss').first());
-  await expect(a.text('Kept: Lovely')).toHaveCount(1);
+  const versions = state => a.page.getByRole('group', { name: new RegExp(`^${state} · .*\\d{4}`) });
+  const photos = state => versions(state).getByRole('img', { name: 'Photo' });
+  await expect(photos('Replaced')).toHaveCount(2);
+  await expect(versions('Current')).toContainText(
+    Array(2).fill(/Photo not on this device.*Too warm/),
+  );
+  letPhotosThrough();
+  await expect(photos('Current')).toHaveCount(2);
+
+  const choose = state => versions(state).first().getByRole('button');
+  await doubleTap(a, choose('Current'));
+  await expect(versions('Replaced')).toContainText(['Lovely']);
+  await expect(versions('Replaced')).toHaveCount(1);
   await expectAccessible(a.page);
   await a.button('Undo').click();
-  await expect(a.text('Kept: Lovely')).toHaveCount(2);
+  await expect(versions('Replaced')).toHaveCount(2);
 
-  await a.button('Restore').first().click();
-  await expect(a.text(/^Restored\./)).toBeVisible();
-  await expect(a.text('Kept: Too warm')).toHaveCount(1);
+  await choose('Replaced').click();
+  await expect(versions('Replaced')).toHaveCount(1);
+  await choose('Replaced').click();
+  await expect(a.button('Review')).toBeHidden();
+  await syncNow(a);
+  await syncNow(b);
+  await b.card('Balm').click();
+  await expect(b.text('Lovely')).toBeVisible();
 });

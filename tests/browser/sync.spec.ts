@@ -116,32 +116,7 @@ test('two profiles exchange an add with a photo, an edit and a delete', async ({
   expect(errors.flat()).toEqual([]);
 });
 
-test('an edit that lost is offered, and can be restored', async ({ newDevice }) => {
-  const [a, b] = [await newDevice({ colorScheme: 'dark' }), await newDevice()];
-  await a.add({ name: 'Night cream' });
-  await syncNow(a);
-  await syncNow(b);
-  await setOffline(a, true);
-  await editNote(a, 'Night cream', 'Lovely in winter');
-  await editNote(b, 'Night cream', 'Too warm');
-  await syncNow(b);
-  await setOffline(a, false);
-
-  await expect(a.button('Review')).toBeVisible();
-  await expectAccessible(a.page);
-  await a.button('Review').click();
-  await expect(a.text('Kept: Lovely in winter')).toBeVisible();
-  await expect(a.text('Now: Too warm')).toBeVisible();
-  await expectAccessible(a.page);
-  await a.button('Restore').click();
-  await expect(a.text('Kept: Too warm')).toBeVisible();
-  await a.page.keyboard.press('Escape');
-  await syncNow(a);
-  await syncNow(b);
-  await expectNote(b, 'Night cream', 'Lovely in winter');
-});
-
-test('the many edits that a restore leaves are paged, and dismissed at once', async ({
+test('the many edits that a restore leaves are paged, and settled at once', async ({
   newDevice,
 }, info) => {
   const [a, b] = [await newDevice(), await newDevice({ viewport: { width: 320, height: 640 } })];
@@ -163,12 +138,12 @@ test('the many edits that a restore leaves are paged, and dismissed at once', as
   await b.button('Next').click();
   await b.button('Next').click();
   await expect(b.text('21–25 of 25')).toBeVisible();
-  await b.button('Dismiss').first().click();
+  await b.button('Keep this version').first().click();
   await expect(b.text('21–24 of 24')).toBeVisible();
-  await b.button('Dismiss all').click();
-  await expect(b.text(/^All 24 kept edits will be deleted/)).toBeVisible();
+  await b.button('Keep all current').click();
+  await expect(b.text(/^Leave 24 products as they are now/)).toBeVisible();
   await expectAccessible(b.page);
-  await b.button('Dismiss all').click();
+  await b.button('Keep all current').click();
   await expect(b.button('Review')).toBeHidden();
 });
 

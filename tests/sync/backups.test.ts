@@ -1,23 +1,13 @@
 import { createBackup } from '@/store/backups/backupTasks';
 import { restoreBackup } from '@/store/backups/restoreBackup';
 import { catchUp } from '@/store/sync/catchUp';
-import { resolveKeptEdits } from '@/store/sync/keptEdits';
 import { CloudError } from '@/utils/device/cloud/types';
-import { plainTerms } from '@/utils/domain/backup/backupRestore';
+import { plainTerms } from '@/utils/domain/backup/restoreTerms';
 import { createCloudAccount, createCloudLink } from '../fakes/cloud';
 import { CLEAN } from '../support/archives';
 import { backUp, listOf, restoreBytes } from '../support/backups';
 import { contentsOf, zipOf } from '../support/zip';
-import {
-  aPair,
-  changeNames,
-  DAY,
-  finish,
-  flush,
-  launchDevice,
-  pass,
-  syncInTurn,
-} from './support/devices';
+import { aPair, changeNames, DAY, finish, launchDevice, pass, syncInTurn } from './support/devices';
 
 const photoLabels = async device =>
   (await device.products()).map(({ photo }) => device.labelOf(photo));
@@ -36,6 +26,58 @@ test('a deleted product that is restored comes back on both devices, and stays',
     [a, b].forEach(device => device.clock.advance(DAY));
   }
   expect([await a.kept(), await b.kept()]).toEqual([[], []]);
+});
+
+/** She is told that the cloud is out of reach, and goes ahead. */
+async function restoreOffline(device, backup) {
+  const { terms } = await restoreBytes(device, backup, 'old.zip');
+  expect(terms.isBehindCloud).toBe(true);
+  expect(await device.run(restoreBackup, 'old.zip', terms)).toMatchObject({ kind: 'restored' });
+}
+
+describe('a restore outranks what an offline device did before it', () => {
+  test.each([
+    ['a delete', (b, id) => b.remove(id), []],
+    ['an edit', (b, id) => b.edit(id, { note: 'Offline' }), ['Offline']],
+  ])('%s of a product that looks unchanged', async (_, change, keptNotes) => {
+    const { a, b, id } = await aPair();
+    const [name, products] = [await finish(backUp(a)), await a.products()];
+    await change(b, id);
+    a.clock.advance(60_000);
+
+    await finish(a.run(restoreBackup, name));
+    await syncInTurn(a, b, a);
+
+    expect([await a.products(), await b.products()]).toEqual([products, products]);
+    expect((await b.kept()).map(({ product }) => product.note)).toEqual(keptNotes);
+  });
+
+  test('an edit of a product that the restoring device had deleted', async () => {
+    const { a, b, id } = await aPair();
+    await a.remove(id);
+    b.clock.advance(30_000);
+    await b.edit(id, { note: 'Offline' });
+    a.clock.advance(60_000);
+
+    await finish(a.run(restoreBackup, await finish(backUp(a))));
+    await syncInTurn(a, b, a);
+
+    expect([await a.products(), await b.products()]).toEqual([[], []]);
+    expect(await b.kept()).toMatchObject([{ product: { note: 'Offline' } }]);
+  });
+});
+
+test('photos that were zeroed in the middle and zipped again blank no device', async () => {
+  const { a, b, id } = await aPair(a => ({ photo: a.newPhoto('jar') }));
+  const contents = await contentsOf(a.disk.get(`backups/${await finish(backUp(a))}`));
+  for (const part of ['orig', 'crop']) contents[`photos/${id}_${part}.jpg`].fill(0, 3, -2);
+
+  const { terms } = await finish(restoreBytes(a, await zipOf(contents), 'zeroed.zip'));
+  expect(terms.badPhotos).toMatchObject([{ id }]);
+  await finish(a.run(restoreBackup, 'zeroed.zip', terms));
+  await syncInTurn(a, b);
+
+  expect([await photoLabels(a), await photoLabels(b)]).toEqual([['jar'], ['jar']]);
 });
 
 describe('a new device restores an old backup before its first sync', () => {
@@ -58,7 +100,7 @@ describe('a new device restores an old backup before its first sync', () => {
     expect(kept.map(({ product }) => [product.note, device.labelOf(product.photo)])).toEqual([
       ['Newer', 'newer'],
     ]);
-    await device.run(resolveKeptEdits, 'restore', kept[0]);
+    await device.choose('Newer');
     expect(await device.notes()).toEqual(['Added since', 'Newer']);
   }
 
@@ -79,7 +121,7 @@ describe('a new device restores an old backup before its first sync', () => {
 
   test('offline, what it overwrote unseen is kept', async () => {
     const { backup, fresh } = await afterLoss();
-    await restoreBytes(fresh, backup);
+    await restoreOffline(fresh, backup);
     fresh.goOnline();
     await fresh.sync();
     expect(await fresh.notes()).toEqual(['Added since', 'First']);
@@ -88,7 +130,7 @@ describe('a new device restores an old backup before its first sync', () => {
 
   test('also when the restored product was edited again, and the files come late', async () => {
     const { cloud, id, backup, fresh } = await afterLoss();
-    await restoreBytes(fresh, backup);
+    await restoreOffline(fresh, backup);
     changeNames(cloud).forEach(name => fresh.link.unlisted.add(name));
     fresh.goOnline();
     await fresh.sync();
@@ -101,7 +143,7 @@ describe('a new device restores an old backup before its first sync', () => {
 
   test('if compaction gets there first, a device that had the version keeps it', async () => {
     const { cloud, backup, fresh, bystander } = await afterLoss();
-    await restoreBytes(fresh, backup);
+    await restoreOffline(fresh, backup);
     changeNames(cloud).forEach(name => fresh.link.placeholders.add(name));
     fresh.goOnline();
     bystander.clock.advance(DAY);
@@ -109,13 +151,13 @@ describe('a new device restores an old backup before its first sync', () => {
     await expectRecoverable(bystander);
   });
 
-  test('a dismissed version is not offered again when the cloud repeats it', async () => {
+  test('a version that she did not choose is not offered again when the cloud repeats it', async () => {
     const { cloud, backup, fresh } = await afterLoss();
     const files = new Map(cloud.changes);
-    await restoreBytes(fresh, backup);
+    await restoreOffline(fresh, backup);
     fresh.goOnline();
     await fresh.sync();
-    await fresh.run(resolveKeptEdits, 'dismiss', (await fresh.kept())[0]);
+    await fresh.choose('First');
     files.forEach((bytes, name) => cloud.changes.set(name.replace(/^0/, '1'), bytes));
     await fresh.sync();
     expect(await fresh.kept()).toEqual([]);
@@ -198,7 +240,7 @@ describe('a restore that would lose photos which this device lacks', () => {
       await syncInTurn(b, a);
       cloud.photos.clear();
       const safety = (await listOf(b)).find(file => file.kind === 'safety');
-      expect(await restore(safety.name)).toMatchObject({ kind: 'restored', missingPhotos: 0 });
+      expect(await restore(safety.name)).toMatchObject({ kind: 'restored' });
       expect(await sortedLabels(b)).toEqual(['x', 'y', 'z']);
     },
   );
@@ -248,7 +290,7 @@ test('she is asked again when sync brings more products than she agreed to repla
 
   const outcome = await finish(b.run(restoreBackup, name, plainTerms(1)));
 
-  expect(outcome).toMatchObject({ kind: 'question', hasCountChanged: true, terms: plainTerms(3) });
+  expect(outcome).toMatchObject({ kind: 'question', agreedCount: 1, terms: plainTerms(3) });
   expect(await b.products()).toHaveLength(3);
 });
 
@@ -263,16 +305,19 @@ test('a backup or restore made while a change file is slow says so', async () =>
   const outcome = await finish(b.run(createBackup));
 
   expect(outcome).toMatchObject({ kind: 'created', productCount: 1, isCaughtUp: false });
-  expect(await finish(b.run(restoreBackup, outcome.name))).toMatchObject({ isCaughtUp: false });
+  const { terms } = await finish(b.run(restoreBackup, outcome.name));
+  expect(terms).toEqual(plainTerms(1, true));
+  await finish(b.run(restoreBackup, outcome.name, terms));
   b.link.placeholders.clear();
   await syncInTurn(b, a);
   expect([(await a.products()).length, (await b.products()).length]).toEqual([21, 21]);
 });
 
 describe('the same picture is the same photo', () => {
-  const uploads = device => device.link.calls.filter(call => call.startsWith('cloud.upload'));
+  const uploads = device =>
+    device.link.calls.filter(call => call.startsWith('cloud.upload photos'));
 
-  test('restoring the unchanged collection sends nothing', async () => {
+  test('restoring the unchanged collection sends no photo', async () => {
     const { a, b } = await aPair(a => ({ photo: a.newPhoto('jar') }));
     const [name, products] = [await finish(backUp(a)), await b.products()];
     a.link.calls.length = 0;
@@ -290,7 +335,7 @@ describe('the same picture is the same photo', () => {
     const fresh = await launchDevice(cloud, { network: { online: false } });
     fresh.clock.advance(60_000);
 
-    await finish(restoreBytes(fresh, backup));
+    await finish(restoreOffline(fresh, backup));
     fresh.goOnline();
     await syncInTurn(fresh, a, b);
 
@@ -298,28 +343,6 @@ describe('the same picture is the same photo', () => {
       expect([await device.kept(), await photoLabels(device)]).toEqual([[], ['jar']]);
     }
     expect([...cloud.photos.keys()].sort()).toEqual(['jar-c.jpg', 'jar-o.jpg']);
-  });
-
-  test('with a backup that records no names, only another picture is kept', async () => {
-    const { cloud, a, b } = await aPair(a => ({ photo: a.newPhoto('jar') }));
-    const changed = await a.add({ photo: a.newPhoto('tube') });
-    const contents = await contentsOf(a.disk.get(`backups/${await finish(backUp(a))}`));
-    const rows = JSON.parse(Buffer.from(contents['products.json']).toString());
-    const json = JSON.stringify(rows.map(({ photoFiles, ...row }) => row));
-    await a.edit(changed, { photo: a.newPhoto('newer') });
-    await syncInTurn(a, b);
-    const fresh = await launchDevice(cloud, { network: { online: false } });
-    fresh.clock.advance(60_000);
-
-    await finish(restoreBytes(fresh, await zipOf({ ...contents, 'products.json': json })));
-    fresh.goOnline();
-    await syncInTurn(fresh, a, b);
-    await flush();
-
-    for (const device of [fresh, a, b]) {
-      const kept = await device.kept();
-      expect(kept.map(({ product }) => device.labelOf(product.photo))).toEqual(['newer']);
-    }
   });
 });
 

@@ -1,6 +1,5 @@
 import { loadDetails } from '@/store/products/productTasks';
 import { selectProductCount } from '@/store/products/productsSlice';
-import { loadKeptPage, resolveKeptEdits } from '@/store/sync/keptEdits';
 import { createCloudAccount } from '../fakes/cloud';
 import { aPair, DAY, launchDevice, syncInTurn } from './support/devices';
 
@@ -22,21 +21,13 @@ describe('when two devices edit one product offline', () => {
     return pair;
   }
 
-  test.each(['a b a', 'b a b'])('the later wins and the loser keeps its own: %s', async order => {
+  test.each([
+    ['a b a', ['Earlier']],
+    ['b a b', []],
+  ])('the later wins, and each device that met the loser keeps it: %s', async (order, keptByB) => {
     const { a, b } = await afterConflict(order);
     await expectOnBoth(a, b, ['Later']);
-    expect([await keptNotes(a), await keptNotes(b)]).toEqual([['Earlier'], []]);
-  });
-
-  test('"dismiss all" spares an edit that was kept after the user was asked', async () => {
-    const { a, b, id } = await afterConflict();
-    const { all } = await a.run(loadKeptPage, 0, 10);
-    await a.edit(id, { note: 'Second loss' });
-    b.clock.advance(60_000);
-    await b.edit(id, { note: 'Second win' });
-    await syncInTurn(b, a);
-    await a.run(resolveKeptEdits, 'dismiss', all);
-    expect(await keptNotes(a)).toEqual(['Second loss']);
+    expect([await keptNotes(a), await keptNotes(b)]).toEqual([['Earlier'], keptByB]);
   });
 
   test('an edit that lost to a delete is kept too', async () => {
@@ -155,7 +146,7 @@ test.each([
   await b.edit(id, { note: 'By B' });
   await syncInTurn(a, b, a);
   await expectOnBoth(a, b, ['By B', 'Unsent when copied']);
-  expect([await keptNotes(a), await keptNotes(b)]).toEqual([['By A'], []]);
+  expect([await keptNotes(a), await keptNotes(b)]).toEqual([['By A'], ['By A']]);
 });
 
 test('ten products arrive on a free-tier device and all are kept', async () => {

@@ -46,6 +46,16 @@ test('a version 1 database opens whole', async () => {
   expectPhotos(device, [...expected.products, ...expected.kept]);
 });
 
+test('an edit that the first release kept outlasts an edit, and can be chosen', async () => {
+  const device = await openV1Database(v1Cloud(), true);
+  const [kept] = expected.kept;
+  await device.edit(kept.id, { note: 'Since' });
+  expect(await device.kept()).toMatchObject([{ product: kept }]);
+  await device.choose(kept.note);
+  expect(await device.products()).toContainEqual(kept);
+  expect(await device.kept()).toEqual([]);
+});
+
 test('a version 1 cloud is read whole by a new device', async () => {
   const device = await launchDevice(v1Cloud());
   expect([device.status(), device.state().unreadable]).toEqual(['synced', null]);

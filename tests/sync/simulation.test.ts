@@ -27,10 +27,12 @@ test.each(ranges)('three devices converge and lose nothing, seeds %i to %i', asy
   // The usual seeds must reach each of these. Fifty others may by chance miss one.
   if (!process.env.SEEDS) {
     expect([...happened].sort()).toEqual([
+      'choice',
       'crash',
       'edit',
       'expired photo',
       'kept edit',
+      'replaced phone',
       'restore',
     ]);
   }

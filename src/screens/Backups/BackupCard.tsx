@@ -14,8 +14,8 @@ import { deleteBackup, exportBackup, saveBackupTo } from '@/store/backups/backup
 import { useAppSelector, useDevice, useTask } from '@/store/hooks';
 import { useStrings } from '@/utils/i18n/strings';
 import { BackupFacts } from './BackupFacts';
-import { ConfirmRestore } from './ConfirmRestore';
 import { titleOf } from './messages';
+import { ConfirmRestore } from './RestoreQuestions';
 
 export function BackupCard({ file }: { file: ListedFile }): ReactElement {
   const t = useStrings();

@@ -1,4 +1,3 @@
-import { useIsFocused } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useEffect, useRef } from 'react';
 import type { ScrollViewInstance } from 'react-native';
@@ -15,9 +14,9 @@ import { importBackup } from '@/store/backups/importBackup';
 import { useAppSelector, useDevice, useTask } from '@/store/hooks';
 import { useStrings } from '@/utils/i18n/strings';
 import { BackupList } from './BackupList';
-import { RestoreDialog } from './ConfirmRestore';
 import { JobProgress } from './JobProgress';
 import { reportOf } from './messages';
+import { StoppedRestore } from './RestoreQuestions';
 
 export function BackupsPage(): ReactElement {
   const t = useStrings();
@@ -25,8 +24,6 @@ export function BackupsPage(): ReactElement {
   const { platform } = useDevice().system;
   const isBusy = useAppSelector(selectIsBusy);
   const outcome = useAppSelector(selectOutcome);
-  // She may be scanning or saving while a restore waits, and its question must not cut in.
-  const isFocused = useIsFocused();
   const creating = useTask(createBackup);
   const importing = useTask(importBackup);
 
@@ -61,9 +58,8 @@ export function BackupsPage(): ReactElement {
         />
       </View>
       <JobProgress />
-      {outcome?.kind === 'question'
-        ? isFocused && <RestoreDialog question={outcome} onClose={() => dispatch(outcomeSeen())} />
-        : outcome && <Notice {...reportOf(t, outcome)} />}
+      <StoppedRestore />
+      {outcome && outcome.kind !== 'question' && <Notice {...reportOf(t, outcome)} />}
       <Text variant="caption" color="muted" style={styles.note}>
         {t.backups.whereKept[platform]}
       </Text>

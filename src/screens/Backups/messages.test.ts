@@ -1,16 +1,15 @@
-import { plainTerms } from '@/utils/domain/backup/backupRestore';
+import { plainTerms } from '@/utils/domain/backup/restoreTerms';
 import { STRINGS } from '@/utils/i18n/strings';
 import { problemMessage, questionText, reportOf } from './messages';
 
 const { en, it: italian } = STRINGS;
 
-const asking = (terms, hasCountChanged = false) =>
-  questionText(en, {
-    name: 'a.zip',
-    productCount: 2,
-    terms: { ...plainTerms(5), ...terms },
-    hasCountChanged,
-  });
+const asking = (terms, { agreedCount = terms.currentCount ?? 5, isSyncOn = false } = {}) =>
+  questionText(
+    en,
+    { name: 'a.zip', productCount: 2, terms: { ...plainTerms(5), ...terms }, agreedCount },
+    isSyncOn,
+  );
 
 test('a field is named in the words of the Editor', () => {
   const problem = { kind: 'invalidProduct', position: 1, name: 'Rose', field: 'categoryKey' };
@@ -19,8 +18,8 @@ test('a field is named in the words of the Editor', () => {
 });
 
 test('a changed count is the same question with the true count', () => {
-  const { message, action } = asking({}, true);
-  expect(message).toMatch(/has changed.*5 products.*2 products.*you can go back/);
+  const { message, action } = asking({}, { agreedCount: 4 });
+  expect(message).toMatch(/has changed.*5 products.*2 products.*safety backup/);
   expect(action).toBe('Replace collection');
 });
 
@@ -28,8 +27,24 @@ test('going back is not promised when the safety backup would lack photos', () =
   const unsavedPhotos = [...'ABCDE'].map(name => ({ id: name, name }));
   const { message, action } = asking({ unsavedPhotos });
   expect(message).toMatch(/“A”, “B”, “C” and 2 more are not on this device.*lost for good/);
-  expect(message).not.toContain('go back');
+  expect(message).not.toContain('safety backup');
   expect(action).toBe('Replace anyway');
+});
+
+test('an empty collection is not said to be replaced, and the button keeps its name', () => {
+  expect(asking({ currentCount: 0 })).toMatchObject({
+    message: 'This adds 2 products to your collection.',
+    action: 'Replace collection',
+  });
+});
+
+test('other devices are mentioned only while sync is on', () => {
+  expect(asking({}).message).not.toContain('device');
+  expect(asking({}, { isSyncOn: true }).message).toContain('every device that you sync');
+});
+
+test('she is told first that changes which could not be fetched will be replaced', () => {
+  expect(asking({ isBehindCloud: true }).message).toContain('will replace those too');
 });
 
 test('a backup that may lack products is no plain success', () => {
@@ -37,7 +52,7 @@ test('a backup that may lack products is no plain success', () => {
   expect(reportOf(en, { ...created, isCaughtUp: true }).tone).toBe('good');
   expect(reportOf(en, { ...created, isCaughtUp: false })).toEqual({
     tone: 'info',
-    message: expect.stringMatching(/^This backup may be incomplete/),
+    message: expect.stringMatching(/may lack recent changes/),
   });
 });
 

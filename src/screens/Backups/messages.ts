@@ -2,7 +2,7 @@ import compact from 'lodash/compact';
 import type { JobOutcome, ListedFile, RestoreQuestion } from '@/store/backups/backupsSlice';
 import { isBackup } from '@/store/backups/backupsSlice';
 import type { BackupProblem } from '@/utils/domain/backup/backup';
-import type { BackupFlaws, Mention } from '@/utils/domain/backup/backupRestore';
+import type { BackupFlaws, Mention } from '@/utils/domain/backup/restoreTerms';
 import type { Strings } from '@/utils/i18n/strings';
 
 export const titleOf = (t: Strings, file: ListedFile): string =>
@@ -31,24 +31,28 @@ function flawMessages(t: Strings, { badPhotos, manifestCount }: BackupFlaws, cou
 
 export function questionText(
   t: Strings,
-  { productCount, terms, hasCountChanged }: RestoreQuestion,
+  { productCount, terms, agreedCount }: RestoreQuestion,
+  isSyncOn: boolean,
 ): Record<'title' | 'message' | 'action', string> {
-  const { confirmRestore: plain, restoreStopped: stopped } = t.backups;
-  const { currentCount, unsavedPhotos: unsaved, badPhotos } = terms;
+  const words = t.backups.confirmRestore;
+  const { currentCount, unsavedPhotos: unsaved, badPhotos, isBehindCloud } = terms;
+  const hasCountChanged = currentCount !== agreedCount;
   const warnings = compact([
-    unsaved.length > 0 && stopped.unsavedPhotos(unsaved.length, namesOf(t, unsaved)),
+    unsaved.length > 0 && words.unsavedPhotos(unsaved.length, namesOf(t, unsaved)),
     ...flawMessages(t, terms, productCount),
   ]);
+  const isEmpty = currentCount === 0;
   const consequences = compact([
-    hasCountChanged && stopped.countChanged,
-    plain.message(currentCount, productCount),
-    badPhotos.length > 0 && stopped.photosStay,
-    unsaved.length === 0 && plain.canGoBack,
+    hasCountChanged && words.countChanged,
+    isEmpty ? words.adds(productCount) : words.replaces(currentCount, productCount, isSyncOn),
+    !isEmpty && badPhotos.length > 0 && words.photosStay,
+    !isEmpty && unsaved.length === 0 && words.canGoBack,
   ]);
+  const paragraphs = [...warnings, consequences.join(' '), isBehindCloud && words.behindCloud];
   return {
-    title: warnings.length > 0 || hasCountChanged ? stopped.title : plain.title,
-    message: [...warnings, consequences.join(' ')].join('\n\n'),
-    action: warnings.length > 0 ? stopped.action : plain.action,
+    title: warnings.length > 0 || hasCountChanged ? words.stoppedTitle : words.title,
+    message: compact(paragraphs).join('\n\n'),
+    action: warnings.length > 0 ? words.anyway : words.action,
   };
 }
 
@@ -72,8 +76,8 @@ export function reportOf(t: Strings, outcome: Exclude<JobOutcome, RestoreQuestio
   switch (outcome.kind) {
     case 'created':
       return success(
-        (outcome.isCaughtUp ? backups.created : backups.createdBehind)(outcome.productCount),
-        !outcome.isCaughtUp && backups.backUpAgain,
+        backups.created(outcome.productCount),
+        !outcome.isCaughtUp && backups.createdBehind,
         outcome.missingPhotos > 0 && backups.createdWithout(outcome.missingPhotos),
       );
     case 'imported':
@@ -82,12 +86,7 @@ export function reportOf(t: Strings, outcome: Exclude<JobOutcome, RestoreQuestio
         ...flawMessages(t, outcome.flaws, outcome.productCount),
       );
     case 'restored':
-      return success(
-        backups.restored(outcome.productCount),
-        outcome.missingPhotos > 0 && backups.restoredWithout(outcome.missingPhotos),
-        outcome.keptEdits > 0 && backups.keptEdits(outcome.keptEdits),
-        !outcome.isCaughtUp && backups.restoredBehind,
-      );
+      return success(backups.restored(outcome.productCount));
     case 'saved':
     case 'deleted':
       return success(backups[outcome.kind]);

@@ -58,8 +58,8 @@ function Confirmation({ message }: { message: News }) {
   );
 }
 
-function offerText(offer: Offer, { messages }: Strings): string {
-  if (offer.kind === 'dismissed') return messages.dismissed(offer.keptEdits.length);
+function offerText(offer: Offer, { messages, keptEdits }: Strings): string {
+  if (offer.kind === 'chosen') return keptEdits.chosen(offer.conflicts.length);
   const { name } = offer.product;
   return offer.kind === 'deleted' ? messages.deleted(name) : messages.linked(name, offer.barcode);
 }

@@ -178,6 +178,7 @@ describe('the list', () => {
 describe('importing', () => {
   test('an exported backup keeps its date and kind on another device', async () => {
     const [first, second] = [await launchApp(), await launchApp()];
+    await first.seed([{}]);
     await restoreBytes(first, await zipOf(CLEAN));
     const [{ name, createdAt }] = await listOf(first);
     await first.run(exportBackup, name);
@@ -185,7 +186,7 @@ describe('importing', () => {
 
     await importBytes(second, first.device.archive.shared[0]);
 
-    expect(await listOf(second)).toMatchObject([{ createdAt, kind: 'safety', productCount: 0 }]);
+    expect(await listOf(second)).toMatchObject([{ createdAt, kind: 'safety', productCount: 1 }]);
   });
 
   test('the same file is listed once, and another of the same size as well', async () => {

@@ -2,7 +2,7 @@ import type { PayloadAction } from '@reduxjs/toolkit';
 import { createSlice } from '@reduxjs/toolkit';
 import type { FileEntry } from '@/utils/device/files/types';
 import type { BackupKind, BackupProblem } from '@/utils/domain/backup/backup';
-import type { BackupFlaws, RestoreTerms } from '@/utils/domain/backup/backupRestore';
+import type { BackupFlaws, RestoreTerms } from '@/utils/domain/backup/restoreTerms';
 import type { Failure } from '@/utils/domain/failure';
 
 export interface BackupSummary {
@@ -44,22 +44,22 @@ export interface RestoreQuestion {
   /** How many products the backup has. */
   productCount: number;
   terms: RestoreTerms;
-  hasCountChanged: boolean;
-}
-
-interface Coverage {
-  productCount: number;
-  missingPhotos: number;
-  /** False if the cloud may hold changes that this device has not read. */
-  isCaughtUp: boolean;
+  /** The size of the collection that she agreed to replace. */
+  agreedCount: number;
 }
 
 export type JobOutcome =
-  | ({ kind: 'created'; name: string } & Coverage)
+  // `isCaughtUp` is false if the cloud may hold changes that this device has not read.
+  | {
+      kind: 'created';
+      name: string;
+      productCount: number;
+      missingPhotos: number;
+      isCaughtUp: boolean;
+    }
   | { kind: 'imported'; name: string; productCount: number; wasListed: boolean; flaws: BackupFlaws }
   | ({ kind: 'question' } & RestoreQuestion)
-  // `keptEdits` counts the products that changed after the safety backup.
-  | ({ kind: 'restored'; keptEdits: number } & Coverage)
+  | { kind: 'restored'; productCount: number }
   | { kind: 'saved' | 'deleted' }
   | { kind: 'refused'; problem: BackupProblem }
   | { kind: 'failed'; job: Job | 'safety'; failure: Failure };
@@ -97,7 +97,11 @@ export const backupsSlice = createSlice({
       state.activity = null;
       state.outcome = payload;
     },
-    outcomeSeen: state => void (state.outcome = null),
+    /** A question stays until she has answered or dismissed it. */
+    outcomeSeen(state) {
+      if (state.outcome?.kind !== 'question') state.outcome = null;
+    },
+    questionClosed: state => void (state.outcome = null),
   },
   selectors: {
     selectBackupFiles: state => state.files,
@@ -106,10 +110,12 @@ export const backupsSlice = createSlice({
     selectIsBusy: state => state.activity !== null,
     selectImportedName: ({ outcome }) => (outcome?.kind === 'imported' ? outcome.name : null),
     selectOutcome: state => state.outcome,
+    selectQuestion: ({ outcome }) => (outcome?.kind === 'question' ? outcome : null),
   },
 });
 
-export const { listed, listFailed, activityChanged, finished, outcomeSeen } = backupsSlice.actions;
+export const { listed, listFailed, activityChanged, finished, outcomeSeen, questionClosed } =
+  backupsSlice.actions;
 export const {
   selectBackupFiles,
   selectIsListFailed,
@@ -117,4 +123,5 @@ export const {
   selectIsBusy,
   selectImportedName,
   selectOutcome,
+  selectQuestion,
 } = backupsSlice.selectors;

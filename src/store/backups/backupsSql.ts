@@ -9,6 +9,11 @@ import type { Backup } from './backupsSlice';
 /** What is known of the files in the folder, so that each is opened only once. */
 export const knownBackups = setting<Backup[]>('knownBackups');
 
+/** Those of deleted products too. */
+export async function readAllIds(sql: Sql): Promise<string[]> {
+  return (await sql<{ id: string }>('SELECT id FROM versions')).map(row => row.id);
+}
+
 /** Every product in order of id, read a page at a time so that the interface keeps running. */
 export async function forEachPage(
   sql: Sql,

@@ -4,8 +4,9 @@ import type { Device } from '@/utils/device/types';
 import type { BackupLabel, PhotoPart } from '@/utils/domain/backup/backup';
 import { PHOTO_PARTS } from '@/utils/domain/backup/backup';
 import type { ZipEntry } from '@/utils/domain/backup/backupLayout';
-import type { BackupFlaws, CheckedProduct } from '@/utils/domain/backup/backupRestore';
-import { mentionOf } from '@/utils/domain/backup/backupRestore';
+import type { CheckedProduct } from '@/utils/domain/backup/restorePlan';
+import type { BackupFlaws } from '@/utils/domain/backup/restoreTerms';
+import { mentionOf } from '@/utils/domain/backup/restoreTerms';
 import { inBatches } from '../pacing';
 import { openBackup } from './openBackup';
 
@@ -42,7 +43,9 @@ export async function checkBackup(
   const digests = await device.archive.digestEntries(archive, entries, onProgress);
   found.forEach(({ product, part, entry }, place) => {
     const sha256 = digests[place];
-    if (sha256) product.packed[part] = { entry, sha256 };
+    // Zipping a damaged folder again gives it sound checksums, so only the recorded digest tells.
+    const recorded = product.photoFiles?.[part].sha256 ?? sha256;
+    if (sha256 && sha256 === recorded) product.packed[part] = { entry, sha256 };
   });
 
   const badPhotos = products

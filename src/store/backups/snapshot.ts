@@ -14,7 +14,7 @@ export interface Snapshot {
 }
 
 /** Leaves out the files that are missing, or are not whole pictures. */
-export async function digestPhotos(
+async function digestPhotos(
   { files, archive }: Device,
   wanted: ReadonlySet<string>,
   onProgress: ProgressListener,

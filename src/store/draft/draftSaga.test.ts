@@ -3,9 +3,9 @@ import { someFields } from '@tests/support/products';
 import { launchApp } from '@tests/support/testApp';
 import { movedToTry, photoNames } from '@/utils/domain/product';
 import { photoPath } from '../photos/paths';
+import { loadAllConflicts } from '../keptEdits/conflicts';
 import { changeCollection } from '../products/changeCollection';
 import { deleteProduct } from '../products/productTasks';
-import { readKeptEdits } from '../sync/keptEditsSql';
 import { prepareFraming } from './draftPhoto';
 import {
   draftBarcodeScanned,
@@ -25,7 +25,8 @@ const keptNames = app =>
   kept(app)
     .map(draft => draft.fields.name)
     .sort();
-const keptEdits = app => app.store.services.db.read(sql => readKeptEdits(sql, 10));
+const keptEdits = async app =>
+  (await app.run(loadAllConflicts)).flatMap(each => each.kept.map(edit => edit.content));
 const photoFiles = app => [...app.disk.keys()].filter(path => path.endsWith('.jpg'));
 
 async function restart(app) {
@@ -222,7 +223,7 @@ describe('a kept edit of a product that has changed since', () => {
   test('wins a field that both changed, and the other edit is kept', async () => {
     const app = await keptThenChanged({ note: 'Mine' }, { note: 'Theirs' });
     expect(await app.products()).toMatchObject([{ note: 'Mine' }]);
-    expect(await keptEdits(app)).toMatchObject([{ product: { note: 'Theirs' } }]);
+    expect(await keptEdits(app)).toMatchObject([{ note: 'Theirs' }]);
   });
 
   test('does not take a product that has been rated back to To try', async () => {

@@ -11,7 +11,6 @@ import { editCollection } from '../products/changeCollection';
 import type { Refusal } from '../products/editRules';
 import { readProduct } from '../products/productsSql';
 import { services } from '../services';
-import { keepEdits } from '../sync/keptEditsSql';
 import {
   draftFinished,
   draftHeldForPremium,
@@ -25,7 +24,7 @@ export type SaveResult = { kind: 'saved' } | { kind: 'invalid'; problems: DraftP
 const SAVED: SaveResult = { kind: 'saved' };
 
 async function store(
-  { sql, edit }: CollectionWriter,
+  { sql, edit, keep }: CollectionWriter,
   draft: Draft,
   content: ProductContent,
 ): Promise<SaveResult> {
@@ -36,7 +35,7 @@ async function store(
   if (base && current && isEqual(content, contentOf(base))) return SAVED;
 
   // The draft wins over an edit made meanwhile, such as one from sync, and that edit is kept.
-  if (current && overwritesEdit(draft, content, current)) await keepEdits(sql, [current]);
+  if (current && overwritesEdit(draft, content, current)) await keep([current]);
   // A product that sync deleted under the Editor is not a new one.
   await edit([{ id, content }], base ? Infinity : undefined);
   return SAVED;

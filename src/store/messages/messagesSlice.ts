@@ -2,6 +2,9 @@ import type { PayloadAction } from '@reduxjs/toolkit';
 import { createSelector, createSlice } from '@reduxjs/toolkit';
 import type { Product, Status } from '@/utils/domain/product';
 import { photoNames } from '@/utils/domain/product';
+import type { Conflict } from '@/utils/domain/sync/merge';
+import { versionsOf } from '@/utils/domain/sync/merge';
+import { photosOf } from '@/utils/domain/sync/record';
 
 /** The news of a change, with what it takes to view or undo it. */
 export type Message =
@@ -11,7 +14,8 @@ export type Message =
   | { kind: 'deleted'; product: Product; productCount: number }
   /** `product` is as it was before it was given `barcode`. */
   | { kind: 'linked'; product: Product; barcode: string }
-  | { kind: 'dismissed'; keptEdits: Product[] };
+  /** `conflicts` are as they were before she chose between their versions. */
+  | { kind: 'chosen'; conflicts: Conflict[] };
 
 export type ShownMessage = Message & { key: number };
 
@@ -49,12 +53,12 @@ export const messagesSlice = createSlice({
 export const { messageShown, messageClosed, messagesCleared } = messagesSlice.actions;
 export const { selectMessages, selectCanUndoDelete } = messagesSlice.selectors;
 
-function productsIn(message: Message): Product[] {
-  if (message.kind === 'dismissed') return message.keptEdits;
-  return message.kind === 'deleted' ? [message.product] : [];
+function photosIn(message: Message): string[] {
+  if (message.kind === 'chosen') return photosOf(message.conflicts.flatMap(versionsOf));
+  return message.kind === 'deleted' ? photoNames(message.product.photo) : [];
 }
 
 /** The photo files that Undo would need back. */
 export const selectMessagePhotos = createSelector([selectMessages], messages =>
-  messages.flatMap(productsIn).flatMap(({ photo }) => photoNames(photo)),
+  messages.flatMap(photosIn),
 );

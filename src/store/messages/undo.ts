@@ -3,10 +3,10 @@ import { put, select } from 'typed-redux-saga';
 import { FREE_PRODUCT_LIMIT } from '@/utils/domain/entitlement';
 import type { Product } from '@/utils/domain/product';
 import { contentOf } from '@/utils/domain/product';
+import { undoChoices } from '../keptEdits/chooseVersions';
 import { editCollection } from '../products/changeCollection';
 import type { Refusal } from '../products/editRules';
 import { readProduct } from '../products/productsSql';
-import { keepAgain } from '../sync/keptEdits';
 import { messageClosed, selectMessages } from './messagesSlice';
 
 export type UndoRefusal = Refusal | { kind: 'changedSince' };
@@ -17,9 +17,10 @@ function* undelete(product: Product): SagaGenerator<Refusal | void> {
     message.kind === 'deleted' ? message.productCount : 0,
   );
   const freeLimit = Math.max(FREE_PRODUCT_LIMIT, ...earlierCounts);
-  return yield* editCollection(async ({ sql, edit }) => {
-    // A later edit from another device may have brought it back already.
-    if (await readProduct(sql, product.id)) return;
+  return yield* editCollection(async ({ sql, edit, keep }) => {
+    // An edit from another device may have brought it back meanwhile. She can then choose.
+    const current = await readProduct(sql, product.id);
+    if (current) await keep([current]);
     await edit([{ id: product.id, content: contentOf(product) }], freeLimit);
   });
 }
@@ -39,7 +40,7 @@ export function* undo(key: number): SagaGenerator<UndoRefusal | void> {
   let refusal: UndoRefusal | void = undefined;
   if (message?.kind === 'deleted') refusal = yield* undelete(message.product);
   if (message?.kind === 'linked') refusal = yield* unlink(message.product, message.barcode);
-  if (message?.kind === 'dismissed') yield* keepAgain(message.keptEdits);
+  if (message?.kind === 'chosen') refusal = yield* undoChoices(message.conflicts);
   if (!refusal) yield* put(messageClosed(key));
   return refusal;
 }

@@ -1,8 +1,8 @@
 import { aPicture, readPicture } from '@tests/fakes/images';
 import { launchApp } from '@tests/support/testApp';
 import { CENTRED_CROP } from '@/utils/domain/pictures/crop';
+import { changeCollection } from '../products/changeCollection';
 import { deleteProduct } from '../products/productTasks';
-import { keepEdits } from '../sync/keptEditsSql';
 import { photoPath, thumbnailPath } from './paths';
 import { SWEEP_DELAY_MS } from './photosSaga';
 import { readUsedPhotos } from './photosSql';
@@ -41,9 +41,7 @@ describe('the sweep', () => {
       { photo: photoOf('deleted') },
     ]);
     const [product] = await app.products();
-    await app.store.services.db.write(sql =>
-      keepEdits(sql, [{ ...product, photo: photoOf('kept') }]),
-    );
+    await app.run(changeCollection, ({ keep }) => keep([{ ...product, photo: photoOf('kept') }]));
     await app.run(deleteProduct, deletedId);
     await app.draft({ photo: photoOf('draft') });
 

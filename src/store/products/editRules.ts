@@ -1,7 +1,7 @@
 import type { Sql } from '@/utils/device/database/types';
 import { entitlementOf } from '@/utils/domain/entitlement';
 import type { Product } from '@/utils/domain/product';
-import type { Edit, ProductRecord } from '@/utils/domain/sync/record';
+import type { ProductRecord } from '@/utils/domain/sync/record';
 import { readOwnership } from '../premium/ownershipSql';
 import { countProducts, readDuplicate } from './productsSql';
 
@@ -21,18 +21,18 @@ export class EditRefused extends Error {
  */
 export async function checkEdits(
   sql: Sql,
-  edits: readonly Edit[],
-  previous: ReadonlyMap<string, ProductRecord>,
+  edits: readonly { incoming: ProductRecord; current: ProductRecord | undefined }[],
   freeLimit: number,
 ): Promise<void> {
-  for (const { id, content } of edits) {
+  for (const { incoming, current } of edits) {
+    const { id, content } = incoming;
     // Only a new or changed code is checked: duplicates left by sync must stay editable.
-    if (!content?.barcode || content.barcode === previous.get(id)?.content?.barcode) continue;
+    if (!content?.barcode || content.barcode === current?.content?.barcode) continue;
     const existing = await readDuplicate(sql, id, content.barcode);
     if (existing) throw new EditRefused({ kind: 'duplicate', existing });
   }
 
-  const addsProduct = edits.some(({ id, content }) => content && !previous.get(id)?.content);
+  const addsProduct = edits.some(({ incoming, current }) => incoming.content && !current?.content);
   if (!addsProduct || entitlementOf(await readOwnership(sql)).tier === 'premium') return;
   if ((await countProducts(sql)) > freeLimit) throw new EditRefused({ kind: 'limitReached' });
 }

@@ -22,7 +22,7 @@ export async function readByBarcode(sql: Sql, barcode: string): Promise<Product[
   const records = await selectRecords(
     sql,
     `WHERE id IN (SELECT id FROM products WHERE barcode_key IN ${LIST} OR barcode_alias IN ${LIST})
-     ORDER BY updated_at DESC, id`,
+     ORDER BY coalesce(edited_at, updated_at) DESC, id`,
     [keys, keys],
   );
   return records.flatMap(record => productOf(record) ?? []);

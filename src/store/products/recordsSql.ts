@@ -2,22 +2,17 @@ import type { Sql, SqlValue } from '@/utils/device/database/types';
 import { barcodeKeys } from '@/utils/domain/scan/barcode';
 import type { Crop, ProductContent } from '@/utils/domain/product';
 import type { Ancestry, ProductRecord } from '@/utils/domain/sync/record';
-import { asRestored } from '@/utils/domain/sync/record';
 import { LIST, upsert } from '../db/statements';
 import { writeNoteWords } from '../search/noteWordsSql';
 
 /** How a version came to be on this device. */
 export type Origin = 'edit' | 'restore' | 'cloud';
 
-export interface StoredRecord extends ProductRecord {
-  origin: Origin;
-}
-
 interface RecordRow extends Omit<ProductContent, 'status' | 'photo'> {
   id: string;
   updatedAt: number;
+  editedAt: number | null;
   ancestry: string;
-  origin: Origin;
   status: ProductContent['status'] | null;
   original: string;
   cropped: string;
@@ -28,8 +23,8 @@ interface RecordRow extends Omit<ProductContent, 'status' | 'photo'> {
 const COLUMN_READ: Record<keyof RecordRow, string> = {
   id: 'id',
   updatedAt: 'updated_at',
+  editedAt: 'edited_at',
   ancestry: 'ancestry',
-  origin: 'origin',
   status: 'status',
   name: 'name',
   brand: 'brand',
@@ -47,14 +42,14 @@ const SELECTED = Object.entries(COLUMN_READ)
   .map(([field, column]) => `${column} AS ${field}`)
   .join(', ');
 
-function recordOf(row: RecordRow): StoredRecord {
-  const { id, updatedAt, ancestry, origin, status, original, cropped, crop, ...fields } = row;
+function recordOf(row: RecordRow): ProductRecord {
+  const { id, updatedAt, editedAt, ancestry, status, original, cropped, crop, ...fields } = row;
   const photo = crop === null ? null : { original, cropped, crop: JSON.parse(crop) as Crop };
   return {
     id,
     updatedAt,
+    editedAt: editedAt ?? undefined,
     ancestry: JSON.parse(ancestry) as Ancestry,
-    origin,
     content: status && { ...fields, status, photo },
   };
 }
@@ -88,7 +83,7 @@ export async function selectRecords(
   sql: Sql,
   clause: string,
   parameters?: Parameters<Sql>[1],
-): Promise<StoredRecord[]> {
+): Promise<ProductRecord[]> {
   const rows = await sql<RecordRow>(
     `SELECT ${SELECTED} FROM versions LEFT JOIN products USING (id) ${clause}`,
     parameters,
@@ -96,7 +91,7 @@ export async function selectRecords(
   return rows.map(recordOf);
 }
 
-export async function readRecords(sql: Sql, ids: string[]): Promise<Map<string, StoredRecord>> {
+export async function readRecords(sql: Sql, ids: string[]): Promise<Map<string, ProductRecord>> {
   const records = await selectRecords(sql, `WHERE id IN ${LIST}`, [JSON.stringify(ids)]);
   return new Map(records.map(record => [record.id, record]));
 }
@@ -111,15 +106,14 @@ export async function writeRecords(
   await upsert(
     sql,
     'versions',
-    (origin === 'restore' ? records.map(asRestored) : records).map(
-      ({ id, updatedAt, ancestry }) => ({
-        id,
-        updated_at: updatedAt,
-        ancestry: JSON.stringify(ancestry),
-        origin,
-        cloud_file: null,
-      }),
-    ),
+    records.map(({ id, updatedAt, editedAt, ancestry }) => ({
+      id,
+      updated_at: updatedAt,
+      edited_at: editedAt ?? null,
+      ancestry: JSON.stringify(ancestry),
+      origin,
+      cloud_file: null,
+    })),
   );
   await sql(`DELETE FROM products WHERE id IN ${LIST}`, [ids]);
   await upsert(

@@ -11,21 +11,22 @@ export interface WriterId {
   forget(): Promise<void>;
 }
 
+export const newWriterId = (device: Device): string => device.newId().slice(-12);
+
 export function createWriterId(device: Device): WriterId {
   const { files, errors } = device;
   let loading: Promise<string> | undefined;
 
   async function load(): Promise<string> {
-    const fresh = () => device.newId().slice(-12);
     try {
       const stored = (await files.exists(FILE)) && (await files.readText(FILE));
       if (stored) return stored;
-      const id = fresh();
+      const id = newWriterId(device);
       await files.writeText(FILE, id);
       return id;
     } catch (error) {
       errors.report('writerId', error);
-      return fresh();
+      return newWriterId(device);
     }
   }
 

@@ -18,7 +18,7 @@ import { mergeRecords } from './mergeRecords';
 import type { Session } from './session';
 import { isWorthFetching, noteUnreadable } from './session';
 import { recount, transferAll } from './steps';
-import { keptEditsChanged, progressed, selectSync, unreadCounted } from './syncSlice';
+import { progressed, selectSync, unreadCounted } from './syncSlice';
 import { hasPulled } from './syncStateSql';
 
 const SMALLEST_BATCH = 200;
@@ -64,11 +64,10 @@ function* mergeFile(
   const rest = createPacer('background');
   for (const [index, batch] of batches.entries()) {
     const { records, invalid } = checkEntries(batch);
-    const hasKept = yield* changeCollection(async writer => {
+    yield* changeCollection(async writer => {
       await noteInvalidRecords(writer.sql, name, invalid);
-      return mergeRecords(writer, name, records);
+      await mergeRecords(writer, name, records);
     });
-    if (hasKept) yield* put(keptEditsChanged());
     const done = place + (index + 1) / batches.length;
     yield* put(progressed({ stage: 'products', done, total }));
     if (batch.length >= SMALLEST_BATCH) yield* wait(rest());

@@ -59,8 +59,6 @@ interface SyncState extends SyncCounters, Unread {
   /** The facts here come from a whole round, and nothing has happened since to put them in doubt. */
   isChecked: boolean;
   progress: SyncProgress | null;
-  /** Counts changes to the kept edits that change no product. */
-  keptVersion: number;
 }
 
 const initialState: SyncState = {
@@ -76,7 +74,6 @@ const initialState: SyncState = {
   failures: {},
   isChecked: false,
   progress: null,
-  keptVersion: 0,
 };
 
 const MANY_PHOTOS = 20;
@@ -150,9 +147,6 @@ export const syncSlice = createSlice({
       state.isChecked = !payload.wasCutShort && failuresOf(state).length === 0;
       state.progress = null;
     },
-    keptEditsChanged(state) {
-      state.keptVersion++;
-    },
   },
   extraReducers: builder =>
     builder.addMatcher(isAnyOf(collectionChanged, syncRequested), state => {
@@ -171,7 +165,6 @@ export const syncSlice = createSlice({
     /** The cloud may hold products that have not arrived, so an empty shelf proves nothing. */
     selectIsFirstSync: state =>
       !offReasonOf(state) && (!state.hasPulled || !!state.unreadable || !!state.failures.pull),
-    selectKeptVersion: state => state.keptVersion,
   },
 });
 
@@ -184,7 +177,6 @@ export const {
   countersRead,
   progressed,
   roundEnded,
-  keptEditsChanged,
 } = syncSlice.actions;
 export const {
   selectSync,
@@ -193,5 +185,4 @@ export const {
   selectSyncStatus,
   selectLongProgress,
   selectIsFirstSync,
-  selectKeptVersion,
 } = syncSlice.selectors;

@@ -14,6 +14,8 @@ export function createChecks(cloud, devices, fault) {
   const unusedDays = new Map();
   /** Photos that the cloud gave up after its 30 days, which a device away for longer may still name. */
   const expired = new Set();
+  const wentWithPhone = new Set();
+  const mayBeLost = name => expired.has(name) || wentWithPhone.has(name);
 
   const latestOf = id => latestInCloud.get(id) ?? 0;
   const shownInCloud = () =>
@@ -55,7 +57,7 @@ export function createChecks(cloud, devices, fault) {
       if (!hasPicture(devices[place], name)) untrue(`lacks ${name}`);
     }
     for (const name of photosOf(records)) {
-      if (!cloud.photos.has(name) && !expired.has(name)) untrue(`has not sent ${name}`);
+      if (!cloud.photos.has(name) && !mayBeLost(name)) untrue(`has not sent ${name}`);
     }
   }
 
@@ -65,9 +67,20 @@ export function createChecks(cloud, devices, fault) {
 
   return {
     expired,
+    mayBeLost,
     canBeHad,
+    everInCloud: () => [...everInCloud.values()].flat(),
     isSafeInCloud: name => cloud.photos.has(name) && shownInCloud().includes(name),
     noteListing: (place, names) => (listed[place] = names),
+
+    /** Whatever photos a phone has not sent are lost with it. */
+    noteReplaced(place) {
+      for (const path of devices[place].photoFiles()) {
+        const name = path.split('/').pop();
+        if (!cloud.photos.has(name)) wentWithPhone.add(name);
+      }
+      listed[place] = [];
+    },
 
     /** Some device's clock has moved by a day or more. */
     noteDay() {
@@ -94,7 +107,7 @@ export function createChecks(cloud, devices, fault) {
         if (device.status() === 'synced') checkSynced(place, records, kept);
         const leftOut = safetyPhotosOn(device).flatMap(each => (each.isHeld ? [] : each.name));
         for (const name of [...photosOf([...records, ...kept]), ...leftOut]) {
-          if (!canBeHad(name) && !expired.has(name))
+          if (!canBeHad(name) && !mayBeLost(name))
             fault(`Device ${place} names ${name}, which is lost`);
         }
       }

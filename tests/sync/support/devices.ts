@@ -1,6 +1,7 @@
+import { chooseVersions } from '@/store/keptEdits/chooseVersions';
+import { loadAllConflicts } from '@/store/keptEdits/conflicts';
 import { photoPath } from '@/store/photos/paths';
 import { deleteProduct } from '@/store/products/productTasks';
-import { loadKeptPage } from '@/store/sync/keptEdits';
 import {
   selectSync,
   selectSyncProblem,
@@ -9,6 +10,8 @@ import {
 } from '@/store/sync/syncSlice';
 import { agreeToUpload, syncNow } from '@/store/sync/syncTasks';
 import { CloudError } from '@/utils/device/cloud/types';
+import { versionsOf } from '@/utils/domain/sync/merge';
+import { productOf } from '@/utils/domain/sync/record';
 import { createCloudAccount, createCloudLink, createFakeCloud } from '../../fakes/cloud';
 import { launchApp } from '../../support/testApp';
 import { aJpeg } from './jpeg';
@@ -55,8 +58,19 @@ function withSync(app, link) {
     remove: id => app.run(deleteProduct, id),
     notes: async () => (await app.products()).map(product => product.note).sort(),
     photoFiles: () => [...app.disk.keys()].filter(path => path.startsWith(photoPath(''))),
-    kept: async () => (await app.run(loadKeptPage, 0, 10_000)).edits,
+    kept: async () =>
+      (await app.run(loadAllConflicts)).flatMap(({ current, kept }) =>
+        kept.map(each => ({ product: productOf(each), current: productOf(current) })),
+      ),
     relaunch: async changes => withSync(await app.relaunch(changes), link),
+
+    /** Settles a conflict on the version with this note, or on the delete if there is no note. */
+    async choose(note?) {
+      const choices = (await app.run(loadAllConflicts)).flatMap(conflict =>
+        versionsOf(conflict).map(version => ({ conflict, version })),
+      );
+      return app.run(chooseVersions, [choices.find(each => each.version.content?.note === note)]);
+    },
 
     /** Writes a photo's files, for a product to take up. */
     newPhoto(label) {

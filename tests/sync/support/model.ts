@@ -1,55 +1,80 @@
 import isEqual from 'lodash/isEqual';
 
+// The fake clock moves a millisecond each time that it is read.
+const CLOCK_READS = 1000;
+
 /**
- * What should come of a run, from a log of every committed write and the version that its author was
- * looking at. It knows nothing of files, queues or version vectors.
+ * What should come of a run, from a log of every committed write and the versions that its author
+ * was looking at. It knows nothing of files, queues or version vectors. Every edit has its own note.
  */
-export function createModel() {
-  const writes = [];
-  const find = ({ id, updatedAt, content }) =>
-    writes.find(
-      each => each.id === id && each.updatedAt === updatedAt && isEqual(each.content, content),
-    );
-  const follows = (later, earlier) =>
-    !!later && (later === earlier || follows(later.parent, earlier));
+export function createModel(fault) {
+  let writes = [];
+  /** The phones that were replaced, and the kept edits that each was offering at the time. */
+  const replacedPhones = new Map();
+
+  const isSame = (a, b) =>
+    a.id === b.id && a.updatedAt === b.updatedAt && isEqual(a.content, b.content);
+  const find = version => writes.find(each => isSame(each, version));
+  const follows = (later, earlier) => later.ancestors.has(earlier);
   const rivals = write => writes.filter(other => other.id === write.id && other !== write);
-  const isLatest = write => rivals(write).every(other => other.updatedAt <= write.updatedAt);
+  const saysTheSame = (a, b) => a.id === b.id && isEqual(a.content, b.content);
+
+  function checkDate({ content, editedAt, updatedAt }) {
+    const first = content && writes.find(each => each.content?.note === content.note);
+    if (first && first.updatedAt !== (editedAt ?? updatedAt)) fault(`Misdated: ${content.note}`);
+  }
+
+  function checkKept(kept, winner) {
+    const { note } = kept.content;
+    checkDate(kept);
+    if (saysTheSame(kept, winner)) fault(`Kept, but no different: ${note}`);
+    const write = find(kept);
+    if (write && follows(winner, write)) fault(`Asked again: ${note}`);
+    // A copy is kept of what arrived after a restore's safety backup, and by the Undo of a choice.
+    const overwritesCopy = ({ origin, isUndo, ancestors }) =>
+      (origin === 'restore' || isUndo) && [...ancestors].some(each => saysTheSame(each, kept));
+    if (!write && !writes.some(overwritesCopy)) fault(`Kept for no reason: ${note}`);
+  }
 
   return {
-    /** Returns whether the write is stamped later than the version that it replaced. */
-    record(author, before, { id, updatedAt, content, origin }) {
-      const parent = before && find(before);
-      writes.push({ author, parent, id, updatedAt, content, origin });
-      return !before || parent?.updatedAt < updatedAt;
+    /** `replaced` is the version that the author had, and `chosenFrom` those that she chose between. */
+    record(author, version, { replaced, chosenFrom, isUndo, now }) {
+      const parents = (chosenFrom ?? [replaced]).flatMap(each => (each && find(each)) ?? []);
+      const ancestors = new Set(parents.flatMap(parent => [parent, ...parent.ancestors]));
+      writes.push({ ...version, author, ancestors, isUndo });
+      if (version.updatedAt <= Math.max(replaced?.updatedAt ?? 0, now - CLOCK_READS)) {
+        fault(`Stamped too early: ${version.id}`);
+      }
+      checkDate(version);
     },
 
-    /** What is wrong with a device's final records and kept edits. */
-    faultsOf(author, records, kept) {
-      const faults = [];
-      const winners = new Map(records.map(record => [record.id, find(record)]));
-      const keptWrites = kept.map(find);
+    noteReplaced: (author, kept) => void replacedPhones.set(author, kept),
 
-      for (const write of writes) {
-        const winner = winners.get(write.id);
-        if (!winner || !isLatest(winner)) faults.push(`The latest write did not win: ${write.id}`);
-        const isSpokenFor = rivals(write).some(
-          other => other.parent === write || isEqual(other.content, write.content),
-        );
-        const needsKeeping = write.author === author && write.content && write !== winner;
-        if (needsKeeping && !isSpokenFor && !keptWrites.includes(write)) {
-          faults.push(`Lost: ${write.content.note}`);
+    /** Judges the end of a run: each device's records and kept edits, and all that the cloud ever held. */
+    checkEnd(devices, everInCloud) {
+      // What a replaced phone never sent went with it.
+      const sent = writes.filter(write => everInCloud.some(record => isSame(record, write)));
+      const wasSent = write => sent.some(each => each === write || follows(each, write));
+      writes = writes.filter(write => !replacedPhones.has(write.author) || wasSent(write));
+
+      for (const { records, kept } of devices) {
+        const winners = new Map(records.map(record => [record.id, find(record)]));
+        for (const { id, updatedAt } of writes) {
+          if (!(winners.get(id)?.updatedAt >= updatedAt)) fault(`The latest did not win: ${id}`);
+        }
+        records.forEach(checkDate);
+        kept.forEach(each => checkKept(each, winners.get(each.id)));
+      }
+
+      const offered = [...replacedPhones.values(), ...devices.map(each => each.kept)].flat();
+      const shown = [...devices[0].records, ...offered];
+      for (const write of writes.filter(each => each.content)) {
+        const isSpokenFor = other =>
+          follows(other, write) || (saysTheSame(other, write) && other.updatedAt > write.updatedAt);
+        if (!rivals(write).some(isSpokenFor) && !shown.some(each => saysTheSame(each, write))) {
+          fault(`Lost unseen: ${write.content.note}`);
         }
       }
-      for (const write of keptWrites) {
-        // A restore has not seen what arrived after its safety backup.
-        const wasOverwrittenUnseen = other =>
-          other.updatedAt >= write.updatedAt &&
-          (!follows(other, write) || (other.parent === write && other.origin === 'restore'));
-        if (!write || !rivals(write).some(wasOverwrittenUnseen)) {
-          faults.push(`Kept for no reason: ${write?.content.note}`);
-        }
-      }
-      return faults;
     },
   };
 }

@@ -1,11 +1,15 @@
+import isEqual from 'lodash/isEqual';
 import once from 'lodash/once';
 import { createBackup } from '@/store/backups/backupTasks';
 import { restoreBackup } from '@/store/backups/restoreBackup';
 import { migrate } from '@/store/db/migrate';
+import { chooseVersions } from '@/store/keptEdits/chooseVersions';
+import { loadAllConflicts } from '@/store/keptEdits/conflicts';
 import { photoPath } from '@/store/photos/paths';
 import { changeCollection } from '@/store/products/changeCollection';
 import { readRecords } from '@/store/products/recordsSql';
-import { createCloudAccount } from '../../fakes/cloud';
+import { versionsOf } from '@/utils/domain/sync/merge';
+import { createCloudAccount, createCloudLink } from '../../fakes/cloud';
 import { createSqlite } from '../../fakes/sqlite';
 import { aContent } from '../../support/products';
 import { createChecks } from './checks';
@@ -42,13 +46,15 @@ export async function simulate(seed) {
   jest.spyOn(Math, 'random').mockImplementation(random.next);
   const faults = new Set();
   const happened = new Set();
-  const model = createModel();
+  const model = createModel(fault => faults.add(fault));
   const cloud = createCloudAccount();
-  const launch = () => launchDevice(cloud, { databaseBytes: database.slice() });
+  const launch = (options?) => launchDevice(cloud, { databaseBytes: database.slice(), ...options });
   const devices = [await launch(), await launch(), await launch()];
   const checks = createChecks(cloud, devices, fault => faults.add(fault));
   const outages = devices.map(() => working);
   const dead = new Set();
+  /** For each device, what the model must know of the choice or Undo that it last began. */
+  const answers = [];
   const monthAt = random.chance(0.4) ? 15 + random.below(25) : null;
   let weather = badWeather(random);
   let backup = null;
@@ -92,6 +98,34 @@ export async function simulate(seed) {
     disk.set(`backups/${name}`, backup);
     const { terms } = await run(restoreBackup, name);
     if (terms?.unsavedPhotos.length === 0) await run(restoreBackup, name, terms);
+  }
+
+  /** She picks any version of any conflict, and sometimes thinks better of it. */
+  async function choose(place) {
+    const { run, undo } = devices[place];
+    const conflict = random.pick(await run(loadAllConflicts));
+    if (!conflict) return;
+    const chosenFrom = versionsOf(conflict);
+    answers[place] = { chosenFrom };
+    if (await run(chooseVersions, [{ conflict, version: random.pick(chosenFrom) }])) return;
+    happened.add('choice');
+    if (!random.chance(0.2)) return;
+    await flush();
+    answers[place] = { isUndo: true };
+    await undo();
+  }
+
+  /** A new phone has only what the cloud gives it. */
+  async function replacePhone(place) {
+    const old = devices[place];
+    model.noteReplaced(old.link, keptOn(old));
+    checks.noteReplaced(place);
+    old.stop();
+    const link = Object.assign(createCloudLink(cloud), { intercept: old.link.intercept });
+    devices[place] = await launch({ link, clock: old.clock });
+    dead.delete(place);
+    watch(place);
+    happened.add('replaced phone');
   }
 
   async function letTimePass() {
@@ -139,6 +173,8 @@ export async function simulate(seed) {
     ...[save, save, save, save, save, save, sync, sync, sync],
     ...[letTimePass, letTimePass, letTimePass, letTimePass, loseLocalPhoto],
     place => edit(place, () => null),
+    ...Array(2).fill(place => void choose(place).catch(() => {})),
+    place => random.chance(0.4) && replacePhone(place),
     place => void backUp(place),
     place => void (backup && restore(place)),
     place => devices[place].device.system.setOnline(random.chance(0.6)),
@@ -169,10 +205,16 @@ export async function simulate(seed) {
     // Spares SQLite a look at its file before each statement, which is much of a run's time.
     device.sqlite.execute('PRAGMA locking_mode = EXCLUSIVE');
     void device.faults.died.then(() => dead.add(place));
-    onWrite(device, (replaced, version) => {
-      if (!model.record(place, replaced, version)) faults.add(`Stamped too early: ${version.id}`);
-      if (version.origin === 'restore') checks.checkRestored(place, replaced, version);
-      happened.add(version.origin);
+    onWrite(device, (written, untouched) => {
+      const { origin, editedAt } = written[0].version;
+      const answer = origin === 'edit' && editedAt ? answers[place] : {};
+      for (const { version, replaced } of written) {
+        model.record(device.link, version, { ...answer, replaced, now: device.clock.now() });
+        if (origin === 'restore') checks.checkRestored(place, replaced, version);
+      }
+      if (origin === 'restore' && untouched.length > 0)
+        faults.add('A restore left a version as it was');
+      happened.add(origin);
     });
     const { list } = device.device.cloud;
     device.device.cloud.list = async folder => {
@@ -216,31 +258,33 @@ export async function simulate(seed) {
     await revive();
     jest.advanceTimersByTime(LONG_WAIT_MS);
   }
-  // A device that still has an expired photo puts it back at its next daily tidy.
-  if (checks.expired.size > 0) devices.forEach(({ clock }) => clock.advance(3 * DAY));
+  // A device that still has a photo which the cloud lacks puts it back at its next daily tidy.
+  if (checks.expired.size > 0 || happened.has('replaced phone'))
+    devices.forEach(({ clock }) => clock.advance(3 * DAY));
   for (let turn = 0; turn < 2; turn++) for (const device of devices) await device.sync();
   await checks.checkAll();
 
   // The newcomer shows that the cloud alone holds everything.
   const everyone = [...devices, await launch()];
-  const textOf = records => JSON.stringify(records.map(({ origin, ...record }) => record));
-  const expected = textOf(await recordsOn(devices[0]));
+  const ends = [];
   for (const [place, device] of everyone.entries()) {
     const [records, kept] = [await recordsOn(device), keptOn(device)];
-    const found = model.faultsOf(place, records, kept);
+    ends.push({ records, kept });
+    const found = [];
     const lacks = name => !hasPicture(device, name);
-    const isLostForGood = name => checks.expired.has(name) && !checks.canBeHad(name);
+    const isLostForGood = name => checks.mayBeLost(name) && !checks.canBeHad(name);
     const lacking = [
       ...photosOf(records).filter(name => lacks(name) && !isLostForGood(name)),
-      ...photosOf(kept).filter(name => lacks(name) && !checks.expired.has(name)),
+      ...photosOf(kept).filter(name => lacks(name) && !checks.mayBeLost(name)),
     ];
     const status = photosOf([...records, ...kept]).some(lacks) ? 'syncing' : 'synced';
     if (device.status() !== status) found.push(`Ended ${device.status()}`);
-    if (textOf(records) !== expected) found.push('Differs from the first device');
+    if (!isEqual(records, ends[0].records)) found.push('Differs from the first device');
     found.push(...lacking.map(name => `Lacks ${name}`));
     found.forEach(fault => faults.add(`Device ${place}: ${fault}`));
     if (kept.length > 0) happened.add('kept edit');
   }
+  model.checkEnd(ends, checks.everInCloud());
   if (checks.expired.size > 0) happened.add('expired photo');
   return { faults: [...faults], happened };
 }

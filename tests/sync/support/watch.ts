@@ -1,4 +1,6 @@
 import { deserialize } from 'node:v8';
+import keyBy from 'lodash/keyBy';
+import partition from 'lodash/partition';
 import { photoPath } from '@/store/photos/paths';
 import { selectRecords } from '@/store/products/recordsSql';
 import { photoEntries, PRODUCTS_ENTRY } from '@/utils/domain/backup/backup';
@@ -11,7 +13,7 @@ export const recordsOn = device => selectRecords(sqlOf(device), 'ORDER BY id');
 
 export const keptOn = device =>
   device.sqlite
-    .execute('SELECT id, updated_at AS updatedAt, content FROM kept_edits')
+    .execute('SELECT id, updated_at AS updatedAt, edited_at AS editedAt, content FROM kept_edits')
     .map(row => ({ ...row, content: JSON.parse(row.content) }));
 
 export const photosOf = versions => versions.flatMap(each => photoNames(each.content?.photo));
@@ -36,7 +38,10 @@ export function safetyPhotosOn(device) {
   });
 }
 
-/** Calls back with each version that the device commits of its own, and the one that it replaced. */
+/**
+ * Calls back after each commit of the device's own, with the versions that it wrote, each beside
+ * the one that it replaced, and with those that it left alone.
+ */
 export function onWrite(device, listener) {
   const { execute } = device.sqlite;
   let before = null;
@@ -44,11 +49,18 @@ export function onWrite(device, listener) {
     if (statement.includes('INTO versions')) before ??= recordsOn(device);
     const rows = execute(statement, values);
     if (statement === 'COMMIT' && before) {
+      const origins = keyBy(execute('SELECT id, origin FROM versions'), 'id');
       void Promise.all([before, recordsOn(device)]).then(([earlier, later]) => {
-        for (const version of later.filter(each => each.origin !== 'cloud')) {
-          const replaced = earlier.find(each => each.id === version.id);
-          if (replaced?.updatedAt !== version.updatedAt) listener(replaced, version);
-        }
+        const pairs = later.map(version => ({
+          version: { ...version, ...origins[version.id] },
+          replaced: earlier.find(each => each.id === version.id),
+        }));
+        const [written, untouched] = partition(
+          pairs,
+          ({ version, replaced }) =>
+            version.origin !== 'cloud' && version.updatedAt !== replaced?.updatedAt,
+        );
+        if (written.length > 0) listener(written, untouched);
       });
     }
     if (/^(COMMIT|ROLLBACK|BEGIN)/.test(statement)) before = null;

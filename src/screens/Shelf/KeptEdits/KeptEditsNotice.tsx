@@ -3,7 +3,8 @@ import { useState } from 'react';
 import { Button } from '@/components/Button';
 import { Notice } from '@/components/Notice';
 import { useAppSelector, useRead } from '@/store/hooks';
-import { loadKeptCount, selectKeptEditsVersion } from '@/store/sync/keptEdits';
+import { loadConflictCount } from '@/store/keptEdits/conflicts';
+import { selectCollectionVersion } from '@/store/products/productsSlice';
 import { useStrings } from '@/utils/i18n/strings';
 import { KeptEditsSheet } from './KeptEditsSheet';
 
@@ -20,8 +21,8 @@ function Offer({ count }: { count: number }): ReactElement {
   );
 }
 
-/** Goes, and takes its sheet with it, when the last kept edit has been dealt with. */
+/** Goes, and takes its sheet with it, when the last conflict has been settled. */
 export function KeptEditsNotice(): ReactElement | null {
-  const count = useRead(loadKeptCount, useAppSelector(selectKeptEditsVersion));
+  const count = useRead(loadConflictCount, useAppSelector(selectCollectionVersion));
   return count ? <Offer count={count} /> : null;
 }

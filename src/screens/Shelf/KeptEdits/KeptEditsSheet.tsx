@@ -2,34 +2,33 @@ import type { ReactElement } from 'react';
 import { useCallback, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from '@/components/IconButton';
-import { Notice } from '@/components/Notice';
+import { PhotoSource } from '@/components/PhotoSource';
 import { Sheet } from '@/components/Sheet';
 import { Text } from '@/components/Text';
 import { space } from '@/components/theme';
-import { useAppSelector, useRead } from '@/store/hooks';
-import { loadKeptPage, selectKeptEditsVersion } from '@/store/sync/keptEdits';
+import { useAppSelector, useAppStore, useRead } from '@/store/hooks';
+import { loadConflicts } from '@/store/keptEdits/conflicts';
+import { selectCollectionVersion } from '@/store/products/productsSlice';
 import { useStrings } from '@/utils/i18n/strings';
 import { Messages } from '../../shared/Messages';
-import { AllKeptEdits } from './AllKeptEdits';
-import { KeptEditCard } from './KeptEditCard';
+import { ChooseForAll } from './ChooseForAll';
+import { ConflictCard } from './ConflictCard';
 
 // A restore can leave thousands, and a sheet draws all that it holds.
 const PAGE_SIZE = 10;
 
 export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactElement | null {
   const t = useStrings();
+  const { photos } = useAppStore().services;
   const [wantedStart, setWantedStart] = useState(0);
   const page = useRead(
-    useCallback(() => loadKeptPage(wantedStart, PAGE_SIZE), [wantedStart]),
-    useAppSelector(selectKeptEditsVersion),
+    useCallback(() => loadConflicts(wantedStart, PAGE_SIZE), [wantedStart]),
+    useAppSelector(selectCollectionVersion),
   );
-  // A restored edit leaves a card much like its own, for the version that it replaced.
-  const [hasRestored, setHasRestored] = useState(false);
-  const noteRestored = () => setHasRestored(true);
   if (!page) return null;
 
-  const { edits, start, total } = page;
-  const end = start + edits.length;
+  const { conflicts, start, total } = page;
+  const end = start + conflicts.length;
   return (
     <Sheet
       title={t.keptEdits.title}
@@ -40,12 +39,7 @@ export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactEleme
       }
       onClose={onClose}
     >
-      {hasRestored ? (
-        <Notice tone="good" message={t.keptEdits.restored} />
-      ) : (
-        <Text color="muted">{t.keptEdits.intro}</Text>
-      )}
-      {total > 1 && <AllKeptEdits page={page} onRestored={noteRestored} />}
+      {total > 1 && <ChooseForAll />}
       {total > PAGE_SIZE && (
         <View style={styles.pager}>
           <IconButton
@@ -67,9 +61,12 @@ export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactEleme
           />
         </View>
       )}
-      {edits.map(edit => (
-        <KeptEditCard key={edit.key} edit={edit} onRestored={noteRestored} />
-      ))}
+      {/* A version is compared by its own photo, not by one that stands in until that arrives. */}
+      <PhotoSource value={photos.watchExact}>
+        {conflicts.map(conflict => (
+          <ConflictCard key={conflict.current.id} conflict={conflict} />
+        ))}
+      </PhotoSource>
     </Sheet>
   );
 }

@@ -7,7 +7,7 @@ import type { Crop, Product, ProductContent } from '../product';
 import { contentSchema, cropSchema, idSchema, photoNameSchema } from '../product';
 
 /** What a photo's file was called when it was backed up, and the picture that had that name. */
-export interface RecordedFile {
+interface RecordedFile {
   name: string;
   /** Null if the device did not have the file. */
   sha256: string | null;
@@ -17,6 +17,8 @@ export interface RecordedFile {
 export interface ArchivedProduct {
   id: string;
   content: ProductContent;
+  /** When she last changed it, if the backup says. */
+  editedAt: number | undefined;
   crop: Crop;
   /** Whether the product had a photo when it was backed up. */
   hadPhoto: boolean;
@@ -95,9 +97,11 @@ export function createProductReader(): (json: unknown) => ArchivedProduct {
 
     const crop = v.safeParse(cropSchema, row.crop);
     const photoFiles = v.safeParse(photoFilesSchema, row.photoFiles);
+    const editedAt = timeOf(row.updatedAt);
     return {
       id: id.output,
       content: content.output,
+      editedAt: Number.isNaN(editedAt) ? undefined : editedAt,
       crop: crop.success ? withSafeScale(crop.output) : CENTRED_CROP,
       hadPhoto: crop.success || photoFiles.success,
       photoFiles: photoFiles.success ? photoFiles.output : null,

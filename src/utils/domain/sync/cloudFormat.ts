@@ -22,9 +22,10 @@ export function nextChangeName(others: readonly string[], id: string): string {
 export function changeText(records: readonly ProductRecord[]): string {
   return JSON.stringify({
     format: FORMAT,
-    records: records.map(({ id, updatedAt, ancestry, content }) => ({
+    records: records.map(({ id, updatedAt, editedAt, ancestry, content }) => ({
       id,
       updatedAt,
+      editedAt,
       ancestry,
       content,
     })),
@@ -41,6 +42,7 @@ const fileSchema = v.object({
 const recordSchema = v.object({
   id: idSchema,
   updatedAt: timeSchema,
+  editedAt: v.optional(timeSchema),
   ancestry: v.record(v.pipe(v.string(), v.regex(/^[\w-]{1,40}$/)), timeSchema),
   content: v.nullable(contentSchema),
 });

@@ -13,7 +13,7 @@ const versions = fc.record({
 
 const mergeAll = records =>
   records.reduce((current, incoming) =>
-    merge({ ...current, isMadeHere: false }, incoming).winner === 'incoming' ? incoming : current,
+    merge(current, incoming, []).winner === 'incoming' ? incoming : current,
   );
 
 test('the winner does not depend on the order of arrival, or on repeats', () => {
@@ -35,14 +35,36 @@ test('a version is the same version after a trip through the cloud, whatever its
   );
 });
 
+const version = (ancestry, note, fields = {}) => ({
+  id: 'id',
+  updatedAt: Math.max(...Object.values(ancestry)),
+  ancestry,
+  content: note && aContent({ note, ...fields }),
+});
+
 test('the same change made on two devices leaves nothing to keep', () => {
-  const version = (writer, updatedAt, note) => ({
-    id: 'id',
-    updatedAt,
-    ancestry: { [writer]: updatedAt },
-    content: aContent({ note }),
-  });
-  const current = { ...version('a', 1, 'Same'), isMadeHere: true };
-  expect(merge(current, version('b', 2, 'Same')).keep).toBeUndefined();
-  expect(merge(current, version('b', 2, 'Other')).keep).toBe(current);
+  const current = version({ a: 1 }, 'Same', { reviewedAt: 1 });
+  expect(merge(current, version({ b: 2 }, 'Same', { reviewedAt: 2 }), []).kept).toEqual([]);
+  expect(merge(current, version({ b: 2 }, 'Other'), []).kept).toEqual([current]);
+});
+
+test('only the last of the versions that lost is kept, in whatever order they arrive', () => {
+  const [first, second] = [version({ a: 1 }, 'First'), version({ a: 2 }, 'Second')];
+  const all = [first, second, second, version({ b: 3 }, null), version({ c: 4 }, 'Winner')];
+  fc.assert(
+    fc.property(fc.shuffledSubarray(all, { minLength: all.length }), records => {
+      let [current, kept] = [undefined, []];
+      for (const incoming of records) {
+        const merged = merge(current, incoming, kept);
+        [current, kept] = [merged.winner === 'incoming' ? incoming : current, merged.kept];
+      }
+      expect([current.content.note, kept]).toEqual(['Winner', [second]]);
+    }),
+    { seed: 1 },
+  );
+});
+
+test('a record whose date an earlier release has dropped is the same version', () => {
+  const record = version({ a: 2 }, 'Restored');
+  expect(merge({ ...record, editedAt: 1 }, record, [])).toEqual({ winner: 'same', kept: [] });
 });

@@ -1,17 +1,21 @@
 import isEqual from 'lodash/isEqual';
-import type { Ancestry, ProductRecord } from './record';
+import uniqWith from 'lodash/uniqWith';
+import type { ProductContent } from '../product';
+import type { ProductRecord } from './record';
 
-/** The version on this device. */
-export interface Current extends ProductRecord {
-  isMadeHere: boolean;
+/** A product that has kept edits: versions that were overwritten unseen. */
+export interface Conflict {
+  current: ProductRecord;
+  /** The latest first. */
+  kept: ProductRecord[];
 }
+
+export const versionsOf = ({ current, kept }: Conflict): ProductRecord[] => [current, ...kept];
 
 export interface Merge {
   winner: 'incoming' | 'current' | 'same';
-  /** The losing version, if this device has to keep it for the user. */
-  keep?: ProductRecord;
-  /** The new value for `setAside`, when it has grown. */
-  setAside?: Ancestry;
+  /** The product's kept edits from now on. */
+  kept: ProductRecord[];
 }
 
 /** Text that is equal for equal values, whatever the order of their keys. */
@@ -21,60 +25,53 @@ function canonical(value: unknown): string {
   return `{${entries.sort().join()}}`;
 }
 
-/** The same order on every device. Ties break on content, since a copied database shares its ids. */
+/**
+ * The same order on every device. Ties break on content, since a copied database shares its ids.
+ * `editedAt` plays no part, because earlier releases drop it when they send a record on.
+ */
 export function compareVersions(a: ProductRecord, b: ProductRecord): number {
   if (a.updatedAt !== b.updatedAt) return a.updatedAt - b.updatedAt;
   const [first, second] = [canonical([a.content, a.ancestry]), canonical([b.content, b.ancestry])];
   return Number(first > second) - Number(first < second);
 }
 
-const covers = (later: Ancestry, earlier: Ancestry) =>
-  Object.entries(earlier).every(([writer, time]) => (later[writer] ?? -Infinity) >= time);
+const buildsOn = (later: ProductRecord, earlier: ProductRecord) =>
+  later.updatedAt > earlier.updatedAt &&
+  Object.entries(earlier.ancestry).every(
+    ([writer, time]) => (later.ancestry[writer] ?? -Infinity) >= time,
+  );
 
-function joined(a: Ancestry, b: Ancestry): Ancestry {
-  const newer = Object.entries(b).filter(([writer, time]) => time > (a[writer] ?? -Infinity));
-  return { ...a, ...Object.fromEntries(newer) };
-}
+const undated = (content: ProductContent | null) =>
+  content && { ...content, createdAt: 0, reviewedAt: 0 };
 
-const wasSeen = (loser: ProductRecord, winner: ProductRecord) =>
-  winner.updatedAt > loser.updatedAt && covers(winner.ancestry, loser.ancestry);
-
-const lostToRestore = (loser: ProductRecord, { ancestry }: ProductRecord) =>
-  ancestry.restore !== undefined && ancestry.restore !== loser.ancestry.restore;
-
-const ifWorthKeeping = (loser: ProductRecord, winner: ProductRecord) =>
-  loser.content && !isEqual(loser.content, winner.content) ? loser : undefined;
+/** Whether there is nothing to choose between two versions. The app sets the dates, not she. */
+export const saysTheSame = (a: ProductRecord, b: ProductRecord): boolean =>
+  isEqual(undated(a.content), undated(b.content));
 
 /**
- * The later version wins. One that was overwritten unseen is kept by the device that made it. A
- * restore often follows the loss of that device, so what it overwrites unseen is also kept by the
- * restoring device and by any that was showing it.
- *
- * `setAside` covers the incoming versions that have already lost to a restore here.
+ * The later version wins. Every device that meets the loser keeps it, since the device that made it
+ * may be gone, and lets go of it once a version builds on it or the winner says the same. Her choice
+ * builds on all the versions that she was shown, so it ends the question wherever it arrives.
  */
 export function merge(
-  current: Current | undefined,
+  current: ProductRecord | undefined,
   incoming: ProductRecord,
-  setAside: Ancestry = {},
+  kept: readonly ProductRecord[],
 ): Merge {
-  if (!current) return { winner: 'incoming' };
-  const order = compareVersions(incoming, current);
-  if (order === 0) return { winner: 'same' };
-
-  if (order > 0) {
-    const isOurs = current.isMadeHere || lostToRestore(current, incoming);
-    return isOurs && !wasSeen(current, incoming)
-      ? { winner: 'incoming', keep: ifWorthKeeping(current, incoming) }
-      : { winner: 'incoming' };
-  }
-
-  const isOurs = current.isMadeHere && lostToRestore(incoming, current);
-  if (!isOurs || wasSeen(incoming, current) || covers(setAside, incoming.ancestry)) {
-    return { winner: 'current' };
-  }
+  const order = current ? compareVersions(incoming, current) : 1;
+  if (order === 0) return { winner: 'same', kept: [...kept] };
+  const winner = current && order < 0 ? current : incoming;
+  const versions = uniqWith(
+    [...kept, incoming, current ?? incoming],
+    (a, b) => compareVersions(a, b) === 0,
+  );
   return {
-    winner: 'current',
-    keep: ifWorthKeeping(incoming, current),
-    setAside: joined(setAside, incoming.ancestry),
+    winner: winner === incoming ? 'incoming' : 'current',
+    kept: versions.filter(
+      version =>
+        version.content &&
+        !versions.some(other => buildsOn(other, version)) &&
+        !saysTheSame(version, winner),
+    ),
   };
 }

@@ -12,7 +12,7 @@ const product = (position: number, name: string) =>
 
 const FAILED = {
   create: 'The backup could not be created.',
-  restore: 'The backup could not be restored, and your collection has not been changed.',
+  restore: 'The restore failed, and nothing was replaced.',
   safety: 'The safety backup could not be made, so nothing was replaced.',
   import: 'The file could not be imported.',
   export: 'The backup could not be exported.',
@@ -43,10 +43,9 @@ export const backups = {
   kinds: { manual: 'Manual backup', safety: 'Safety backup' },
   notRestorable: 'Cannot be restored',
   whereKept: {
-    ios: 'Backups are in the Files app, in the Beauty Log folder. Deleting the app deletes them, so export one to keep it.',
-    android:
-      'Backups are kept inside the app, and uninstalling it deletes them. Export one, or use “Save to…”, to keep it.',
-    web: 'Backups are kept in this browser, and clearing the site’s data deletes them. Export one to keep it.',
+    ios: 'Backups are in Files, under Beauty Log. Deleting the app deletes them, so export one.',
+    android: 'Uninstalling the app deletes these backups, so export one or use “Save to…”.',
+    web: 'Clearing this site’s data deletes these backups, so export one.',
   },
   empty: {
     title: 'No backups yet',
@@ -54,27 +53,29 @@ export const backups = {
   },
   locked: {
     title: 'Backups are part of Premium',
-    message: 'The backups that you have made are still on this device.',
+    message: 'Your backups are still on this device.',
     action: 'Get Premium',
   },
   listFailed: 'The list of backups could not be read.',
   confirmRestore: {
     title: 'Restore this backup?',
-    message: (current: number, restored: number) =>
-      `Your collection of ${products(current)} will be replaced by the ${products(restored)} in this backup. Devices that you sync will change too.`,
-    canGoBack: 'A safety backup is made first, so you can go back.',
-    action: 'Replace collection',
-  },
-  restoreStopped: {
-    title: 'Nothing replaced yet',
-    countChanged: 'Your collection has changed since you agreed.',
+    stoppedTitle: 'Nothing replaced yet',
+    adds: (count: number) => `This adds ${products(count)} to your collection.`,
+    replaces: (current: number, restored: number, isSyncOn: boolean) =>
+      `Your ${products(current)} will be replaced by the ${products(restored)} in this backup${isSyncOn ? ', on every device that you sync' : ''}.`,
+    canGoBack: 'A safety backup is made first.',
+    countChanged: 'Your collection has changed.',
+    behindCloud:
+      'Changes in your cloud could not be fetched. The backup will replace those too, and you can then choose which to keep. Products added elsewhere stay.',
     unsavedPhotos: (count: number, names: string) =>
       count === 1
-        ? `The photo of ${names} is not on this device, so the safety backup cannot hold it. Let your other devices sync, then try again. If you replace now, it may be lost for good on all of them.`
-        : `The photos of ${names} are not on this device, so the safety backup cannot hold them. Let your other devices sync, then try again. If you replace now, they may be lost for good on all of them.`,
-    photosStay: 'Where the backup lacks a photo, the product keeps any that it has now.',
-    action: 'Replace anyway',
+        ? `The photo of ${names} is not on this device, and may be lost for good. Let your devices sync first.`
+        : `The photos of ${names} are not on this device, and may be lost for good. Let your devices sync first.`,
+    photosStay: 'A product whose photo is damaged or missing keeps the one that it has now.',
+    action: 'Replace collection',
+    anyway: 'Replace anyway',
   },
+  waiting: { message: 'The restore has a question', action: 'Answer' },
   names: (names: string[], others: number) =>
     list([...names.map(name => `“${name}”`), ...(others > 0 ? [`${number(others)} more`] : [])]),
   badPhotos: (count: number, names: string) =>
@@ -83,8 +84,7 @@ export const backups = {
     `This backup was made with ${products(stated)}, but its list now has ${number(found)}.`,
   confirmDelete: {
     title: 'Delete this backup?',
-    message: (label: string) =>
-      `“${label}” will be deleted for good. Your collection stays as it is.`,
+    message: (label: string) => `“${label}” will be deleted for good.`,
   },
   steps: {
     syncing: 'Fetching the latest changes…',
@@ -99,36 +99,28 @@ export const backups = {
     exporting: 'Exporting…',
   },
   created: (count: number) => `Backup created with ${products(count)}.`,
-  createdBehind: (count: number) =>
-    `This backup may be incomplete: it has only the ${products(count)} on this device, which could not fetch the latest changes from your cloud.`,
-  backUpAgain: 'Make another once sync has finished.',
+  createdBehind: 'It may lack recent changes from your cloud. Make another after syncing.',
   createdWithout: (count: number) => `It lacks ${photos(count)} that this device does not have.`,
   imported: (count: number) => `Imported a backup of ${products(count)}. Choose Restore to use it.`,
   alreadyListed: 'That backup is already listed.',
   justImported: 'Just imported',
   restored: (count: number) => `Restored ${products(count)}.`,
-  restoredWithout: (count: number) =>
-    `${photos(count)} ${count === 1 ? 'was' : 'were'} missing or damaged in the backup.`,
-  restoredBehind:
-    'This device could not fetch the latest changes from your cloud. They will be added when it syncs.',
-  keptEdits: (count: number) =>
-    `${products(count)} changed meanwhile, which you can bring back from Collection.`,
-  saved: 'The backup was saved.',
-  deleted: 'The backup was deleted.',
+  saved: 'Backup saved.',
+  deleted: 'Backup deleted.',
   unchanged: 'Your collection has not been changed.',
   failed: (job: keyof typeof FAILED, failure: Failure) => `${FAILED[job]} ${advice[failure]}`,
   problems: {
-    notZip: 'This file is not a zip archive, so it is not a backup.',
-    truncated: 'This archive is incomplete: its end is missing. Copy or download it again.',
-    damaged: 'This archive is damaged: part of it has changed since it was made. Try another copy.',
+    notZip: 'This file is not a zip archive.',
+    truncated: 'This archive is incomplete. Copy or download it again.',
+    damaged: 'This archive is damaged. Try another copy.',
     encrypted: 'This archive is protected by a password. Zip it again without one.',
-    newerFormat: 'This backup was made by a newer version of Beauty Log. Update the app to use it.',
-    tooLarge: 'This archive is too large: it holds more products or data than a backup can.',
+    newerFormat: 'This backup is from a newer version. Update Beauty Log to use it.',
+    tooLarge: 'This archive is too large for a backup.',
     noProducts: 'This archive has no products.json, so it is not a backup.',
     severalBackups: 'This archive holds more than one backup. Zip each on its own.',
     notList: 'The products.json in this archive is not a list of products.',
     compression:
-      'This archive is compressed in a way that Beauty Log cannot open, such as BZip2. Unzip it, and zip it again with standard settings.',
+      'This archive uses an unsupported compression. Zip it again with standard settings.',
     unreadable: 'This file could not be read. It may have been moved or deleted.',
     noSpace: `This file could not be checked. ${advice.noSpace}`,
   },

@@ -13,7 +13,6 @@ export const common = {
   cancel: 'Cancel',
   close: 'Close',
   delete: 'Delete',
-  dismiss: 'Dismiss',
   done: 'Done',
   loading: 'Loading',
   ok: 'OK',

@@ -1,31 +1,26 @@
+import { common } from './core';
 import { number } from './number';
 
 export const keptEdits = {
-  title: 'Kept edits',
   notice: (count: number) =>
-    count === 1
-      ? '1 edit was replaced by a later change. It has been kept for you.'
-      : `${number(count)} edits were replaced by later changes. They have been kept for you.`,
+    `${common.products(count)} ${count === 1 ? 'has' : 'have'} more than one version.`,
   review: 'Review',
-  intro:
-    'Restoring an edit puts it back on all your devices, and the version that it replaces is kept here. Dismissing an edit deletes it.',
-  editedAt: (when: string) => `Edited ${when}`,
-  deleted: 'This product has since been deleted.',
-  same: 'The product now says the same.',
-  keptPhoto: 'Kept photo',
-  currentPhoto: 'Current photo',
+  title: 'Choose a version',
+  states: { current: 'Current', replaced: 'Replaced', deleted: 'Deleted' },
+  photo: 'Photo',
+  noPhoto: 'No photo',
+  photoNotHere: 'Photo not on this device',
   none: 'None',
-  kept: (value: string) => `Kept: ${value}`,
-  now: (value: string) => `Now: ${value}`,
-  restore: 'Restore',
-  restored: 'Restored. Any version that it replaced is kept here until you dismiss it.',
+  choose: 'Keep this version',
+  leaveDeleted: 'Leave deleted',
+  chosen: (count: number) => (count === 1 ? 'Version chosen' : `${number(count)} versions chosen`),
   range: (from: number, to: number, total: number) =>
     `${number(from)}–${number(to)} of ${number(total)}`,
   previous: 'Previous',
   next: 'Next',
-  all: { restore: 'Restore all', dismiss: 'Dismiss all' },
+  all: { current: 'Keep all current', replaced: 'Keep all replaced' },
   confirmAll: (count: number) => ({
-    restore: `All ${number(count)} kept edits will replace the current versions, on every device that you sync. Where a product has several, the latest is used. What they replace is kept here.`,
-    dismiss: `All ${number(count)} kept edits will be deleted, with their photos. Your current products stay as they are.`,
+    current: `Leave ${common.products(count)} as they are now? The other versions will be deleted.`,
+    replaced: `Bring back the latest replaced version of ${common.products(count)}? The other versions will be deleted.`,
   }),
 };

@@ -1,13 +1,9 @@
-import { number } from './number';
-
 export const messages = {
   saved: { reviewed: 'Saved to Collection', to_try: 'Saved to To try' },
   premium: 'Premium is yours',
   view: 'View',
   deleted: (name: string) => `Deleted “${name}”`,
   linked: (name: string, barcode: string) => `“${name}” now has the barcode ${barcode}`,
-  dismissed: (count: number) =>
-    count === 1 ? 'Dismissed 1 kept edit' : `Dismissed ${number(count)} kept edits`,
   undo: 'Undo',
   close: 'Hide message',
   duplicate: (owner: string) =>

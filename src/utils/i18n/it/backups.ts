@@ -12,7 +12,7 @@ const product = (position: number, name: string) =>
 
 const FAILED = {
   create: 'Impossibile creare il backup.',
-  restore: 'Impossibile ripristinare il backup: la collezione non è stata modificata.',
+  restore: 'Ripristino non riuscito: non è stato sostituito nulla.',
   safety: 'Impossibile creare il backup di sicurezza, quindi non è stato sostituito nulla.',
   import: 'Impossibile importare il file.',
   export: 'Impossibile esportare il backup.',
@@ -30,10 +30,9 @@ export const backups: typeof en.backups = {
   kinds: { manual: 'Backup manuale', safety: 'Backup di sicurezza' },
   notRestorable: 'Non ripristinabile',
   whereKept: {
-    ios: 'I backup sono nell’app File, nella cartella Beauty Log. Se elimini l’app vanno persi: esportane uno per conservarlo.',
-    android:
-      'I backup restano dentro l’app e vanno persi se la disinstalli. Per conservarne uno, esportalo o usa «Salva in…».',
-    web: 'I backup restano in questo browser e vanno persi se cancelli i dati del sito. Esportane uno per conservarlo.',
+    ios: 'I backup sono in File, sotto Beauty Log. Se elimini l’app vanno persi: esportane uno.',
+    android: 'Se disinstalli l’app, questi backup vanno persi: esportane uno o usa «Salva in…».',
+    web: 'Se cancelli i dati del sito, questi backup vanno persi: esportane uno.',
   },
   empty: {
     title: 'Ancora nessun backup',
@@ -41,27 +40,29 @@ export const backups: typeof en.backups = {
   },
   locked: {
     title: 'I backup fanno parte di Premium',
-    message: 'I backup che hai creato sono ancora su questo dispositivo.',
+    message: 'I tuoi backup sono ancora su questo dispositivo.',
     action: 'Passa a Premium',
   },
   listFailed: 'Impossibile leggere l’elenco dei backup.',
   confirmRestore: {
     title: 'Ripristinare questo backup?',
-    message: (current, restored) =>
-      `La tua collezione di ${products(current)} sarà sostituita da questo backup di ${products(restored)}. Cambieranno anche i dispositivi sincronizzati.`,
-    canGoBack: 'Prima viene creato un backup di sicurezza, così puoi tornare indietro.',
-    action: 'Sostituisci collezione',
-  },
-  restoreStopped: {
-    title: 'Ripristino sospeso',
-    countChanged: 'La collezione è cambiata dopo la tua conferma.',
+    stoppedTitle: 'Ripristino sospeso',
+    adds: count => `Aggiungerà ${products(count)} alla collezione.`,
+    replaces: (current, restored, isSyncOn) =>
+      `La tua collezione di ${products(current)} sarà sostituita da questo backup di ${products(restored)}${isSyncOn ? ', su tutti i dispositivi sincronizzati' : ''}.`,
+    canGoBack: 'Prima viene creato un backup di sicurezza.',
+    countChanged: 'La collezione è cambiata.',
+    behindCloud:
+      'Impossibile scaricare le modifiche dal cloud. Il backup sostituirà anche quelle, e poi potrai scegliere quali tenere. I prodotti aggiunti altrove restano.',
     unsavedPhotos: (count, names) =>
       count === 1
-        ? `La foto di ${names} non è su questo dispositivo, quindi il backup di sicurezza non può contenerla. Lascia sincronizzare gli altri dispositivi e riprova. Se sostituisci ora, potrebbe andare persa per sempre su tutti.`
-        : `Le foto di ${names} non sono su questo dispositivo, quindi il backup di sicurezza non può contenerle. Lascia sincronizzare gli altri dispositivi e riprova. Se sostituisci ora, potrebbero andare perse per sempre su tutti.`,
-    photosStay: 'Se nel backup manca una foto, il prodotto tiene quella che ha ora.',
-    action: 'Sostituisci comunque',
+        ? `La foto di ${names} non è su questo dispositivo e potrebbe andare persa. Lascia prima sincronizzare i tuoi dispositivi.`
+        : `Le foto di ${names} non sono su questo dispositivo e potrebbero andare perse. Lascia prima sincronizzare i tuoi dispositivi.`,
+    photosStay: 'Se una foto manca o è danneggiata, il prodotto tiene quella che ha ora.',
+    action: 'Sostituisci collezione',
+    anyway: 'Sostituisci comunque',
   },
+  waiting: { message: 'Il ripristino attende una conferma', action: 'Rispondi' },
   names(names, others) {
     const rest = others === 1 ? 'un altro prodotto' : `altri ${products(others)}`;
     return list([...names.map(name => `«${name}»`), ...(others > 0 ? [rest] : [])]);
@@ -74,7 +75,7 @@ export const backups: typeof en.backups = {
     `Questo backup è stato creato con ${products(stated)}, ma ora il suo elenco ne contiene ${number(found)}.`,
   confirmDelete: {
     title: 'Eliminare questo backup?',
-    message: label => `«${label}» sarà eliminato per sempre. La collezione resta com’è.`,
+    message: label => `«${label}» sarà eliminato per sempre.`,
   },
   steps: {
     syncing: 'Recupero delle ultime modifiche…',
@@ -89,40 +90,29 @@ export const backups: typeof en.backups = {
     exporting: 'Esportazione…',
   },
   created: count => `Backup creato con ${products(count)}.`,
-  createdBehind: count =>
-    `Questo backup potrebbe essere incompleto: contiene solo ciò che è su questo dispositivo (${products(count)}), che non ha potuto scaricare le ultime modifiche dal cloud.`,
-  backUpAgain: 'Creane un altro a sincronizzazione finita.',
+  createdBehind:
+    'Potrebbero mancare le ultime modifiche del cloud. Creane un altro dopo la sincronizzazione.',
   createdWithout: count => `Nel backup ${lacks(count)} che questo dispositivo non ha.`,
   imported: count => `Importato un backup di ${products(count)}. Scegli Ripristina per usarlo.`,
   alreadyListed: 'Questo backup è già nell’elenco.',
   justImported: 'Appena importato',
   restored: count => `${count === 1 ? 'Ripristinato' : 'Ripristinati'} ${products(count)}.`,
-  restoredWithout: count =>
-    `Nel backup ${photos(count)} ${count === 1 ? 'mancava o era danneggiata' : 'mancavano o erano danneggiate'}.`,
-  restoredBehind:
-    'Questo dispositivo non ha potuto scaricare le ultime modifiche dal cloud. Saranno aggiunte alla prossima sincronizzazione.',
-  keptEdits: count =>
-    count === 1
-      ? 'Nel frattempo è cambiato 1 prodotto: puoi recuperarlo da Collezione.'
-      : `Nel frattempo sono cambiati ${products(count)}: puoi recuperarli da Collezione.`,
-  saved: 'Il backup è stato salvato.',
-  deleted: 'Il backup è stato eliminato.',
+  saved: 'Backup salvato.',
+  deleted: 'Backup eliminato.',
   unchanged: 'La collezione non è stata modificata.',
   failed: (job, failure) => `${FAILED[job]} ${advice[failure]}`,
   problems: {
-    notZip: 'Questo file non è un archivio zip, quindi non è un backup.',
-    truncated: 'Questo archivio è incompleto: manca la parte finale. Copialo o scaricalo di nuovo.',
-    damaged:
-      'Questo archivio è danneggiato: una parte è cambiata dopo la sua creazione. Prova con un’altra copia.',
+    notZip: 'Questo file non è un archivio zip.',
+    truncated: 'Questo archivio è incompleto. Copialo o scaricalo di nuovo.',
+    damaged: 'Questo archivio è danneggiato. Prova con un’altra copia.',
     encrypted: 'Questo archivio è protetto da password. Comprimilo di nuovo senza.',
-    newerFormat:
-      'Questo backup è stato creato da una versione più recente di Beauty Log. Aggiorna l’app per usarlo.',
-    tooLarge: 'Questo archivio è troppo grande: supera i prodotti o i dati ammessi in un backup.',
+    newerFormat: 'Questo backup viene da una versione più recente. Aggiorna Beauty Log per usarlo.',
+    tooLarge: 'Questo archivio è troppo grande per un backup.',
     noProducts: 'Questo archivio non contiene products.json, quindi non è un backup.',
     severalBackups: 'Questo archivio contiene più di un backup. Comprimili uno per uno.',
     notList: 'Il file products.json di questo archivio non è un elenco di prodotti.',
     compression:
-      'Questo archivio è compresso in un modo che Beauty Log non può aprire, ad esempio BZip2. Estrailo e comprimilo di nuovo con le impostazioni standard.',
+      'Questo archivio usa una compressione non supportata. Comprimilo di nuovo con le impostazioni standard.',
     unreadable: 'Impossibile leggere questo file. Forse è stato spostato o eliminato.',
     noSpace: `Impossibile verificare questo file. ${advice.noSpace}`,
   },

@@ -12,7 +12,6 @@ export const common: typeof en.common = {
   cancel: 'Annulla',
   close: 'Chiudi',
   delete: 'Elimina',
-  dismiss: 'Ignora',
   done: 'Fine',
   loading: 'Caricamento',
   ok: 'OK',

@@ -1,5 +1,4 @@
 import type * as en from '../en/messages';
-import { number } from './number';
 
 export const messages: typeof en.messages = {
   saved: { reviewed: 'Salvato in Collezione', to_try: 'Salvato in Da provare' },
@@ -7,10 +6,6 @@ export const messages: typeof en.messages = {
   view: 'Vedi',
   deleted: name => `Hai eliminato «${name}»`,
   linked: (name, barcode) => `«${name}» ora ha il codice a barre ${barcode}`,
-  dismissed: count =>
-    count === 1
-      ? 'Hai ignorato 1 modifica conservata'
-      : `Hai ignorato ${number(count)} modifiche conservate`,
   undo: 'Annulla',
   close: 'Nascondi il messaggio',
   duplicate: owner =>

@@ -25,7 +25,7 @@ export async function backups({ app, t, archive, press, stop, glance }) {
   await stop('backup-flawed', imported);
   await imported.getByRole('button', { name: t.backups.restore }).click();
   await press(t.backups.confirmRestore.action);
-  await stop('restore-stopped', app.button(t.backups.restoreStopped.action));
+  await stop('restore-stopped', app.button(t.backups.confirmRestore.anyway));
   await press(t.common.cancel);
   await press(t.common.back);
 }

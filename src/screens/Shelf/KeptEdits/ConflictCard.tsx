@@ -1,0 +1,60 @@
+import uniqWith from 'lodash/uniqWith';
+import type { ReactElement } from 'react';
+import { View } from 'react-native';
+import { Button } from '@/components/Button';
+import { Notice } from '@/components/Notice';
+import { Text } from '@/components/Text';
+import { makeStyles, radius, space } from '@/components/theme';
+import { useTask } from '@/store/hooks';
+import { chooseVersions } from '@/store/keptEdits/chooseVersions';
+import type { Conflict } from '@/utils/domain/sync/merge';
+import { saysTheSame } from '@/utils/domain/sync/merge';
+import { dateOf } from '@/utils/domain/sync/record';
+import { useStrings } from '@/utils/i18n/strings';
+import { putBackProblem } from '../../shared/putBackProblem';
+import { VersionFacts } from './VersionFacts';
+
+/** One product's versions, each with its date and a button that settles on it. */
+export function ConflictCard({ conflict }: { conflict: Conflict }): ReactElement {
+  const t = useStrings();
+  const styles = useStyles();
+  const choosing = useTask(chooseVersions);
+  const problem = putBackProblem(choosing, t);
+  const versions = [conflict.current, ...uniqWith(conflict.kept, saysTheSame)];
+  const contents = versions.flatMap(version => version.content ?? []);
+  const { name } = contents[0]!;
+  return (
+    <View role="group" aria-label={name} style={styles.conflict}>
+      <Text role="heading" variant="heading">
+        {name}
+      </Text>
+      {versions.map((version, place) => {
+        const { content } = version;
+        const state = place > 0 ? 'replaced' : content ? 'current' : 'deleted';
+        const title = `${t.keptEdits.states[state]} · ${t.format.dateTime(dateOf(version))}`;
+        return (
+          <View key={place} role="group" aria-label={title} style={styles.version}>
+            <Text variant="label">{title}</Text>
+            {content && <VersionFacts content={content} all={contents} />}
+            <Button
+              kind="tonal"
+              label={content ? t.keptEdits.choose : t.keptEdits.leaveDeleted}
+              onPress={() => choosing.start([{ conflict, version }])}
+            />
+          </View>
+        );
+      })}
+      {problem && <Notice tone="error" message={problem} />}
+    </View>
+  );
+}
+
+const useStyles = makeStyles(colors => ({
+  conflict: { gap: space.sm },
+  version: {
+    gap: space.md,
+    padding: space.lg,
+    borderRadius: radius.card,
+    backgroundColor: colors.background,
+  },
+}));
