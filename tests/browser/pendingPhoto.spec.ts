@@ -29,7 +29,7 @@ for (const [what, end] of [
   [
     'fails',
     async app => {
-      await expect(app.text(/^That file is damaged/)).toBeInViewport({ ratio: 1 });
+      await expect(app.text(/^That file cannot be opened/)).toBeInViewport({ ratio: 1 });
       await expect(app.button('Save')).toHaveAttribute('aria-busy', 'false');
       await app.button('Save').click();
       await expect(app.button('Save without it')).toBeVisible();
@@ -147,7 +147,7 @@ test('the notice of a damaged file goes with Remove photo', async ({ app }) => {
   await app.button('Add product').click();
   await choosePhoto(app);
   await pickFile(app, aTextFile());
-  const notice = app.text(/^That file is damaged/);
+  const notice = app.text(/^That file cannot be opened/);
   await expect(notice).toBeVisible();
   await app.button('Remove photo').click();
   await expect(notice).toBeHidden();

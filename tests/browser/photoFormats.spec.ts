@@ -3,12 +3,13 @@ import {
   aJpegClaiming,
   anOrientedPicture,
   aPngTaggedLast,
+  aTruncatedJpeg,
   describePicture,
   plainJpeg,
   withoutEndMarker,
 } from '../support/pictures';
 import { expect, test } from './support/app';
-import { choosePhoto, pickFile, storedPhoto } from './support/photos';
+import { acceptCrop, choosePhoto, pickFile, storedPhoto } from './support/photos';
 
 async function expectStored(app, file, expected) {
   await choosePhoto(app, file);
@@ -30,8 +31,21 @@ test('a PNG tagged after its pixels, and a JPEG with no end marker, are taken', 
   await expectStored(app, withoutEndMarker(await aJpeg()), plainJpeg(1200, 900));
 });
 
+test('Crop shows what there is of a JPEG that is cut short, and says so', async ({ app, page }) => {
+  const warning = app.text('This photo may be cut short.');
+  await pickFile(app, await aTruncatedJpeg());
+  await expect(warning).toBeVisible();
+  await acceptCrop(app);
+  const { corners } = await describePicture((await storedPhoto(page)).original);
+  expect(corners).toEqual(['red', 'green', 'white', 'white']);
+
+  await pickFile(app, await aJpeg());
+  await expect(app.button('Done')).toBeVisible();
+  await expect(warning).toBeHidden();
+});
+
 test('200 megapixels are refused without being decoded', async ({ app, page }) => {
-  await page.evaluate(() => void (window.createImageBitmap = () => new Promise(() => {})));
+  await page.evaluate(() => void (Image.prototype.decode = () => new Promise(() => {})));
   await pickFile(app, await aJpegClaiming(16_320, 12_240));
   await expect(app.text(/^That photo is larger than 120 megapixels/)).toBeVisible();
 });

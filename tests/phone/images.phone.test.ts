@@ -63,7 +63,7 @@ if (Platform.OS === 'android') {
   });
 }
 
-test('a JPEG with no end marker is whole', async () => {
+test('a JPEG with no end marker is stored whole', async () => {
   const { original } = await importPhoto(store, withoutEndMarker(await aJpeg()));
   expect(await describePicture(original)).toEqual(plainJpeg(1200, 900));
 });
@@ -113,12 +113,26 @@ async function expectRefusal(problem, source = 'library') {
 test.each([
   ['a text file', aTextFile],
   ['an empty file', () => Buffer.alloc(0)],
-  ['a truncated JPEG', aTruncatedJpeg],
-  ['a truncated PNG', async () => (await quarters(900, 900).png().toBuffer()).subarray(0, -500)],
-  ['a truncated WebP', async () => (await quarters(900, 900).webp().toBuffer()).subarray(0, -500)],
+  [
+    'a WebP that the decoder finds cut short',
+    async () => (await quarters(900, 900).webp().toBuffer()).subarray(0, -500),
+  ],
 ])('%s is refused', async (_, make) => {
   picker.next = await make();
   await expectRefusal('unreadable');
+});
+
+test.each([
+  ['a whole JPEG', false, aJpeg],
+  ['a truncated JPEG', true, aTruncatedJpeg],
+  [
+    'a truncated PNG',
+    true,
+    async () => (await quarters(900, 900).png().toBuffer()).subarray(0, -500),
+  ],
+])('%s opens, and may be cut short: %s', async (_, mayBeCutShort, make) => {
+  picker.next = await make();
+  expect(await store.run(prepareFraming, 'library')).toMatchObject({ framing: { mayBeCutShort } });
 });
 
 test('200 megapixels are refused before anything is decoded', async () => {

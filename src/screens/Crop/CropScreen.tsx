@@ -27,7 +27,7 @@ export function CropScreen({ route: { params } }: StaticScreenProps<Framing>): R
   const dispatch = useDispatch();
   const { width, height } = useWindowDimensions();
   const isLandscape = width > height;
-  const { original, picture } = params;
+  const { original, picture, mayBeCutShort } = params;
   const crop = useLiveCrop(params.crop);
 
   const task = useTask(applyCrop, ({ kind }): void => {
@@ -66,6 +66,7 @@ export function CropScreen({ route: { params } }: StaticScreenProps<Framing>): R
             contentContainerStyle={styles.panelContent}
           >
             {problem && <Notice tone="error" message={t.photos.problems[problem]} />}
+            {mayBeCutShort && !problem && <Notice message={t.photos.crop.mayBeCutShort} />}
             <CropControls picture={picture} crop={crop} />
             <Text variant="caption" color="muted" centered>
               {t.photos.crop.hint}

@@ -7,6 +7,7 @@ import { CENTRED_CROP, clampCrop } from '@/utils/domain/pictures/crop';
 import type { Failure } from '@/utils/domain/failure';
 import type { Crop, Photo } from '@/utils/domain/product';
 import { asCropped, asOriginal } from '@/utils/domain/pictures/renditions';
+import { mayBeCutShort } from '@/utils/domain/pictures/truncation';
 import type { Conversion } from '../photos/convert';
 import { convert } from '../photos/convert';
 import { newPhotoName, photoPath } from '../photos/paths';
@@ -21,7 +22,7 @@ import {
 } from './draftSlice';
 
 /** What the Crop screen starts from. */
-export type Framing = { original: string; picture: Size; crop: Crop };
+export type Framing = { original: string; picture: Size; crop: Crop; mayBeCutShort?: boolean };
 
 export type PhotoProblem =
   | Exclude<Conversion, 'written'>
@@ -77,13 +78,13 @@ function* storeOriginal(
     const outcome = yield* wait(
       convert(picked.file, photoPath(original), asOriginal, device.errors.report),
     );
-    yield* wait(picked.discard());
+    const lacksEnd = yield* wait(mayBeCutShort(picked.file).finally(picked.discard));
     if (outcome !== 'written') return failed(outcome);
     const framing = yield* framingOf({ original, crop: CENTRED_CROP });
     if (!framing) return failed('notWritten');
     if ((yield* select(selectOpenEditor)) !== editor) return { kind: 'cancelled' };
     yield* put(originalPicked(original));
-    return { kind: 'ready', framing };
+    return { kind: 'ready', framing: { ...framing, mayBeCutShort: lacksEnd } };
   } finally {
     hold.release();
   }

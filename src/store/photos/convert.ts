@@ -4,7 +4,6 @@ import type { ImageFile } from '@/utils/device/images/types';
 import { OversizedImageError, UnreadableImageError } from '@/utils/device/images/types';
 import { failureOf } from '@/utils/domain/failure';
 import type { Rendition } from '@/utils/domain/pictures/renditions';
-import { isTruncated } from '@/utils/domain/pictures/truncation';
 
 export type Conversion = 'written' | 'unreadable' | 'tooLarge' | 'noSpace' | 'notWritten';
 
@@ -16,7 +15,6 @@ export async function convert(
   report: ReportError,
 ): Promise<Conversion> {
   try {
-    if (await isTruncated(file)) return 'unreadable';
     await file.saveAs(target, rendition);
     return 'written';
   } catch (error) {

@@ -88,9 +88,11 @@ export async function touch(page, fingers, beforeLifting = async () => {}) {
 /** Keeps the app waiting on any picture, until the returned function lets it decode or fail. */
 export async function stallDecoding(page) {
   await page.evaluate(() => {
-    const decode = window.createImageBitmap;
+    const { decode } = Image.prototype;
     const gate = new Promise(resolve => (window.resumeDecoding = resolve));
-    window.createImageBitmap = async picture => decode((await gate) ? new Blob() : picture);
+    Image.prototype.decode = async function () {
+      return decode.call((await gate) ? new Image() : this);
+    };
   });
   return ({ fails = false } = {}) => page.evaluate(it => window.resumeDecoding(it), fails);
 }

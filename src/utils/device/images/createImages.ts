@@ -12,8 +12,8 @@ import type { Images, PickedPicture } from './types';
 const LAUNCH = { camera: launchCamera, library: launchImageLibrary };
 const ANDROID_COPY_PREFIX = 'rn_image_picker_lib_temp_';
 
-// With a size or a quality the picker would re-encode, and so hide a truncated file. Without
-// `current`, Android's would decode a HEIC of any size to convert it.
+// The picker must hand the file over as it is. Given a size or a quality, or on Android without
+// `current`, it would decode a picture of any size, and could run out of memory.
 const OPTIONS: ImageLibraryOptions = {
   mediaType: 'photo',
   assetRepresentationMode: Platform.OS === 'android' ? 'current' : 'auto',

@@ -1,5 +1,4 @@
 import type { ByteSource } from '@/utils/domain/pictures/byteSource';
-import type { Size } from '@/utils/domain/pictures/crop';
 import type { Correction } from '@/utils/domain/pictures/orientation';
 import { turned } from '@/utils/domain/pictures/orientation';
 import type { Rendition } from '@/utils/domain/pictures/renditions';
@@ -7,24 +6,27 @@ import { JPEG_QUALITY } from '@/utils/domain/pictures/renditions';
 import type { ReportError } from '../errors/types';
 import { writeFile } from '../files/opfs.web';
 import { decodeWithinLimit } from './decodeWithinLimit';
-import { prepareForBrowser } from './prepareForBrowser.web';
+import { takeOrientationTag } from './takeOrientationTag.web';
 import type { ImageFile } from './types';
 
-/** An image element knows its size once loaded, and decodes only when it is drawn. */
-function readSize(blob: Blob): Promise<Size> {
+/** An image element, unlike `createImageBitmap`, takes a JPEG with no end marker, as phones do. */
+function decode(blob: Blob): Promise<HTMLImageElement> {
   const image = new Image();
-  return new Promise<Size>((resolve, reject) => {
-    image.onload = () => resolve({ width: image.naturalWidth, height: image.naturalHeight });
-    image.onerror = () => reject(new Error('The browser does not know this format'));
-    image.src = URL.createObjectURL(blob);
-  }).finally(() => URL.revokeObjectURL(image.src));
+  // Loading gives the size, and decodes nothing yet.
+  const load = () =>
+    new Promise<HTMLImageElement>((resolve, reject) => {
+      image.onload = () => resolve(image);
+      image.onerror = () => reject(new Error('The browser does not know this format'));
+      image.src = URL.createObjectURL(blob);
+    }).finally(() => URL.revokeObjectURL(image.src));
+  return decodeWithinLimit(load, () => image.decode().then(() => image));
 }
 
-function render(bitmap: ImageBitmap, correction: Correction, rendition: Rendition): Promise<Blob> {
-  const upright = turned(bitmap, correction);
+function render(image: HTMLImageElement, correction: Correction, rendition: Rendition) {
+  const upright = turned(image, correction);
   const { region, size } = rendition(upright);
   const canvas = new OffscreenCanvas(size.width, size.height);
-  // In memory and not on the GPU, whose textures are smaller than a panorama.
+  // This keeps the canvas off the GPU, whose textures are too small for a panorama.
   const context = canvas.getContext('2d', { willReadFrequently: true })!;
   context.fillStyle = 'white';
   context.fillRect(0, 0, size.width, size.height);
@@ -34,7 +36,7 @@ function render(bitmap: ImageBitmap, correction: Correction, rendition: Renditio
   context.translate(upright.width / 2 - region.x, upright.height / 2 - region.y);
   context.rotate((correction.degrees * Math.PI) / 180);
   context.scale(correction.mirror ? -1 : 1, 1);
-  context.drawImage(bitmap, -bitmap.width / 2, -bitmap.height / 2);
+  context.drawImage(image, -image.width / 2, -image.height / 2);
   return canvas.convertToBlob({ type: 'image/jpeg', quality: JPEG_QUALITY / 100 });
 }
 
@@ -45,25 +47,20 @@ export function openImageBlob(blob: Blob, report: ReportError): ImageFile {
       new Uint8Array(await blob.slice(position, position + length).arrayBuffer()),
   };
 
-  async function withBitmap<T>(work: (bitmap: ImageBitmap, correction: Correction) => T) {
-    const { picture, correction } = await prepareForBrowser(blob, bytes, report);
-    const bitmap = await decodeWithinLimit(
-      () => readSize(picture),
-      () => createImageBitmap(picture),
-    );
-    try {
-      return work(bitmap, correction);
-    } finally {
-      bitmap.close();
-    }
+  async function open() {
+    const { picture, correction } = await takeOrientationTag(blob, bytes, report);
+    return { image: await decode(picture), correction };
   }
 
   return {
     ...bytes,
-    measure: () => withBitmap(turned),
+    async measure() {
+      const { image, correction } = await open();
+      return turned(image, correction);
+    },
     async saveAs(target, rendition) {
-      const jpeg = await withBitmap((bitmap, correction) => render(bitmap, correction, rendition));
-      await writeFile(target, jpeg);
+      const { image, correction } = await open();
+      await writeFile(target, await render(image, correction, rendition));
     },
   };
 }

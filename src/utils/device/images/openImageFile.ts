@@ -20,7 +20,7 @@ const WHITE = { r: 1, g: 1, b: 1 };
 /** Notes a new image, to be freed when the work is over. */
 type Own = (image: Promise<Image>) => Promise<Image>;
 
-/** Frees nothing sooner: on Android a step that changes nothing returns the same bitmap. */
+/** Frees every image at the end and none sooner, since on Android two can share one bitmap. */
 async function withImage<T>(
   path: string,
   work: (image: Image, own: Own) => Promise<T>,

@@ -3,10 +3,10 @@ import { hasAt, placeOf } from '@/utils/domain/pictures/byteSource';
 import type { Correction } from '@/utils/domain/pictures/orientation';
 import { heifCorrection, NO_CORRECTION } from '@/utils/domain/pictures/orientation';
 import {
-  contentOf,
   findPart,
   formatOf,
   partsOf,
+  readPart,
   START_OF_SCAN,
 } from '@/utils/domain/pictures/pictureFormats';
 import type { ReportError } from '../errors/types';
@@ -14,18 +14,18 @@ import { EXIF_CHUNKS, EXIF_PREFIX, exifCorrection } from './exifCorrection';
 
 const APP1 = '\xe1';
 
-/** XMP is kept in segments of the same type. */
+/** An APP1 segment may hold XMP instead, so each is checked for the EXIF prefix. */
 async function readJpegExif(file: ByteSource): Promise<Uint8Array | null> {
   for (const segment of await partsOf(file, 'jpeg', START_OF_SCAN)) {
-    const content = segment.type === APP1 ? await contentOf(file, segment) : null;
+    const content = segment.type === APP1 ? await readPart(file, segment) : null;
     if (content && hasAt(content, EXIF_PREFIX, 0)) return content;
   }
   return null;
 }
 
-async function readPart(file: ByteSource, format: 'png' | 'webp' | 'heif', type: string) {
+async function readPartOfType(file: ByteSource, format: 'png' | 'webp' | 'heif', type: string) {
   const part = await findPart(file, format, type);
-  return part && contentOf(file, part);
+  return part && readPart(file, part);
 }
 
 /** The content of a box that holds one byte, and so is nine bytes long. */
@@ -39,11 +39,11 @@ export async function readCorrection(file: ByteSource, report: ReportError): Pro
   const format = await formatOf(file);
   if (!format) return NO_CORRECTION;
   if (format === 'heif') {
-    const meta = (await readPart(file, format, 'meta')) ?? new Uint8Array();
+    const meta = (await readPartOfType(file, format, 'meta')) ?? new Uint8Array();
     return heifCorrection(byteOfBox(meta, 'irot') ?? 0, byteOfBox(meta, 'imir'));
   }
   const exif = await (format === 'jpeg'
     ? readJpegExif(file)
-    : readPart(file, format, EXIF_CHUNKS[format]));
+    : readPartOfType(file, format, EXIF_CHUNKS[format]));
   return exif ? exifCorrection(exif, report) : NO_CORRECTION;
 }

@@ -1,7 +1,7 @@
 import type { ByteSource } from './byteSource';
 import { hasAt, viewOf } from './byteSource';
 
-/** `heif` takes in HEIC and AVIF. */
+/** `heif` covers both HEIC and AVIF. */
 export type PictureFormat = 'jpeg' | 'png' | 'webp' | 'heif';
 
 /** A JPEG's segment, a PNG's or WebP's chunk, or a HEIF's box. */
@@ -15,9 +15,8 @@ export interface Part {
 }
 
 export const START_OF_SCAN = '\xda';
-export const END_OF_JPEG = '\xff\xd9';
 
-/** By the file's first bytes, since pickers mislabel files. */
+/** Goes by the file's first bytes, since pickers mislabel files. */
 export async function formatOf(file: ByteSource): Promise<PictureFormat | null> {
   if (file.size === 0) return null;
   const head = await file.read(0, 12);
@@ -69,7 +68,7 @@ const LAYOUTS: Record<PictureFormat, Layout> = {
   },
 };
 
-// A PNG has a chunk for every 8 kB or so. A damaged file could seem to have one for every byte.
+// A damaged file could seem to have a part for every byte. A real PNG has one for every 8 kB or so.
 const MOST_PARTS = 50_000;
 
 /** A file's parts in order, up to and including the first of type `last`. */
@@ -99,7 +98,7 @@ export async function partsOf(
 }
 
 // The phones' file library takes a length of 0 to mean the rest of the file.
-export const contentOf = (file: ByteSource, { content }: Part): Promise<Uint8Array> =>
+export const readPart = (file: ByteSource, { content }: Part): Promise<Uint8Array> =>
   content.length > 0 ? file.read(content.start, content.length) : Promise.resolve(new Uint8Array());
 
 export async function findPart(

@@ -35,5 +35,5 @@ export const asCropped =
     size: { width: CROPPED_EDGE, height: CROPPED_EDGE },
   });
 
-/** A picture is decoded whole, at 4 bytes a pixel. This takes in a 108-megapixel camera's photos. */
+/** A picture is decoded whole, at 4 bytes a pixel. The limit admits a 108-megapixel photo. */
 export const MOST_MEGAPIXELS = 120;

@@ -1,39 +1,33 @@
 import type { ByteSource } from './byteSource';
 import { isFoundAfter, viewOf } from './byteSource';
-import { readJpegFrame } from './jpegFrame';
-import { hasEveryBlock } from './jpegScan';
 import type { PictureFormat } from './pictureFormats';
-import { END_OF_JPEG, formatOf, partsOf, START_OF_SCAN } from './pictureFormats';
+import { formatOf, partsOf, START_OF_SCAN } from './pictureFormats';
 
-export type { ByteSource };
-
-async function isWholeJpeg(file: ByteSource): Promise<boolean> {
-  // The search starts after the metadata, where a preview has an end marker of its own.
-  const segments = await partsOf(file, 'jpeg', START_OF_SCAN);
-  if (await isFoundAfter(file, END_OF_JPEG, segments.at(-1)?.end ?? 0)) return true;
-  // Samsung's panoramas have no end marker, so the slow way is the only one left.
-  const frame = await readJpegFrame(file, segments);
-  return frame !== null && hasEveryBlock(file, frame);
-}
-
-/** Bytes after the end are no fault: motion photos keep their video there. */
-const IS_WHOLE: Partial<Record<PictureFormat, (file: ByteSource) => Promise<boolean>>> = {
-  jpeg: isWholeJpeg,
+// Bytes after the end are no fault: motion photos keep their video there.
+const REACHES_END: Partial<Record<PictureFormat, (file: ByteSource) => Promise<boolean>>> = {
+  async jpeg(file) {
+    // The search starts after the metadata, where a preview has an end marker of its own.
+    const segments = await partsOf(file, 'jpeg', START_OF_SCAN);
+    return isFoundAfter(file, '\xff\xd9', segments.at(-1)?.end ?? 0);
+  },
   png: file => isFoundAfter(file, 'IEND\xae\x42', 0),
   webp: async file => viewOf(await file.read(4, 4)).getUint32(0, true) + 8 <= file.size,
 };
 
-/** Phones decode what there is of a picture that stops early, and fill the rest with grey. */
-export async function isTruncated(file: ByteSource): Promise<boolean> {
+/** Whether a picture lacks its end. It may still be whole: Samsung's panoramas have no end marker. */
+export async function mayBeCutShort(file: ByteSource): Promise<boolean> {
   const format = await formatOf(file);
-  const isWhole = format && IS_WHOLE[format];
-  return isWhole ? !(await isWhole(file)) : file.size === 0;
+  const reachesEnd = format && REACHES_END[format];
+  return reachesEnd ? !(await reachesEnd(file)) : false;
 }
 
-/** A JPEG, or a PNG from an archive made by hand, that goes on to its end. */
+/**
+ * For photos from backups and the cloud, which nobody looks at before they are kept. The app writes
+ * only JPEGs, but an archive made by hand may hold PNGs.
+ */
 export async function isWholePictureFile(file: ByteSource): Promise<boolean> {
   const format = await formatOf(file);
-  return (format === 'jpeg' || format === 'png') && IS_WHOLE[format]!(file);
+  return (format === 'jpeg' || format === 'png') && REACHES_END[format]!(file);
 }
 
 export const isWholePicture = (bytes: Uint8Array): Promise<boolean> =>

@@ -13,6 +13,7 @@ export const photos = {
     title: 'Crop photo',
     picture: 'The photo in its square frame',
     hint: 'Pinch to zoom and drag to reframe.',
+    mayBeCutShort: 'This photo may be cut short.',
     zoomIn: 'Zoom in',
     zoomOut: 'Zoom out',
     zoom: (scale: number) => `${number(Math.round(scale * 10) / 10)}×`,
@@ -21,22 +22,19 @@ export const photos = {
       `Zoom ${zoom}, centred ${across}% from the left and ${down}% from the top`,
     confirmDiscard: {
       title: 'Discard this photo?',
-      message: 'It has not been added to the product yet.',
       discard: 'Discard',
       keep: 'Keep cropping',
     },
   },
   problems: {
-    unreadable: 'That file is damaged or is not a photo that the app can read. Choose another one.',
-    tooLarge: `That photo is larger than ${MOST_MEGAPIXELS} megapixels. Choose a smaller one, or take it at a lower resolution.`,
+    unreadable: 'That file cannot be opened as a photo. Choose another.',
+    tooLarge: `That photo is larger than ${MOST_MEGAPIXELS} megapixels. Choose a smaller one.`,
     noSpace: `The photo could not be saved. ${advice.noSpace}`,
     notWritten: `The photo could not be saved. ${advice.unexpected}`,
-    originalMissing:
-      'The original of this photo is not on this device, so it cannot be reframed. Wait for it to sync, or choose a new photo.',
-    'camera.denied': 'Camera access is off. Allow it in settings, or choose from your library.',
-    'camera.unavailable': 'The camera is not available. You can choose from your library.',
-    'library.denied': 'Photo access is off. Allow it in settings, or take a photo.',
-    'library.unavailable':
-      'Your library could not provide that photo. If it is stored online, check your connection and try again.',
+    originalMissing: 'The original of this photo is not on this device, so it cannot be reframed.',
+    'camera.denied': 'Camera access is off. Allow it in settings.',
+    'camera.unavailable': 'The camera is not available.',
+    'library.denied': 'Photo access is off. Allow it in settings.',
+    'library.unavailable': 'That photo could not be fetched. Check your connection and try again.',
   },
 };

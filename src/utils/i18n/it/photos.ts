@@ -14,6 +14,7 @@ export const photos: typeof en.photos = {
     title: 'Ritaglia foto',
     picture: 'La foto nella cornice quadrata',
     hint: 'Ingrandisci con due dita e trascina per inquadrare.',
+    mayBeCutShort: 'La foto potrebbe essere incompleta.',
     zoomIn: 'Ingrandisci',
     zoomOut: 'Riduci',
     zoom: scale => `${number(Math.round(scale * 10) / 10)}×`,
@@ -27,24 +28,19 @@ export const photos: typeof en.photos = {
       `Zoom ${zoom}, centro: ${across}% da sinistra, ${down}% dall’alto`,
     confirmDiscard: {
       title: 'Scartare la foto?',
-      message: 'Non è ancora stata aggiunta al prodotto.',
       discard: 'Scarta',
       keep: 'Continua a ritagliare',
     },
   },
   problems: {
-    unreadable: 'Il file è danneggiato o non è una foto che l’app può leggere. Scegline un altro.',
-    tooLarge: `La foto supera i ${MOST_MEGAPIXELS} megapixel. Scegline una più piccola o scattala a una risoluzione inferiore.`,
+    unreadable: 'Impossibile aprire il file come foto. Scegline un altro.',
+    tooLarge: `La foto supera i ${MOST_MEGAPIXELS} megapixel. Scegline una più piccola.`,
     noSpace: `Impossibile salvare la foto. ${advice.noSpace}`,
     notWritten: `Impossibile salvare la foto. ${advice.unexpected}`,
-    originalMissing:
-      'L’originale di questa foto non è su questo dispositivo, quindi non si può ritagliare. Attendi la sincronizzazione o scegli una nuova foto.',
-    'camera.denied':
-      'Fotocamera non autorizzata. Consentila nelle impostazioni, oppure scegli dalla libreria.',
-    'camera.unavailable': 'La fotocamera non è disponibile. Puoi scegliere dalla libreria.',
-    'library.denied':
-      'Accesso alle foto non autorizzato. Consentilo nelle impostazioni, oppure scatta una foto.',
-    'library.unavailable':
-      'Impossibile ottenere la foto dalla libreria. Se è salvata online, controlla la connessione e riprova.',
+    originalMissing: 'Impossibile ritagliare: la foto originale non è su questo dispositivo.',
+    'camera.denied': 'Consenti l’accesso alla fotocamera nelle impostazioni.',
+    'camera.unavailable': 'La fotocamera non è disponibile.',
+    'library.denied': 'Consenti l’accesso alle foto nelle impostazioni.',
+    'library.unavailable': 'Impossibile caricare la foto. Controlla la connessione e riprova.',
   },
 };
