@@ -48,26 +48,18 @@ function VerdictWord({ rating }: { rating: Rating }) {
   );
 }
 
-/** The stars, centred, and beside them what the scanner will say of the product. */
-export function StarsWithVerdict(props: { rating: Rating; size?: number }): ReactElement {
-  return (
-    <View style={[styles.withVerdict, styles.centered]}>
-      <Stars {...props} />
-      <VerdictWord rating={props.rating} />
-    </View>
-  );
-}
-
 interface InputProps {
   label: string;
   rating: Rating | null;
   onChange: (rating: Rating) => void;
+  centered?: boolean;
 }
 
-export function StarInput({ label, rating, onChange }: InputProps): ReactElement {
+/** Five stars to choose from, and with them what the scanner will say of the product. */
+export function StarInput({ label, rating, onChange, centered }: InputProps): ReactElement {
   const t = useStrings();
   return (
-    <View style={styles.withVerdict}>
+    <View style={centered ? styles.centered : styles.withVerdict}>
       <View role="radiogroup" aria-label={label} style={styles.row}>
         {RATINGS.map(star => (
           <Touchable
@@ -95,6 +87,6 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     columnGap: space.sm,
   },
-  centered: { justifyContent: 'center' },
+  centered: { alignItems: 'center' },
   choice: { alignItems: 'center' },
 });

@@ -5,8 +5,9 @@ import { Button } from '@/components/Button';
 import { Dialog } from '@/components/Dialog';
 import { Notice } from '@/components/Notice';
 import { space } from '@/components/theme';
-import { useTask } from '@/store/hooks';
+import { useAppSelector, useTask } from '@/store/hooks';
 import { moveBackToTry } from '@/store/products/productTasks';
+import { selectSyncOffReason } from '@/store/sync/syncSlice';
 import type { Product } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
 
@@ -19,6 +20,7 @@ export function DetailActions({ product, onDelete }: Props): ReactElement {
   const t = useStrings();
   const [confirming, setConfirming] = useState<'move' | 'delete' | null>(null);
   const move = useTask(moveBackToTry);
+  const isSyncOff = useAppSelector(selectSyncOffReason) !== null;
   const dismiss = () => setConfirming(null);
   const thenDismiss = (action: () => void) => () => {
     dismiss();
@@ -27,20 +29,12 @@ export function DetailActions({ product, onDelete }: Props): ReactElement {
   return (
     <View style={styles.actions}>
       {move.failure && <Notice tone="error" message={t.common.changeFailed(move.failure)} />}
-      {product.status === 'reviewed' && (
-        <Button
-          kind="tonal"
-          icon="bookmark-outline"
-          label={t.detail.moveBack}
-          onPress={() => setConfirming('move')}
-        />
-      )}
-      <Button
-        kind="danger"
-        icon="delete-outline"
-        label={t.common.delete}
-        onPress={() => setConfirming('delete')}
-      />
+      <View style={styles.row}>
+        {product.status === 'reviewed' && (
+          <Button kind="plain" label={t.detail.moveBack} onPress={() => setConfirming('move')} />
+        )}
+        <Button kind="plain" label={t.common.delete} onPress={() => setConfirming('delete')} />
+      </View>
       {confirming === 'move' && (
         <Dialog
           title={t.detail.confirmMove.title}
@@ -55,7 +49,7 @@ export function DetailActions({ product, onDelete }: Props): ReactElement {
       {confirming === 'delete' && (
         <Dialog
           title={t.detail.confirmDelete.title}
-          message={t.detail.confirmDelete.message(product.name)}
+          message={isSyncOff ? undefined : t.detail.confirmDelete.everywhere}
           action={{ kind: 'danger', label: t.common.delete, onPress: thenDismiss(onDelete) }}
           onDismiss={dismiss}
         />
@@ -64,4 +58,7 @@ export function DetailActions({ product, onDelete }: Props): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({ actions: { gap: space.sm } });
+const styles = StyleSheet.create({
+  actions: { gap: space.sm },
+  row: { flexDirection: 'row', flexWrap: 'wrap', paddingHorizontal: space.xs },
+});

@@ -10,13 +10,14 @@ export const detail = {
   moveBack: 'Move to To try',
   confirmMove: {
     title: 'Move back to To try?',
-    message: 'Its rating will be cleared. The note and photo stay.',
+    message: 'Its rating will be cleared.',
     action: 'Move and clear rating',
   },
   confirmDelete: {
     title: 'Delete this product?',
-    message: (name: string) => `“${name}” will be removed from every device that you sync.`,
+    everywhere: 'It will go from your other devices too.',
   },
+  sameName: 'Same name',
   duplicate: (name: string) => `“${name}” has the same barcode.`,
   openDuplicate: 'Open the other product',
   gone: { title: 'No longer here', message: 'This product has been deleted.' },

@@ -12,13 +12,14 @@ export const detail: typeof en.detail = {
   moveBack: 'Sposta in Da provare',
   confirmMove: {
     title: 'Spostare in Da provare?',
-    message: 'Il voto verrà cancellato. La nota e la foto restano.',
+    message: 'Il voto verrà cancellato.',
     action: 'Sposta e cancella il voto',
   },
   confirmDelete: {
     title: 'Eliminare questo prodotto?',
-    message: name => `Il prodotto «${name}» verrà rimosso da tutti i dispositivi sincronizzati.`,
+    everywhere: 'Sparirà anche dagli altri tuoi dispositivi.',
   },
+  sameName: 'Stesso nome',
   duplicate: name => `«${name}» ha lo stesso codice a barre.`,
   openDuplicate: 'Apri l’altro prodotto',
   gone: { title: 'Non c’è più', message: 'Questo prodotto è stato eliminato.' },

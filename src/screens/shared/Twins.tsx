@@ -1,0 +1,81 @@
+import sortBy from 'lodash/sortBy';
+import uniqBy from 'lodash/uniqBy';
+import type { ReactElement } from 'react';
+import { useMemo } from 'react';
+import { Icon } from '@/components/Icon';
+import { Stars } from '@/components/Stars';
+import { Text } from '@/components/Text';
+import { makeStyles, radius, space } from '@/components/theme';
+import { Touchable } from '@/components/Touchable';
+import { useAppSelector } from '@/store/hooks';
+import { selectAllProducts } from '@/store/products/productsSlice';
+import type { Product, Rating } from '@/utils/domain/product';
+import { verdictOf } from '@/utils/domain/product';
+import { findSameName } from '@/utils/domain/search/sameName';
+import { useStrings } from '@/utils/i18n/strings';
+
+interface Twin {
+  id: string;
+  rating: Rating;
+}
+
+/** Products of the same name and brand that she judged otherwise: one for each verdict, worst first. */
+export function useTwins(product: Product): Twin[] {
+  const products = useAppSelector(selectAllProducts);
+  return useMemo(() => {
+    const own = product.rating && verdictOf(product.rating);
+    const twins = ([1, 2, 3, 4, 5] as const).flatMap(rating => {
+      const twin =
+        verdictOf(rating) !== own &&
+        findSameName(
+          products.filter(other => other.rating === rating),
+          product,
+        );
+      return twin ? [{ id: twin.id, rating }] : [];
+    });
+    return uniqBy(sortBy(twins, 'rating'), twin => verdictOf(twin.rating));
+  }, [products, product]);
+}
+
+export function Twins({
+  twins,
+  onOpen,
+}: {
+  twins: Twin[];
+  onOpen: (id: string) => void;
+}): ReactElement {
+  const t = useStrings();
+  const styles = useStyles();
+  return (
+    <>
+      {twins.map(({ id, rating }) => (
+        <Touchable
+          key={id}
+          aria-label={`${t.detail.sameName}: ${t.common.stars(rating)}`}
+          onPress={() => onOpen(id)}
+          style={styles.twin}
+        >
+          <Text variant="caption" style={styles.label}>
+            {t.detail.sameName}
+          </Text>
+          <Stars rating={rating} />
+          <Icon name="chevron-right" color="muted" />
+        </Touchable>
+      ))}
+    </>
+  );
+}
+
+const useStyles = makeStyles(colors => ({
+  twin: {
+    alignSelf: 'stretch',
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: space.xs,
+    paddingStart: space.md,
+    paddingEnd: space.xs,
+    borderRadius: radius.control,
+    backgroundColor: colors.tint,
+  },
+  label: { flex: 1 },
+}));
