@@ -17,16 +17,19 @@ export interface Banner {
 interface Props {
   title: string;
   banner?: Banner;
+  /** Small words above the title, which then steps back. */
+  overline?: string;
   onClose: () => void;
   style?: StyleProp<ViewStyle>;
 }
 
-export function SheetHeader({ title, banner, onClose, style }: Props): ReactElement {
+export function SheetHeader({ title, banner, overline, onClose, style }: Props): ReactElement {
   const t = useStrings();
   const { colors } = useTheme();
   const largeText = useLargeText();
-  const { width } = useWindowDimensions();
-  const hasRoomForIcon = !largeText && width > size.cardColumn;
+  const { width, height } = useWindowDimensions();
+  // Sideways, the scanner's sheet has only half the width.
+  const hasRoomForIcon = !largeText && width > size.cardColumn && width < height;
   return (
     <View
       style={[styles.header, banner && { backgroundColor: colors[`${banner.tone}Tint`] }, style]}
@@ -34,14 +37,16 @@ export function SheetHeader({ title, banner, onClose, style }: Props): ReactElem
       {banner && hasRoomForIcon && (
         <Icon name={banner.icon} size={size.largeIcon} color={banner.tone} />
       )}
-      <Text
-        role="heading"
-        variant={banner ? 'display' : 'title'}
-        color={banner?.tone}
-        style={styles.title}
-      >
-        {title}
-      </Text>
+      <View style={styles.title}>
+        {overline && <Text variant="overline">{overline}</Text>}
+        <Text
+          role="heading"
+          variant={banner ? 'display' : 'title'}
+          color={overline ? 'muted' : banner?.tone}
+        >
+          {title}
+        </Text>
+      </View>
       <IconButton tonal={!banner} icon="close" label={t.common.close} onPress={onClose} />
     </View>
   );

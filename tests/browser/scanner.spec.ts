@@ -143,7 +143,9 @@ test('a product saved without a barcode is given a missed one', async ({ app }) 
   await app.lookUp(BARCODE);
   await app.dialog().getByRole('button', { name: 'Find by name' }).click();
   await app.card('Has none').click();
-  await app.button('Give it this barcode').click();
+  await app.button('Link this barcode').click();
   await expect(app.text(`“Has none” now has the barcode ${BARCODE}`)).toBeVisible();
+  await expect(app.heading('Buy again')).toBeVisible();
+  await app.button('Close').click();
   await expect(app.field('Type a barcode')).toHaveValue('');
 });

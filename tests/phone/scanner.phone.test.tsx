@@ -1,9 +1,10 @@
-import { act, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen } from '@testing-library/react-native';
 import { AccessibilityInfo, BackHandler, Dimensions, Linking, Platform } from 'react-native';
 import { DOUBLE_TAP_MS } from '@/components/DoubleTapGuard';
 import { changeCollection } from '@/store/products/changeCollection';
 import { createClock } from '../fakes/clock';
 import { databases } from '../libraries/@op-engineering/op-sqlite';
+import { haptics } from '../libraries/react-native-haptic-feedback';
 import { camera, showToCamera } from '../libraries/react-native-vision-camera';
 import { createPhoneStore, mountPhoneApp, setAppState } from '../support/mountPhoneApp';
 import { press, type } from '../support/phoneActions';
@@ -18,7 +19,7 @@ async function openScanner(...saved) {
     id: store.services.device.newId(),
     content: aContent(content),
   }));
-  await store.run(changeCollection, ({ edit }) => edit(edits));
+  await store.run(changeCollection, ({ edit }) => edit(edits, Infinity));
   await mountPhoneApp(store);
   await press('Scan');
   await act(async () => {});
@@ -144,6 +145,93 @@ test('a swap never takes a tap meant for the old sheet', async () => {
   await act(async () => jest.advanceTimersByTime(DOUBLE_TAP_MS));
   await press('Close');
   expect(screen.queryByText('Skip it')).toBeNull();
+});
+
+test('a light haptic marks each new answer, and nothing else', async () => {
+  const { hold } = await openScanner(...ROW);
+  for (const value of [LOTION, LOTION, SHAMPOO, UNSAVED]) await hold({ value });
+  expect(haptics).toEqual(Array(3).fill('impactLight'));
+});
+
+test("an answer becomes the last pack's when its code leaves the frame, until it returns", async () => {
+  const { hold } = await openScanner(...ROW);
+  jest.useFakeTimers({ doNotFake: ['nextTick', 'queueMicrotask', 'setImmediate'] });
+  async function holdForSeconds(code) {
+    for (let second = 0; second < 3; second++) {
+      await hold(code);
+      await act(async () => jest.advanceTimersByTime(1000));
+    }
+  }
+  await holdForSeconds({ value: LOTION });
+  expect(screen.queryByText('Last pack scanned')).toBeNull();
+  await holdForSeconds({ value: 'LOT-0042', type: 'code-128' });
+  expect(screen.getByText('Last pack scanned')).toBeOnTheScreen();
+  await hold({ value: LOTION });
+  expect(screen.queryByText('Last pack scanned')).toBeNull();
+});
+
+test('a closed pack is said to be seen, and one tap shows its answer', async () => {
+  const { hold } = await openScanner(...ROW);
+  await hold({ value: LOTION });
+  await press('Close');
+  await hold({ value: LOTION });
+  expect(screen.getByText('Already scanned')).toBeOnTheScreen();
+  await press('Show result');
+  expect(await screen.findByText('Buy again')).toBeOnTheScreen();
+});
+
+test('a miss counts similar barcodes, and after a link the verdict shows at once', async () => {
+  const { hold } = await openScanner(...ROW);
+  await hold({ value: '8997035001435' });
+  expect(await screen.findByText('1 saved product has a similar barcode.')).toBeOnTheScreen();
+  await press('Find by name');
+  await press(/^Shampoo, /);
+  await press('Link this barcode');
+  await press('Replace barcode');
+  expect(await screen.findByRole('button', { name: 'Open' })).toBeOnTheScreen();
+  expect(screen.getByText('Skip it')).toBeOnTheScreen();
+});
+
+test('the sheet shows each other verdict that she gave under the same name and brand', async () => {
+  const twins = [4, 1, 2, 3].map(rating => ({ name: 'LOTION', rating }));
+  const { hold } = await openScanner(...ROW, ...twins, {
+    name: 'Lotion',
+    brand: 'Nuxe',
+    rating: 2,
+  });
+  await hold({ value: LOTION });
+  const rows = screen.getAllByRole('button', { name: /^Same name/ });
+  expect(rows.map(row => row.props.accessibilityLabel)).toEqual([
+    'Same name: 1 of 5 stars',
+    'Same name: 3 of 5 stars',
+  ]);
+});
+
+test('a keyboard scanner gets pack after pack, with no tap', async () => {
+  await openScanner(...ROW);
+  const enter = (field, text) => fireEvent(field, 'submitEditing', { nativeEvent: { text } });
+  await enter(screen.getByLabelText('Type a barcode'), LOTION);
+  await screen.findByText('Buy again');
+  const focused = screen.getByTestId('keyboard-scanner', { includeHiddenElements: true });
+  expect(focused.props).toMatchObject({ autoFocus: true, showSoftInputOnFocus: false });
+  for (const [code, answer] of [
+    [UNSAVED, MISS],
+    ['123', 'Check the number'],
+    [SHAMPOO, 'Skip it'],
+  ]) {
+    await enter(focused, code);
+    expect(await screen.findByText(answer)).toBeOnTheScreen();
+    expect(screen.queryByText('Buy again')).toBeNull();
+  }
+});
+
+test("VoiceOver's escape gesture closes the sheet, on a view that Fabric keeps", async () => {
+  const { frame } = await openScanner(...ROW);
+  await frame(LOTION);
+  const sheet = screen.getByLabelText('Buy again');
+  expect(sheet.props.collapsable).toBe(false);
+  await fireEvent(sheet, 'accessibilityEscape');
+  expect(screen.queryByText('Buy again')).toBeNull();
 });
 
 test('the back button closes the sheet, and not the scanner', async () => {

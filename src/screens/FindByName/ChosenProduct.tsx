@@ -17,6 +17,7 @@ interface Props {
   product: Product;
   /** The scanned code that no product has, if there is one. */
   barcode: string | undefined;
+  onChoose: (id: string) => void;
   onClose: () => void;
 }
 
@@ -24,7 +25,7 @@ interface Props {
  * A product's verdict, and what can be done with it. The Editor and Detail take the place of Find by
  * name, so that leaving either returns to the scanner.
  */
-export function ChosenProduct({ product, barcode, onClose }: Props): ReactElement {
+export function ChosenProduct({ product, barcode, onChoose, onClose }: Props): ReactElement {
   const t = useStrings();
   const navigation = useStackNavigation();
   const goBack = useGoBack();
@@ -100,7 +101,7 @@ export function ChosenProduct({ product, barcode, onClose }: Props): ReactElemen
         </>
       }
     >
-      <ProductVerdict product={product} />
+      <ProductVerdict product={product} onOpenTwin={onChoose} />
     </Sheet>
   );
 }

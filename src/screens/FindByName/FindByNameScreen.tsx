@@ -1,5 +1,5 @@
 import type { StaticScreenProps } from '@react-navigation/native';
-import type { ReactElement } from 'react';
+import type { ComponentProps, ReactElement } from 'react';
 import { useCallback, useState } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { EmptyState } from '@/components/EmptyState';
@@ -67,14 +67,23 @@ export function FindByNameScreen({ route }: Props): ReactElement {
         empty={empty()}
       />
       {chosenId && (
-        <Choice key={chosenId} id={chosenId} barcode={barcode} onClose={() => setChosenId(null)} />
+        <Choice
+          key={chosenId}
+          id={chosenId}
+          barcode={barcode}
+          onChoose={choose}
+          onClose={() => setChosenId(null)}
+        />
       )}
     </Screen>
   );
 }
 
 /** Lists hold no notes, so the chosen product is read whole. */
-function Choice({ id, ...rest }: { id: string; barcode: string | undefined; onClose: () => void }) {
+function Choice({
+  id,
+  ...rest
+}: { id: string } & Omit<ComponentProps<typeof ChosenProduct>, 'product'>) {
   const version = useAppSelector(selectCollectionVersion);
   const details = useRead(
     useCallback(() => loadDetails(id), [id]),

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { useAnnouncement } from '@/components/a11y/useAnnouncement';
+import { Button } from '@/components/Button';
 import { Text } from '@/components/Text';
 import { makeStyles, radius, space, useLargeText } from '@/components/theme';
 import { useStrings } from '@/utils/i18n/strings';
@@ -20,7 +21,7 @@ export function Advice({ warning, hint }: Props): ReactElement {
   useAnnouncement(warning);
   useAnnouncement(hint);
   return (
-    <View style={[styles.plate, styles.advice]}>
+    <View style={styles.advice}>
       <Text
         role="heading"
         variant="label"
@@ -38,22 +39,36 @@ export function Advice({ warning, hint }: Props): ReactElement {
   );
 }
 
-/** A line that stays readable over any picture. */
-export function Caption({ text }: { text: string }): ReactElement {
+/** Takes the advice's place while the frame holds a pack that she has just closed or saved. */
+export function SeenPack({ onShow }: { onShow: () => void }): ReactElement {
+  const t = useStrings();
   const styles = useStyles();
+  useAnnouncement(t.scanner.seen);
   return (
-    <Text variant="caption" color="neutral" centered style={styles.plate}>
-      {text}
-    </Text>
+    <View style={[styles.advice, styles.seen]}>
+      <Text role="heading" variant="label">
+        {t.scanner.seen}
+      </Text>
+      <Button label={t.scanner.showAnswer} onPress={onShow} />
+    </View>
   );
 }
 
 const useStyles = makeStyles(colors => ({
-  plate: {
+  advice: {
+    alignSelf: 'center',
+    gap: space.xs,
+    marginHorizontal: space.md,
     paddingHorizontal: space.md,
     paddingVertical: space.sm,
     borderRadius: radius.card,
     backgroundColor: colors.background,
   },
-  advice: { alignSelf: 'center', gap: space.xs, marginHorizontal: space.md },
+  seen: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    justifyContent: 'center',
+    columnGap: space.md,
+  },
 }));

@@ -42,10 +42,10 @@ export function BarcodeCaptureScreen(): ReactElement {
     [device, finish],
   );
 
-  function submit() {
-    const barcode = typedBarcode(text);
+  function submit(typed: string) {
+    const barcode = typedBarcode(typed);
     if (barcode) finish(barcode);
-    else setRefusedText(text);
+    else setRefusedText(typed);
   }
 
   return (

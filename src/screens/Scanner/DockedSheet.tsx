@@ -1,39 +1,43 @@
 import type { ComponentRef, ReactElement } from 'react';
 import { useEffect, useRef, useState } from 'react';
-import { Keyboard, View } from 'react-native';
-import { GestureDetector, ScrollView, usePanGesture } from 'react-native-gesture-handler';
-import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
+import { Pressable, View } from 'react-native';
+import { GestureDetector, ScrollView } from 'react-native-gesture-handler';
+import Animated from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { scheduleOnRN } from 'react-native-worklets';
+import { Button } from '@/components/Button';
 import { DOUBLE_TAP_MS } from '@/components/DoubleTapGuard';
 import type { SheetProps } from '@/components/Sheet';
 import { SheetHeader } from '@/components/SheetHeader';
 import { makeStyles, radius, size, space } from '@/components/theme';
+import { useBackButton } from '@/components/useBackButton';
 import { useStrings } from '@/utils/i18n/strings';
+import { useLayout } from './useLayout';
 import { useSheetInput } from './useSheetInput';
+import { useSheetSwipe } from './useSheetSwipe';
 
-const CLOSING_SWIPE = { distance: size.target, velocity: 500 };
-
-interface Props extends SheetProps {
+export interface Docking {
   /** It replaces a sheet that the user may be about to tap, so it ignores touches for a moment. */
   isSwap: boolean;
+  /** When false, the sheet gives up its colour and says that it is the last pack's. */
+  isCurrent: boolean;
+  onClose: () => void;
 }
 
-/** A sheet that is not modal: the frame stays in sight above it, and the camera reads on. */
-export function DockedSheet({
-  title,
-  banner,
-  footer,
-  isSwap,
-  onClose,
-  children,
-}: Props): ReactElement {
+interface Props extends Docking, Omit<SheetProps, 'footer'> {
+  /** With this, a body that does not fit offers to grow over the frame. Without, it scrolls. */
+  expandLabel?: string;
+}
+
+/** A sheet that is not modal: the frame stays in sight, and the camera reads on. */
+export function DockedSheet(props: Props): ReactElement {
+  const { title, banner, expandLabel, isSwap, isCurrent, onClose, children } = props;
   const t = useStrings();
   const styles = useStyles();
   const { bottom } = useSafeAreaInsets();
+  const { room } = useLayout();
   const sheet = useRef<ComponentRef<typeof View>>(null);
-  useEffect(() => Keyboard.dismiss(), []);
   useSheetInput(sheet, onClose);
+  useBackButton(onClose);
 
   const [ignoresTouches, setIgnoresTouches] = useState(isSwap);
   useEffect(() => {
@@ -41,31 +45,20 @@ export function DockedSheet({
     return () => clearTimeout(timer);
   }, []);
 
-  // A body that scrolls keeps swipes for itself, so it scrolls only when it must.
   const [bodyHeight, setBodyHeight] = useState(0);
   const [contentHeight, setContentHeight] = useState(0);
-  const overflows = contentHeight > bodyHeight + 1;
-
-  // Reanimated skips the rise for a user who has asked for less motion.
-  const drop = useSharedValue<number>(space.xl);
-  useEffect(() => drop.set(withTiming(0)), [drop]);
-  const position = useAnimatedStyle(() => ({ transform: [{ translateY: drop.get() }] }));
-  const swipe = usePanGesture({
-    activeOffsetY: space.lg,
-    onUpdate: ({ translationY }) => {
-      'worklet';
-      drop.set(Math.max(0, translationY));
-    },
-    onDeactivate: ({ translationY, velocityY, canceled }) => {
-      'worklet';
-      const isMeant = translationY > CLOSING_SWIPE.distance || velocityY > CLOSING_SWIPE.velocity;
-      if (isMeant && !canceled) scheduleOnRN(onClose);
-      else drop.set(withTiming(0));
-    },
-  });
+  const [isExpanded, setIsExpanded] = useState(false);
+  const overflows = bodyHeight > 0 && contentHeight > bodyHeight + 1;
+  const canExpand = overflows && !!expandLabel && !isExpanded;
+  // A body that scrolls keeps swipes for itself, so it scrolls only when it must.
+  const scrolls = overflows && !canExpand;
+  const expand = () => canExpand && setIsExpanded(true);
+  const { gesture, position } = useSheetSwipe(expand, () =>
+    isExpanded ? setIsExpanded(false) : onClose(),
+  );
 
   return (
-    <GestureDetector gesture={swipe}>
+    <GestureDetector gesture={gesture}>
       <Animated.View
         style={[styles.sheet, { marginBottom: -bottom, paddingBottom: bottom }, position]}
       >
@@ -74,21 +67,32 @@ export function DockedSheet({
           role="dialog"
           aria-label={title}
           tabIndex={-1}
+          // Fabric would flatten this view, and only a native one answers VoiceOver's escape gesture.
+          collapsable={false}
           onAccessibilityEscape={onClose}
           pointerEvents={ignoresTouches ? 'none' : 'auto'}
-          style={styles.content}
+          style={[styles.content, !isExpanded && { maxHeight: room }]}
         >
-          <SheetHeader title={title} banner={banner} onClose={onClose} style={styles.header} />
+          <SheetHeader
+            title={title}
+            {...(isCurrent ? { banner } : { overline: t.scanner.lastPack })}
+            onClose={onClose}
+            style={styles.header}
+          />
           <ScrollView
-            {...(overflows && { role: 'group', 'aria-label': t.scanner.result, tabIndex: 0 })}
-            scrollEnabled={overflows}
+            {...(scrolls && { role: 'group', 'aria-label': t.scanner.result, tabIndex: 0 })}
+            scrollEnabled={scrolls}
+            keyboardShouldPersistTaps="always"
             onLayout={({ nativeEvent }) => setBodyHeight(nativeEvent.layout.height)}
             onContentSizeChange={(_, height) => setContentHeight(height)}
-            contentContainerStyle={styles.body}
           >
-            {children}
+            <Pressable accessible={false} tabIndex={-1} onPress={expand} style={styles.body}>
+              {children}
+            </Pressable>
           </ScrollView>
-          {footer && <View style={styles.footer}>{footer}</View>}
+          {canExpand && (
+            <Button kind="plain" label={expandLabel} onPress={expand} style={styles.expand} />
+          )}
           <View style={styles.grip} />
         </View>
       </Animated.View>
@@ -107,13 +111,30 @@ const useStyles = makeStyles(colors => ({
   },
   content: { flexShrink: 1, outlineWidth: 0 },
   header: {
+    minHeight: size.control + space.md,
     paddingStart: space.lg,
     paddingEnd: space.md,
     paddingTop: space.md,
-    paddingBottom: space.sm,
+    paddingBottom: space.xs,
   },
-  body: { gap: space.md, paddingHorizontal: space.lg, paddingVertical: space.md },
-  footer: { paddingHorizontal: space.lg, paddingTop: space.xs, paddingBottom: space.md },
+  body: {
+    gap: space.sm,
+    paddingHorizontal: space.lg,
+    paddingTop: space.sm,
+    paddingBottom: space.md,
+    cursor: 'auto',
+    outlineWidth: 0,
+  },
+  // It lies over the end of the body, and its shadow fades the text out.
+  expand: {
+    position: 'absolute',
+    bottom: 0,
+    width: '100%',
+    paddingVertical: 0,
+    borderRadius: 0,
+    backgroundColor: colors.surface,
+    boxShadow: `0 0 ${space.md}px ${space.sm}px ${colors.surface}`,
+  },
   grip: {
     position: 'absolute',
     top: space.xs,

@@ -4,25 +4,20 @@ import type { Product } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
 import { ProductVerdict, useVerdictHeading } from '../shared/ProductVerdict';
 import { useStackNavigation } from '../shared/useStackNavigation';
+import type { Docking } from './DockedSheet';
 import { DockedSheet } from './DockedSheet';
 
-interface Props {
-  product: Product;
-  isSwap: boolean;
-  onClose: () => void;
-}
-
-export function HitSheet({ product, ...sheet }: Props): ReactElement {
+export function HitSheet({ product, ...docking }: { product: Product } & Docking): ReactElement {
   const t = useStrings();
   const navigation = useStackNavigation();
-  const open = () => navigation.navigate('Detail', { id: product.id });
+  const open = (id: string) => navigation.navigate('Detail', { id });
   return (
-    <DockedSheet
-      {...useVerdictHeading(product)}
-      {...sheet}
-      footer={<Button label={t.scanner.open} onPress={open} />}
-    >
-      <ProductVerdict product={product} />
+    <DockedSheet {...useVerdictHeading(product)} {...docking} expandLabel={t.scanner.readMore}>
+      <ProductVerdict
+        product={product}
+        action={<Button kind="plain" label={t.scanner.open} onPress={() => open(product.id)} />}
+        onOpenTwin={open}
+      />
     </DockedSheet>
   );
 }

@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { Keyboard } from 'react-native';
 import { Button } from '@/components/Button';
 import { TextField } from '@/components/TextField';
 import { useStrings } from '@/utils/i18n/strings';
@@ -8,20 +9,29 @@ interface Props {
   error: string | undefined;
   submitLabel: string;
   onChangeText: (text: string) => void;
-  onSubmit: () => void;
+  onSubmit: (text: string) => void;
+  onFocus?: () => void;
+  /** Also called when it was the return key that submitted. */
+  onReturn?: () => void;
 }
 
 /** For a barcode that the camera cannot read. */
-export function NumberField({ submitLabel, onSubmit, ...field }: Props): ReactElement {
+export function NumberField({ submitLabel, onSubmit, onReturn, ...field }: Props): ReactElement {
   const t = useStrings();
   return (
     <TextField
       label={t.scanner.typeBarcode}
-      onSubmitEditing={onSubmit}
+      // A keyboard scanner types faster than `value` follows, so the text comes from the event.
+      onSubmitEditing={({ nativeEvent }) => {
+        Keyboard.dismiss();
+        onSubmit(nativeEvent.text);
+        onReturn?.();
+      }}
+      selectTextOnFocus
       inputMode="numeric"
       enterKeyHint="go"
       autoComplete="off"
-      action={<Button label={submitLabel} onPress={onSubmit} />}
+      action={<Button label={submitLabel} onPress={() => onSubmit(field.value)} />}
       {...field}
     />
   );

@@ -1,54 +1,82 @@
 import { useIsFocused } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { useLargeText } from '@/components/theme';
+import { useEffect, useState } from 'react';
+import { Keyboard } from 'react-native';
 import { useStrings } from '@/utils/i18n/strings';
 import { Messages } from '../shared/Messages';
+import { SeenPack } from './Advice';
+import type { Docking } from './DockedSheet';
 import { FindByNameButton } from './FindByNameButton';
 import { HitSheet } from './HitSheet';
+import { KeyboardScanner } from './KeyboardScanner';
 import { MissSheet } from './MissSheet';
-import { TypedEntry } from './TypedEntry';
+import { NumberField } from './NumberField';
 import { useAfterSave } from './useAfterSave';
-import type { Answer } from './useScanning';
+import type { Answer } from './useAnswer';
 import { useScanning } from './useScanning';
+import { useTypedCode } from './useTypedCode';
 import { Viewfinder } from './Viewfinder';
 
 export function ScannerScreen(): ReactElement {
   const t = useStrings();
   const isFocused = useIsFocused();
-  const largeText = useLargeText();
-  const { answer, failed, onTyped, close, ...events } = useScanning();
+  const { answer, isCurrent, failed, silencedCode, camera, onTyped, answerFor, close } =
+    useScanning();
+  const typed = useTypedCode(onTyped);
+  const [expectsKeys, setExpectsKeys] = useState(false);
 
   // Saving the missed pack answers the miss. A verdict stays, and shows any edit.
-  useAfterSave(() => !answer?.product && close());
+  useAfterSave(save => {
+    typed.setText('');
+    if (save.kind === 'linked') answerFor(save.barcode);
+    else if (!answer?.product) close();
+  });
 
-  function hint(): string | null {
-    if (!answer) return t.scanner.hint;
-    if (answer.source === 'typing') return null;
-    // The verdict must not pass for that of an unreadable pack. Large text would cover the frame.
-    return largeText ? t.scanner.outOfView : `${t.scanner.outOfView} ${t.scanner.hintOverSheet}`;
-  }
+  const hasSheet = answer !== null && isFocused;
+  useEffect(() => {
+    if (hasSheet && !expectsKeys) Keyboard.dismiss();
+  }, [hasSheet, expectsKeys]);
 
   return (
-    <Viewfinder
-      {...events}
-      hint={hint()}
-      warning={failed ? t.scanner.lookUpFailed : null}
-      messages={<Messages />}
-      sheet={
-        answer && isFocused && <AnswerSheet key={answer.barcode} answer={answer} onClose={close} />
-      }
-    >
-      <TypedEntry onResult={onTyped} />
-      {!answer && <FindByNameButton kind="tonal" />}
-    </Viewfinder>
+    <>
+      <Viewfinder
+        {...camera}
+        hint={t.scanner.hint}
+        warning={failed ? t.scanner.lookUpFailed : null}
+        advice={silencedCode && <SeenPack onShow={() => answerFor(silencedCode)} />}
+        messages={<Messages />}
+        sheet={
+          hasSheet && (
+            <AnswerSheet
+              key={answer.barcode}
+              answer={answer}
+              isCurrent={isCurrent}
+              onClose={close}
+            />
+          )
+        }
+      >
+        <NumberField
+          value={typed.text}
+          error={typed.error}
+          submitLabel={t.scanner.lookUp}
+          onChangeText={typed.setText}
+          onSubmit={typed.submit}
+          onFocus={() => setExpectsKeys(false)}
+          onReturn={() => setExpectsKeys(true)}
+        />
+        {!answer && <FindByNameButton kind="tonal" />}
+      </Viewfinder>
+      {isFocused && <KeyboardScanner isExpected={expectsKeys} onCode={typed.submit} />}
+    </>
   );
 }
 
-function AnswerSheet({ answer, onClose }: { answer: Answer; onClose: () => void }) {
+function AnswerSheet({ answer, ...rest }: { answer: Answer } & Omit<Docking, 'isSwap'>) {
   const { product, barcode, source, isSwap } = answer;
   return product ? (
-    <HitSheet key={product.id} product={product} isSwap={isSwap} onClose={onClose} />
+    <HitSheet key={product.id} product={product} isSwap={isSwap} {...rest} />
   ) : (
-    <MissSheet barcode={barcode} wasTyped={source === 'typing'} isSwap={isSwap} onClose={onClose} />
+    <MissSheet barcode={barcode} wasTyped={source === 'typing'} isSwap={isSwap} {...rest} />
   );
 }

@@ -9,7 +9,7 @@ import { makeStyles, radius, size, space, ThemeProvider } from '@/components/the
 import type { Aim } from '@/utils/domain/scan/aim';
 import { useStrings } from '@/utils/i18n/strings';
 import { useGoBack } from '../shared/useGoBack';
-import { Advice, Caption } from './Advice';
+import { Advice } from './Advice';
 import { NoCamera } from './NoCamera';
 import type { CameraEvents } from './useCamera';
 import { useCamera } from './useCamera';
@@ -17,14 +17,15 @@ import { useLayout } from './useLayout';
 
 interface Props extends CameraEvents {
   /** What to try when nothing has been readable for some seconds. */
-  hint: string | null;
-  /** Replaces the usual advice on aiming. */
+  hint: string;
   warning?: string | null;
+  /** Replaces the advice on aiming. */
+  advice?: ReactNode;
   /** Floats above the frame. */
   messages?: ReactNode;
   /** Takes the place of the controls, in the user's own theme. */
   sheet?: ReactNode;
-  /** The controls below the picture. */
+  /** The controls, below the picture or beside it. */
   children: ReactNode;
 }
 
@@ -37,16 +38,16 @@ export function Viewfinder(props: Props): ReactElement {
   );
 }
 
-function CameraScreen({ hint, warning, messages, sheet, children, ...events }: Props) {
+function CameraScreen({ hint, warning, advice, messages, sheet, children, ...events }: Props) {
   const t = useStrings();
   const styles = useStyles();
   const isFocused = useIsFocused();
   const goBack = useGoBack();
-  const { aim, roomBelow } = useLayout();
+  const { aim, isSideways, room } = useLayout();
   const { callbacks, status, seesOtherLabel, readsNothing } = useCamera(aim, events);
   const [torch, setTorch] = useState(false);
   const isBlind = status === 'denied' || status === 'unavailable';
-  const dueHint = readsNothing ? hint : null;
+  const isBeside = isSideways && !isBlind;
 
   const picture = (
     <View style={[styles.picture, aim.view]}>
@@ -54,55 +55,50 @@ function CameraScreen({ hint, warning, messages, sheet, children, ...events }: P
       {!isBlind && <Frame aim={aim} />}
     </View>
   );
+  const usualAdvice = (
+    <Advice
+      warning={warning ?? (seesOtherLabel ? t.scanner.notProductCode : null)}
+      hint={readsNothing ? hint : null}
+    />
+  );
   return (
-    <Screen backdrop={picture}>
+    <Screen wide={isBeside} backdrop={picture}>
       {isFocused && <StatusBar barStyle="light-content" />}
-      <View style={styles.header}>
-        {/* A sheet has a Close of its own. */}
-        <IconButton
-          tonal
-          icon="close"
-          label={sheet ? t.scanner.leave : t.common.close}
-          onPress={goBack}
-        />
-        {sheet && dueHint && <Caption text={dueHint} />}
-        {status === 'runningWithTorch' && (
-          <IconButton
-            tonal
-            icon="flashlight"
-            label={t.scanner.torch}
-            on={torch}
-            onPress={() => setTorch(!torch)}
-          />
-        )}
-      </View>
-      <View style={[styles.messages, !isBlind && styles.spacer]}>{messages}</View>
-      {/* Hidden and not removed under a sheet, so that a half-typed number stays. */}
-      <ScrollView
-        keyboardShouldPersistTaps="handled"
-        style={[
-          isBlind ? styles.spacer : [styles.below, { height: roomBelow }],
-          !!sheet && styles.hidden,
-        ]}
-        contentContainerStyle={styles.stage}
-      >
-        {isBlind ? (
-          <NoCamera reason={status} />
-        ) : (
-          !sheet && (
-            <Advice
-              warning={warning ?? (seesOtherLabel ? t.scanner.notProductCode : null)}
-              hint={dueHint}
+      <View style={[styles.fill, isBeside && styles.beside]}>
+        <View style={[styles.overPicture, !isBlind && styles.grows, isBeside && styles.half]}>
+          <View style={styles.header}>
+            {/* A sheet has a Close of its own. */}
+            <IconButton
+              tonal
+              icon="close"
+              label={sheet ? t.scanner.leave : t.common.close}
+              onPress={goBack}
             />
-          )
-        )}
-        <View style={styles.controls}>{children}</View>
-      </ScrollView>
-      {sheet && (
-        <View style={[styles.dock, isBlind ? styles.spacer : { height: roomBelow }]}>
-          <ThemeProvider>{sheet}</ThemeProvider>
+            {status === 'runningWithTorch' && (
+              <IconButton
+                tonal
+                icon="flashlight"
+                label={t.scanner.torch}
+                on={torch}
+                onPress={() => setTorch(!torch)}
+              />
+            )}
+          </View>
+          <View style={styles.messages}>{messages}</View>
         </View>
-      )}
+        <View style={[styles.panel, isBlind && styles.fill, isBeside && styles.half]}>
+          {/* Hidden and not removed under a sheet, so that a half-typed number stays. */}
+          <ScrollView
+            keyboardShouldPersistTaps="handled"
+            style={[!isBlind && { height: room }, !!sheet && styles.hidden]}
+            contentContainerStyle={styles.stage}
+          >
+            {isBlind ? <NoCamera reason={status} /> : !sheet && (advice ?? usualAdvice)}
+            <View style={styles.controls}>{children}</View>
+          </ScrollView>
+          {sheet && <ThemeProvider>{sheet}</ThemeProvider>}
+        </View>
+      </View>
     </Screen>
   );
 }
@@ -129,9 +125,13 @@ const useStyles = makeStyles(colors => ({
     paddingHorizontal: space.md,
     paddingVertical: space.sm,
   },
-  messages: { zIndex: 1, alignItems: 'center', gap: space.sm, paddingHorizontal: space.md },
-  spacer: { flex: 1 },
-  below: { flexGrow: 0, flexShrink: 1 },
+  messages: { alignItems: 'center', gap: space.sm, paddingHorizontal: space.md },
+  fill: { flex: 1 },
+  grows: { flexGrow: 1 },
+  beside: { flexDirection: 'row' },
+  half: { width: '50%' },
+  overPicture: { zIndex: 1 },
+  panel: { flexShrink: 1, justifyContent: 'flex-end' },
   hidden: { display: 'none' },
   stage: { flexGrow: 1, justifyContent: 'space-between', gap: space.sm, paddingTop: space.sm },
   controls: {
@@ -139,5 +139,4 @@ const useStyles = makeStyles(colors => ({
     padding: space.lg,
     backgroundColor: colors.background,
   },
-  dock: { flexShrink: 1, justifyContent: 'flex-end' },
 }));

@@ -4,6 +4,7 @@ import type { CameraStatus, CameraViewProps } from '@/components/CameraView/type
 import { useDevice } from '@/store/hooks';
 import type { Aim, Picture } from '@/utils/domain/scan/aim';
 import { aimedAt } from '@/utils/domain/scan/aim';
+import { useFleeting } from './useFleeting';
 
 const WARNING_MS = 3000;
 const HINT_AFTER_MS = 4000;
@@ -24,30 +25,14 @@ interface Camera {
   readsNothing: boolean;
 }
 
-/** A flag that falls by itself, some time after it was last raised. */
-function useFleetingFlag(milliseconds: number): [boolean, (raised: boolean) => void] {
-  const [flag, setFlag] = useState(false);
-  const timer = useRef<ReturnType<typeof setTimeout>>(undefined);
-  useEffect(() => () => clearTimeout(timer.current), []);
-  const set = useCallback(
-    (raised: boolean) => {
-      setFlag(raised);
-      clearTimeout(timer.current);
-      if (raised) timer.current = setTimeout(() => setFlag(false), milliseconds);
-    },
-    [milliseconds],
-  );
-  return [flag, set];
-}
-
 const isRunning = (status: CameraStatus) => status === 'running' || status === 'runningWithTorch';
 
 /** Listens to a CameraView, and passes on only the barcode that it is aimed at. */
 export function useCamera(aim: Aim, { onBarcode, onCameraStart }: CameraEvents): Camera {
   const { report } = useDevice().errors;
   const [status, setStatus] = useState<CameraStatus>('starting');
-  const [seesOtherLabel, setSeesOtherLabel] = useFleetingFlag(WARNING_MS);
-  const [isReading, setIsReading] = useFleetingFlag(HINT_AFTER_MS);
+  const [seesOtherLabel, setSeesOtherLabel] = useFleeting<boolean>();
+  const [isReading, setIsReading] = useFleeting<boolean>();
   // A new callback would restart the camera each time the window is resized.
   const latestAim = useRef(aim);
   useEffect(() => void (latestAim.current = aim), [aim]);
@@ -60,7 +45,7 @@ export function useCamera(aim: Aim, { onBarcode, onCameraStart }: CameraEvents):
     (next: CameraStatus) => {
       setStatus(next);
       if (!isRunning(next)) return;
-      setIsReading(true);
+      setIsReading(true, HINT_AFTER_MS);
       onCameraStart?.();
     },
     [onCameraStart, setIsReading],
@@ -70,9 +55,9 @@ export function useCamera(aim: Aim, { onBarcode, onCameraStart }: CameraEvents):
     (picture: Picture) => {
       const aimed = aimedAt(picture, latestAim.current);
       if (!aimed) return;
-      setSeesOtherLabel(aimed.kind === 'otherLabel');
+      setSeesOtherLabel(aimed.kind === 'otherLabel', WARNING_MS);
       if (aimed.kind !== 'product') return;
-      setIsReading(true);
+      setIsReading(true, HINT_AFTER_MS);
       onBarcode(aimed.barcode);
     },
     [onBarcode, setIsReading, setSeesOtherLabel],
@@ -81,7 +66,7 @@ export function useCamera(aim: Aim, { onBarcode, onCameraStart }: CameraEvents):
   return {
     callbacks: { onPicture, onStatus, onError: report },
     status,
-    seesOtherLabel,
+    seesOtherLabel: !!seesOtherLabel,
     readsNothing: isRunning(status) && !isReading,
   };
 }

@@ -10,8 +10,10 @@ const FRAME_SHARE = { ofWidth: 0.62, ofHeight: 0.42 };
 
 interface Layout {
   aim: Aim;
-  /** The height between the frame and the home bar. */
-  roomBelow: number;
+  /** The picture takes the left half of the screen, and the controls or the sheet the right. */
+  isSideways: boolean;
+  /** The height that the controls or the sheet can have without covering the frame. */
+  room: number;
 }
 
 /** Goes by the window alone, so that neither a sheet nor the keyboard moves the frame. */
@@ -19,12 +21,17 @@ export function useLayout(): Layout {
   const { width, height } = useWindowDimensions();
   const safeHeight = height - useSafeAreaInsets().bottom;
   return useMemo(() => {
-    const view = { width, height: safeHeight - CONTROLS_HEIGHT };
+    // A browser's keyboard can leave a narrow window wider than it is tall.
+    const isSideways = width > Math.max(height, size.dialog);
+    const view = isSideways
+      ? { width: width / 2, height }
+      : { width, height: safeHeight - CONTROLS_HEIGHT };
     const frame = Math.min(
       size.aim,
-      width * FRAME_SHARE.ofWidth,
+      view.width * FRAME_SHARE.ofWidth,
       view.height * FRAME_SHARE.ofHeight,
     );
-    return { aim: { view, frame }, roomBelow: safeHeight - (view.height + frame) / 2 - space.sm };
-  }, [width, safeHeight]);
+    const frameBottom = isSideways ? 0 : (view.height + frame) / 2;
+    return { aim: { view, frame }, isSideways, room: safeHeight - frameBottom - space.sm };
+  }, [width, height, safeHeight]);
 }

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useAnnouncement } from '@/components/a11y/useAnnouncement';
 import { ProductPhoto } from '@/components/ProductPhoto';
@@ -9,6 +9,7 @@ import { size, space, useLargeText } from '@/components/theme';
 import type { Product, Verdict } from '@/utils/domain/product';
 import { verdictOf } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
+import { Twins, useTwins } from './Twins';
 
 const ICONS: Record<Verdict, Banner['icon']> = {
   buyAgain: 'heart',
@@ -25,43 +26,67 @@ export function useVerdictHeading({ rating }: Product): { title: string; banner?
   return { title: t.verdicts[verdict], banner };
 }
 
-/** The body of that sheet: which product it is, its stars and its note. */
-export function ProductVerdict({ product }: { product: Product }): ReactElement {
+interface Props {
+  product: Product;
+  /** A button beside the stars. */
+  action?: ReactNode;
+  onOpenTwin: (id: string) => void;
+}
+
+/** The body of that sheet. The name is cut short, to leave the room to the note. */
+export function ProductVerdict({ product, action, onOpenTwin }: Props): ReactElement {
   const t = useStrings();
   const largeText = useLargeText();
   const { title } = useVerdictHeading(product);
+  const twins = useTwins(product);
   const { name, brand, categoryKey, rating, note, photo } = product;
+  const ofTwins = twins.map(twin => `${t.detail.sameName}: ${t.common.stars(twin.rating)}`);
   useAnnouncement(
-    [title, name, brand, rating && t.common.stars(rating)].filter(Boolean).join('. '),
+    [title, name, brand, rating && t.common.stars(rating), ...ofTwins].filter(Boolean).join('. '),
+  );
+  const stars = (
+    <View style={styles.stars}>
+      {rating && <Stars rating={rating} size={size.icon} />}
+      <View style={styles.action}>{action}</View>
+    </View>
   );
   return (
-    <View style={styles.columns}>
-      <View style={[styles.column, largeText ? styles.wordsFirst : styles.row]}>
+    <View style={styles.verdict}>
+      <View style={styles.row}>
         <ProductPhoto
           name={photo?.cropped ?? null}
           categoryKey={categoryKey}
-          width={size.thumbnail}
+          width={largeText ? size.largeIcon : size.control + space.md}
           quality="thumbnail"
           label={name}
         />
         <View style={styles.words}>
-          <Text variant="heading">{name}</Text>
-          <Text variant="caption" color="muted">
+          {/* In large text the name may fill the sheet. */}
+          {largeText && stars}
+          <Text variant="heading" numberOfLines={twins.length > 0 ? 1 : 2}>
+            {name}
+          </Text>
+          <Text variant="caption" color="muted" numberOfLines={1}>
             {brand}
           </Text>
-          {rating && <Stars rating={rating} size={size.icon} />}
+          {!largeText && stars}
         </View>
       </View>
-      {note !== '' && <Text style={styles.column}>{note}</Text>}
+      <Twins twins={twins} onOpen={onOpenTwin} />
+      {note !== '' && <Text>{note}</Text>}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  // On a phone turned sideways there is no height to spare, so the note goes beside the name.
-  columns: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'flex-start', gap: space.md },
-  column: { flexGrow: 1, flexShrink: 1, flexBasis: size.page / 3 },
-  row: { flexDirection: 'row', alignItems: 'center', gap: space.lg },
-  wordsFirst: { flexDirection: 'column-reverse', gap: space.md },
-  words: { flexShrink: 1, gap: space.xs / 2 },
+  verdict: { gap: space.sm },
+  row: { flexDirection: 'row', alignItems: 'flex-start', gap: space.md },
+  words: { flex: 1 },
+  stars: { flexDirection: 'row', alignItems: 'center' },
+  // The button keeps its full target without making the row of stars as tall.
+  action: {
+    marginStart: 'auto',
+    marginEnd: -space.md,
+    marginVertical: -space.sm,
+  },
 });

@@ -1,3 +1,4 @@
+import sharp from 'sharp';
 import { barcodePng } from './camera';
 
 /** Runs in the page: a 1280×720 camera at 30 frames a second, which films whatever is staged. */
@@ -24,6 +25,7 @@ function installCamera() {
       staged = images;
       film();
     },
+    turnUpright: () => void Object.assign(canvas, { width: 720, height: 1280 }),
     load: codes =>
       Promise.all(
         codes.map(async ({ png, at = [0, 0] }) => {
@@ -42,16 +44,24 @@ function installCamera() {
   }
 }
 
-/** A code as `window.camera.load` takes it. `at` is in pixels from the picture's centre. */
+/**
+ * A code as `window.camera.load` takes it. `at` is in pixels from the picture's centre, `bars` is
+ * the height of its bars, and `turn` is in degrees.
+ */
 export async function stageable(code) {
-  const { at, ...symbol } = typeof code === 'string' ? { text: code } : code;
-  return { png: [...(await barcodePng(symbol))], at };
+  const { at, bars, turn = 0, ...symbol } = typeof code === 'string' ? { text: code } : code;
+  const whole = sharp(await barcodePng(symbol));
+  const { width, height } = await whole.metadata();
+  const cut = await whole.extract({ left: 0, top: 0, width, height: bars ?? height }).toBuffer();
+  return { png: [...(await sharp(cut).rotate(turn).toBuffer())], at };
 }
 
 /** Gives a page, from its next load, a camera whose picture changes when a test says so. */
 export async function liveCameraOn(page) {
   await page.addInitScript(installCamera);
   return {
+    /** Makes the picture 720×1280, as a phone's browser has it. */
+    turnUpright: () => page.evaluate(() => window.camera.turnUpright()),
     async show(...codes) {
       await page.evaluate(
         async each => window.camera.stage(await window.camera.load(each)),

@@ -1,5 +1,5 @@
-// Reads further apart than this are separate sightings of a code.
-const SAME_SIGHTING_MS = 2000;
+/** Reads further apart than this are separate sightings of a code. */
+export const SAME_SIGHTING_MS = 2000;
 
 interface Sighting {
   barcode: string;
@@ -25,10 +25,13 @@ export function afterRead(before: Sightings, barcode: string, now: number): Sigh
   ];
 }
 
-/** How sure the camera is of a code. 'none' also covers a code that is silenced. */
-export function certaintyOf(sightings: Sightings, barcode: string): 'none' | 'read' | 'confirmed' {
+export function certaintyOf(
+  sightings: Sightings,
+  barcode: string,
+): 'none' | 'silenced' | 'read' | 'confirmed' {
   const sighting = find(sightings, barcode);
-  if (!sighting || sighting.silenced) return 'none';
+  if (!sighting) return 'none';
+  if (sighting.silenced) return 'silenced';
   return sighting.confirmed ? 'confirmed' : 'read';
 }
 

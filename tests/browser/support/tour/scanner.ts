@@ -36,5 +36,5 @@ export async function scanner({ app, t, press, stop, closeOverlay }) {
   await press(t.findByName.link);
   await stop('replace-barcode', app.heading(t.findByName.replace.title));
   await press(t.findByName.replace.action);
-  await stop('barcode-given', app.field(t.scanner.typeBarcode));
+  await stop('barcode-linked', app.button(t.scanner.open));
 }

@@ -1,0 +1,29 @@
+import { useEffect, useEffectEvent } from 'react';
+import type { KeyboardScannerProps } from './KeyboardScanner';
+
+// Keys further apart than this belong to different codes.
+const PAUSE_MS = 2000;
+
+/** Takes a code typed anywhere outside the number field, as a scanner that types would. */
+export function KeyboardScanner({ onCode }: KeyboardScannerProps): null {
+  const submit = useEffectEvent(onCode);
+  useEffect(() => {
+    let typed = '';
+    let lastKeyAt = 0;
+    function onKey(event: KeyboardEvent) {
+      if (event.target instanceof HTMLInputElement) return;
+      if (event.timeStamp - lastKeyAt > PAUSE_MS) typed = '';
+      lastKeyAt = event.timeStamp;
+      if (event.key.length === 1) typed += event.key;
+      if (event.key !== 'Enter' || !/\d/.test(typed)) return;
+      // This Enter ends the code, and must not press the button that has the focus.
+      event.preventDefault();
+      event.stopPropagation();
+      submit(typed);
+      typed = '';
+    }
+    document.addEventListener('keydown', onKey, true);
+    return () => document.removeEventListener('keydown', onKey, true);
+  }, []);
+  return null;
+}

@@ -1,0 +1,65 @@
+import { expect } from './support/app';
+import { LARGER_SHAMPOO, lotion, MISS, shampoo, test, UNSAVED } from './support/shop';
+
+test('Find by name searches both shelves, and choosing changes nothing', async ({ app, shop }) => {
+  await shop(shampoo, { name: 'Dry shampoo', rating: null }, lotion);
+  await app.button('Find by name').click();
+  await app.field('Search').fill('shampoo');
+  await expect(app.card(lotion.name)).toBeHidden();
+  await expect(app.card('Dry shampoo')).toBeVisible();
+  await app.card(shampoo.name).click();
+  await expect(app.heading('Skip it')).toBeVisible();
+  await expect(app.dialog().getByRole('img', { name: '2 of 5 stars' })).toBeVisible();
+  await expect(app.dialog()).toContainText(shampoo.note);
+  await app.button('Open').click();
+  await expect(app.text(shampoo.barcode)).toBeVisible();
+  await app.button('Back').click();
+  await expect(app.field('Type a barcode')).toBeVisible();
+});
+
+test('another size is saved from a similar barcode, and the scanner is ready again', async ({
+  app,
+  camera,
+  shop,
+}) => {
+  await shop(shampoo, lotion);
+  await camera.show(LARGER_SHAMPOO);
+  await expect(app.heading(MISS)).toBeVisible();
+  await expect(app.dialog()).toContainText('1 saved product has a similar barcode.');
+  await expect(app.dialog().getByRole('img', { name: 'stars' })).toBeHidden();
+  await app.button('Find by name').click();
+  await expect(app.heading('Similar barcodes')).toBeVisible();
+  await expect(app.button(/of 5 stars$/)).toHaveText([/Daily shampoo/, /Body lotion/]);
+
+  await app.card(shampoo.name).click();
+  await app.button('Save another size or shade').click();
+  await expect(app.field('Name')).toHaveValue(shampoo.name);
+  await expect(app.field('Note')).toHaveValue(shampoo.note);
+  await expect(app.field('Barcode')).toHaveValue(LARGER_SHAMPOO);
+  await app.save();
+
+  await expect(app.text(/Saved to Collection/)).toBeVisible();
+  await expect(app.heading('Already scanned')).toBeVisible();
+  await expect(app.dialog()).toBeHidden();
+  await camera.show(lotion.barcode);
+  await expect(app.heading('Buy again')).toBeVisible();
+  await camera.show(LARGER_SHAMPOO);
+  await expect(app.heading('Skip it')).toBeVisible();
+});
+
+test('replacing a barcode is asked about, confirmed and can be undone', async ({ app, shop }) => {
+  await shop(shampoo);
+  await app.lookUp(UNSAVED);
+  await app.dialog().getByRole('button', { name: 'Find by name' }).click();
+  await app.card(shampoo.name).dblclick({ delay: 40 });
+  await app.button('Link this barcode').click();
+  await expect(app.dialog()).toContainText(`${UNSAVED} instead of ${shampoo.barcode}`);
+  await app.button('Cancel').click();
+  await app.button('Link this barcode').click();
+  await app.button('Replace barcode').click();
+
+  await expect(app.text(`“${shampoo.name}” now has the barcode ${UNSAVED}`)).toBeVisible();
+  await expect(app.heading('Skip it')).toBeVisible();
+  await app.button('Undo').click();
+  await expect(app.heading(MISS)).toBeVisible();
+});

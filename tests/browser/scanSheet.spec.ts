@@ -1,0 +1,134 @@
+import { expect } from './support/app';
+import { expectAccessible } from './support/audit';
+import {
+  centreOf,
+  expectFrameInSight,
+  finger,
+  lotion,
+  MISS,
+  shampoo,
+  test,
+  UNSAVED,
+} from './support/shop';
+import { setTextSize } from './support/tour';
+
+const LONGEST_NAME = 'Multi-Purpose Dry Oil for Face, Body and Hair '.repeat(3).slice(0, 120);
+const NOTE_OF_80 =
+  'WONDERFUL on damp skin, WORKS WELL ON HAIR too. Warm summer smell. BUY THE LARGE';
+const WHOLLY = { ratio: 1 };
+
+async function drag(app, from, down) {
+  const { x, y } = await centreOf(from);
+  const touch = await finger(app.page);
+  await touch.down({ x, y });
+  for (let step = 1; step <= 8; step++) await touch.move({ x, y: y + (step * down) / 8 });
+  await touch.up();
+}
+
+test('the verdict, the stars and an 80-character note show whole on the smallest screen', async ({
+  app,
+  camera,
+  shop,
+}) => {
+  const product = { ...lotion, name: LONGEST_NAME, note: NOTE_OF_80 };
+  await shop(product);
+  await camera.show(lotion.barcode);
+  for (const [width, height] of [
+    [320, 568],
+    [568, 320],
+    [844, 390],
+  ]) {
+    await app.page.setViewportSize({ width, height });
+    await camera.settle();
+    await expect(app.heading('Buy again')).toBeInViewport(WHOLLY);
+    await expect(app.dialog().getByRole('img', { name: '5 of 5 stars' })).toBeInViewport(WHOLLY);
+    await expect(app.text(NOTE_OF_80)).toBeInViewport(WHOLLY);
+    await expect(app.button('Read more')).toBeHidden();
+    await expectFrameInSight(app);
+  }
+});
+
+test('a longer note shows that it goes on, and a tap or a drag opens it', async ({
+  app,
+  camera,
+  shop,
+}) => {
+  const note = 'Rich and slow to dry. '.repeat(30).trim();
+  await shop({ ...lotion, note });
+  await camera.show(lotion.barcode);
+  const ways = [
+    () => app.button('Read more').click(),
+    () => app.text(note).click({ position: { x: 40, y: 10 } }),
+    () => drag(app, app.heading('Buy again'), -96),
+  ];
+  for (const open of ways) {
+    await expect(app.button('Read more')).toBeVisible();
+    await expect(app.text(note)).not.toBeInViewport(WHOLLY);
+    await open();
+    await expect(app.text(note)).toBeInViewport(WHOLLY);
+    await drag(app, app.heading('Buy again'), 96);
+  }
+});
+
+test('a product of the same name with another verdict shows its stars, and leads to it', async ({
+  app,
+  camera,
+  shop,
+}) => {
+  await shop(lotion, { ...shampoo, name: 'body LOTION' });
+  await camera.show(lotion.barcode);
+  await expect(app.announced(/^Buy again.*Same name: 2 of 5 stars$/)).toBeAttached();
+  await expectAccessible(app.page);
+  await app.button('Same name: 2 of 5 stars').click();
+  await expect(app.text(shampoo.barcode)).toBeVisible();
+  await app.button('Same name: 5 of 5 stars').click();
+  await expect(app.text(lotion.barcode)).toBeVisible();
+});
+
+test('a swipe down or Escape closes the sheet, and one tap brings it back', async ({
+  app,
+  camera,
+  shop,
+}) => {
+  await shop(lotion);
+  await camera.show(lotion.barcode);
+  await drag(app, app.text(lotion.note), 96);
+  await expect(app.dialog()).toBeHidden();
+
+  await camera.show(UNSAVED);
+  await expect(app.dialog()).toBeFocused();
+  await app.page.keyboard.press('Escape');
+  await camera.settle();
+  await expect(app.dialog()).toBeHidden();
+  await expect(app.field('Type a barcode')).toBeVisible();
+  await expect(app.heading('Already scanned')).toBeVisible();
+  await app.button('Show result').click();
+  await expect(app.heading(MISS)).toBeVisible();
+  await app.page.goBack();
+  await expect(app.heading('Already scanned')).toBeVisible();
+});
+
+for (const textSize of [100, 200]) {
+  test(`actions stay in reach under a long note, at 320 pt and ${textSize}% text`, async ({
+    app,
+    camera,
+    shop,
+  }) => {
+    await shop({ ...lotion, note: 'Rich and slow to dry. '.repeat(91).slice(0, 2000) });
+    await app.page.setViewportSize({ width: 320, height: 568 });
+    await setTextSize(app, textSize);
+    await app.button('Scan').click();
+    await camera.show(lotion.barcode);
+    for (const name of ['Open', 'Read more', 'Close'])
+      await expect(app.button(name)).toBeInViewport(WHOLLY);
+    await expectFrameInSight(app);
+    await expectAccessible(app.page);
+
+    await camera.show(UNSAVED);
+    await expect(app.heading(MISS)).toBeVisible();
+    await app.button('Find by name').click();
+    await app.card(lotion.name).click();
+    for (const name of ['Link this barcode', 'Save another size or shade'])
+      await expect(app.button(name)).toBeInViewport(WHOLLY);
+  });
+}
