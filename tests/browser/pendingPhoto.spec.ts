@@ -113,6 +113,7 @@ test('a slow save closes the Editor, and not a screen that has opened over it', 
   await app.fill({ name: 'Serum' });
   const resume = await stallDatabase(app);
   await app.button('Save').click();
+  await expect(app.button('Save')).toHaveAttribute('aria-busy', 'true');
   await app.button('Cancel').click();
   await expect(app.dialog()).toBeHidden();
   await app.button('Read with camera').press('Enter');

@@ -1,11 +1,17 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { selectDraft } from '@/store/draft/draftSlice';
+import { CategoryField } from '@/screens/Editor/CategoryField';
 import { createDevice } from '@/utils/device/createDevice';
 import { databases } from '../libraries/@op-engineering/op-sqlite';
 import { picker } from '../libraries/react-native-image-picker';
 import { createPhoneStore, mountPhoneApp } from '../support/mountPhoneApp';
 import { draftProduct, press, type } from '../support/phoneActions';
 import { aJpeg } from '../support/pictures';
+
+// The form draws this field once, so its calls count the form's renders.
+jest.mock('@/screens/Editor/CategoryField', () => ({
+  CategoryField: jest.fn(jest.requireActual('@/screens/Editor/CategoryField').CategoryField),
+}));
 
 const database = () => databases.get('beauty-log.sqlite');
 const settle = store => act(() => store.services.db.read(async () => {}));
@@ -65,6 +71,16 @@ test('Android may destroy the screens and keep the store, and the draft is still
   await mountPhoneApp(store);
   await press('Continue draft');
   expect(await screen.findByRole('button', { name: 'Done' })).toBeOnTheScreen();
+});
+
+test('Save does not render the form again', async () => {
+  await mountPhoneApp();
+  await draftProduct('Serum');
+  expect(CategoryField).toHaveBeenCalled();
+  CategoryField.mockClear();
+  await press('Save');
+  await screen.findByText('Saved to Collection');
+  expect(CategoryField).not.toHaveBeenCalled();
 });
 
 test('Next on Brand opens the categories', async () => {

@@ -1,6 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { useEffect, useEffectEvent, useState } from 'react';
+import { useCallback, useEffect, useEffectEvent, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useDispatch } from 'react-redux';
 import { Button } from '@/components/Button';
@@ -40,6 +40,7 @@ export function Editor({ draft, isContinued, cameToRate }: Props): ReactElement 
   const isFinished = useAppSelector(selectIsDraftFinished);
   const hasUnsavedWork = useAppSelector(selectHasUnsavedWork);
   const [isChoosingCategory, setIsChoosingCategory] = useState(false);
+  const chooseCategory = useCallback(() => setIsChoosingCategory(true), []);
 
   const picking = usePhotoPicking(draft);
   const saving = useSave(draft.fields, picking, () => guard.leave(close));
@@ -71,24 +72,21 @@ export function Editor({ draft, isContinued, cameToRate }: Props): ReactElement 
       <Header
         title={draft.base ? t.editor.editTitle : t.editor.newTitle}
         leading={<Button kind="plain" label={t.common.cancel} onPress={close} />}
-        trailing={
-          <Button
-            label={t.editor.save}
-            busy={saving.isWaitingForPhoto || saving.isWriting}
-            onPress={saving.save}
-          />
-        }
+        trailing={<Button label={t.editor.save} busy={saving.isBusy} onPress={saving.save} />}
       />
-      {/* The form is locked during the write, since a change made then would not be saved. */}
-      <View style={[styles.form, saving.isWriting && styles.locked]}>
+      <View style={styles.form}>
         <EditorForm
           draft={draft}
           isContinued={isContinued}
           cameToRate={cameToRate}
           picking={picking}
-          saving={saving}
-          onChooseCategory={() => setIsChoosingCategory(true)}
+          refusals={saving.refusals}
+          barcodeOwner={barcodeOwner}
+          failure={saving.failure}
+          onChooseCategory={chooseCategory}
         />
+        {/* Takes any touch during the write, since a change made then would not be saved. */}
+        {saving.isWriting && <View collapsable={false} style={StyleSheet.absoluteFill} />}
       </View>
       {isChoosingCategory && (
         <CategorySheet
@@ -134,4 +132,4 @@ export function Editor({ draft, isContinued, cameToRate }: Props): ReactElement 
   );
 }
 
-const styles = StyleSheet.create({ form: { flex: 1 }, locked: { pointerEvents: 'none' } });
+const styles = StyleSheet.create({ form: { flex: 1 } });

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { useEffect, useEffectEvent, useRef, useState } from 'react';
+import { memo, useEffect, useEffectEvent, useRef, useState } from 'react';
 import type { TextInputInstance, ViewInstance } from 'react-native';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { useDispatch } from 'react-redux';
@@ -28,22 +28,24 @@ import type { PhotoPicking } from './usePhotoPicking';
 import type { Saving } from './useSave';
 import { useScrollToError } from './useScrollToError';
 
-interface Props {
+interface Props extends Pick<Saving, 'refusals' | 'barcodeOwner' | 'failure'> {
   draft: Draft;
   isContinued: boolean;
   /** She tapped a product's stars to get here. */
   cameToRate: boolean;
   picking: PhotoPicking;
-  saving: Saving;
   onChooseCategory: () => void;
 }
 
-export function EditorForm({
+/** Memoised, since rendering the form again as Save starts and ends would slow every save. */
+export const EditorForm = memo(function EditorForm({
   draft,
   isContinued,
   cameToRate,
   picking,
-  saving: { refusals, barcodeOwner, failure },
+  refusals,
+  barcodeOwner,
+  failure,
   onChooseCategory,
 }: Props): ReactElement {
   const t = useStrings();
@@ -187,6 +189,6 @@ export function EditorForm({
       </Page>
     </>
   );
-}
+});
 
 const styles = StyleSheet.create({ problem: { paddingHorizontal: space.lg } });

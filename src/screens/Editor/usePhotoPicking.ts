@@ -1,4 +1,4 @@
-import { useEffect, useEffectEvent, useState } from 'react';
+import { useEffect, useEffectEvent, useMemo, useState } from 'react';
 import { useDispatch } from 'react-redux';
 import type { Framing, PhotoProblem } from '@/store/draft/draftPhoto';
 import { photoProblemAfter, prepareFraming } from '@/store/draft/draftPhoto';
@@ -36,25 +36,28 @@ export function usePhotoPicking({ uncroppedOriginal, isPhotoUnfinished }: Draft)
   });
   useEffect(() => continueCropping(), []);
 
-  const wasInterrupted = isPhotoUnfinished && !task.running;
-  return {
-    start(from) {
-      setWasRemoved(false);
-      task.start(from);
-    },
-    remove() {
-      dispatch(draftEdited({ photo: null }));
-      // Removing the photo also clears a problem, but not one with a picture still on its way.
-      if (task.running) return;
-      setWasRemoved(true);
-      dispatch(photoUnfinishedChanged(false));
-    },
-    isPreparing: task.running,
-    isPending: task.running || framing !== null || uncroppedOriginal !== null,
-    problem: wasRemoved
-      ? null
-      : (photoProblemAfter(task) ?? (wasInterrupted ? 'interrupted' : null)),
-    framing,
-    cropOpened: () => setFraming(null),
-  };
+  const { start: prepare, running } = task;
+  const wasInterrupted = isPhotoUnfinished && !running;
+  const problem = photoProblemAfter(task) ?? (wasInterrupted ? 'interrupted' : null);
+  return useMemo(
+    () => ({
+      start(from) {
+        setWasRemoved(false);
+        prepare(from);
+      },
+      remove() {
+        dispatch(draftEdited({ photo: null }));
+        // Removing the photo also clears a problem, but not one with a picture still on its way.
+        if (running) return;
+        setWasRemoved(true);
+        dispatch(photoUnfinishedChanged(false));
+      },
+      isPreparing: running,
+      isPending: running || framing !== null || uncroppedOriginal !== null,
+      problem: wasRemoved ? null : problem,
+      framing,
+      cropOpened: () => setFraming(null),
+    }),
+    [dispatch, prepare, running, problem, wasRemoved, framing, uncroppedOriginal],
+  );
 }

@@ -10,9 +10,13 @@ import type { Photo, Product } from '@/utils/domain/product';
 import { useStackNavigation } from '../shared/useStackNavigation';
 import type { PhotoPicking } from './usePhotoPicking';
 
+// Most saves are over sooner. A spinner would only flicker, and drawing it would slow them.
+const SPINNER_AFTER_MS = 250;
+
 export interface Saving {
   save: () => void;
-  isWaitingForPhoto: boolean;
+  /** Save is waiting for a photo, or for a slow write. */
+  isBusy: boolean;
   isWriting: boolean;
   failure: Failure | undefined;
   /** How many times Save has found a field to correct. */
@@ -54,6 +58,13 @@ export function useSave(
     }
   });
 
+  const [isSlow, setIsSlow] = useState(false);
+  useEffect(() => {
+    if (!running) return undefined;
+    const timer = setTimeout(() => setIsSlow(true), SPINNER_AFTER_MS);
+    return () => clearTimeout(timer);
+  }, [running]);
+
   function save() {
     Keyboard.dismiss();
     // She may tap Save again without having noticed why the first tap did not save.
@@ -82,7 +93,7 @@ export function useSave(
 
   return {
     save,
-    isWaitingForPhoto: waiting !== null,
+    isBusy: waiting !== null || (running && isSlow),
     isWriting: running,
     failure,
     refusals,

@@ -18,14 +18,23 @@ export const EMPTY_CATALOGUE: Catalogue = {
 
 const productList = [new schema.Entity<ProductSummary>('products')];
 
+/** Where a product belongs in a sorted list, by binary search. */
+function placeOf(product: ProductSummary, sorted: Products, order: SortOrder): number {
+  let [low, high] = [0, sorted.length];
+  while (low < high) {
+    const middle = Math.floor((low + high) / 2);
+    if (COMPARE[order](sorted[middle]!, product) < 0) low = middle + 1;
+    else high = middle;
+  }
+  return low;
+}
+
 function mergeSorted(sorted: Products, additions: Products, order: SortOrder): Products {
-  const compare = COMPARE[order];
   const merged: ProductSummary[] = [];
   let next = 0;
-  for (const addition of [...additions].sort(compare)) {
-    for (; next < sorted.length && compare(sorted[next]!, addition) < 0; next++) {
-      merged.push(sorted[next]!);
-    }
+  for (const addition of [...additions].sort(COMPARE[order])) {
+    const place = placeOf(addition, sorted, order);
+    for (; next < place; next++) merged.push(sorted[next]!);
     merged.push(addition);
   }
   return merged.concat(sorted.slice(next));
