@@ -1,5 +1,7 @@
 import { mockZip } from './support/plainZip';
+import { photoPath } from '@/store/photos/paths';
 import { stopAllApps } from '../support/testApp';
+import { aPair } from './support/devices';
 import { simulate } from './support/simulate';
 
 jest.mock('../support/zip', () => mockZip);
@@ -39,5 +41,9 @@ test.each(ranges)('three devices converge and lose nothing, seeds %i to %i', asy
 });
 
 test('a photo that is emptied after it was checked is not sent', async () => {
-  expect((await simulate(8349)).faults).toEqual([]);
+  const { cloud, a, id } = await aPair();
+  await a.edit(id, { photo: a.newPhoto('jar') });
+  a.disk.set(photoPath('jar-o.jpg'), new Uint8Array());
+  await a.poll();
+  expect([...cloud.photos.keys()]).toEqual(['jar-c.jpg']);
 });

@@ -13,8 +13,10 @@ export const recordsOn = device => selectRecords(sqlOf(device), 'ORDER BY id');
 
 export const keptOn = device =>
   device.sqlite
-    .execute('SELECT id, updated_at AS updatedAt, edited_at AS editedAt, content FROM kept_edits')
-    .map(row => ({ ...row, content: JSON.parse(row.content) }));
+    .execute(
+      'SELECT id, updated_at AS updatedAt, edited_at AS editedAt, ancestry, content FROM kept_edits',
+    )
+    .map(row => ({ ...row, ancestry: JSON.parse(row.ancestry), content: JSON.parse(row.content) }));
 
 export const photosOf = versions => versions.flatMap(each => photoNames(each.content?.photo));
 
