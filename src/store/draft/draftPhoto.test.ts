@@ -157,7 +157,7 @@ test.each(['killAt', 'failAt'])(
       await edit(app, id);
       app.device.images.nextPick = aPicture({ width: 500, height: 400 });
       app.faults[fault](step);
-      const replacing = frame(app).then(app.settleDrafts).then(app.save).then(app.settle);
+      const replacing = frame(app).then(app.save).then(app.settle);
       await Promise.race([replacing.catch(() => {}), app.faults.died]);
       struck = !app.faults.isArmed();
 

@@ -176,6 +176,8 @@ test('a stop at any step of Save leaves the product or the draft, and never both
   for (let step = 0, struck = true; struck; step++) {
     const app = await launchApp();
     await app.draft(someFields);
+    // The second of these is still waiting to be written when Save begins.
+    for (const note of ['W', 'Wa']) app.store.dispatch(draftEdited({ note }));
     app.faults.killAt(step);
     await Promise.race([app.save(), app.faults.died]);
     struck = !app.faults.isArmed();

@@ -14,6 +14,7 @@ import {
   keptDraftsLoaded,
   selectDraftsToStore,
   selectIsOnlyInMemory,
+  selectIsSaving,
 } from './draftSlice';
 import { deleteDrafts, readDrafts, writeDrafts } from './draftsSql';
 
@@ -35,7 +36,7 @@ function* replaceStored(stored: KeptDraft[], drafts: KeptDraft[]): SagaGenerator
 }
 
 /**
- * Keeps the device's copy of the drafts level with memory. A change is written at once, since
+ * Stores the drafts whenever they change. Each change is written at once, since
  * Android gives no warning of closing the app, and those made during a write share the next.
  */
 export function* draftSaga(): SagaGenerator<void> {
@@ -44,6 +45,8 @@ export function* draftSaga(): SagaGenerator<void> {
   yield* put(keptDraftsLoaded(stored));
   while (true) {
     yield* take(changes);
+    // A write queued behind Save would put back the draft that Save has just deleted.
+    if (yield* select(selectIsSaving)) continue;
     const drafts = yield* select(selectDraftsToStore);
     try {
       yield* replaceStored(stored, drafts);

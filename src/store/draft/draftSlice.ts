@@ -11,6 +11,7 @@ interface DraftState {
   /** Which Editor has the draft. One that is still sliding away must not close its successor's. */
   editorKey: string | null;
   draft: Draft | null;
+  isSaving: boolean;
   /** The draft is saved or discarded, and stays only to be shown while its Editor slides away. */
   isFinished: boolean;
   /** A shelf or the Paywall has told her that the draft is kept, so it never goes unasked. */
@@ -24,6 +25,7 @@ interface DraftState {
 const initialState: DraftState = {
   editorKey: null,
   draft: null,
+  isSaving: false,
   isFinished: false,
   isPromised: false,
   kept: [],
@@ -83,6 +85,9 @@ export const draftSlice = createSlice({
       draft.fields.photo = photo;
       draft.uncroppedOriginal = null;
     },
+    savingChanged(state, { payload }: PayloadAction<boolean>) {
+      state.isSaving = payload;
+    },
     draftHeldForPremium(state) {
       state.isPromised = true;
     },
@@ -108,6 +113,7 @@ export const draftSlice = createSlice({
     selectDraftOf: (state, editorKey: string) =>
       state.editorKey === editorKey ? state.draft : null,
     selectHasUnsavedWork: hasUnsavedWork,
+    selectIsSaving: state => state.isSaving,
     selectIsDraftFinished: state => state.isFinished,
     /** Picking and cropping take a while, and their Editor may be gone or replaced by the end. */
     selectOpenEditor: state => (state.isFinished ? null : state.editorKey),
@@ -133,6 +139,7 @@ export const {
   originalPicked,
   originalDropped,
   photoCropped,
+  savingChanged,
   draftHeldForPremium,
   draftFinished,
   draftClosed,
@@ -145,6 +152,7 @@ export const {
   selectDraft,
   selectDraftOf,
   selectHasUnsavedWork,
+  selectIsSaving,
   selectIsDraftFinished,
   selectOpenEditor,
   selectKeptDrafts,

@@ -14,6 +14,7 @@ import { services } from '../services';
 import {
   draftFinished,
   draftHeldForPremium,
+  savingChanged,
   selectDraft,
   selectIsDraftFinished,
 } from './draftSlice';
@@ -36,7 +37,7 @@ async function store(
 
   // The draft wins over an edit made meanwhile, such as one from sync, and that edit is kept.
   if (current && overwritesEdit(draft, content, current)) await keep([current]);
-  // A product that sync deleted under the Editor is not a new one.
+  // The free limit does not apply to a product that was deleted while she was editing it.
   await edit([{ id, content }], base ? Infinity : undefined);
   return SAVED;
 }
@@ -49,11 +50,16 @@ export function* saveDraft(): SagaGenerator<SaveResult> {
   const check = checkDraft(draft, device.now());
   if (!check.valid) return { kind: 'invalid', problems: check.problems };
 
-  const result = yield* editCollection(writer => store(writer, draft, check.content));
-  if (result.kind === 'limitReached') yield* put(draftHeldForPremium());
-  if (result.kind === 'saved') {
-    yield* put(draftFinished());
-    yield* put(messageShown({ kind: 'saved', id: draft.id, status: check.content.status }));
+  yield* put(savingChanged(true));
+  try {
+    const result = yield* editCollection(writer => store(writer, draft, check.content));
+    if (result.kind === 'limitReached') yield* put(draftHeldForPremium());
+    if (result.kind === 'saved') {
+      yield* put(draftFinished());
+      yield* put(messageShown({ kind: 'saved', id: draft.id, status: check.content.status }));
+    }
+    return result;
+  } finally {
+    yield* put(savingChanged(false));
   }
-  return result;
 }
