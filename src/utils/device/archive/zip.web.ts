@@ -5,8 +5,8 @@ import type { ZipEntry } from '@/utils/domain/backup/backupLayout';
 import { isWholePicture } from '@/utils/domain/pictures/truncation';
 import { fileHandle, fileHandles } from '../files/opfs.web';
 import type { FilePath } from '../files/types';
-import { reading, writing } from './syncFiles.web';
 import type { Digest, Extraction, ProgressListener, ZipSource } from './types';
+import { reading, writing } from './workerFiles.web';
 import { copyEntry, entriesOf, readEntry } from './zipEntries.web';
 
 // All of this runs in a worker already.
