@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { memo } from 'react';
 import { View } from 'react-native';
-import type { NoteLine } from '@/utils/domain/search/noteMatch';
+import type { NoteLine } from '@/utils/domain/search/noteLine';
 import type { ProductSummary } from '@/utils/domain/summary';
 import { useStrings } from '@/utils/i18n/strings';
 import { ProductPhoto } from './ProductPhoto';

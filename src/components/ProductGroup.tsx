@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import type { NoteLine } from '@/utils/domain/search/noteMatch';
+import type { NoteLine } from '@/utils/domain/search/noteLine';
 import type { ProductSummary } from '@/utils/domain/summary';
 import { ProductCard } from './ProductCard';
 import { Text } from './Text';

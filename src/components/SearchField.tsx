@@ -15,12 +15,11 @@ interface Props {
   /** Keep it stable: a new function drops a search that is waiting. */
   onSearch: (query: string) => void;
   initialText?: string;
-  /** Says what is searched, where that is more than names and brands. */
-  hint?: string;
+  autoFocus?: boolean;
 }
 
 /** Holds the typed text itself, so that a keystroke renders only this. Remount it to replace it. */
-export function SearchField({ onSearch, initialText = '', hint }: Props): ReactElement {
+export function SearchField({ onSearch, initialText = '', autoFocus }: Props): ReactElement {
   const t = useStrings();
   const styles = useStyles();
   const { colors } = useTheme();
@@ -41,12 +40,13 @@ export function SearchField({ onSearch, initialText = '', hint }: Props): ReactE
       <TextInput
         aria-label={t.shelf.search}
         // A placeholder cannot wrap.
-        placeholder={largeText ? t.shelf.search : (hint ?? t.shelf.searchHint)}
+        placeholder={largeText ? t.shelf.search : t.shelf.searchHint}
         placeholderTextColor={colors.muted}
         value={text}
         onChangeText={change}
         onFocus={() => setIsFocused(true)}
         onBlur={() => setIsFocused(false)}
+        autoFocus={autoFocus}
         maxLength={MAX_QUERY}
         autoCapitalize="none"
         autoCorrect={false}

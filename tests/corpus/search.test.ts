@@ -2,6 +2,7 @@ import { readFileSync } from 'node:fs';
 import { parse } from 'csv-parse/sync';
 import fc from 'fast-check';
 import memoize from 'lodash/memoize';
+import partition from 'lodash/partition';
 import { fold } from '@/utils/domain/search/fold';
 import { searchKey, searchOver } from '@/utils/domain/search/search';
 
@@ -30,21 +31,26 @@ const readingsOfField = memoize(field => [
   ...(field.includes('&') ? [['e']] : []),
 ]);
 
+const startsAWord = (letters, words) =>
+  words.some((_, at) => words.slice(at).join('').startsWith(letters));
+
 const liesIn = (letters, words) =>
-  words.some((word, at) => word.includes(letters) || words.slice(at).join('').startsWith(letters));
+  words.some(word => word.includes(letters)) || startsAWord(letters, words);
 
 function slowSearch(query) {
   const typed = query
     .split(/\s+/)
     .filter(word => wordsOf(word).length > 0)
     .map(word => [word, word.replace(/(?<!^\S)&/g, 'and')].map(text => wordsOf(text).join('')));
-  return products.filter(({ name, brand }) =>
-    typed.every(spellings =>
-      [...readingsOfField(name), ...readingsOfField(brand)].some(words =>
-        spellings.some(letters => liesIn(letters, words)),
-      ),
-    ),
-  );
+  const hasEveryWord =
+    rule =>
+    ({ name, brand }) =>
+      typed.every(spellings =>
+        [...readingsOfField(name), ...readingsOfField(brand)].some(words =>
+          spellings.some(letters => rule(letters, words)),
+        ),
+      );
+  return partition(products.filter(hasEveryWord(liesIn)), hasEveryWord(startsAWord)).flat();
 }
 
 const aProduct = fc.constantFrom(...products);

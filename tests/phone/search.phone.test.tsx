@@ -1,4 +1,4 @@
-import { screen } from '@testing-library/react-native';
+import { screen, waitFor } from '@testing-library/react-native';
 import { changeCollection } from '@/store/products/changeCollection';
 import { openDatabase } from '@/utils/device/database/openDatabase';
 import { createFakeErrorLog } from '../fakes/errors';
@@ -6,18 +6,32 @@ import { createPhoneStore, mountPhoneApp } from '../support/mountPhoneApp';
 import { press, type } from '../support/phoneActions';
 import { aContent } from '../support/products';
 
-async function mountWithProducts(changes) {
+const PRODUCTS = [
+  { name: 'Shampoo', categoryKey: 'haircare', note: 'Made my scalp itch', barcode: '96385074' },
+  { name: 'Itch relief', status: 'to_try' },
+];
+
+/** The first product is the newest. */
+async function mountWith(contents, changes) {
   const store = createPhoneStore(changes);
-  const edits = [
-    { id: 'id1', content: aContent({ name: 'Shampoo', note: 'Made my scalp itch' }) },
-    { id: 'id2', content: aContent({ name: 'Itch relief', status: 'to_try' }) },
-  ];
-  await store.run(changeCollection, ({ edit }) => edit(edits));
+  const edits = contents.map((content, place) => ({
+    id: `id${place}`,
+    content: aContent({ createdAt: 100 - place, ...content }),
+  }));
+  await store.run(changeCollection, ({ edit }) => edit(edits, Infinity));
   await mountPhoneApp(store);
 }
 
+const cardNames = () =>
+  screen
+    .queryAllByLabelText(/, \d of 5 stars$/)
+    .map(card => card.props.accessibilityLabel.split(',')[0])
+    .sort();
+
+const expectCards = (...names) => waitFor(() => expect(cardNames()).toEqual(names));
+
 test('a search finds a note, and carries on to the other shelf', async () => {
-  await mountWithProducts();
+  await mountWith(PRODUCTS);
   await type('Search', 'itch');
   expect(
     await screen.findByRole('button', { name: /^Shampoo, .*scalp itch, 4 of 5 stars$/ }),
@@ -28,10 +42,55 @@ test('a search finds a note, and carries on to the other shelf', async () => {
   expect(await screen.findByText('1 match in Collection')).toBeTruthy();
 });
 
+test('a misspelled word gives the close matches on either shelf, and no offer to add it', async () => {
+  await mountWith(PRODUCTS);
+  await type('Search', 'shampoos');
+  expect(await screen.findByRole('heading', { name: 'Close matches: “Shampoo”' })).toBeTruthy();
+  await expectCards('Shampoo');
+
+  await type('Search', 'releif');
+  await screen.findByText('1 match in To try');
+  expect(screen.queryByText(/^(Add “|Close matches)/)).toBeNull();
+  await press('Show in To try');
+  expect(await screen.findByRole('heading', { name: 'Close matches: “relief”' })).toBeTruthy();
+});
+
+test('close matches leave room for a note with the very word, and the count has both', async () => {
+  const roses = [1, 2, 3, 4].map(number => ({ name: `Rose ${number}` }));
+  await mountWith([{ name: 'Rose tea', note: 'Smells of roses' }, ...roses, ...PRODUCTS]);
+  await type('Search', 'roses');
+  await screen.findByRole('button', { name: /^Rose tea, .*Smells of roses/ });
+  await expectCards('Rose 1', 'Rose 2', 'Rose 3', 'Rose tea');
+  expect(screen.getByText('5 of 6 products')).toBeTruthy();
+
+  await press('Show more (1)');
+  await expectCards('Rose 1', 'Rose 2', 'Rose 3', 'Rose 4', 'Rose tea');
+});
+
+test('a barcode’s digits find its product, and a category’s name offers its filter', async () => {
+  await mountWith([...PRODUCTS, { name: 'Serum' }]);
+  await type('Search', '9638 5074');
+  await expectCards('Shampoo');
+
+  await type('Search', 'haircare');
+  await screen.findByText('1 product in Haircare');
+  await waitFor(() => expect(screen.queryByLabelText('Loading')).toBeNull());
+  expect(screen.queryByText('No matches')).toBeNull();
+  await press('Show Haircare');
+  await expectCards('Shampoo');
+  expect(screen.getByText('Haircare: 1 of 2 products')).toBeTruthy();
+});
+
+test('a collection past the free limit is not told that it has used three places', async () => {
+  await mountWith(Array(4).fill({}));
+  await screen.findByText('4 products');
+  expect(screen.queryByText(/^Free plan/)).toBeNull();
+});
+
 test('notes that cannot be searched are reported, and not taken for no match', async () => {
   const errors = createFakeErrorLog();
   const broken = new Error('disk I/O error');
-  await mountWithProducts({
+  await mountWith(PRODUCTS, {
     errors,
     async openDatabase() {
       const { sql } = await openDatabase();

@@ -21,6 +21,8 @@ export const size = {
   aim: 280,
   noteField: 120,
   dialog: 420,
+  /** The narrowest that a phone on its side gets. */
+  sideways: 560,
   /** The widest that a form or a page of text gets. */
   page: 640,
   /** The narrowest that a column of cards gets. */

@@ -2,14 +2,10 @@ import partition from 'lodash/partition';
 import sortBy from 'lodash/sortBy';
 import { useCallback, useMemo } from 'react';
 import { useAppSelector, useRead } from '@/store/hooks';
-import {
-  selectAllProducts,
-  selectCollectionVersion,
-  selectIsComplete,
-} from '@/store/products/productsSlice';
+import { selectCollectionVersion, selectIsComplete } from '@/store/products/productsSlice';
 import { findSimilar } from '@/store/scan/findSimilar';
 import type { ProductSummary } from '@/utils/domain/summary';
-import { useSearch } from '../shared/useSearch';
+import { useSearch } from '../shared/search/useSearch';
 
 // Their group is drawn whole, and one large maker can account for hundreds.
 const MOST_SIMILAR = 30;
@@ -22,9 +18,8 @@ interface Candidates {
 }
 
 export function useCandidates(barcode: string | undefined, query: string): Candidates {
-  const all = useAppSelector(selectAllProducts);
   const isComplete = useAppSelector(selectIsComplete);
-  const matches = useSearch(all, query);
+  const matches = useSearch(query).listed;
   const closest = useRead(
     useCallback(
       function* () {

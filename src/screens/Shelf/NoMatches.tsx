@@ -13,13 +13,13 @@ export function NoMatches({ view }: { view: ShelfView }): ReactElement {
   const name = view.query.trim();
   useAnnouncement(shelf.noMatch.title);
   return (
-    <EmptyState icon="magnify" title={shelf.noMatch.title} message={shelf.notAnywhere}>
+    <EmptyState icon="magnify" {...shelf.noMatch}>
       <Button
         icon="plus"
         label={shelf.addNamed(name)}
         onPress={() => navigation.navigate('Editor', { status: view.status, name })}
       />
-      <Button kind="plain" label={shelf.showEverything} onPress={view.showEverything} />
+      <Button kind="plain" label={shelf.showEverything} onPress={() => view.showAll()} />
     </EmptyState>
   );
 }

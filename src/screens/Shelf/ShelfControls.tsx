@@ -2,55 +2,64 @@ import type { ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { SearchField } from '@/components/SearchField';
 import { size, space, useLargeText } from '@/components/theme';
-import { useStrings } from '@/utils/i18n/strings';
+import type { SearchResults } from '../shared/search/useSearch';
 import { CategoryFilter } from './CategoryFilter';
 import { OrderChoice } from './OrderChoice';
 import { RatingChips } from './RatingChips';
 import { ShelfCount } from './ShelfCount';
+import { ShelfTitle } from './ShelfTitle';
 import type { ShelfView } from './useShelfView';
 
 interface Props {
   view: ShelfView;
-  listed: number;
-  total: number;
+  results: SearchResults;
+  onAdd: () => void;
 }
 
-/** Three rows at most, which leaves room for two cards on the smallest phone. */
-export function ShelfControls({ view, listed, total }: Props): ReactElement {
-  const t = useStrings();
+/** The title and the controls, which scroll with the cards: four rows upright, and two sideways. */
+export function ShelfControls({ view, results, onAdd }: Props): ReactElement {
   const largeText = useLargeText();
-  const isNarrow = useWindowDimensions().width < size.page;
-  const { status, filter, changeFilter } = view;
+  const { width } = useWindowDimensions();
+  const isSideways = width >= size.sideways && !largeText;
+  const { status, query, filter, changeFilter } = view;
+  // The field stays while it has text, which would otherwise go on hiding products unseen.
+  const hasControls = results.total > 0 || query !== '';
+  const pair = isSideways ? styles.sideBySide : styles.stacked;
   return (
-    <View style={styles.controls}>
-      <View style={styles.row}>
-        <View style={largeText ? styles.ownLine : styles.fill}>
-          <SearchField
-            key={view.fieldKey}
-            initialText={view.query}
-            hint={t.shelf.searchHintWithNotes}
-            onSearch={view.setQuery}
-          />
-        </View>
-        <CategoryFilter
-          category={filter.category}
-          iconOnly={isNarrow && !largeText}
-          onChange={changeFilter}
-        />
+    <>
+      <View style={pair}>
+        <ShelfTitle status={status} onAdd={onAdd} />
+        {hasControls && (
+          <View style={[styles.row, isSideways && styles.fill]}>
+            <View style={styles.fill}>
+              <SearchField key={view.fieldKey} initialText={query} onSearch={view.setQuery} />
+            </View>
+            <CategoryFilter
+              category={filter.category}
+              iconOnly={width < size.page || largeText}
+              onChange={changeFilter}
+            />
+          </View>
+        )}
       </View>
-      {status === 'reviewed' && <RatingChips chosen={filter.rating} onChange={changeFilter} />}
-      <View style={styles.row}>
-        <View style={largeText ? styles.ownLine : styles.fill}>
-          <ShelfCount listed={listed} total={total} category={filter.category} />
+      {hasControls && (
+        <View style={pair}>
+          {status === 'reviewed' && <RatingChips chosen={filter.rating} onChange={changeFilter} />}
+          <View style={[styles.row, isSideways && styles.fill]}>
+            <View style={largeText ? styles.ownLine : styles.fill}>
+              <ShelfCount results={results} category={filter.category} />
+            </View>
+            <OrderChoice status={status} />
+          </View>
         </View>
-        <OrderChoice status={status} />
-      </View>
-    </View>
+      )}
+    </>
   );
 }
 
 const styles = StyleSheet.create({
-  controls: { gap: space.sm },
+  stacked: { gap: space.sm },
+  sideBySide: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
   row: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: space.xs },
   fill: { flex: 1 },
   ownLine: { width: '100%' },

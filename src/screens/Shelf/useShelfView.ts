@@ -1,26 +1,23 @@
 import { useCallback, useState } from 'react';
-import { useAppSelector } from '@/store/hooks';
-import { selectOrders } from '@/store/products/productsSlice';
-import type { Status } from '@/utils/domain/product';
-import type { ShelfFilter, SortOrder } from '@/utils/domain/shelf';
+import type { CategoryKey, Status } from '@/utils/domain/product';
+import type { ShelfFilter } from '@/utils/domain/shelf';
 import { NO_FILTER } from '@/utils/domain/shelf';
 import { useShelfRoute } from './useShelfRoute';
 
-/** What the user has chosen to see of a shelf. Only the order outlasts the app. */
+/** What the user has chosen to see of a shelf. */
 export interface ShelfView {
   status: Status;
   query: string;
   filter: ShelfFilter;
-  order: SortOrder;
   /** Changes when the query is set from outside the search field, which must then start again. */
   fieldKey: number;
   setQuery: (query: string) => void;
   changeFilter: (change: Partial<ShelfFilter>) => void;
-  showEverything: () => void;
+  /** Clears the search and the filters, and shows one category if it is given. */
+  showAll: (category?: CategoryKey) => void;
 }
 
 export function useShelfView(status: Status): ShelfView {
-  const order = useAppSelector(state => selectOrders(state)[status]);
   const [query, setQuery] = useState('');
   const [filter, setFilter] = useState(NO_FILTER);
   const [fieldKey, setFieldKey] = useState(0);
@@ -29,9 +26,9 @@ export function useShelfView(status: Status): ShelfView {
     [],
   );
 
-  function startAgain(text: string) {
+  function startAgain(text: string, category: CategoryKey | null = null) {
     setQuery(text);
-    setFilter(NO_FILTER);
+    setFilter({ ...NO_FILTER, category });
     setFieldKey(key => key + 1);
   }
 
@@ -46,10 +43,9 @@ export function useShelfView(status: Status): ShelfView {
     status,
     query,
     filter,
-    order,
     fieldKey,
     setQuery,
     changeFilter,
-    showEverything: () => startAgain(''),
+    showAll: category => startAgain('', category),
   };
 }

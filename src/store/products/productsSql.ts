@@ -44,7 +44,7 @@ export async function readShelfPage(
   after?: ProductSummary,
 ): Promise<ProductSummary[]> {
   const rows = await sql<ListedProduct>(
-    `SELECT id, status, name, brand, category_key AS categoryKey, rating,
+    `SELECT id, status, name, brand, category_key AS categoryKey, rating, barcode,
        listed_at AS listedAt, photo_cropped AS croppedPhoto
      FROM products WHERE status = ? AND (listed_at, id) < (?, ?)
      ORDER BY listed_at DESC, id DESC LIMIT ?`,

@@ -1,8 +1,6 @@
 import chunk from 'lodash/chunk';
 import type { Sql } from '@/utils/device/database/types';
-import type { WordsInNotes } from '@/utils/domain/search/noteMatch';
 import { noteWords } from '@/utils/domain/search/noteMatch';
-import type { TypedWord } from '@/utils/domain/search/search';
 import { LIST, upsert } from '../db/statements';
 
 interface Note {
@@ -52,23 +50,25 @@ export async function readRowRanges(sql: Sql): Promise<RowRange[]> {
   ]);
 }
 
-/** The notes in a range that hold any of the words, grouped by which they hold. */
-export async function readWordsInNotes(
+interface NotesWithLetters {
+  /** How they hold the letters. Where those run on through several words, the note's words. */
+  found: 'start' | 'inside' | ` ${string}`;
+  ids: string[];
+}
+
+/** The notes in a range that have these letters in a row, whatever spaces lie between them. */
+export async function readNotesWithLetters(
   sql: Sql,
-  words: readonly TypedWord[],
+  letters: string,
   range: RowRange,
-): Promise<WordsInNotes[]> {
-  // One digit for each word: 1 if the note holds it in any spelling.
-  const digits = words.map(word => `(${word.map(() => 'instr(words, ?) > 0').join(' OR ')})`);
-  const groups = await sql<{ digits: string; ids: string }>(
-    `SELECT '' || ${digits.join(' || ')} AS digits, group_concat(id) AS ids FROM note_words
-     WHERE rowid BETWEEN ? AND ? AND instr(digits, '1') GROUP BY digits`,
-    [...words.flat(), ...range],
+): Promise<NotesWithLetters[]> {
+  const groups = await sql<Pick<NotesWithLetters, 'found'> & { ids: string }>(
+    `SELECT group_concat(id) AS ids,
+       CASE WHEN instr(words, ?) THEN 'start' WHEN instr(words, ?) THEN 'inside' ELSE words END AS found
+     FROM note_words WHERE instr(letters, ?) AND rowid BETWEEN ? AND ? GROUP BY found`,
+    [` ${letters}`, letters, letters, ...range],
   );
-  return groups.map(group => ({
-    ids: group.ids.split(','),
-    lacking: words.filter((_, index) => group.digits[index] === '0'),
-  }));
+  return groups.map(({ found, ids }) => ({ found, ids: ids.split(',') }));
 }
 
 export async function readNotes(sql: Sql, ids: string[]): Promise<Map<string, string>> {

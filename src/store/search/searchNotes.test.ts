@@ -1,14 +1,16 @@
 import { readFileSync } from 'node:fs';
-import { join } from 'node:path';
+import { createSqlite } from '@tests/fakes/sqlite';
 import { launchApp } from '@tests/support/testApp';
 import { noteWords } from '@/utils/domain/search/noteMatch';
+import { searchOver } from '@/utils/domain/search/search';
 import { NO_FILTER } from '@/utils/domain/shelf';
-import { selectShelf } from '../products/productsSlice';
+import { selectAllProducts, selectShelf } from '../products/productsSlice';
 import { deleteProduct } from '../products/productTasks';
 import { selectStartupPhase } from '../startup/startupSlice';
 import { searchNotes } from './searchNotes';
 
-const V1_DATABASE = join(__dirname, '../../../tests/fixtures/v1/database/beauty-log.sqlite');
+const releasedDatabase = version =>
+  readFileSync(`tests/fixtures/${version}/database/beauty-log.sqlite`);
 
 const search = (app, query, { status = 'reviewed', signal, ...changes } = {}) =>
   app.run(
@@ -17,6 +19,7 @@ const search = (app, query, { status = 'reviewed', signal, ...changes } = {}) =>
       query,
       shelf: app.select(selectShelf, status, 'name'),
       otherShelf: app.select(selectShelf, status === 'reviewed' ? 'to_try' : 'reviewed', 'name'),
+      alreadyFound: searchOver(app.select(selectAllProducts))(query),
       filter: NO_FILTER,
       limit: 10,
       ...changes,
@@ -45,6 +48,18 @@ test.each([
   ['n°5', 'Smells like no5', 'Smells like [no5]'],
   ['scalp my', 'My roots\nan itchy scalp', 'an itchy [scalp]'],
   ['shampoo itch', 'This shampoo\nitches', '[itch]es'],
+  ['long-lasting', 'Very long lasting!', 'Very [long lasting]!'],
+  ['long-las', 'Very long lasting!', 'Very [long las]ting!'],
+  ['longlasting', 'Very long  lasting!', 'Very [long  lasting]!'],
+  ['long lasting', 'Longlasting', 'Long[lasting]'],
+  ['spf50', 'Only SPF 50+', 'Only [SPF 50]+'],
+  ['spf5', 'Only SPF 50+', 'Only [SPF 5]0+'],
+  ['spf 50', 'Only SPF50+', 'Only [SPF]50+'],
+  ['washandgo', 'A wash and go day', 'A [wash and go] day'],
+  ['lore', 'Like L’Oréal', 'Like [L’Oré]al'],
+  ['red', 'Covered well, but I went red', 'Covered well, but I went [red]'],
+  ['itch', 'It changed my itch', 'It changed my [itch]'],
+  ['❤️', 'Lovely❤️💄', 'Lovely[❤️]💄'],
   ["100% o'clock", "100% by ten o'clock", "100% by ten [o'clock]"],
 ])('%j finds the note %j, and shows its line', async (query, note, line) => {
   const [app] = await launchWith({ name: 'Shampoo', brand: 'Nuxe', note }, { note: 'Fine' });
@@ -53,6 +68,10 @@ test.each([
 
 test.each([
   ['a word that would run on', 'itch', 'It changed my hair'],
+  ['a word that would start inside another', 'itch', 'A bit, ch. 2'],
+  ['a sign read as part of a word', 'hand', 'From H&M'],
+  ['another number', 'spf50', 'SPF 30, 50 ml'],
+  ['another emoji', '❤️', 'Lovely 💄'],
   ['a product that its name finds already', 'shampoo', 'My best shampoo'],
   ['only some of the words', 'itch soap', 'Made my scalp itch'],
   ['a pattern', 'm_de%ch', 'Made my scalp itch'],
@@ -63,7 +82,19 @@ test.each([
     more: 0,
     hiddenByFilter: 0,
     onOtherShelf: 0,
+    all: [],
   });
+});
+
+test('matches at the start of a word come first, each group in the shelf’s order', async () => {
+  const notes = ['Covered', 'Went red', 'Tired', 'Orange-red'];
+  const [app] = await launchWith(...notes.map((note, place) => ({ name: `Tint ${place}`, note })));
+  expect(await linesFound(app, 'red')).toEqual([
+    'Went [red]',
+    'Orange-[red]',
+    'Cove[red]',
+    'Ti[red]',
+  ]);
 });
 
 test('a long line is cut around the word, between words where it has any', async () => {
@@ -117,7 +148,7 @@ test('an edit, a delete and Undo are followed, and a deleted note leaves no word
   const stored = () => app.sqlite.execute('SELECT words FROM note_words');
 
   await app.edit(id, { note: 'Sting' });
-  expect([await linesFound(app, 'itch'), stored()]).toEqual([[], [{ words: 'sting' }]]);
+  expect([await linesFound(app, 'itch'), stored()]).toEqual([[], [{ words: ' sting' }]]);
   await app.run(deleteProduct, id);
   expect(stored()).toEqual([]);
   await app.undo();
@@ -134,34 +165,43 @@ test('a search leaves no note in the store', async () => {
 });
 
 describe('the migration', () => {
-  test('makes the notes of a version 1 database searchable', async () => {
-    const app = await launchApp({ databaseBytes: readFileSync(V1_DATABASE) });
+  test.each(['v1', 'v3'])('makes the notes of a %s database searchable', async version => {
+    const app = await launchApp({ databaseBytes: releasedDatabase(version) });
     const inEitherShelf = async query => [
       ...(await linesFound(app, query)),
       ...(await linesFound(app, query, { status: 'to_try' })),
     ];
     expect(await inEitherShelf('WARM')).toEqual(['Too [warm]']);
     expect(await inEitherShelf('保湿')).toEqual(['[保湿] 💄']);
+    expect(await inEitherShelf('too-warm')).toEqual(['[Too warm]']);
+    expect(await inEitherShelf('💄')).toEqual(['保湿 [💄]']);
     // A kept edit's note is not a product's.
     expect(await inEitherShelf('winter')).toEqual([]);
   });
 
   test('starts over after an interruption, and reaches every note', async () => {
-    const [earlier] = await launchWith(...Array.from({ length: 1100 }, () => ({ note: 'itch' })));
-    earlier.sqlite.execute('DROP TABLE note_words');
-    earlier.sqlite.execute('PRAGMA user_version = 2');
-    const interrupted = await earlier.relaunch({
+    const earlier = await createSqlite(releasedDatabase('v3'));
+    earlier.execute(
+      `INSERT INTO products (id, status, name, brand, category_key, rating, created_at, note)
+       SELECT 'id' || key, 'reviewed', 'Balm', 'Nuxe', 'body', 4, 0, value FROM json_each(?)`,
+      [JSON.stringify(Array(1100).fill('itch'))],
+    );
+    const interrupted = await launchApp({
+      databaseBytes: earlier.bytes(),
       adapters: ({ faults }) => faults.failAt(/INTO note_words/),
     });
     expect(interrupted.select(selectStartupPhase)).not.toBe('ready');
 
-    const app = await interrupted.relaunch({ adapters: undefined });
+    const app = await interrupted.relaunch({
+      adapters: undefined,
+      databaseBytes: interrupted.sqlite.bytes(),
+    });
     expect((await search(app, 'itch')).more).toBe(1090);
   });
 
   test('is needed again if this changes: stored words would no longer match typed ones', () => {
-    expect(noteWords('Kiehl’s N°5 & Fußcreme™ ½ ΜΆΣΚΑΣ أَرْغَان ビオレ 화 anti-age anti-age')).toBe(
-      'kiehls\nn5\n\nfusscreme\n12\nμασκασ\nارغان\nひ\u3099おれ\n\u1112\u1169\u1161\nantiage\nno5\nand',
+    expect(noteWords('Kiehl’s N°5 & Fußcreme™ ½\nΜΆΣΚΑΣ أَرْغَان ビオレ 화 ❤️ anti-age')).toBe(
+      ' kiehls n 5   fusscreme  1 2 μασκασ ارغان ひ\u3099おれ \u1112\u1169\u1161  ❤  anti age\n kiehls\n antiage\n no 5\n  and ',
     );
   });
 });

@@ -1,18 +1,25 @@
 import type { SagaGenerator } from 'typed-redux-saga';
-import type { NoteMatch, WordsInNotes } from '@/utils/domain/search/noteMatch';
-import { matchesWithNote, noteMatchOf } from '@/utils/domain/search/noteMatch';
+import { withoutSpaces } from '@/utils/domain/search/fold';
+import type { NoteLine } from '@/utils/domain/search/noteLine';
+import { noteLineOf } from '@/utils/domain/search/noteLine';
+import type { WordInNotes } from '@/utils/domain/search/noteMatch';
+import { matchWithNotes, wordStartInNote } from '@/utils/domain/search/noteMatch';
+import type { TypedWord } from '@/utils/domain/search/search';
 import { typedWords } from '@/utils/domain/search/search';
 import type { ShelfFilter } from '@/utils/domain/shelf';
 import { filterShelf } from '@/utils/domain/shelf';
 import type { ProductSummary } from '@/utils/domain/summary';
 import { readDb } from '../services';
-import { readNotes, readRowRanges, readWordsInNotes } from './noteWordsSql';
+import type { RowRange } from './noteWordsSql';
+import { readNotes, readNotesWithLetters, readRowRanges } from './noteWordsSql';
 
 export interface NoteSearch {
   /** Holds at least one word. */
   query: string;
   shelf: readonly ProductSummary[];
   otherShelf: readonly ProductSummary[];
+  /** The products of both shelves that were found without their notes, and are left out here. */
+  alreadyFound: readonly ProductSummary[];
   filter: ShelfFilter;
   /** How many matches to read the notes of. */
   limit: number;
@@ -20,41 +27,64 @@ export interface NoteSearch {
 
 /** The products that a search finds only with the help of their notes. */
 export interface NoteResults {
-  /** The first of those on the shelf that pass the filter, in the shelf's order. */
-  matches: NoteMatch[];
+  /** The first of those on the shelf that pass the filter. */
+  matches: { product: ProductSummary; line: NoteLine }[];
   /** How many more pass it. */
   more: number;
   hiddenByFilter: number;
   onOtherShelf: number;
+  /** All of them, on both shelves. */
+  all: readonly ProductSummary[];
+}
+
+function* findInNotes(
+  word: TypedWord,
+  ranges: RowRange[],
+  signal?: AbortSignal,
+): SagaGenerator<WordInNotes> {
+  const wordStart = wordStartInNote(word);
+  const ids = new Map<string, boolean>();
+  for (const letters of new Set(word.map(withoutSpaces))) {
+    for (const range of ranges) {
+      if (signal?.aborted) break;
+      for (const group of yield* readDb(sql => readNotesWithLetters(sql, letters, range))) {
+        if (group.found === 'inside') group.ids.forEach(id => ids.set(id, !!ids.get(id)));
+        else if (group.found === 'start' || wordStart.test(group.found)) {
+          group.ids.forEach(id => ids.set(id, true));
+        }
+      }
+    }
+  }
+  return { word, ids };
 }
 
 /** Notes are searched where they are, in the database. Gives null once the signal is aborted. */
 export function* searchNotes(
-  { query, shelf, otherShelf, filter, limit }: NoteSearch,
+  { query, shelf, otherShelf, alreadyFound, filter, limit }: NoteSearch,
   signal?: AbortSignal,
 ): SagaGenerator<NoteResults | null> {
   const words = typedWords(query);
-  const groups: WordsInNotes[] = [];
-  for (const range of yield* readDb(readRowRanges)) {
-    if (signal?.aborted) return null;
-    groups.push(...(yield* readDb(sql => readWordsInNotes(sql, words, range))));
-  }
+  const ranges = yield* readDb(readRowRanges);
+  const inNotes: WordInNotes[] = [];
+  for (const word of words) inNotes.push(yield* findInNotes(word, ranges, signal));
   if (signal?.aborted) return null;
 
-  const isFound = matchesWithNote(words, groups);
-  const found = shelf.filter(isFound);
+  const leftOut = new Set(alreadyFound);
+  const foundOn = (products: readonly ProductSummary[]) =>
+    matchWithNotes(products, inNotes).filter(product => !leftOut.has(product));
+  const [found, elsewhere] = [foundOn(shelf), foundOn(otherShelf)];
   const passing = filterShelf(found, filter);
   const first = passing.slice(0, limit);
-  const notes = yield* readDb(sql =>
-    readNotes(
-      sql,
-      first.map(({ id }) => id),
-    ),
-  );
+  const ids = first.map(({ id }) => id);
+  const notes = yield* readDb(sql => readNotes(sql, ids));
   return {
-    matches: first.flatMap(product => noteMatchOf(product, notes.get(product.id), words) ?? []),
+    matches: first.flatMap(product => {
+      const line = noteLineOf(product, notes.get(product.id) ?? '', words);
+      return line ? [{ product, line }] : [];
+    }),
     more: passing.length - first.length,
     hiddenByFilter: found.length - passing.length,
-    onOtherShelf: otherShelf.filter(isFound).length,
+    onOtherShelf: elsewhere.length,
+    all: found.concat(elsewhere),
   };
 }

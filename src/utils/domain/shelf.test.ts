@@ -41,7 +41,7 @@ describe('order', () => {
       ['Shade 2', 'Shade 03', 'Shade9', 'Shade 10', 'Shade １１', 'Shade A'],
     ],
     ['with decimals by value', ['A 0.25%', 'A 0,3%', 'A 0.50%', 'A 1%', 'A 1.5%', 'A 10%']],
-    ['past leading punctuation', ['Aloe', '[Best] Balm', 'Cream']],
+    ['past leading punctuation and emoji', ['Aloe', '[Best] Balm', '💄 Blush', 'Cream']],
     ['as a Korean dictionary does', ['가나', '각', '나']],
   ])('names sort %s', (_, names) => {
     expect(found(byName([...names].reverse().map(name => ({ name }))))).toEqual(names);
@@ -76,9 +76,16 @@ test('brands are suggested once each, by their start and then by use, until one 
   expect(suggestBrands(brands, '')).toEqual([]);
 });
 
-test('a brand with a sign is one brand, whatever its products are called', () => {
-  const brands = indexBrands(
-    shelfOf(['N°5', 'Wash & Go', 'Soap'].map(name => ({ name, brand: 'Head & Shoulders' }))),
-  );
-  expect(suggestBrands(brands, 'head')).toEqual(['Head & Shoulders']);
+test.each(['marks', 'Marks a', 'Marks and Spencer', 'marks e sp', 'marks&s'])(
+  'a brand with a sign is one brand however it was saved, and is suggested for %j',
+  typed => {
+    const brands = indexBrands(
+      shelfOf(['Marks & Spencer', 'MARKS AND SPENCER'].map(brand => ({ name: 'N°5', brand }))),
+    );
+    expect(suggestBrands(brands, typed)).toEqual(['Marks & Spencer']);
+  },
+);
+
+test('a page pasted as a brand suggests nothing', () => {
+  expect(suggestBrands(indexBrands(shelfOf([{}])), 'crèmeco'.repeat(30_000))).toEqual([]);
 });

@@ -3,10 +3,10 @@ import type { Searchable } from './search/search';
 import { searchKey } from './search/search';
 import { sortKey } from './search/sortKey';
 
-/** The little of a product that lists show. */
+/** The little of a product that lists show and search. */
 export interface ListedProduct extends Pick<
   Product,
-  'id' | 'status' | 'name' | 'brand' | 'categoryKey' | 'rating'
+  'id' | 'status' | 'name' | 'brand' | 'categoryKey' | 'rating' | 'barcode'
 > {
   /** The time that "newest" sorts by. */
   listedAt: number;
@@ -24,7 +24,7 @@ export function withKeys(product: ListedProduct): ProductSummary {
 }
 
 export function summaryOf(id: string, content: ProductContent): ProductSummary {
-  const { status, name, brand, categoryKey, rating } = content;
+  const { status, name, brand, categoryKey, rating, barcode } = content;
   return withKeys({
     id,
     status,
@@ -32,6 +32,7 @@ export function summaryOf(id: string, content: ProductContent): ProductSummary {
     brand,
     categoryKey,
     rating,
+    barcode,
     listedAt: content.reviewedAt ?? content.createdAt,
     croppedPhoto: content.photo?.cropped ?? null,
   });

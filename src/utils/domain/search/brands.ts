@@ -1,36 +1,36 @@
 import memoize from 'lodash/memoize';
-import { fold } from './fold';
 import type { ProductSummary } from '../summary';
+import { fold } from './fold';
+import type { Searchable } from './search';
+import { passingFirst, searchKey, searchOver } from './search';
+import { signsWrittenOut } from './signs';
 
 const MAX_SUGGESTIONS = 4;
+// A field may hold a pasted page, which is too long to search for.
+const LONGEST_SEARCHED = 100;
 
-export interface Brand {
+export interface Brand extends Searchable {
   name: string;
-  key: string;
 }
 
 /** Each brand once, in the first spelling met, the most used first. */
 export function indexBrands(products: readonly ProductSummary[]): Brand[] {
   const brands = new Map<string, Brand & { uses: number }>();
-  const keyOf = memoize(fold);
+  const keyOf = memoize((brand: string) => fold(signsWrittenOut(brand)));
   for (const { brand } of products) {
     const key = keyOf(brand);
     const known = brands.get(key);
     if (known) known.uses++;
-    else brands.set(key, { name: brand, key, uses: 1 });
+    else brands.set(key, { name: brand, searchKey: searchKey('', brand), uses: 1 });
   }
   return [...brands.values()].sort((one, other) => other.uses - one.uses);
 }
 
-/** Brands that start with the typed text, then those that contain it. None once one is typed. */
+/** The brands that a search would find, first those that start with the text. None once one is typed. */
 export function suggestBrands(brands: readonly Brand[], typed: string): string[] {
-  const key = fold(typed);
-  const matches = key ? brands.filter(brand => brand.key.includes(key)) : [];
-  if (matches.some(brand => brand.name === typed.trim())) return [];
-  return [
-    ...matches.filter(brand => brand.key.startsWith(key)),
-    ...matches.filter(brand => !brand.key.startsWith(key)),
-  ]
-    .slice(0, MAX_SUGGESTIONS)
-    .map(brand => brand.name);
+  const start = fold(typed);
+  const found = start ? searchOver(brands)(typed.slice(0, LONGEST_SEARCHED)) : [];
+  const names = found.map(brand => brand.name);
+  if (names.includes(typed.trim())) return [];
+  return passingFirst(names, [name => fold(name).startsWith(start)]).slice(0, MAX_SUGGESTIONS);
 }

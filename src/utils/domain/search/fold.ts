@@ -1,5 +1,6 @@
 // The database stores notes folded, so a change here needs a migration: see docs/search.md.
 import deburr from 'lodash/deburr';
+import memoize from 'lodash/memoize';
 import { keysTyped } from './hangul';
 
 // Letters that people write either way, and signs that Unicode would spell as "tm", "o" or "no".
@@ -41,25 +42,23 @@ function plainForm(piece: string): string {
 
 // One character that needs folding, with any s that ends its word. Most names have none.
 const PIECE = /[^a-z0-9 \n](?:s\b)?/gu;
+// An emoji or a sign such as ★. The signs listed only decorate the word beside them.
+const PICTURE = /^(?![°®©™℠])\p{So}/u;
 const SPACE = / /g;
 
-/** Works each piece out once. With lodash's memoize, folding a name takes a fifth longer. */
 function foldingBy(formOf: (piece: string) => string): (text: string) => string {
-  const forms = new Map<string, string>();
-  function learn(piece: string) {
-    const form = formOf(piece);
-    forms.set(piece, form);
-    return form;
-  }
-  const knownForm = (piece: string) => forms.get(piece) ?? learn(piece);
-  return text => text.toLowerCase().replace(PIECE, knownForm);
+  const knownForm = memoize(formOf);
+  return text => text.toLowerCase().replace(PIECE, piece => knownForm(piece));
 }
 
-/** Text without case, accents or punctuation, with spaces between its words. Line breaks stay. */
-export const foldWords = foldingBy(piece => keysTyped(plainForm(piece)));
+/** Text without case, accents, punctuation or emoji, with spaces between its words. */
+export const plainWords = foldingBy(plainForm);
 
-/** The same with Korean syllables left as they are, which a dictionary's order needs. */
-export const foldForSorting = foldingBy(plainForm);
+/** The same for searching: an emoji is a word, and Korean is spelled key by key. Line breaks stay. */
+export const foldWords = foldingBy(piece => {
+  const form = keysTyped(plainForm(piece));
+  return form.startsWith(' ') && PICTURE.test(piece) ? ` ${piece} ` : form;
+});
 
 export const withoutSpaces = (words: string): string => words.replace(SPACE, '');
 

@@ -1,112 +1,61 @@
-import maxBy from 'lodash/maxBy';
-import uniq from 'lodash/uniq';
-import { fold } from './fold';
-import type { TypedWord } from './search';
-import { matcherOf } from './search';
-import { hasSigns, signsWrittenOut } from './signs';
 import type { ProductSummary } from '../summary';
+import { fold, foldWords } from './fold';
+import type { TypedWord } from './search';
+import { fromWordStart, matchesAnywhere, matchesWordStart, passingFirst } from './search';
+import { hasSigns, signsWrittenOut } from './signs';
 
-// About two lines of a card.
-const CONTEXT = { before: 40, after: 50 };
+const INNER_PUNCTUATION = /\p{P}./u;
 
-/** The line of a note that a search found, cut short if it is long. */
-export interface NoteLine {
-  before: string;
-  match: string;
-  after: string;
+/**
+ * A note as a search key: its folded words in order, then other spellings such as "loreal" for
+ * L’Oréal. The database stores this, so a change here needs a migration.
+ */
+export function noteWords(note: string): string {
+  const words = note.split(/\s+/);
+  const joined = words.filter(word => INNER_PUNCTUATION.test(word)).map(fold);
+  const writtenOut = words.filter(hasSigns).map(signsWrittenOut);
+  return [foldWords(` ${words.join(' ')}`), ...joined, ...writtenOut.map(foldWords)].join('\n ');
 }
 
-export interface NoteMatch {
-  product: ProductSummary;
-  line: NoteLine;
+const EDGE_OF_NUMBER = /(?<=\d)(?=\D)|(?<=\D)(?=\d)/g;
+
+/**
+ * Finds a typed word from the start of a word in `noteWords`. Unlike in a name, it runs on only
+ * through whole words, or where she typed punctuation or a number: "lipbalm" finds "lip balm" and
+ * "long-las" finds "long lasting", but "itch" does not find "It changed".
+ */
+export function wordStartInNote(word: TypedWord): RegExp {
+  const wholeWords = word.map(spelling => `${fromWordStart(spelling)}(?!\\S)`);
+  const asTyped = word.map(
+    spelling => ` ${spelling.replace(EDGE_OF_NUMBER, ' ').replace(/ +/g, ' *')}`,
+  );
+  return new RegExp([...wholeWords, ...asTyped].join('|'));
+}
+
+export interface WordInNotes {
+  word: TypedWord;
+  /** The id of each product whose note holds it, and whether that is at the start of a word. */
+  ids: ReadonlyMap<string, boolean>;
 }
 
 /**
- * A note's words, folded, one on each line. In prose a typed word must not run on, or "itch" would
- * find "It changed my skin". The database stores this, so a change here needs a migration.
+ * The products that have each typed word in their name, brand or note, and one at least in the
+ * note. As with names alone, those that have each at the start of a word come first.
  */
-export function noteWords(note: string): string {
-  const words = uniq(note.split(/\s+/));
-  return fold([...words, ...words.filter(hasSigns).map(signsWrittenOut)].join('\n'));
-}
-
-/** Products whose notes hold the same typed words, and the typed words that those notes lack. */
-export interface WordsInNotes {
-  ids: readonly string[];
-  lacking: readonly TypedWord[];
-}
-
-/** Whether each typed word is in a product's name, brand or note, and one is only in the note. */
-export function matchesWithNote(
-  words: readonly TypedWord[],
-  groups: readonly WordsInNotes[],
-): (product: ProductSummary) => boolean {
-  const matchers = words.map(matcherOf);
-  const neededInName = new Map<string, typeof matchers>();
-  for (const { ids, lacking } of groups) {
-    const needed = lacking.map(matcherOf);
-    ids.forEach(id => neededInName.set(id, needed));
+export function matchWithNotes(
+  products: readonly ProductSummary[],
+  words: readonly WordInNotes[],
+): ProductSummary[] {
+  let found = products.filter(({ id }) => words.some(({ ids }) => ids.has(id)));
+  for (const { word, ids } of words) {
+    const inName = matchesAnywhere(word);
+    found = found.filter(product => ids.has(product.id) || inName(product));
   }
-  return product =>
-    !!neededInName.get(product.id)?.every(matches => matches(product)) &&
-    !matchers.every(matches => matches(product));
-}
-
-/** The least count up to `most` that is enough, given that any more is enough too. */
-function leastEnough(most: number, isEnough: (count: number) => boolean): number {
-  let [low, high] = [0, most];
-  while (low < high) {
-    const middle = (low + high) >> 1;
-    if (isEnough(middle)) high = middle;
-    else low = middle + 1;
-  }
-  return low;
-}
-
-function shortened({ before, match, after }: NoteLine): NoteLine {
-  const [start, end] = [Array.from(before.trimStart()), Array.from(after.trimEnd())];
-  const kept = {
-    before: start.slice(-CONTEXT.before).join(''),
-    after: end.slice(0, CONTEXT.after).join(''),
-  };
-  return {
-    before: start.length > CONTEXT.before ? `…${kept.before.replace(/^\S*\s+/, '')}` : kept.before,
-    match,
-    after: end.length > CONTEXT.after ? `${kept.after.replace(/[.,;:]?\s+\S*$/, '')}…` : kept.after,
-  };
-}
-
-/** Where a note first holds a typed word, if it does. */
-function findLine(note: string, word: TypedWord): NoteLine | undefined {
-  function holdsWord(text: string) {
-    const words = noteWords(text);
-    return word.some(letters => words.includes(letters));
-  }
-
-  const line = note.split('\n').find(holdsWord);
-  const found = line && [...line.matchAll(/\S+/g)].find(([text]) => holdsWord(text));
-  if (!found) return undefined;
-
-  // Folding changes lengths, and some scripts have no spaces, so the letters are found by trial.
-  const characters = Array.from(found[0]);
-  const part = (from: number, to?: number) => characters.slice(from, to).join('');
-  const end = leastEnough(characters.length, count => holdsWord(part(0, count)));
-  const start = end - leastEnough(end, count => holdsWord(part(end - count, end)));
-  return shortened({
-    before: line.slice(0, found.index) + part(0, start),
-    match: part(start, end),
-    after: part(end) + line.slice(found.index + found[0].length),
-  });
-}
-
-/** Shows the longest typed word that the name and brand lack. A note may have changed or gone. */
-export function noteMatchOf(
-  product: ProductSummary,
-  note: string | undefined,
-  words: readonly TypedWord[],
-): NoteMatch | undefined {
-  const onlyInNote = words.filter(word => !matcherOf(word)(product));
-  const longest = maxBy(onlyInNote, spellings => spellings[0]?.length);
-  const line = longest && findLine(note ?? '', longest);
-  return line && { product, line };
+  return passingFirst(
+    found,
+    words.map(({ word, ids }) => {
+      const startsInName = matchesWordStart(word);
+      return product => ids.get(product.id) || startsInName(product);
+    }),
+  );
 }

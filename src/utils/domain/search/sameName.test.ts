@@ -5,6 +5,8 @@ import { summaryOf } from '../summary';
 const products = [
   summaryOf('cream', aContent({ name: 'Night cream', brand: 'L’Oréal' })),
   summaryOf('wash', aContent({ name: 'Wash & Go', brand: 'P&G' })),
+  summaryOf('soap', aContent({ name: 'Soap ❤️', brand: 'Marks & Spencer' })),
+  summaryOf('oil', aContent({ name: 'Vitamin E oil', brand: 'Dolce and Gabbana' })),
   summaryOf('emoji', aContent({ name: '💄', brand: 'Kiko' })),
 ];
 
@@ -12,6 +14,11 @@ test.each([
   ['new', ' NIGHT-cream ', "l'oreal", 'cream'],
   ['new', 'Nightcream', 'Loreal', 'cream'],
   ['new', 'wash go', 'PG', 'wash'],
+  ['new', 'Wash and go', 'P and G', 'wash'],
+  ['new', 'Wash e go', 'P&G', 'wash'],
+  ['new', 'Soap', 'Marks and Spencer', 'soap'],
+  ['new', 'Vitamin E oil', 'Dolce&Gabbana', 'oil'],
+  ['new', 'Vitamin oil', 'Dolce&Gabbana', undefined],
   ['new', 'Night', 'L’Oréal', undefined],
   ['new', 'Night cream', 'Nivea', undefined],
   ['new', 'Night cream', '', undefined],

@@ -1,22 +1,38 @@
-import { fold } from './fold';
-import { matcherOf } from './search';
 import type { ProductSummary } from '../summary';
+import { plainWords } from './fold';
+import { matchesAnywhere, typedWords } from './search';
+import { signsWrittenOut } from './signs';
+
+type Named = Pick<ProductSummary, 'id' | 'name' | 'brand'>;
+
+/** A text's letters with its signs silent, read in English, and with "&" read in Italian. */
+const spellingsOf = (text: string) =>
+  [text, signsWrittenOut(text), text.replace(/&/g, 'e')].map(spelling =>
+    plainWords(spelling).replace(/\s/g, ''),
+  );
+
+const isSame = (text: string, spellings: string[]) =>
+  spellingsOf(text).some(spelling => spellings.includes(spelling));
 
 // A field may hold a pasted page, which is too long to search for.
-const matchesStartOf = (key: string) => matcherOf([key.slice(0, 20)]);
+const firstWordOf = (text: string) => typedWords(plainWords(text).trim().slice(0, 20))[0];
 
-/** Another product with this name and brand, whatever their case, accents and punctuation. */
-export function findSameName(
+/** The other products with this name and brand, whatever their case, accents and punctuation. */
+export function findAllSameName(
   products: readonly ProductSummary[],
-  { id, name, brand }: Pick<ProductSummary, 'id' | 'name' | 'brand'>,
-): ProductSummary | undefined {
-  const [nameKey, brandKey] = [fold(name), fold(brand)];
-  if (!nameKey || !brandKey) return undefined;
+  { id, name, brand }: Named,
+): ProductSummary[] {
+  const [nameStart, brandStart] = [firstWordOf(name), firstWordOf(brand)];
+  if (!nameStart || !brandStart) return [];
+  const [names, brands] = [spellingsOf(name), spellingsOf(brand)];
   // Searching first leaves few products to fold.
   return products
-    .filter(matchesStartOf(brandKey))
-    .filter(matchesStartOf(nameKey))
-    .find(
-      other => other.id !== id && fold(other.name) === nameKey && fold(other.brand) === brandKey,
-    );
+    .filter(matchesAnywhere(brandStart))
+    .filter(matchesAnywhere(nameStart))
+    .filter(other => other.id !== id && isSame(other.name, names) && isSame(other.brand, brands));
 }
+
+export const findSameName = (
+  products: readonly ProductSummary[],
+  product: Named,
+): ProductSummary | undefined => findAllSameName(products, product)[0];

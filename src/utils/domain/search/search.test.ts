@@ -35,6 +35,10 @@ test.each([
   ['headandshoulders', 'Classic', 'Head & Shoulders'],
   ['shampoo e balsamo', 'Shampoo & Balsamo', 'x'],
   ['n5', 'N°5', 'Chanel'],
+  ['❤️', 'Balm❤', 'x'],
+  ['👍', 'Balm 👍🏽', 'x'],
+  ['love★', 'Love ★', 'x'],
+  ['lovebalm', 'Love Balm ❤️', 'x'],
 ])('%j finds %s by %s', (...row) => expect(finds(...row)).toBe(true));
 
 test.each([
@@ -58,6 +62,8 @@ test.each([
   ['mascarakiko', 'Mascara', 'KIKO'],
   ['कजल', 'काजल', 'x'],
   ['びおれ', 'ピオレ', 'x'],
+  ['❤️', 'Balm', 'x'],
+  ['❤️', 'Balm 💄', 'x'],
 ])('%j does not find %s by %s', (...row) => expect(finds(...row)).toBe(false));
 
 test.each([
@@ -85,19 +91,23 @@ test.each([
   expect(keystrokes.filter(query => !finds(query, name))).toEqual([]);
 });
 
-test.each(['%', '(', "'", '\\', '.*', ' ', '&', '™', '\0', '\ud83d'])('%j hides nothing', query => {
-  expect(finds(query, 'Cream')).toBe(true);
-});
+test.each(['%', '(', "'", '\\', '.*', ' ', '&', '™', '®', '°', '\0', '\ud83d'])(
+  '%j hides nothing',
+  query => {
+    expect(finds(query, 'Cream')).toBe(true);
+  },
+);
 
-test('deleting a letter returns the earlier result without searching again', () => {
-  const search = searchOver(['Rose', 'Rouge', 'Gel'].map(name => product(name)));
-  const earlier = search('ro');
-  expect(search('ros')).toHaveLength(1);
-  expect(search('ro')).toBe(earlier);
+test.each([
+  ['OPI', ['Atopic Skin Balm', 'OPI Nail Envy', 'Tropical Oil', 'O.P.I. Red'], [1, 3, 0, 2]],
+  ['mac lip', ['Farmacy Lip', 'MAC Tulip', 'Lipstick by MAC'], [2, 0, 1]],
+])('%j lists matches at the start of a word first, each group in order', (query, names, order) => {
+  const shelf = names.map(name => product(name));
+  expect(searchOver(shelf)(query)).toEqual(order.map(place => shelf[place]));
 });
 
 test('what was typed before makes no difference to a result', () => {
-  const text = maxLength => fc.string({ unit: fc.constantFrom(...'ando &°'), maxLength });
+  const text = maxLength => fc.string({ unit: fc.constantFrom(...'ando &°❤'), maxLength });
   const keystroke = fc.tuple(
     fc.constantFrom('after', 'after', 'before', 'instead', 'delete'),
     text(2),

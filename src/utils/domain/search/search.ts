@@ -1,12 +1,10 @@
-import { fold, foldWords, withoutSpaces } from './fold';
+import partition from 'lodash/partition';
+import { foldWords, withoutSpaces } from './fold';
 import { hasSigns, signsWrittenOut } from './signs';
 
 export interface Searchable {
   searchKey: string;
 }
-
-// One-letter words and the letter after them: the "e l f" of e.l.f., or the "l o" of L'Oréal.
-const INITIALS = / (?:\S +)+\S/g;
 
 /**
  * A product's folded words, each after a space. The name, the brand and every other spelling have a
@@ -14,72 +12,65 @@ const INITIALS = / (?:\S +)+\S/g;
  */
 export function searchKey(name: string, brand: string): string {
   const text = ` ${name}\n ${brand}`;
-  let words = foldWords(text);
-  if (hasSigns(text)) {
-    words += `\n${foldWords(signsWrittenOut(text))}`;
-    // The Italian for "and" is too short to run on: "eco" would find "Shampoo & Conditioner".
-    if (text.includes('&')) words += '\n e';
-  }
-  const initials = words.match(INITIALS);
-  return initials ? `${words}\n${withoutSpaces(initials.join('\n'))}` : words;
+  if (!hasSigns(text)) return foldWords(text);
+  // The Italian for "and" has its own line too, or "eco" would find "Shampoo & Conditioner".
+  return foldWords(`${text}\n${signsWrittenOut(text)}${text.includes('&') ? '\n e' : ''}`);
 }
 
-/** A typed word, folded, in each way that it can be spelled: "N°5" is "n5" and "no5". */
+/**
+ * A typed word, folded, in each way that it can be spelled. A space stands for punctuation: "N°5"
+ * is "n 5" and "no 5". Folding leaves nothing that a pattern would read as syntax.
+ */
 export type TypedWord = readonly string[];
 
 export function typedWords(query: string): TypedWord[] {
   return query
     .split(/\s+/)
-    .map(word => (hasSigns(word) ? [fold(word), fold(signsWrittenOut(word))] : [fold(word)]))
+    .map(word => (hasSigns(word) ? [word, signsWrittenOut(word)] : [word]))
+    .map(spellings => spellings.map(spelling => foldWords(spelling).trim()))
     .filter(spellings => spellings[0] !== '');
 }
 
-function spellingMatcher(letters: string): (item: Searchable) => boolean {
-  // Two letters can only run on from an initial, and the key has those joined already.
-  if (letters.length <= 2) return item => item.searchKey.includes(letters);
-  // Folding leaves nothing that a pattern would read as syntax.
-  const runningOn = new RegExp(` ${Array.from(letters).join(' *')}`);
-  // Every match holds this piece, so most products are spared the slower pattern. When she types a
-  // third letter, those that are left all hold the first two.
-  const piece = letters.length === 3 ? letters.slice(2) : letters.slice(0, 2);
-  return ({ searchKey: key }) =>
-    key.includes(piece) && (key.includes(letters) || runningOn.test(key));
+/** A pattern for letters that begin where a word does, and may run on through the next words. */
+export const fromWordStart = (spelling: string): string =>
+  ` ${Array.from(withoutSpaces(spelling)).join(' *')}`;
+
+type Test = (item: Searchable) => boolean;
+
+function testOf(patterns: string[]): Test {
+  const pattern = new RegExp(patterns.join('|'));
+  return item => pattern.test(item.searchKey);
 }
+
+export const matchesWordStart = (word: TypedWord): Test => testOf(word.map(fromWordStart));
 
 /** A typed word may lie anywhere inside one word, or begin where a word does and run on. */
-export function matcherOf(word: TypedWord): (item: Searchable) => boolean {
-  const matchers = word.map(spellingMatcher);
-  return matchers.length === 1 ? matchers[0]! : item => matchers.some(matches => matches(item));
+export const matchesAnywhere = (word: TypedWord): Test =>
+  testOf([...word.map(withoutSpaces), ...word.map(fromWordStart)]);
+
+/** Puts the items that pass every test before the rest. Both groups keep their order. */
+export function passingFirst<Item>(
+  items: readonly Item[],
+  tests: readonly ((item: Item) => boolean)[],
+): Item[] {
+  const [first, rest] = partition(items, item => tests.every(test => test(item)));
+  return first.concat(rest);
 }
 
-/** Whether everything that `word` matches is also matched by `from`. */
-const isTypedOn = (word: TypedWord, from: TypedWord) =>
-  word.every(spelling => from.some(start => spelling.startsWith(start)));
-
-const narrows = (words: readonly TypedWord[], earlier: readonly TypedWord[]) =>
-  earlier.every(old => words.some(word => isTypedOn(word, old)));
-
 /**
- * Returns a search for the items that match every typed word, in their order. Typing on can only
- * narrow a search, so it looks through the last result, and deleting returns to an earlier one.
+ * Returns a search for the items that match every typed word. Those that match each at the start of
+ * a word come first.
  */
 export function searchOver<Item extends Searchable>(
   items: readonly Item[],
 ): (query: string) => readonly Item[] {
-  interface Result {
-    words: readonly TypedWord[];
-    found: readonly Item[];
-    wider?: Result;
-  }
-  let last: Result = { words: [], found: items };
+  let last = { query: '', found: items };
   return query => {
     const words = typedWords(query);
-    while (last.wider && !narrows(words, last.words)) last = last.wider;
-    let { found } = last;
-    for (const word of words) {
-      if (!last.words.some(old => isTypedOn(old, word))) found = found.filter(matcherOf(word));
-    }
-    if (found !== last.found) last = { words, found, wider: last };
-    return found;
+    // Typing on can only narrow a search, so it need only look through the last result.
+    const candidates = query.startsWith(last.query) ? last.found : items;
+    const found = words.reduce((left, word) => left.filter(matchesAnywhere(word)), candidates);
+    last = { query, found };
+    return words.length === 0 ? found : passingFirst(found, words.map(matchesWordStart));
   };
 }

@@ -1,4 +1,4 @@
-import { foldForSorting } from './fold';
+import { plainWords } from './fold';
 
 const DECIMAL_MARK = /(?<=\d)[.,](?=\d)/;
 const NUMBER = /0*(\d+)(?:\.(\d+))?/g;
@@ -10,7 +10,7 @@ function byValue(_number: string, whole: string, fraction = ''): string {
 }
 
 function sortable(text: string): string {
-  const words = text.split(DECIMAL_MARK).map(foldForSorting).join('.');
+  const words = text.split(DECIMAL_MARK).map(plainWords).join('.');
   return words.replace(NUMBER, byValue).replace(SPACES, ' ').trim();
 }
 

@@ -9,8 +9,7 @@ export const shelf = {
   add: 'Add',
   scanFirst: 'Scan your first product',
   search: 'Search',
-  searchHint: 'Name or brand',
-  searchHintWithNotes: 'Name, brand or note',
+  searchHint: 'Name, brand or note',
   clearSearch: 'Clear',
   rating: 'Rating',
   ratings: { all: 'All', five: '5', fourUp: '4+', threeUp: '3+', twoDown: '≤2' },
@@ -19,8 +18,7 @@ export const shelf = {
   allCategories: 'All categories',
   categoryFilter: 'Filter by category',
   someOf: (listed: number, total: number) => `${number(listed)} of ${common.products(total)}`,
-  freePlan: (saved: number, limit: number) =>
-    saved > limit ? `Free plan: all ${limit} used` : `Free plan: ${saved} of ${limit} used`,
+  freePlan: (saved: number, limit: number) => `Free plan: ${saved} of ${limit} used`,
   empty: {
     reviewed: {
       title: 'Nothing saved yet',
@@ -31,8 +29,10 @@ export const shelf = {
       message: 'Scan one in a shop, or add it by hand.',
     },
   },
-  noMatch: { title: 'No matches', message: 'Try other words.' },
-  notAnywhere: 'Nothing on either shelf or in your notes has these words.',
+  noMatch: { title: 'No matches', message: 'Not on either shelf, or in your notes.' },
+  closeMatches: (words: string[]) => `Close matches: “${words.join('”, “')}”`,
+  inCategory: (count: number, category: string) => `${common.products(count)} in ${category}`,
+  showCategory: (category: string) => `Show ${category}`,
   addNamed: (name: string) => `Add “${name}”`,
   showEverything: 'Show everything',
   hiddenByFilters: (count: number) => `${common.products(count)} hidden by filters`,
@@ -43,7 +43,6 @@ export const shelf = {
   },
   showOn: { reviewed: 'Show in Collection', to_try: 'Show in To try' },
   inNotes: 'In your notes',
-  matchesInNotes: (count: number) => `${matches(count)} in your notes`,
   showMore: (left: number) => `Show more (${number(left)})`,
   notesFailed: (failure: Failure) => `Your notes could not be searched. ${advice[failure]}`,
 };

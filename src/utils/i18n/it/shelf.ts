@@ -9,8 +9,7 @@ export const shelf: typeof en.shelf = {
   add: 'Aggiungi',
   scanFirst: 'Scansiona il primo prodotto',
   search: 'Cerca',
-  searchHint: 'Nome o marca',
-  searchHintWithNotes: 'Nome, marca o nota',
+  searchHint: 'Nome, marca o nota',
   clearSearch: 'Cancella',
   rating: 'Voto',
   ratings: { all: 'Tutti', five: '5', fourUp: '4+', threeUp: '3+', twoDown: '≤2' },
@@ -19,8 +18,7 @@ export const shelf: typeof en.shelf = {
   allCategories: 'Tutte le categorie',
   categoryFilter: 'Filtra per categoria',
   someOf: (listed, total) => `${number(listed)} di ${common.products(total)}`,
-  freePlan: (saved, limit) =>
-    saved > limit ? 'Piano gratuito al completo' : `Piano gratuito: ${saved} su ${limit}`,
+  freePlan: (saved, limit) => `Piano gratuito: ${saved} su ${limit}`,
   empty: {
     reviewed: {
       title: 'Ancora nessun prodotto',
@@ -31,8 +29,10 @@ export const shelf: typeof en.shelf = {
       message: 'Scansionane uno in negozio o aggiungilo a mano.',
     },
   },
-  noMatch: { title: 'Nessun risultato', message: 'Prova con altre parole.' },
-  notAnywhere: 'Queste parole non compaiono né nei tuoi prodotti né nelle tue note.',
+  noMatch: { title: 'Nessun risultato', message: 'Né tra i tuoi prodotti né nelle tue note.' },
+  closeMatches: words => `Risultati simili: «${words.join('», «')}»`,
+  inCategory: (count, category) => `${common.products(count)} in ${category}`,
+  showCategory: category => `Mostra ${category}`,
   addNamed: name => `Aggiungi «${name}»`,
   showEverything: 'Mostra tutto',
   hiddenByFilters: count =>
@@ -44,7 +44,6 @@ export const shelf: typeof en.shelf = {
   },
   showOn: { reviewed: 'Mostra in Collezione', to_try: 'Mostra in Da provare' },
   inNotes: 'Nelle tue note',
-  matchesInNotes: count => `${matches(count)} nelle tue note`,
   showMore: left => `Mostra altri (${number(left)})`,
   notesFailed: failure => `Impossibile cercare nelle note. ${advice[failure]}`,
 };

@@ -5,7 +5,7 @@ import { searchNotes } from '@/store/search/searchNotes';
 import type { Failure } from '@/utils/domain/failure';
 import { failureOf } from '@/utils/domain/failure';
 
-const NOTHING: NoteResults = { matches: [], more: 0, hiddenByFilter: 0, onOtherShelf: 0 };
+const NOTHING: NoteResults = { matches: [], more: 0, hiddenByFilter: 0, onOtherShelf: 0, all: [] };
 
 interface Answer {
   results: NoteResults;

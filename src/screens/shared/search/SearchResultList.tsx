@@ -1,0 +1,92 @@
+import type { ReactElement, ReactNode, RefObject } from 'react';
+import { useState } from 'react';
+import { StyleSheet } from 'react-native';
+import { useAnnouncement } from '@/components/a11y/useAnnouncement';
+import { Button } from '@/components/Button';
+import { Notice } from '@/components/Notice';
+import { GroupTitle, ProductGroup } from '@/components/ProductGroup';
+import type { ProductListRef } from '@/components/ProductList';
+import { ProductList } from '@/components/ProductList';
+import { Spinner } from '@/components/Spinner';
+import { space } from '@/components/theme';
+import { useStrings } from '@/utils/i18n/strings';
+import type { More, SearchResults } from './useSearch';
+
+const MOST_WORDS_NAMED = 3;
+
+interface Props {
+  results: SearchResults;
+  /** Keep it stable, or every card renders again. */
+  onOpen: (id: string) => void;
+  header: ReactNode;
+  /** Shown once it is certain that nothing matches anywhere. */
+  nothing: ReactNode;
+  /** Goes between the list and the matches in notes. */
+  children?: ReactNode;
+  ref?: RefObject<ProductListRef | null>;
+}
+
+/** The cards that a search finds: by name or close to it, and then in notes. */
+export function SearchResultList({
+  results,
+  onOpen,
+  header,
+  nothing,
+  children,
+  ref,
+}: Props): ReactElement {
+  const t = useStrings().shelf;
+  const { listed, closeWords, inNotes, notesFailure } = results;
+  const closeTitle =
+    closeWords.length > 0 ? t.closeMatches(closeWords.slice(0, MOST_WORDS_NAMED)) : null;
+  useAnnouncement(closeTitle);
+
+  // `nothing` waits for every note. It then stays, or each further letter would flash a spinner.
+  const isEmpty =
+    results.count + results.hiddenByFilter + results.onOtherShelf === 0 && !notesFailure;
+  const [wasNothing, setWasNothing] = useState(false);
+  const isNothing = isEmpty && (results.isFinal || wasNothing);
+  if (isNothing !== wasNothing) setWasNothing(isNothing);
+
+  return (
+    <ProductList
+      ref={ref}
+      products={listed}
+      onOpen={onOpen}
+      header={
+        <>
+          {header}
+          {closeTitle && <GroupTitle title={closeTitle} />}
+        </>
+      }
+      footer={
+        <>
+          <ShowMore {...results.moreClose} />
+          {children}
+          {isEmpty && (isNothing ? nothing : <Spinner />)}
+          {notesFailure && <Notice tone="error" message={t.notesFailed(notesFailure)} />}
+          {inNotes.length > 0 && (
+            <ProductGroup
+              title={t.inNotes}
+              products={inNotes.map(({ product }) => product)}
+              noteLines={new Map(inNotes.map(({ product, line }) => [product.id, line]))}
+              onOpen={onOpen}
+            />
+          )}
+          <ShowMore {...results.moreInNotes} />
+        </>
+      }
+    />
+  );
+}
+
+function ShowMore({ count, show }: More) {
+  const t = useStrings().shelf;
+  return (
+    count > 0 && (
+      <Button kind="plain" label={t.showMore(count)} onPress={show} style={styles.more} />
+    )
+  );
+}
+
+const styles = StyleSheet.create({ more: { alignSelf: 'center', marginTop: space.xs } });

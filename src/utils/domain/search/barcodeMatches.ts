@@ -1,0 +1,19 @@
+import { barcodeKeys, compactBarcode } from '../scan/barcode';
+import type { ProductSummary } from '../summary';
+
+// A shorter number is likelier to be a size or a shade, and is in too many barcodes.
+const BARCODE_DIGITS = /^\d{6,14}$/;
+
+/** The products whose barcode holds the typed digits, or is the same code written another way. */
+export function barcodeMatches(
+  products: readonly ProductSummary[],
+  query: string,
+): ProductSummary[] {
+  const digits = compactBarcode(query);
+  if (!BARCODE_DIGITS.test(digits)) return [];
+  const keys = barcodeKeys(digits);
+  return products.filter(
+    ({ barcode }) =>
+      barcode && (barcode.includes(digits) || barcodeKeys(barcode).some(key => keys.includes(key))),
+  );
+}
