@@ -28,23 +28,38 @@ const worklets = {
   },
 };
 
-/** When its storage fails to open, SQLite deletes it unless told not to, and op-sqlite does not. */
-const preserveDatabase = {
-  name: 'preserve-database',
+/** Replaces a piece of a library's code, and fails the build if that piece has gone. */
+const patch = (name, id, from, to) => ({
+  name,
   enforce: 'pre',
   transform: {
-    filter: { id: /opsqlite-web\.worker/ },
+    filter: { id },
     handler(source) {
-      const call = 'installOpfsSAHPoolVfs({';
-      if (!source.includes(call)) this.error(`op-sqlite no longer calls ${call}`);
-      return { code: source.replace(call, `${call} preserveOnInitFailure: true,`), map: null };
+      if (!source.includes(from)) this.error(`The library no longer has ${from}`);
+      return { code: source.replace(from, to), map: null };
     },
   },
-};
+});
+
+// When its storage fails to open, SQLite deletes it unless told not to, and op-sqlite does not.
+const preserveDatabase = patch(
+  'preserve-database',
+  /opsqlite-web\.worker/,
+  'installOpfsSAHPoolVfs({',
+  'installOpfsSAHPoolVfs({ preserveOnInitFailure: true,',
+);
+
+// Tab follows the order of the page, where FlashList leaves a recycled card in its old place.
+const cardsInOrder = patch(
+  'cards-in-order',
+  /flash-list\/dist\/recyclerview\/ViewHolderCollection\.js/,
+  'renderStack.entries(), ([reactKey',
+  '[...renderStack].sort(([, one], [, other]) => one.index - other.index), ([reactKey',
+);
 
 export default defineConfig(({ mode }) => ({
   root: here('web'),
-  plugins: [worklets, preserveDatabase],
+  plugins: [worklets, preserveDatabase, cardsInOrder],
   define: { __DEV__: mode !== 'production', global: 'globalThis' },
   resolve: {
     extensions,
@@ -58,7 +73,7 @@ export default defineConfig(({ mode }) => ({
   },
   optimizeDeps: {
     exclude: ['@op-engineering/op-sqlite', '@sqlite.org/sqlite-wasm'],
-    rolldownOptions: { resolve: { extensions }, plugins: [worklets] },
+    rolldownOptions: { resolve: { extensions }, plugins: [worklets, cardsInOrder] },
   },
   worker: { format: 'es', plugins: () => [preserveDatabase] },
   build: {

@@ -1,12 +1,13 @@
 import type { FlashListRef, ListRenderItem } from '@shopify/flash-list';
 import { FlashList } from '@shopify/flash-list';
-import type { ReactElement, Ref } from 'react';
-import { useCallback, useMemo } from 'react';
+import type { ReactElement, RefObject } from 'react';
+import { useCallback, useMemo, useRef } from 'react';
 import type { ProductSummary } from '@/utils/domain/summary';
 import { useBottomClearance } from './BottomClearance';
 import { ProductCard } from './ProductCard';
 import { space } from './theme';
 import { useCardLayout } from './useCardLayout';
+import { useKeptPlace } from './useKeptPlace';
 
 export type ProductListRef = FlashListRef<ProductSummary>;
 
@@ -17,7 +18,7 @@ interface Props {
   header: ReactElement | null;
   empty?: ReactElement;
   footer?: ReactElement;
-  ref?: Ref<ProductListRef>;
+  ref?: RefObject<ProductListRef | null>;
 }
 
 const idOf = (product: ProductSummary) => product.id;
@@ -26,6 +27,9 @@ const FREE_POSITION = { disabled: true };
 
 export function ProductList({ products, onOpen, header, empty, footer, ref }: Props): ReactElement {
   const { columns, stacked } = useCardLayout();
+  const ownRef = useRef<ProductListRef>(null);
+  const list = ref ?? ownRef;
+  const notePlace = useKeptPlace(list);
   const paddingBottom = useBottomClearance();
   const padding = useMemo(() => ({ paddingHorizontal: space.md, paddingBottom }), [paddingBottom]);
   const renderItem = useCallback<ListRenderItem<ProductSummary>>(
@@ -34,7 +38,8 @@ export function ProductList({ products, onOpen, header, empty, footer, ref }: Pr
   );
   return (
     <FlashList
-      ref={ref}
+      ref={list}
+      onScroll={notePlace}
       data={products}
       keyExtractor={idOf}
       renderItem={renderItem}

@@ -1,0 +1,49 @@
+import { expect, test } from './support/app';
+import { fillShelves } from './support/shelf';
+
+const [UPRIGHT, SIDEWAYS] = [
+  { width: 390, height: 844 },
+  { width: 844, height: 390 },
+];
+
+const creams = count => Array.from({ length: count }, (_, n) => ({ name: `Cream ${n + 1}` }));
+
+test('the controls leave room for a card and scroll away, and turning the phone keeps her place', async ({
+  app,
+}, testInfo) => {
+  await fillShelves(app, testInfo, creams(135));
+  await app.page.setViewportSize({ width: 568, height: 320 });
+  await expect(app.card('Cream 1')).toBeInViewport({ ratio: 1 });
+
+  await app.page.setViewportSize(UPRIGHT);
+  await expect(app.card('Cream 5')).toBeInViewport();
+  await app.card('Cream 3').hover();
+  await app.page.mouse.wheel(0, 5000);
+  await expect(app.card('Cream 47')).toBeInViewport();
+  await expect(app.heading('Collection')).not.toBeInViewport();
+
+  for (const size of [SIDEWAYS, UPRIGHT, SIDEWAYS]) {
+    await app.page.setViewportSize(size);
+    await expect
+      .poll(async () => (await app.card('Cream 47').boundingBox()).width < 390)
+      .toBe(size === UPRIGHT);
+    await expect(app.card('Cream 47')).toBeInViewport();
+  }
+});
+
+test('Tab visits the cards in order, and Shift+Tab goes back through them', async ({
+  app,
+}, testInfo) => {
+  await fillShelves(app, testInfo, creams(40));
+  await app.card('Cream 1').focus();
+  for (let number = 2; number <= 40; number++) {
+    await expect(app.card(`Cream ${number}`)).toBeAttached();
+    await app.page.keyboard.press('Tab');
+    await expect(app.card(`Cream ${number}`)).toBeFocused();
+  }
+  for (let number = 39; number >= 1; number--) {
+    await expect(app.card(`Cream ${number}`)).toBeAttached();
+    await app.page.keyboard.press('Shift+Tab');
+    await expect(app.card(`Cream ${number}`)).toBeFocused();
+  }
+});
