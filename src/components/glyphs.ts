@@ -47,6 +47,7 @@ export const GLYPHS = {
   'hand-back-right-outline': 0xf182d,
   heart: 0xf02d1,
   history: 0xf02da,
+  'image-off-outline': 0xf11d1,
   'image-outline': 0xf0976,
   'information-outline': 0xf02fd,
   lifebuoy: 0xf087e,

@@ -10,9 +10,8 @@ import { createWriterId } from './products/writerId';
 import type { RootState } from './rootReducer';
 import { rootReducer } from './rootReducer';
 import type { Services } from './services';
-import { databaseAfter, readDamagedDatabases } from './startup/damagedDatabases';
+import { openCurrentDatabase } from './startup/databaseFiles';
 import { rootSaga } from './startup/rootSaga';
-import { isDamage } from './startup/startupFailure';
 import { fatalErrorRaised } from './startup/startupSlice';
 
 /** A saga that a screen starts and awaits. It reports by its result, and never navigates. */
@@ -26,12 +25,10 @@ export interface AppStore extends Store<RootState> {
 }
 
 export function createStore(device: Device): AppStore {
-  const db = createDb(async () => {
-    const damaged = await readDamagedDatabases(device.files);
-    // For good, and before the database opens, since no photo can be removed until then.
-    photos.hold(damaged.flatMap(each => each.photos));
-    return device.openDatabase(databaseAfter(damaged));
-  });
+  const db = createDb(
+    () => openCurrentDatabase(device, photos),
+    error => store.dispatch(fatalErrorRaised(error)),
+  );
   const photos = createPhotoStore(device, db);
   const services: Services = {
     device,
@@ -43,11 +40,7 @@ export function createStore(device: Device): AppStore {
   const sagas = createSagaMiddleware({
     context: { services },
     // Every error that ends a task passes here on its way to the task's caller.
-    onError(error) {
-      // Trying again cannot mend a damaged database, so that goes to the recovery screen.
-      if (isDamage(error)) store.dispatch(fatalErrorRaised(error));
-      else device.errors.report('task', error);
-    },
+    onError: error => device.errors.report('task', error),
   });
   const store: Store<RootState> = configureStore({
     reducer: rootReducer,

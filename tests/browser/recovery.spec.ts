@@ -25,7 +25,7 @@ test('a damaged database explains itself, and she can start afresh', async ({ ap
   // The app's worker lets go of the file a moment after the page has gone.
   await expect(() => page.evaluate(overwriteDatabaseHeader)).toPass();
   await page.goto('/');
-  await expect(app.text(/^Its file is damaged/)).toBeVisible();
+  await expect(app.heading('Your collection’s file is damaged')).toBeVisible();
   await expectAccessible(page);
 
   await app.button('Error report').click();

@@ -7,7 +7,7 @@ import { choosePhoto, storedPhoto } from './support/photos';
 import { buyPremium } from './support/premium';
 
 const SYNC_OFF = 'Sync off – saved on this device only';
-const OFFLINE = 'Offline – changes are saved on this device';
+const OFFLINE = 'Offline – saved on this device';
 
 const setOffline = (app, isOffline) => app.page.context().setOffline(isOffline);
 
@@ -199,7 +199,7 @@ test('a disconnected device offers Connect on its shelves', async ({ newDevice }
   await app.button('Disconnect').click();
   await expect(app.text('Sync off')).toBeVisible();
   await setOffline(app, true);
-  await expect(app.text(/^Connect Demo cloud to keep/)).toBeVisible();
+  await expect(app.text('Demo cloud is not connected.')).toBeVisible();
   await setOffline(app, false);
   await app.page.unrouteAll({ behavior: 'ignoreErrors' });
 

@@ -34,7 +34,7 @@ for (const platform of ['ios', 'android']) {
     test('shows the recovery screen if the database will not open', async t => {
       const phone = start(t, planted('PRAGMA user_version', 'NOT SQL'));
       const user = userOf(phone, /^Reported: /);
-      await user.see('Your collection could not be opened');
+      await user.see('Something went wrong');
       await user.tap('Error report');
       await user.see(/\n +at /);
     });

@@ -174,6 +174,16 @@ test('signing out takes effect at once while an upload hangs, and going offline 
   expect(a.status()).toBe('synced');
 });
 
+test('a round that a change of account cuts short does not say Synced', async () => {
+  const { a } = await aPair();
+  a.link.intercept = failing(/list/, 'hang');
+  await a.poll();
+  const statuses = watch(a, a.status);
+  a.link.signIn(createCloudAccount());
+  await flush();
+  expect(statuses).toEqual(['syncing']);
+});
+
 test('only the changes made since the last confirmed upload are counted as waiting', async () => {
   const { a, ids } = await withPhotos(5);
   a.link.uploadsLate = true;

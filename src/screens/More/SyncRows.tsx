@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { ListRow } from '@/components/ListGroup';
 import { useAppSelector, useDevice, useTask } from '@/store/hooks';
 import {
+  selectIsIncomplete,
   selectSync,
   selectSyncOffReason,
   selectSyncProblem,
@@ -13,6 +14,7 @@ import { useStrings } from '@/utils/i18n/strings';
 import { UploadQuestion } from '../shared/UploadQuestion';
 import { useCloudName } from '../shared/useCloudName';
 import { CloudAccountRow } from './CloudAccountRow';
+import { MissingPhotoRows } from './MissingPhotoRows';
 
 const ICONS = {
   synced: 'cloud-check-outline',
@@ -27,6 +29,7 @@ function StatusRow(): ReactElement {
   const name = useCloudName();
   const status = useAppSelector(selectSyncStatus);
   const problem = useAppSelector(state => selectSyncOffReason(state) ?? selectSyncProblem(state));
+  const isIncomplete = useAppSelector(selectIsIncomplete);
   const { waiting, photosToUpload, photosToDownload, lastSyncAt, unreadable } =
     useAppSelector(selectSync);
 
@@ -36,18 +39,18 @@ function StatusRow(): ReactElement {
     return problem ? t.sync.reasons(name)[problem] : name;
   }
 
-  const lines = [
-    reason(),
+  const details = [
     unreadable && t.sync.unreadable[unreadable],
     lastSyncAt !== null && t.sync.lastSync(t.format.dateTime(lastSyncAt)),
     waiting > 0 && t.sync.waiting(waiting),
     photosToUpload > 0 && t.sync.photosToUpload,
     photosToDownload > 0 && t.sync.photosToDownload,
   ];
+  const lines = [reason(), ...(problem === 'signedOut' ? [] : details)];
   return (
     <ListRow
       icon={ICONS[status]}
-      title={status === 'syncing' && unreadable ? t.sync.incomplete : t.sync.statuses[status]}
+      title={isIncomplete ? t.sync.incomplete : t.sync.statuses[status]}
       description={lines.filter(Boolean).join('\n')}
     />
   );
@@ -78,6 +81,7 @@ export function SyncRows(): ReactElement {
     <>
       <StatusRow />
       {offReason === 'unknownCloud' && <ResumeRow />}
+      {!offReason && <MissingPhotoRows />}
       {isConnected && (
         <ListRow
           icon="sync"

@@ -8,25 +8,25 @@ import { EmptyState } from '@/components/EmptyState';
 import { Notice } from '@/components/Notice';
 import { Page } from '@/components/Page';
 import { Screen } from '@/components/Screen';
-import { useTask } from '@/store/hooks';
-import { startAfresh } from '@/store/startup/startAfresh';
+import { useAppSelector, useTask } from '@/store/hooks';
+import { findRescue, startAfresh } from '@/store/startup/startAfresh';
 import type { StartupFailure } from '@/store/startup/startupFailure';
-import { startupRetried } from '@/store/startup/startupSlice';
+import { selectCanStartAfresh, startupRetried } from '@/store/startup/startupSlice';
 import { useStrings } from '@/utils/i18n/strings';
 import { ErrorReportSheet } from '../shared/ErrorReportSheet';
 
 export function RecoveryScreen({ failure }: { failure: StartupFailure }): ReactElement {
   const t = useStrings();
   const dispatch = useDispatch();
+  const canStartAfresh = useAppSelector(selectCanStartAfresh);
   const [showing, setShowing] = useState<'question' | 'report' | null>(null);
   const dismiss = () => setShowing(null);
+  const finding = useTask(findRescue, () => setShowing('question'));
   const starting = useTask(startAfresh);
+  const rescue = finding.result;
+  const isBusy = finding.running || starting.running;
+  const startFailure = finding.failure ?? starting.failure;
   useAnnouncement(t.recovery[failure].title);
-
-  function confirm() {
-    dismiss();
-    starting.start();
-  }
 
   return (
     <Screen>
@@ -34,28 +34,32 @@ export function RecoveryScreen({ failure }: { failure: StartupFailure }): ReactE
         <EmptyState icon={failure === 'inUse' ? 'tab' : 'lifebuoy'} {...t.recovery[failure]}>
           <Button
             label={t.common.tryAgain}
-            disabled={starting.running}
+            disabled={isBusy}
             onPress={() => dispatch(startupRetried())}
           />
-          {failure === 'damaged' && (
+          {canStartAfresh && (
             <Button
               kind="tonal"
               label={t.startAfresh.action}
-              busy={starting.running}
-              onPress={() => setShowing('question')}
+              busy={isBusy}
+              onPress={() => finding.start()}
             />
           )}
-          {starting.failure && (
-            <Notice tone="error" message={t.startAfresh.failed[starting.failure]} />
-          )}
+          {startFailure && <Notice tone="error" message={t.startAfresh.failed[startFailure]} />}
           <Button kind="plain" label={t.errorReport.title} onPress={() => setShowing('report')} />
         </EmptyState>
       </Page>
-      {showing === 'question' && (
+      {showing === 'question' && rescue && (
         <Dialog
-          title={t.startAfresh.title}
+          title={t.startAfresh.title(rescue.products.length, rescue.drafts.length)}
           message={t.startAfresh.message}
-          action={{ kind: 'danger', label: t.startAfresh.action, onPress: confirm }}
+          action={{
+            label: t.startAfresh.action,
+            onPress() {
+              dismiss();
+              starting.start(rescue);
+            },
+          }}
           onDismiss={dismiss}
         />
       )}

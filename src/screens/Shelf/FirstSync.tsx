@@ -13,13 +13,17 @@ interface Props {
 
 /** Takes the place of an empty shelf until the cloud has said what it holds. */
 export function FirstSync({ children }: Props): ReactElement {
-  const { firstSync, notRead, statuses } = useStrings().sync;
+  const { firstSync, statuses } = useStrings().sync;
   const isHeldUp = useAppSelector(
     state => !!(selectSyncProblem(state) ?? selectSync(state).unreadable),
   );
-  const { title, message } = isHeldUp ? notRead : firstSync;
+  const title = isHeldUp ? firstSync.heldUp : firstSync.looking;
   return (
-    <EmptyState icon="cloud-download-outline" title={title} message={message(useCloudName())}>
+    <EmptyState
+      icon="cloud-download-outline"
+      title={title}
+      message={firstSync.message(useCloudName())}
+    >
       {isHeldUp ? children : <Spinner label={statuses.syncing} />}
     </EmptyState>
   );

@@ -2,10 +2,11 @@ import type { SagaGenerator } from 'typed-redux-saga';
 import { countProducts } from '../products/productsSql';
 import { readDb, wait } from '../services';
 import { catchUp } from '../sync/catchUp';
+import { discardBrokenPhotos } from '../sync/missingPhotos';
 import type { JobOutcome } from './backupsSlice';
 import { backupPath } from './paths';
 import { runJob } from './runJob';
-import { countMissingPhotos, takeSnapshot } from './snapshot';
+import { countMissingPhotos, photosLacking, takeSnapshot } from './snapshot';
 import { finishBackup, writeBackup } from './writeBackup';
 
 /** From the database, since a large collection may still be loading into memory. */
@@ -15,8 +16,13 @@ export function countCollection(): SagaGenerator<number> {
 
 export function createBackup(): SagaGenerator<JobOutcome> {
   return runJob('create', 'syncing', function* (context): SagaGenerator<JobOutcome> {
-    const isCaughtUp = yield* catchUp();
-    const snapshot = yield* wait(takeSnapshot(context));
+    let isCaughtUp = yield* catchUp();
+    let snapshot = yield* wait(takeSnapshot(context));
+    if (yield* discardBrokenPhotos(photosLacking(snapshot))) {
+      context.begin('syncing');
+      isCaughtUp = yield* catchUp();
+      snapshot = yield* wait(takeSnapshot(context));
+    }
     const backup = yield* wait(writeBackup(context, snapshot, 'manual'));
     const name = yield* wait(finishBackup(context, backup));
     const missingPhotos = countMissingPhotos(snapshot);

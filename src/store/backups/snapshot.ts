@@ -3,7 +3,9 @@ import type { Device } from '@/utils/device/types';
 import type { PhotoDigests } from '@/utils/domain/backup/backupProducts';
 import type { Product } from '@/utils/domain/product';
 import { photoNames } from '@/utils/domain/product';
+import { checkDatabase } from '../db/damage';
 import { photoPath, PHOTOS } from '../photos/paths';
+import { photoOfSquare, readPreviousPhotos } from '../sync/previousPhotos';
 import { forEachPage } from './backupsSql';
 import type { JobContext } from './runJob';
 
@@ -11,6 +13,8 @@ import type { JobContext } from './runJob';
 export interface Snapshot {
   products: Product[];
   digests: PhotoDigests;
+  /** The photos that are shown in place of those which sync has yet to fetch. */
+  previousPhotos: Map<string, string>;
 }
 
 /** Leaves out the files that are missing, or are not whole pictures. */
@@ -37,17 +41,32 @@ export async function takeSnapshot(
   const wanted = new Set(otherPhotos);
   hold.add(otherPhotos);
   // One job in the queue, so that no save can fall between two pages or take a photo away.
-  await db.read(sql =>
-    forEachPage(sql, page => {
-      products.push(...page);
-      const names = page.flatMap(product => photoNames(product.photo));
-      hold.add(names);
-      names.forEach(name => wanted.add(name));
-    }),
-  );
+  const previousPhotos = await db.read(async sql => {
+    await checkDatabase(sql);
+    await forEachPage(sql, page => void products.push(...page));
+    const previous = await readPreviousPhotos(sql);
+    const names = [...products.flatMap(({ photo }) => photoNames(photo)), ...previous.values()];
+    hold.add(names);
+    names.forEach(name => wanted.add(name));
+    return previous;
+  });
 
-  return { products, digests: await digestPhotos(device, wanted, onProgress) };
+  return { products, previousPhotos, digests: await digestPhotos(device, wanted, onProgress) };
 }
+
+/** The products as this device shows them: one whose photo has not arrived has its previous one. */
+export const productsAsShown = ({ products, digests, previousPhotos }: Snapshot): Product[] =>
+  products.map(product => {
+    const name = product.photo?.cropped;
+    const previous = name && !digests.has(name) && previousPhotos.get(name);
+    return previous && digests.has(previous)
+      ? { ...product, photo: photoOfSquare(previous) }
+      : product;
+  });
+
+/** The products' photo files that are missing or broken here. */
+export const photosLacking = ({ products, digests }: Snapshot): string[] =>
+  products.flatMap(({ photo }) => photoNames(photo).filter(name => !digests.has(name)));
 
 /** How many products have a photo that is missing or broken here, as when sync has yet to fetch it. */
 export const countMissingPhotos = ({ products, digests }: Snapshot): number =>

@@ -19,6 +19,7 @@ import { readLayout } from './openBackup';
 import { backupPath, UNFINISHED } from './paths';
 import type { JobContext } from './runJob';
 import type { Snapshot } from './snapshot';
+import { productsAsShown } from './snapshot';
 
 export type UnfinishedBackup = BackupLabel & BackupSummary;
 
@@ -59,10 +60,11 @@ async function readsBack(
  */
 export async function writeBackup(
   context: JobContext,
-  snapshot: Snapshot,
+  taken: Snapshot,
   kind: BackupKind,
 ): Promise<UnfinishedBackup> {
   const { device, begin } = context;
+  const snapshot = { ...taken, products: productsAsShown(taken) };
   const { products, digests } = snapshot;
   const onProgress = begin(kind === 'safety' ? 'safety' : 'writing');
   if (products.length > LIMITS.products) throw new BackupError({ kind: 'tooLarge' });

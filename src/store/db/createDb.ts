@@ -1,5 +1,6 @@
 import pLimit from 'p-limit';
 import type { Database, Sql } from '@/utils/device/database/types';
+import { DamagedDatabaseError, isSignOfDamage } from './damage';
 import { migrate } from './migrate';
 import { inTransaction } from './statements';
 
@@ -17,7 +18,11 @@ export interface Db {
   replace: (work: () => Promise<void>) => Promise<void>;
 }
 
-export function createDb(open: () => Promise<Database>): Db {
+/** `onDamage` hears of damage that any job meets, even one whose caller goes on regardless. */
+export function createDb(
+  open: () => Promise<Database>,
+  onDamage: (error: DamagedDatabaseError) => void,
+): Db {
   const enqueue = pLimit(1);
   let database: Database | undefined;
   let migrated = false;
@@ -30,7 +35,18 @@ export function createDb(open: () => Promise<Database>): Db {
     return database.sql;
   }
 
-  const read: Db['read'] = job => enqueue(async () => job(await connection()));
+  const read: Db['read'] = job =>
+    enqueue(async () => {
+      try {
+        return await job(await connection());
+      } catch (cause) {
+        if (!isSignOfDamage(cause)) throw cause;
+        const error = new DamagedDatabaseError('The database is damaged', { cause });
+        onDamage(error);
+        throw error;
+      }
+    });
+
   return {
     read,
     write: job => read(sql => inTransaction(sql, () => job(sql))),

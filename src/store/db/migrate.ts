@@ -6,9 +6,14 @@ export class NewerDatabaseError extends Error {
   override name = 'NewerDatabaseError';
 }
 
-export async function migrate(sql: Sql): Promise<void> {
+/** Zero for a new or empty file. */
+export async function readSchemaVersion(sql: Sql): Promise<number> {
   const [row] = await sql<{ user_version: number }>('PRAGMA user_version');
-  const current = row?.user_version ?? 0;
+  return row?.user_version ?? 0;
+}
+
+export async function migrate(sql: Sql): Promise<void> {
+  const current = await readSchemaVersion(sql);
   if (current > migrations.length) throw new NewerDatabaseError();
   if (current === migrations.length) return;
   await inTransaction(sql, async () => {

@@ -13,7 +13,8 @@ const photoOf = name => ({ original: `${name}-o.jpg`, cropped: `${name}.jpg`, cr
 const idle = () => new Promise(setImmediate);
 
 async function appWithFiles(...names) {
-  const app = await launchApp({ disk: new Map(names.map(name => [photoPath(name), SQUARE])) });
+  const app = await launchApp();
+  for (const name of names) app.disk.set(photoPath(name), SQUARE);
   const { photos } = app.store.services;
   function watch(name, quality = 'thumbnail') {
     const uris = [];

@@ -1,6 +1,7 @@
 import chunk from 'lodash/chunk';
 import type { Device } from '@/utils/device/types';
 import type { Db } from '../db/createDb';
+import { checkDatabase } from '../db/damage';
 import { withPreviousPhotos } from '../sync/previousPhotos';
 import { photoPath, PHOTOS, thumbnailPath, THUMBNAILS } from './paths';
 import { readUsedPhotos } from './photosSql';
@@ -49,21 +50,21 @@ export function createPhotoStore(device: Device, db: Db): PhotoStore {
     }
   }
 
+  async function sweep() {
+    // A damaged index can make a photo look unused.
+    await db.read(checkDatabase);
+    for (const folder of [PHOTOS, THUMBNAILS] as const) {
+      // Anything else is not ours: a browser keeps a swap file beside one that it is writing.
+      await removeUnused((await files.names(folder)).filter(name => name.endsWith('.jpg')));
+    }
+  }
+
   const viewer = createViewer(device);
   return {
     ...withPreviousPhotos(viewer, db, errors),
     watchExact: viewer.watch,
     removeUnused,
-    async sweep() {
-      for (const folder of [PHOTOS, THUMBNAILS] as const) {
-        const names = await files.names(folder).catch(error => {
-          errors.report('photos.sweep', error);
-          return [];
-        });
-        // Anything else is not ours: a browser keeps a swap file beside one that it is writing.
-        await removeUnused(names.filter(name => name.endsWith('.jpg')));
-      }
-    },
+    sweep: () => sweep().catch(error => errors.report('photos.sweep', error)),
     hold(names = []) {
       const held = new Set(names);
       holds.add(held);

@@ -39,7 +39,7 @@ test('a migration that fails leaves no half-made tables', async () => {
   const broken = await launchApp({
     adapters: ({ faults }) => faults.failAt(/CREATE TABLE settings/),
   });
-  expect(broken.select(selectStartupPhase)).toBe('unreadable');
+  expect(broken.select(selectStartupPhase)).toBe('unexpected');
   expect(broken.sqlite.execute('SELECT name FROM sqlite_schema')).toEqual([]);
   expect((await broken.relaunch({ adapters: undefined })).select(selectStartupPhase)).toBe('ready');
 });

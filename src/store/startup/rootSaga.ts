@@ -53,7 +53,7 @@ export function* rootSaga(): SagaGenerator<void> {
     } catch (error) {
       const wasRunning = (yield* select(selectStartupPhase)) === 'ready';
       yield* report(wasRunning ? 'app' : 'launch', error);
-      yield* put(startupFailed(startupFailureOf(error, wasRunning)));
+      yield* put(startupFailed(startupFailureOf(error)));
       yield* take(startupRetried.match);
     }
   }

@@ -10,7 +10,7 @@ const LONG_CALL_MS = 120_000;
 const LONGEST_LISTING_LAG_MS = 600_000;
 
 /**
- * The engine's way to one account's cloud. Every call has a time limit, and a listing includes this
+ * Sync's view of one account's cloud. Every call has a time limit, and a listing includes this
  * device's own recent uploads and removals even where the cloud's lags behind them.
  */
 export interface CloudClient extends Omit<CloudFiles, 'download'> {
@@ -21,7 +21,7 @@ export interface CloudClient extends Omit<CloudFiles, 'download'> {
     name: string,
     work: (path: FilePath) => Promise<T>,
   ): Promise<T | Exclude<Download, 'done'>>;
-  /** For a cloud that has been wiped, along with whatever this device had just uploaded. */
+  /** Call it when the cloud may have been wiped, since the recent uploads are then gone too. */
   forgetOwnWrites(): void;
   /** Rejects the calls under way and all later ones, since the account has changed. */
   close(): void;
@@ -36,6 +36,7 @@ export function createCloudClient(cloud: CloudFiles, device: Device): CloudClien
   const ownWrites: Record<Folder, OwnWrites> = { changes: new Map(), photos: new Map() };
   const rejectors = new Set<(error: CloudError) => void>();
   let isClosed = false;
+  let textLimit = SHORT_CALL_MS;
 
   async function limited<T>(milliseconds: number, call: () => Promise<T>): Promise<T> {
     if (isClosed) throw new CloudError('signedOut');
@@ -77,9 +78,19 @@ export function createCloudClient(cloud: CloudFiles, device: Device): CloudClien
     return [...listed];
   }
 
-  async function upload(folder: Folder, name: string, from: FilePath): Promise<void> {
-    await limited(LONG_CALL_MS, () => cloud.upload(folder, name, from));
+  async function upload(folder: Folder, name: string, from: FilePath, limit = LONG_CALL_MS) {
+    await limited(limit, () => cloud.upload(folder, name, from));
     ownWrites[folder].set(name, { isUpload: true, at: device.now() });
+  }
+
+  /** A stall is noticed soon. After a slow upload the next gets longer, so a slow line still works. */
+  async function uploadChanges(name: string, from: FilePath): Promise<void> {
+    const startedAt = Date.now();
+    try {
+      await upload('changes', name, from, textLimit);
+    } finally {
+      textLimit = Date.now() - startedAt > SHORT_CALL_MS / 2 ? LONG_CALL_MS : SHORT_CALL_MS;
+    }
   }
 
   return {
@@ -93,12 +104,12 @@ export function createCloudClient(cloud: CloudFiles, device: Device): CloudClien
     uploadText: (name, text) =>
       withTemporaryFile(async path => {
         await files.writeText(path, text);
-        await upload('changes', name, path);
+        await uploadChanges(name, path);
       }),
     fetch: (folder, name, work) =>
       withTemporaryFile(async path => {
         const download = await limited(LONG_CALL_MS, () => cloud.download(folder, name, path));
-        // Another device has removed it before any listing showed it.
+        // Another device removed this upload before any listing showed it, so stop listing it.
         if (download === 'missing' && ownWrites[folder].get(name)?.isUpload)
           ownWrites[folder].delete(name);
         return download === 'done' ? work(path) : download;

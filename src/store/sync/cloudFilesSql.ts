@@ -46,7 +46,7 @@ export async function noteHeld(
  */
 export async function noteAlsoHeld(sql: Sql, name: string, ids: readonly string[]): Promise<void> {
   if (ids.length === 0) return;
-  // The plus has SQLite look rows up by id, not walk the index of files.
+  // The plus stops SQLite from using the index of files, which is slower here than that of ids.
   await sql(`UPDATE versions SET cloud_file = ? WHERE +cloud_file < ? AND id IN ${LIST}`, [
     name,
     name,

@@ -9,7 +9,9 @@ type PhotoQueue = 'photo_uploads' | 'photo_downloads';
 const isIn = (table: 'products' | 'kept_edits', name: string) =>
   `EXISTS (SELECT 1 FROM ${table} WHERE photo_original = ${name} OR photo_cropped = ${name})`;
 
-const IS_SHOWN = isIn('products', 'cloud_photos.name');
+/** A product shows it, as its own photo or in place of one that has yet to arrive. */
+const IS_SHOWN = `(${isIn('products', 'cloud_photos.name')}
+  OR EXISTS (SELECT 1 FROM previous_photos WHERE previous = cloud_photos.name))`;
 
 const namesIn = async (rows: Promise<{ name: string }[]>) => (await rows).map(row => row.name);
 
@@ -74,6 +76,13 @@ export function readNamedPhotos(sql: Sql): Promise<string[]> {
   return namesIn(sql('SELECT name FROM named_photos WHERE name IS NOT NULL'));
 }
 
+/** Those of the names that the cloud is known to have. */
+export function readInCloud(sql: Sql, names: readonly string[]): Promise<string[]> {
+  return namesIn(
+    sql(`SELECT name FROM cloud_photos WHERE name IN ${LIST}`, [JSON.stringify(names)]),
+  );
+}
+
 export async function noteInCloud(sql: Sql, names: readonly string[]): Promise<void> {
   await sql('INSERT OR IGNORE INTO cloud_photos (name) SELECT value FROM json_each(?)', [
     JSON.stringify(names),
@@ -94,7 +103,8 @@ export async function reconcilePhotos(sql: Sql, listed: string[]): Promise<void>
   await sql(
     `INSERT OR IGNORE INTO photo_uploads
      SELECT name FROM (SELECT photo_original AS name FROM products
-                       UNION ALL SELECT photo_cropped FROM products)
+                       UNION ALL SELECT photo_cropped FROM products
+                       UNION ALL SELECT previous FROM previous_photos)
      WHERE name IS NOT NULL AND name NOT IN (SELECT name FROM cloud_photos)`,
   );
 }
@@ -110,14 +120,14 @@ export async function resetUnusedDays(sql: Sql): Promise<void> {
   await sql('UPDATE cloud_photos SET unused_days = 0 WHERE unused_days > 0');
 }
 
-/** A kept edit or an invalid record that names a photo also keeps it. */
-export function readPhotosUnusedOver(sql: Sql, days: number): Promise<string[]> {
-  return namesIn(
-    sql(
-      `SELECT name FROM cloud_photos WHERE unused_days > ?
-         AND NOT ${IS_SHOWN} AND NOT ${isIn('kept_edits', 'cloud_photos.name')}
-         AND NOT EXISTS (SELECT 1 FROM invalid_records WHERE instr(entry, cloud_photos.name))`,
-      [days],
-    ),
+/** A photo that is due for removal. One that a kept edit or an invalid record names is not. */
+export async function readPhotoUnusedOver(sql: Sql, days: number): Promise<string | undefined> {
+  const [row] = await sql<{ name: string }>(
+    `SELECT name FROM cloud_photos WHERE unused_days > ?
+       AND NOT ${IS_SHOWN} AND NOT ${isIn('kept_edits', 'cloud_photos.name')}
+       AND NOT EXISTS (SELECT 1 FROM invalid_records WHERE instr(entry, cloud_photos.name))
+     LIMIT 1`,
+    [days],
   );
+  return row?.name;
 }

@@ -4,7 +4,7 @@ import type { SagaGenerator } from 'typed-redux-saga';
 import { isMarkerName, MARKER_TEXT, markerName } from '@/utils/domain/sync/cloudFormat';
 import { readDb, services, wait, writeDb } from '../services';
 import type { Session } from './session';
-import { knownMarkers, tidiedAt } from './syncStateSql';
+import { compactedAt, knownMarkers, photosListedAt } from './syncStateSql';
 
 /**
  * Whether the listed cloud is the one that this collection belongs to. A wiped cloud and another
@@ -26,8 +26,9 @@ export function* joinCloud(session: Session, listed: string[]): SagaGenerator<bo
     }
     yield* writeDb(async sql => {
       await knownMarkers.write(sql, markers);
-      // Has this round find out which photos the cloud lacks.
-      await tidiedAt.write(sql, null);
+      // The dates of the daily tidy were those of another cloud.
+      await compactedAt.write(sql, null);
+      await photosListedAt.write(sql, null);
     });
   } else {
     session.client.forgetOwnWrites();

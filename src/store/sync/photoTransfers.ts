@@ -1,4 +1,5 @@
 import difference from 'lodash/difference';
+import intersection from 'lodash/intersection';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put } from 'typed-redux-saga';
 import type { Sql } from '@/utils/device/database/types';
@@ -19,11 +20,13 @@ import { releasePreviousPhotos } from './previousPhotos';
 import type { Session } from './session';
 import { isWorthFetching, noteUnreadable } from './session';
 import { recount, transferAll } from './steps';
-import { progressed } from './syncSlice';
+import { photosMissed, progressed } from './syncSlice';
 
 const AT_ONCE = 4;
 // Past this many photos, one listing costs less than asking for each.
 const WORTH_A_LISTING = 20;
+// iCloud can go on saying for ever that a file is on its way.
+const PATIENCE_IN_ROUNDS = 8;
 
 async function findMissing(files: Files, names: string[]): Promise<string[]> {
   if (names.length > WORTH_A_LISTING) return difference(names, await files.names(PHOTOS));
@@ -50,26 +53,27 @@ export function* checkPhotos(session: Session): SagaGenerator<void> {
   session.isPhotoCheckDue = false;
 }
 
-/** Takes photos off the queue, and lets go of those that were shown in their place. */
-function* endDownloads(names: string[], also: (sql: Sql) => Promise<void>): SagaGenerator<void> {
-  const previous = yield* writeDb(async sql => {
-    await also(sql);
-    await dequeue(sql, 'photo_downloads', names);
-    return releasePreviousPhotos(sql, names);
-  });
-  void (yield* services()).photos.removeUnused(previous);
+/** Takes photos off the queue, and returns those that were shown in their place. */
+async function endDownloads(sql: Sql, names: string[]): Promise<string[]> {
+  await dequeue(sql, 'photo_downloads', names);
+  return releasePreviousPhotos(sql, names);
 }
 
 /** Clears the queue of photos that are here or no longer needed, and returns the rest. */
 function* readAwaitedPhotos(): SagaGenerator<string[]> {
+  const { device, photos } = yield* services();
   const queued = yield* readDb(sql => readQueue(sql, 'photo_downloads'));
   if (queued.length === 0) return [];
-  const needed = yield* readDb(readNeededDownloads);
-  const awaited = yield* wait(findMissing((yield* services()).device.files, needed));
-  // A restore can put back here a photo that the cloud has lost too.
-  yield* endDownloads(difference(queued, awaited), sql =>
-    queuePhotoUploads(sql, difference(needed, awaited)),
-  );
+  const absent = yield* wait(findMissing(device.files, queued));
+  // In one transaction, since a record that is merged meanwhile can make a photo needed again.
+  const { awaited, previous } = yield* writeDb(async sql => {
+    const needed = intersection(await readNeededDownloads(sql), queued);
+    const awaited = intersection(needed, absent);
+    // A restore can bring back a photo that the cloud has lost.
+    await queuePhotoUploads(sql, difference(needed, awaited));
+    return { awaited, previous: await endDownloads(sql, difference(queued, awaited)) };
+  });
+  void photos.removeUnused(previous);
   yield* recount();
   return awaited;
 }
@@ -79,12 +83,12 @@ export function* downloadPhotos(session: Session): SagaGenerator<boolean> {
   const { client } = session;
   const { device, photos } = yield* services();
   const { files } = device;
-  let names = (yield* readAwaitedPhotos()).filter(name => isWorthFetching(session, name));
-  if (names.length > WORTH_A_LISTING) {
-    const inCloud = new Set(yield* wait(client.list('photos')));
-    names = names.filter(name => inCloud.has(name));
-  }
-  let [arrived, answered] = [0, 0];
+  const awaited = yield* readAwaitedPhotos();
+  let names = awaited.filter(name => isWorthFetching(session, name));
+  if (names.length > WORTH_A_LISTING)
+    names = intersection(names, yield* wait(client.list('photos')));
+  const arrived: string[] = [];
+  let answered = 0;
 
   function* transfer(name: string, place: number): SagaGenerator<boolean> {
     const hold = photos.hold([name]);
@@ -100,8 +104,12 @@ export function* downloadPhotos(session: Session): SagaGenerator<boolean> {
       if (result !== 'coming') answered++;
       if (result === 'damaged') noteUnreadable(session, name, result);
       if (result !== 'arrived') return false;
-      yield* endDownloads([name], sql => noteInCloud(sql, [name]));
-      if (arrived++ % AT_ONCE === 0) {
+      const previous = yield* writeDb(async sql => {
+        await noteInCloud(sql, [name]);
+        return endDownloads(sql, [name]);
+      });
+      void photos.removeUnused(previous);
+      if (arrived.push(name) % AT_ONCE === 1) {
         yield* put(progressed({ stage: 'photos', done: place + 1, total: names.length }));
       }
       return true;
@@ -112,7 +120,13 @@ export function* downloadPhotos(session: Session): SagaGenerator<boolean> {
 
   const step = 'downloadPhotos';
   yield* transferAll(session, { step, names, atOnce: AT_ONCE, makesWay: true, transfer });
-  return answered < names.length;
+
+  const isMoreComing = answered < names.length;
+  const isWaiting = isMoreComing && arrived.length === 0;
+  session.roundsWithoutPhoto = isWaiting ? session.roundsWithoutPhoto + 1 : 0;
+  const isOverdue = !isMoreComing || session.roundsWithoutPhoto > PATIENCE_IN_ROUNDS;
+  yield* put(photosMissed(isOverdue ? difference(awaited, arrived) : []));
+  return isMoreComing;
 }
 
 export function* uploadPhotos(session: Session): SagaGenerator<void> {
@@ -122,7 +136,8 @@ export function* uploadPhotos(session: Session): SagaGenerator<void> {
 
   function* transfer(name: string): SagaGenerator<boolean> {
     const path = photoPath(name);
-    // A photo that is not here is another device's to send. An empty file would keep that one out.
+    // Another device has to send a photo that is missing here. A file in the cloud is never
+    // replaced, so an empty one must not get there first.
     const isHere = (yield* wait(files.exists(path))) && (yield* wait(files.size(path))) > 0;
     if (isHere) {
       yield* wait(client.upload('photos', name, path));

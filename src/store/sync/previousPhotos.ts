@@ -1,10 +1,12 @@
 import type { Sql } from '@/utils/device/database/types';
 import type { ErrorLog } from '@/utils/device/errors/types';
+import { CENTRED_CROP } from '@/utils/domain/pictures/crop';
+import type { Photo } from '@/utils/domain/product';
 import type { Db } from '../db/createDb';
 import { LIST } from '../db/statements';
 import type { Viewer } from '../photos/viewer';
 
-/** Has each cropped photo shown in place of its replacement, until that has been downloaded. */
+/** Keeps each replaced photo, to be shown until the new one has been downloaded. */
 export async function keepPreviousPhotos(
   sql: Sql,
   replacements: readonly { name: string; replaced: string }[],
@@ -28,13 +30,21 @@ export async function releasePreviousPhotos(sql: Sql, names: readonly string[]):
   return rows.map(row => row.previous);
 }
 
-async function readPreviousPhoto(sql: Sql, name: string): Promise<string | undefined> {
-  const [row] = await sql<{ previous: string }>(
-    'SELECT previous FROM previous_photos WHERE name = ?',
-    [name],
+/** The photo to show in place of each awaited one, or only of the one called `name`. */
+export async function readPreviousPhotos(sql: Sql, name?: string): Promise<Map<string, string>> {
+  const rows = await sql<{ name: string; previous: string }>(
+    `SELECT name, previous FROM previous_photos ${name ? 'WHERE name = ?' : ''}`,
+    name ? [name] : [],
   );
-  return row?.previous;
+  return new Map(rows.map(row => [row.name, row.previous]));
 }
+
+/** Only a previous photo's cropped square is kept, so that has to serve as its original too. */
+export const photoOfSquare = (name: string): Photo => ({
+  original: name,
+  cropped: name,
+  crop: CENTRED_CROP,
+});
 
 /** A viewer that shows a product's previous photo while its new one is missing. */
 export function withPreviousPhotos(viewer: Viewer, db: Db, errors: ErrorLog): Viewer {
@@ -46,7 +56,7 @@ export function withPreviousPhotos(viewer: Viewer, db: Db, errors: ErrorLog): Vi
 
       async function showPrevious() {
         const previous = await db
-          .read(sql => readPreviousPhoto(sql, name))
+          .read(async sql => (await readPreviousPhotos(sql, name)).get(name))
           .catch((error: unknown) => errors.report('sync.previousPhoto', error));
         if (!isMissing) return;
         if (previous) stopPrevious ??= viewer.watch(previous, quality, onUri);

@@ -65,7 +65,10 @@ export function* publish(client: CloudClient, listed: string[]): SagaGenerator<v
   yield* uploadRecords(client, listed, filesToFold(yield* readDb(readFileUse)));
 }
 
-/** Invalid records are not thrown away. They move to a file of their own, and pin no other text. */
+/**
+ * Rewrites the records that still count, so that their old files can be removed. Invalid records
+ * move to a file of their own, where they no longer keep a deleted product's note in the cloud.
+ */
 export function* compact(client: CloudClient, listed: string[]): SagaGenerator<void> {
   const mixed = yield* readDb(readMixedFiles);
   const sources = [...filesToCompact(yield* readDb(readFileUse)), ...mixed];

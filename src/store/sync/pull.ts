@@ -22,7 +22,7 @@ import { progressed, selectSync, unreadCounted } from './syncSlice';
 import { hasPulled } from './syncStateSql';
 
 const SMALLEST_BATCH = 200;
-// Each commit re-indexes the lists in memory, so batches grow with them to keep the whole linear.
+// Each commit copies the lists in memory, so a larger collection is merged in larger batches.
 const PRODUCTS_PER_BATCHED_RECORD = 25;
 
 /** The change files of one round. */
@@ -99,7 +99,7 @@ export function* pull(session: Session, listing: Listing): SagaGenerator<void> {
   function* transfer(name: string, place: number): SagaGenerator<boolean> {
     const entries = yield* fetchEntries(session, name);
     if (entries === 'damaged' || entries === 'newer') noteUnreadable(session, name, entries);
-    // A file that went after it was listed has a successor, which a later listing will show.
+    // If the file was removed since the listing, a later listing will show the one that replaced it.
     if (typeof entries === 'string') return false;
     session.unreadable.delete(name);
     yield* mergeFile(name, entries, [place, names.length]);
@@ -116,7 +116,7 @@ export function* pull(session: Session, listing: Listing): SagaGenerator<void> {
     yield* countUnread(session, listing);
   }
 
-  // A file that is gone deletes nothing. What it held is in a later file by now, or is sent again.
+  // A file that has left the cloud deletes no product. Records that only it held are sent again.
   const gone = difference(
     known.map(file => file.name),
     listing.names,

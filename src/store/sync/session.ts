@@ -14,6 +14,8 @@ export interface Session {
   rounds: number;
   /** Rounds in a row that ended short of Synced without getting any further. */
   stalls: number;
+  /** Rounds in a row in which photos were said to be on their way, and none arrived. */
+  roundsWithoutPhoto: number;
   /** How many times in a row the transfer of each file has failed. */
   failedTransfers: Map<string, number>;
   /** Change files and photos that arrived and could not be read. */
@@ -27,6 +29,7 @@ export const createSession = (client: CloudClient): Session => ({
   question: null,
   rounds: 0,
   stalls: 0,
+  roundsWithoutPhoto: 0,
   failedTransfers: new Map(),
   unreadable: new Map(),
 });

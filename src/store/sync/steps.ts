@@ -11,10 +11,10 @@ import { countersRead, selectSync, stepFailed, stepWorked } from './syncSlice';
 import { readCounters } from './syncStateSql';
 
 const MOST_FAILED_BATCHES = 3;
-/** These say nothing of one file, so the next would fail too. */
+/** These problems have nothing to do with the file, so the next one would fail too. */
 const GENERAL_PROBLEMS: readonly SyncProblem[] = ['unreachable', 'signedOut', 'full', 'noSpace'];
 
-function problemOf(error: unknown): SyncProblem {
+function problemBehind(error: unknown): SyncProblem {
   const problem = error instanceof CloudError ? error.problem : 'failed';
   return problem !== 'full' && failureOf(error) === 'noSpace' ? 'noSpace' : problem;
 }
@@ -38,7 +38,7 @@ export function* runStep(
   try {
     problem = yield* work;
   } catch (error) {
-    problem = problemOf(error);
+    problem = problemBehind(error);
     // Having no account is the user's choice, and iCloud can only say so with an error.
     if (step !== 'join' || problem !== 'signedOut') yield* report(`sync.${step}`, error);
   }
@@ -79,7 +79,7 @@ export function* transferAll(session: Session, transfers: Transfers): SagaGenera
       failedTransfers.set(name, (failedTransfers.get(name) ?? 0) + 1);
       // The first is thrown, and so reported with the step.
       if (errors.push(error) > 1) yield* report(`sync.${step}`, error);
-      return problemOf(error);
+      return problemBehind(error);
     }
   }
 

@@ -1,5 +1,5 @@
 import type { SagaGenerator } from 'typed-redux-saga';
-import { put, select } from 'typed-redux-saga';
+import { call, fork, join, put, race, select } from 'typed-redux-saga';
 import type { Cloud } from '@/utils/device/cloud/types';
 import { isChangeName } from '@/utils/domain/sync/cloudFormat';
 import { services, wait, writeDb } from '../services';
@@ -14,17 +14,17 @@ import type { SyncProblem } from './syncSlice';
 import {
   caughtUp,
   countersRead,
-  isInStep,
+  hasDoneAllItCan,
   roundEnded,
   roundStarted,
   selectSync,
   selectSyncOffReason,
 } from './syncSlice';
 import { lastSyncAt, readCounters } from './syncStateSql';
-import { removeUnusedPhotos, tidyIfDue } from './tidy';
+import { compactDaily, listPhotosDaily, removeUnusedPhotos } from './tidy';
 
 /** Lists the change files, if the cloud can be reached and is this collection's. */
-function* join(cloud: Cloud, session: Session): SagaGenerator<Listing | null> {
+function* joinAndList(cloud: Cloud, session: Session): SagaGenerator<Listing | null> {
   const { system } = (yield* services()).device;
   let names: string[] = [];
 
@@ -39,41 +39,52 @@ function* join(cloud: Cloud, session: Session): SagaGenerator<Listing | null> {
   return (yield* runStep(session, 'join', reach())) ? { names, unread: new Set(names) } : null;
 }
 
-/** A step that fails, as an upload to a full cloud does, leaves the others their turn. */
-function* exchange(session: Session, listing: Listing): SagaGenerator<void> {
+interface Exchange {
+  /** Every listed file has arrived. One that has not may replace what tidying relies on. */
+  mayTidy: boolean;
+  isMoreComing: boolean;
+}
+
+/** Reads the other devices' records and sends this one's. Null if the cloud could not be joined. */
+function* exchangeRecords(cloud: Cloud, session: Session): SagaGenerator<Exchange | null> {
   const { client } = session;
+  const listing = yield* joinAndList(cloud, session);
+  if (!listing) return null;
   session.rounds++;
   const hasPulled = yield* runStep(session, 'pull', pull(session, listing));
-  const hasArrived = hasAllArrived(session, listing);
-  // A file that has yet to arrive may replace what tidying would rewrite or rely on.
-  const mayTidy = hasPulled && hasArrived;
-
+  const mayTidy = hasPulled && hasAllArrived(session, listing);
   yield* runStep(session, 'publish', publish(client, listing.names));
-  if (mayTidy) yield* runStep(session, 'tidy', tidyIfDue(session, listing.names));
+  if (mayTidy) yield* runStep(session, 'compact', compactDaily(session, listing.names));
   yield* runStep(session, 'confirm', confirmUploads(client));
-  if (mayTidy) {
-    yield* runStep(session, 'removeFiles', removeSpentFiles(client));
-    yield* runStep(session, 'removePhotos', removeUnusedPhotos(session, listing));
-  }
+  if (mayTidy) yield* runStep(session, 'removeFiles', removeSpentFiles(client));
+  return { mayTidy, isMoreComing: hasPulled && !mayTidy };
+}
 
-  let isMoreComing = hasPulled && !hasArrived;
+function* exchangePhotos(
+  session: Session,
+  { mayTidy, isMoreComing }: Exchange,
+): SagaGenerator<void> {
   function* download(): SagaGenerator<void> {
     if (yield* downloadPhotos(session)) isMoreComing = true;
   }
-  const isChecked = yield* runStep(session, 'checkPhotos', checkPhotos(session));
+
+  if (mayTidy) {
+    yield* runStep(session, 'listPhotos', listPhotosDaily(session));
+    yield* runStep(session, 'removePhotos', removeUnusedPhotos(session));
+  }
+  yield* runStep(session, 'checkPhotos', checkPhotos(session));
   yield* runStep(session, 'downloadPhotos', download());
   if (!isMoreComing) yield* put(caughtUp());
-  // An empty file must not reach the cloud, where it would keep the real photo out.
-  if (isChecked) yield* runStep(session, 'uploadPhotos', uploadPhotos(session));
+  yield* runStep(session, 'uploadPhotos', uploadPhotos(session));
 }
 
-/** Reads the counters, and notes the time if they show that nothing is left to do. */
+/** Reads the counters, and notes the time if sync has done all that it can. */
 function* count(): SagaGenerator<void> {
   const { device } = yield* services();
   const state = yield* select(selectSync);
   const counters = yield* writeDb(async sql => {
     const read = await readCounters(sql);
-    if (!isInStep({ ...state, ...read })) return read;
+    if (!hasDoneAllItCan({ ...state, ...read })) return read;
     const now = device.now();
     await lastSyncAt.write(sql, now);
     return { ...read, lastSyncAt: now };
@@ -81,11 +92,26 @@ function* count(): SagaGenerator<void> {
   yield* put(countersRead(counters));
 }
 
-/** Syncs once: text in, text out, then photos. It never throws, and is safe to kill at any step. */
-export function* syncRound(cloud: Cloud, session: Session): SagaGenerator<void> {
+/**
+ * Syncs once: records, then photos. Photos can take long, so records are exchanged again beside
+ * them whenever `untilRecordsAreDue` returns. It never throws, and is safe to kill at any step.
+ */
+export function* syncRound(
+  cloud: Cloud,
+  session: Session,
+  untilRecordsAreDue: () => SagaGenerator<void>,
+): SagaGenerator<void> {
   yield* put(roundStarted());
-  const listing = yield* join(cloud, session);
-  yield* listing ? exchange(session, listing) : put(caughtUp());
+  const exchange = yield* exchangeRecords(cloud, session);
+  if (exchange) {
+    const photos = yield* fork(exchangePhotos, session, exchange);
+    while (photos.isRunning()) {
+      yield* race([join(photos), call(untilRecordsAreDue)]);
+      if (photos.isRunning()) yield* exchangeRecords(cloud, session);
+    }
+  } else {
+    yield* put(caughtUp());
+  }
   yield* runStep(session, 'count', count());
   yield* put(roundEnded({ wasCutShort: session.client.isClosed() }));
 }

@@ -24,10 +24,11 @@ import {
 } from './syncSlice';
 
 const AFTER_CHANGE_MS = 1500;
+const MAKE_WAY_MS = 500;
 const POLL_MS = 30_000;
 const FIRST_RETRY_MS = 2000;
 const LONGEST_RETRY_MS = 50_000;
-// Each try sends whole photos only to have them refused.
+// Every try at a full cloud uploads whole photos, which are then refused.
 const LONGEST_RETRY_WHEN_FULL_MS = 300_000;
 
 const isChangeMadeHere = (action: Action) =>
@@ -42,7 +43,7 @@ function pauseAfter(stalls: number, problem: SyncProblem | null): number {
   return Math.min(backOff, longest) * (1 - Math.random() / 2);
 }
 
-/** Only the figures on show depend on it, and every round reads them again. */
+/** A failure here only leaves the counts on screen out of date until the next round. */
 function* tryRecount(): SagaGenerator<void> {
   try {
     yield* recount();
@@ -64,6 +65,12 @@ function* keepInSync(cloud: Cloud): SagaGenerator<void> {
     wakeUps.put(true);
   }
 
+  function* untilRecordsAreDue(): SagaGenerator<void> {
+    yield* race([take(wakeUps), delay(POLL_MS)]);
+    // Photos that are moving well soon make way for a whole round, which saves a listing.
+    yield* delay(MAKE_WAY_MS);
+  }
+
   yield* takeEvery(syncRequested.match, () => {
     session.stalls = 0;
     for (const file of session.unreadable.values()) file.sinceRound = session.rounds;
@@ -77,7 +84,7 @@ function* keepInSync(cloud: Cloud): SagaGenerator<void> {
   yield* debounce(AFTER_CHANGE_MS, isChangeMadeHere, wake);
   yield* fork(() =>
     forEachEvent<void>(cloud.onAccountChange, function* () {
-      // The marker that the running round checked says nothing of another account.
+      // The running round joined the old account's cloud, and must not go on in the new one.
       session.client.close();
       session = newSession();
       yield* put(accountChanged({ isConnected: cloud.account?.isConnected() ?? true }));
@@ -87,7 +94,7 @@ function* keepInSync(cloud: Cloud): SagaGenerator<void> {
   yield* fork(() =>
     forEachEvent(device.system.onActiveChange, function* (isActive) {
       isInFront = isActive;
-      // On the way out, a change that is waiting may get no other chance for days.
+      // Also sync as she leaves the app, or a waiting change may not be sent for days.
       if (isActive || (yield* select(selectSync)).waiting > 0) yield* put(syncRequested());
     }),
   );
@@ -101,11 +108,13 @@ function* keepInSync(cloud: Cloud): SagaGenerator<void> {
   while (true) {
     yield* flush(wakeUps);
     session.isRoundDue = false;
-    yield* syncRound(cloud, session);
+    yield* syncRound(cloud, session, untilRecordsAreDue);
     session.stalls = (yield* select(selectSyncStatus)) === 'synced' ? 0 : session.stalls + 1;
     const pause = pauseAfter(session.stalls, yield* select(selectSyncProblem));
-    do yield* race([take(wakeUps), delay(pause)]);
-    while (!session.isRoundDue && !isInFront);
+    while (!session.isRoundDue) {
+      yield* race([take(wakeUps), delay(pause)]);
+      if (isInFront) break;
+    }
   }
 }
 

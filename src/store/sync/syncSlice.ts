@@ -14,9 +14,10 @@ const STEPS = [
   'join',
   'pull',
   'publish',
-  'tidy',
+  'compact',
   'confirm',
   'removeFiles',
+  'listPhotos',
   'removePhotos',
   'checkPhotos',
   'downloadPhotos',
@@ -56,8 +57,10 @@ interface SyncState extends SyncCounters, Unread {
   isOnline: boolean;
   /** A step's failure stands until that same step works, so the banner is steady over retries. */
   failures: Partial<Record<SyncStep, SyncProblem>>;
-  /** The facts here come from a whole round, and nothing has happened since to put them in doubt. */
+  /** A whole round has worked, and nothing has changed since. Until then the counts may be stale. */
   isChecked: boolean;
+  /** Photos that are needed, and that the cloud does not deliver. */
+  missingPhotos: string[];
   progress: SyncProgress | null;
 }
 
@@ -73,6 +76,7 @@ const initialState: SyncState = {
   isOnline: true,
   failures: {},
   isChecked: false,
+  missingPhotos: [],
   progress: null,
 };
 
@@ -90,24 +94,26 @@ const failuresOf = (state: SyncState) => STEPS.flatMap(step => state.failures[st
 /** Why sync is off until the user acts, which going online will not change. */
 const offReasonOf = (state: SyncState) => failuresOf(state).find(isUpToTheUser) ?? null;
 
-const problemOf = (state: SyncState): SyncProblem | null =>
+const currentProblem = (state: SyncState): SyncProblem | null =>
   state.isOnline ? (offReasonOf(state) ?? failuresOf(state)[0] ?? null) : 'offline';
 
-/** Nothing is unsent, unread, unfetched or failing. */
-export const isInStep = (state: SyncState): boolean =>
-  state.unsentRecords + state.photosToUpload + state.photosToDownload === 0 &&
+/** Nothing is unsent, unread or failing, and nothing is left to fetch but the missing photos. */
+export const hasDoneAllItCan = (state: SyncState): boolean =>
+  state.unsentRecords + state.photosToUpload === 0 &&
+  state.photosToDownload <= state.missingPhotos.length &&
   isAllRead(state) &&
-  !problemOf(state);
+  !currentProblem(state);
 
 function statusOf(state: SyncState): SyncStatus {
-  const problem = offReasonOf(state) ?? problemOf(state);
+  const problem = offReasonOf(state) ?? currentProblem(state);
   if (problem === 'offline' || problem === 'unreachable') return 'offline';
   if (problem) return 'unavailable';
-  return state.isChecked && isInStep(state) ? 'synced' : 'syncing';
+  const isInStep = state.isChecked && state.photosToDownload === 0 && hasDoneAllItCan(state);
+  return isInStep ? 'synced' : 'syncing';
 }
 
 export const syncRequested = createAction('sync/requested');
-/** Has the next round look for photos that have gone from this device. */
+/** Makes the next round look for photos that have gone from this device. */
 export const photoCheckRequested = createAction('sync/photoCheckRequested');
 export const uploadAgreed = createAction('sync/uploadAgreed');
 export const roundStarted = createAction('sync/roundStarted');
@@ -123,7 +129,13 @@ export const syncSlice = createSlice({
     },
     accountChanged(state, { payload }: PayloadAction<{ isConnected: boolean }>) {
       state.failures = payload.isConnected ? {} : { join: 'signedOut' };
-      Object.assign(state, { unreadFiles: 0, unreadable: null, isChecked: false, progress: null });
+      Object.assign(state, {
+        unreadFiles: 0,
+        unreadable: null,
+        isChecked: false,
+        missingPhotos: [],
+        progress: null,
+      });
     },
     stepFailed(state, { payload }: PayloadAction<{ step: SyncStep; problem: SyncProblem }>) {
       state.failures[payload.step] = payload.problem;
@@ -138,6 +150,9 @@ export const syncSlice = createSlice({
     },
     countersRead(state, { payload }: PayloadAction<SyncCounters>) {
       Object.assign(state, payload);
+    },
+    photosMissed(state, { payload }: PayloadAction<string[]>) {
+      state.missingPhotos = payload;
     },
     progressed(state, { payload }: PayloadAction<SyncProgress>) {
       state.progress = payload;
@@ -154,9 +169,12 @@ export const syncSlice = createSlice({
     }),
   selectors: {
     selectSync: state => state,
-    selectSyncProblem: problemOf,
+    selectSyncProblem: currentProblem,
     selectSyncOffReason: offReasonOf,
     selectSyncStatus: statusOf,
+    /** Something is left that more syncing is not likely to bring. */
+    selectIsIncomplete: state =>
+      statusOf(state) === 'syncing' && (!!state.unreadable || state.missingPhotos.length > 0),
     /** Progress worth showing. An everyday sync is over too soon, and would only jolt the list. */
     selectLongProgress({ progress, hasPulled, unreadable }) {
       if (progress?.stage === 'photos') return progress.total > MANY_PHOTOS ? progress : null;
@@ -175,6 +193,7 @@ export const {
   stepWorked,
   unreadCounted,
   countersRead,
+  photosMissed,
   progressed,
   roundEnded,
 } = syncSlice.actions;
@@ -183,6 +202,7 @@ export const {
   selectSyncProblem,
   selectSyncOffReason,
   selectSyncStatus,
+  selectIsIncomplete,
   selectLongProgress,
   selectIsFirstSync,
 } = syncSlice.selectors;

@@ -6,7 +6,8 @@ import type { SyncCounters } from './syncSlice';
 export const knownMarkers = setting<string[]>('sync.markers');
 export const hasPulled = setting<boolean>('sync.hasPulled');
 export const lastSyncAt = setting<number>('sync.lastSyncAt');
-export const tidiedAt = setting<number>('sync.tidiedAt');
+export const compactedAt = setting<number>('sync.tidiedAt');
+export const photosListedAt = setting<number>('sync.photosListedAt');
 /** When unused photos last had a day added to their count. */
 export const photosAgedAt = setting<number>('sync.photosAgedAt');
 

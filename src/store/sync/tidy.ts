@@ -1,19 +1,20 @@
 import type { SagaGenerator } from 'typed-redux-saga';
+import { select } from 'typed-redux-saga';
 import { isPhotoName } from '@/utils/domain/sync/cloudFormat';
 import { readDb, services, wait, writeDb } from '../services';
 import { isAllConfirmed } from './cloudFilesSql';
 import {
   addUnusedDay,
   forgetPhoto,
-  readPhotosUnusedOver,
+  readPhotoUnusedOver,
   reconcilePhotos,
   resetUnusedDays,
 } from './cloudPhotosSql';
 import { compact } from './publish';
-import type { Listing } from './pull';
 import type { Session } from './session';
 import { recount } from './steps';
-import { photosAgedAt, tidiedAt } from './syncStateSql';
+import { selectSync } from './syncSlice';
+import { compactedAt, photosAgedAt, photosListedAt } from './syncStateSql';
 
 const DAY_MS = 86_400_000;
 // A device that has been offline may yet win with an edit that shows the photo.
@@ -22,20 +23,26 @@ const PHOTO_GRACE_DAYS = 30;
 const isWithinDay = (last: number | null, now: number) =>
   last !== null && Math.abs(now - last) < DAY_MS;
 
-/** The work that grows with the collection when nothing has changed, so it is done daily. */
-export function* tidyIfDue(session: Session, listed: string[]): SagaGenerator<void> {
-  const { client } = session;
+export function* compactDaily({ client }: Session, listed: string[]): SagaGenerator<void> {
   const now = (yield* services()).device.now();
-  const last = yield* readDb(tidiedAt.read);
+  const last = yield* readDb(compactedAt.read);
   if (isWithinDay(last, now)) return;
-
-  session.isPhotoCheckDue = true;
-  const photos = (yield* wait(client.list('photos'))).filter(isPhotoName);
-  yield* writeDb(sql => reconcilePhotos(sql, photos));
-  yield* recount();
   // A device that has only just joined leaves the files as it found them.
   if (last !== null) yield* compact(client, listed);
-  yield* writeDb(sql => tidiedAt.write(sql, now));
+  yield* writeDb(sql => compactedAt.write(sql, now));
+}
+
+/** Finds out which photos the cloud lacks, and which of its photos no product shows. */
+export function* listPhotosDaily(session: Session): SagaGenerator<void> {
+  const now = (yield* services()).device.now();
+  if (isWithinDay(yield* readDb(photosListedAt.read), now)) return;
+  session.isPhotoCheckDue = true;
+  const photos = (yield* wait(session.client.list('photos'))).filter(isPhotoName);
+  yield* writeDb(async sql => {
+    await reconcilePhotos(sql, photos);
+    await photosListedAt.write(sql, now);
+  });
+  yield* recount();
 }
 
 /**
@@ -53,11 +60,12 @@ function* countDay(): SagaGenerator<void> {
 }
 
 /** A photo is known to be unused only while this device and the cloud have the same records. */
-export function* removeUnusedPhotos(session: Session, listing: Listing): SagaGenerator<void> {
-  if (listing.unread.size > 0 || !(yield* readDb(isAllConfirmed))) return;
-  yield* countDay();
-  for (const name of yield* readDb(sql => readPhotosUnusedOver(sql, PHOTO_GRACE_DAYS))) {
-    if (session.isRoundDue) return;
+export function* removeUnusedPhotos(session: Session): SagaGenerator<void> {
+  // Asked before each removal, since records go on moving meanwhile.
+  while ((yield* select(selectSync)).unreadFiles === 0 && (yield* readDb(isAllConfirmed))) {
+    yield* countDay();
+    const name = yield* readDb(sql => readPhotoUnusedOver(sql, PHOTO_GRACE_DAYS));
+    if (!name || session.isRoundDue) return;
     yield* wait(session.client.remove('photos', name));
     yield* writeDb(sql => forgetPhoto(sql, name));
   }

@@ -31,7 +31,7 @@ function executeWithoutTempFolder(sqlite: Sqlite, query: string, parameters?: un
 
 export async function openAsync({
   name,
-}: Parameters<typeof Library.openAsync>[0]): Promise<Pick<Library.DB, 'execute'>> {
+}: Parameters<typeof Library.openAsync>[0]): Promise<Pick<Library.DB, 'execute' | 'closeAsync'>> {
   const sqlite = databases.get(name) ?? (await createSqlite());
   databases.set(name, sqlite);
   // The setting belongs to a connection, and the library is built without a default of its own.
@@ -44,5 +44,6 @@ export async function openAsync({
           : sqlite.execute(query, parameters),
       rowsAffected: 0,
     }),
+    closeAsync: async () => {},
   };
 }

@@ -9,5 +9,6 @@ export async function connect(name: string): Promise<Database> {
   return {
     sql: async <Row>(statement: string, parameters?: SqlValue[]) =>
       (await connection.execute(statement, parameters)).rows as Row[],
+    close: () => connection.closeAsync(),
   };
 }

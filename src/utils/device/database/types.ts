@@ -5,6 +5,7 @@ export type Sql = <Row = never>(statement: string, parameters?: SqlValue[]) => P
 
 export interface Database {
   sql: Sql;
+  close(): Promise<void>;
 }
 
 export class DatabaseInUseError extends Error {

@@ -1,47 +1,48 @@
+import { common } from './core';
+import { number } from './number';
+
 export const recovery = {
   inUse: {
     title: 'Already open in another tab',
-    message: 'Beauty Log works in one tab at a time. Close the other tab, then try again.',
+    message: 'Close the other tab, then try again.',
   },
   newer: {
     title: 'Update Beauty Log',
-    message: 'Your collection was saved by a newer version. Nothing has been changed.',
+    message: 'Your collection was saved by a newer version.',
   },
   damaged: {
-    title: 'Your collection could not be opened',
-    message:
-      'Its file is damaged. Nothing has been deleted. If trying again does not help, you can start afresh.',
+    title: 'Your collection’s file is damaged',
+    message: 'Start afresh to keep everything that can still be read.',
   },
   noSpace: {
     title: 'This device is out of space',
-    message: 'Nothing has been deleted or replaced. Free some space, then try again.',
-  },
-  unreadable: {
-    title: 'Your collection could not be opened',
-    message: 'Nothing has been deleted or replaced. Try again, or restart the app.',
+    message: 'Free some, then try again. Nothing has been deleted.',
   },
   unexpected: {
     title: 'Something went wrong',
-    message: 'Your saved products are safe.',
+    message: 'Nothing has been deleted.',
   },
 };
 
 export const startAfresh = {
   action: 'Start afresh',
-  title: 'Start with an empty collection?',
+  title(products: number, drafts: number): string {
+    if (products + drafts === 0) return 'Start with an empty collection?';
+    const andDrafts = drafts === 1 ? ' and 1 draft' : ` and ${number(drafts)} drafts`;
+    return `Start afresh with ${common.products(products)}${drafts > 0 ? andDrafts : ''}?`;
+  },
   message:
-    'The damaged file and its photos are set aside on this device, and never deleted. Products that were synced come back by themselves, and a backup can be restored under More. Any others will not be shown.',
+    'Nothing else can be read. What is missing can come back only from your cloud or a backup. The old file is not deleted.',
   failed: {
-    noSpace: 'Nothing was changed, because this device is out of space. Free some and try again.',
-    unexpected: 'That did not work, and nothing was changed. The error report can show why.',
+    noSpace: 'This device is out of space. Free some and try again.',
+    unexpected: 'That did not work. Nothing was changed.',
   },
 };
 
 export const errorReport = {
   title: 'Error report',
-  intro:
-    'The last few errors on this device: where each happened and of what kind. It holds nothing about your products, and is sent nowhere unless you share it.',
+  intro: 'It holds nothing about your products, and is sent only if you share it.',
   empty: 'No errors have been recorded.',
   share: 'Share',
-  shareFailed: 'The report could not be shared. You can select its text and copy it.',
+  shareFailed: 'The report could not be shared. You can copy its text.',
 };
