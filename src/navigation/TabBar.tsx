@@ -14,7 +14,7 @@ const ICONS: Record<keyof TabRoutes, [resting: IconName, selected: IconName]> = 
   More: ['dots-horizontal', 'dots-horizontal'],
 };
 
-/** The stock bar has a fixed height that cuts off large text. */
+/** Replaces the stock bar, whose fixed height cuts off large text. */
 export function TabBar({
   state,
   descriptors,

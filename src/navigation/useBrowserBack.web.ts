@@ -7,7 +7,7 @@ type Navigation = NavigationContainerRef<StackRoutes>;
 
 /** Gives a screen that is uncovered the focus that it had, unless it has placed the focus itself. */
 function restoreFocusOnReturn(navigation: Navigation): () => void {
-  // By depth in the stack. Sheets and dialogs lie outside the root, and restore the focus themselves.
+  // One element for each screen in the stack. Dialogs lie outside the root, so none is recorded.
   const lastFocused: (HTMLElement | undefined)[] = [];
   const root = document.getElementById('root')!;
   const depth = () => navigation.getRootState()?.index ?? 0;

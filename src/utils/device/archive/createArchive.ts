@@ -23,7 +23,7 @@ function nullIfCancelled(error: unknown): null {
   throw error;
 }
 
-/** Android lets other apps read only from the cache, which they may do after the sheet has closed. */
+/** Android shares only from the cache. The copy stays, since the other app may read it later. */
 async function sharedCopy(archive: FilePath): Promise<FilePath> {
   const copy = `${SHARED}/${fileNameOf(archive)}` as const;
   await files.remove(SHARED);

@@ -35,8 +35,9 @@ function methodsIn(directory: DataView): number[] {
 }
 
 /**
- * What the phones' zip library does not tell: how long a listing would be before it is made, and
- * why an entry will not open. Null if the end of the directory is missing or out of reach.
+ * Reads two facts that the phones' zip library does not give. The count lets a huge archive be
+ * refused before it is listed, and the methods explain an entry that will not open. Null if the end
+ * of the directory is missing, or too far into the file to seek to.
  */
 export async function peekAtDirectory(archive: FilePath): Promise<DirectoryFacts | null> {
   const size = await files.size(archive);

@@ -1,7 +1,7 @@
 import type { ZipEntry } from '@/utils/domain/backup/backupLayout';
 import type { FilePath } from '../files/types';
 
-/** Holds all work on backups that is in progress, the adapters' included. Emptied at launch. */
+/** The folder for the temporary files of backups and restores. It is emptied at launch. */
 export const ARCHIVE_SCRATCH = 'cache/archive';
 
 export const ZIP_TYPE = 'application/zip';

@@ -35,7 +35,7 @@ export function createWorkerClient(): InWorker {
         if (!(error instanceof BackupError)) retire();
         reject(error);
       }
-      // A worker that did not load gives a bare event.
+      // A worker that fails to load sends an event, and no Error.
       worker.onerror = ({ message }) =>
         fail(Object.assign(new Error(message), { name: 'ZipWorkerError' }));
       worker.onmessage = ({ data }: MessageEvent<Reply>) => {

@@ -2,7 +2,7 @@ import { Reader } from '@zip.js/zip.js';
 import { fileHandle } from '../files/opfs.web';
 import type { FilePath } from '../files/types';
 
-/** Direct access to a file, which only a worker gets. It is several times faster than streams. */
+/** Synchronous access to a file, which only a worker has. It is several times faster than streams. */
 interface OpenFile {
   getSize(): number;
   read(into: Uint8Array, options: { at: number }): number;

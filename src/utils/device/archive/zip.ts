@@ -17,10 +17,10 @@ import { ARCHIVE_SCRATCH } from './types';
 // The library works on whole folders: given a list of files, it flattens their names.
 const STAGING = `${ARCHIVE_SCRATCH}/staging` as const;
 
-// The library compares every entry with every name that it is asked for.
+// The library compares every entry with every name asked for, so beyond this it is faster to unzip all.
 const MOST_NAMES_TO_SELECT = 20;
 
-// Most faults have the same error code as a full disk. These are minizip's words, then zip4j's.
+// Damage mostly has the same error code as a full disk, so it is known by minizip's or zip4j's words.
 const DAMAGE = /read zip entry|file in zip archive|crc verification|header|unexpected end/i;
 const UNKNOWN_METHOD = /unknown compression method/i;
 
@@ -117,7 +117,7 @@ export async function list(archive: FilePath): Promise<ZipEntry[]> {
   // iOS ends the listing at a damaged entry, without an error.
   if (entries.length < (directory?.entryCount ?? 0)) throw new BackupError({ kind: 'damaged' });
   const isUnknown = (method: number) => method !== STORED && method !== DEFLATED;
-  // AES counts as a method, but the password is what there is to say.
+  // AES encryption shows as an unknown method too, and is reported later as needing a password.
   if (directory?.methods.some(isUnknown) && !entries.some(entry => entry.isEncrypted)) {
     throw new BackupError({ kind: 'compression' });
   }

@@ -12,10 +12,10 @@ import { copyEntry, entriesOf, readEntry } from './zipEntries.web';
 // All of this runs in a worker already.
 configure({ useWebWorkers: false });
 
-// Enough to keep the disk busy, and all that is ever in memory.
+// This many files keep the disk busy, and no more are ever in memory.
 const FILES_AT_ONCE = 8;
 
-/** After a failure it starts no more, and waits for those under way so that none outlives it. */
+/** Works on a few items at a time. On a failure it lets those under way finish, and then throws. */
 async function fewAtOnce<Item>(
   items: Iterator<Item> | AsyncIterator<Item>,
   count: number,
@@ -50,7 +50,7 @@ function forEachEntry(
       const place = places.get(index);
       if (place !== undefined && !entry.directory) yield [entry, place] as const;
     }
-    // Reading stops at the last that is wanted, so the file must have changed since it was listed.
+    // Reached only if a wanted entry is missing, so the file has changed since it was listed.
     throw new BackupError({ kind: 'damaged' });
   }
   return reading(archive, file =>

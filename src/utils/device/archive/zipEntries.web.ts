@@ -14,9 +14,9 @@ import { directoryError, SIGNATURE, STORED } from './common';
 const HEADER = { length: 30, nameLength: 26, extraLength: 28 };
 const SHORTEST_ZIP = 22;
 
-/** One at a time, since the library's entries take 4 kB each. */
+/** Yields the entries one at a time, since each takes 4 kB of memory. */
 export async function* entriesOf(file: Reader<unknown>): AsyncGenerator<[Entry, number]> {
-  // Names are judged by the same rule as on the phones.
+  // The app checks entry names itself, by the same rule as on the phones.
   const reader = new ZipReader(file, { filenameValidation: 'tolerant', checkCrc32: true });
   let [index, count] = [0, 0];
   const onprogress = (_: number, total: number) => void (count = total);

@@ -19,7 +19,7 @@ import type { Billing, Offer, PurchaseOutcome } from './types';
 
 const PLAY_SUBSCRIPTIONS = 'https://play.google.com/store/account/subscriptions';
 
-/** How long after the store's sheet has closed its event may still come. */
+/** How long to wait for a purchase's event once the store's sheet has closed. */
 const EVENT_WAIT_MS = 5000;
 
 const OUTCOMES: Partial<Record<ErrorCode, Exclude<PurchaseOutcome['kind'], 'purchased'>>> = {
@@ -61,7 +61,8 @@ function requestFor({ plan, token }: Offer): RequestPurchaseProps {
 export function createBilling(): Billing {
   const transactions = createTransactions();
 
-  // iOS saves up errors until the first listener comes, which must not be a purchase's.
+  // iOS replays earlier errors to the first listener. This one takes them, so that they cannot be
+  // mistaken for the outcome of a purchase.
   const stopErrorsBeingSaved = once(() => purchaseErrorListener(() => {}));
 
   /** Connects before every call: Google Play drops the connection without telling JavaScript. */
@@ -81,7 +82,7 @@ export function createBilling(): Billing {
     return () => subscription.remove();
   };
 
-  /** requestPurchase resolves alike whatever happened. The outcome comes through the listeners. */
+  /** requestPurchase resolves even if she cancels. The outcome comes through the listeners. */
   async function purchase(offer: Offer): Promise<PurchaseOutcome> {
     let settle: (outcome: PurchaseOutcome) => void;
     const outcome = new Promise<PurchaseOutcome>(resolve => (settle = resolve));

@@ -11,7 +11,7 @@ import type { Plan, Transaction } from '@/utils/domain/entitlement';
 import { planOf } from './skus';
 import type { StoreTransaction } from './types';
 
-/** Each store leaves the other's fields out. */
+/** A purchase from either store, in which the other store's fields are undefined. */
 type AnyPurchase = Purchase & Partial<Omit<PurchaseIOS & PurchaseAndroid, 'transactionId'>>;
 
 function stateOf(purchase: AnyPurchase): Transaction['state'] {
@@ -39,7 +39,7 @@ function transactionOf(purchase: AnyPurchase, plan: Plan): Transaction {
 
 /**
  * getAvailablePurchases leaves out a subscription in its grace period. getActiveSubscriptions has
- * it, marked inactive, but only the history says whose it is.
+ * it, marked inactive, but only the history says whether it is hers or her family's.
  */
 async function overdueOnAppStore(): Promise<Purchase[]> {
   const overdue = (await getActiveSubscriptions()).filter(({ isActive }) => !isActive);

@@ -14,7 +14,7 @@ export interface Offer {
 }
 
 export interface StoreTransaction extends Transaction {
-  /** Tells the store that it was delivered. Does nothing if the store knows, or it is pending. */
+  /** Tells the store that the purchase was delivered, unless it is pending or already finished. */
   finish: () => Promise<void>;
 }
 
@@ -27,7 +27,7 @@ export type PurchaseOutcome =
 export interface Billing {
   loadOffers(): Promise<Offer[]>;
   purchase(offer: Offer): Promise<PurchaseOutcome>;
-  /** The current and the unfinished ones. Offline, a store may wrongly list none. */
+  /** The current transactions and the unfinished ones. Offline, a store may wrongly list none. */
   readTransactions(): Promise<StoreTransaction[]>;
   /** Calls back on purchases, renewals and approvals, wherever they were started. */
   onTransaction: (listener: (transaction: StoreTransaction) => void) => () => void;

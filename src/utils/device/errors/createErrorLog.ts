@@ -33,7 +33,7 @@ function withEntry(entries: Entry[], entry: Entry): Entry[] {
 const entryText = ({ where, description, lastAt, count }: Entry) =>
   `${lastAt} ${where}${count > 1 ? ` ×${count}` : ''}\n${description}`;
 
-/** On a full disk it carries on in memory. */
+/** If the file cannot be written, as on a full disk, the log is kept in memory. */
 export function createErrorLog(files: Files, now: () => number): ErrorLog {
   const inTurn = pLimit(1);
   let entries: Entry[] | undefined;

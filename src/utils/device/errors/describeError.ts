@@ -28,7 +28,7 @@ function framesOf({ stack, message }: ErrorLike): string[] {
 
 function linesOf(error: ErrorLike): string[] {
   const code = identifier(error.code) ?? KNOWN_PHRASE.exec(textOf(error))?.[0];
-  // Anything can be thrown, and a product has a name too.
+  // Only a real error's name is kept. A thrown product has a name too, which must stay private.
   const kind = (error.message !== undefined && identifier(error.name)) || 'Error';
   return [code ? `${kind} (${code})` : kind, ...framesOf(error)];
 }

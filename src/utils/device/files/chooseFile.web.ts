@@ -2,7 +2,7 @@
 export function chooseFile(attributes: Record<string, string> = {}): Promise<File | undefined> {
   const input = Object.assign(document.createElement('input'), { type: 'file', hidden: true });
   for (const [name, value] of Object.entries(attributes)) input.setAttribute(name, value);
-  // Outside the page it could be collected while the dialog is open, and Safari sends it no events.
+  // The input must be in the page, or it may be garbage collected and Safari sends it no events.
   document.body.append(input);
   return new Promise(resolve => {
     input.onchange = input.oncancel = () => {

@@ -1,6 +1,6 @@
 import { getFSInfo } from '@dr.pogodin/react-native-fs';
 
-// A failed write gives back what it had taken, and a phone stops writing before zero.
+// A full disk rarely reports zero free bytes: a failed write frees its space, and phones keep a reserve.
 const NEARLY_FULL_BYTES = 50e6;
 
 class FullDiskError extends Error {
@@ -9,8 +9,8 @@ class FullDiskError extends Error {
 }
 
 /**
- * For writes whose errors hide a full disk. On iOS `writeFile` then says ENOENT, and `appendFile`
- * and the zip library give no cause. Neither does `mkdir` on Android.
+ * Turns a failed write into ENOSPC if the disk is full. The libraries do not say so themselves: on
+ * iOS `writeFile` says ENOENT, and `appendFile`, the zip library and Android's `mkdir` give no cause.
  */
 export async function namingFullDisk<T>(write: Promise<T>): Promise<T> {
   try {

@@ -1,8 +1,7 @@
+// The browser's private file system, addressed by the app's paths.
 import memoize from 'lodash/memoize';
 import { fileNameOf, folderOf } from './pathParts';
 import type { FilePath } from './types';
-
-/** The browser's private file system, addressed by the app's paths. */
 
 export async function folderHandle(
   path: string,
@@ -27,7 +26,7 @@ export async function fileHandle(path: FilePath, create = false): Promise<FileSy
   return folder.getFileHandle(name, { create });
 }
 
-/** `fileHandle` for the many files of one job, which looks each folder up only once. */
+/** Returns a `fileHandle` that remembers folders, which is faster for a job with many files. */
 export function fileHandles(create = false): (path: FilePath) => Promise<FileSystemFileHandle> {
   const folderAt = memoize((path: string) => folderHandle(path, create));
   return async path => (await folderAt(folderOf(path))).getFileHandle(fileNameOf(path), { create });

@@ -15,7 +15,7 @@ export interface FileEntry {
 
 export interface ByteRange {
   start: number;
-  /** Past `start`, and no further than the end of the file. */
+  /** Exclusive. It must be greater than `start`, and within the file. */
   end: number;
 }
 

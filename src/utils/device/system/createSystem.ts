@@ -19,7 +19,7 @@ export function createSystem(): System {
     onUncaughtError(listener) {
       const report = ErrorUtils.getGlobalHandler();
       ErrorUtils.setGlobalHandler((error, isFatal) => {
-        // Reported as fatal, it would close the app.
+        // React Native closes the app on a fatal error. The recovery screen shows instead.
         report(error, false);
         listener({ error, isFatal: !!isFatal });
       });

@@ -15,7 +15,7 @@ export function createSystem(): System {
     },
     onUncaughtError(listener) {
       const subscription = new AbortController();
-      // No error closes a page.
+      // A page survives any error, so none is fatal.
       const hear = (error: unknown) => listener({ error, isFatal: false });
       window.addEventListener('error', event => hear(event.error), subscription);
       window.addEventListener('unhandledrejection', event => hear(event.reason), subscription);

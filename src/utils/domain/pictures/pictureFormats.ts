@@ -28,7 +28,7 @@ export async function formatOf(file: ByteSource): Promise<PictureFormat | null> 
 
 interface Layout {
   firstPart: number;
-  /** The type, and the lengths of the header, the content and what follows. Null ends the parts. */
+  /** A part's type and its three lengths, read from its first bytes. Null if no part starts there. */
   read(header: Uint8Array): [type: string, header: number, content: number, tail: number] | null;
 }
 
