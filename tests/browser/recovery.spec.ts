@@ -2,14 +2,19 @@ import { readFileSync } from 'node:fs';
 import { expect, test } from './support/app';
 import { expectAccessible } from './support/audit';
 
-/** Runs in a page that is not the app. SQLite's storage puts 4,096 bytes of its own before a file. */
-async function overwriteDatabaseHeader() {
+/** Runs in a page that is not the app. Spoils the first byte of a text, wherever it is stored. */
+async function garbleFiles(text) {
   async function visit(folder) {
     for await (const handle of folder.values()) {
       if (handle.kind === 'directory') await visit(handle);
-      else if ((await (await handle.getFile()).slice(4096, 4102).text()) === 'SQLite') {
+      else {
+        const stored = new TextDecoder('latin1').decode(
+          await (await handle.getFile()).arrayBuffer(),
+        );
         const stream = await handle.createWritable({ keepExistingData: true });
-        await stream.write({ type: 'write', position: 4096, data: new Uint8Array(100).fill(7) });
+        for (const { index } of stored.matchAll(text)) {
+          await stream.write({ type: 'write', position: index, data: 'x' });
+        }
         await stream.close();
       }
     }
@@ -17,14 +22,32 @@ async function overwriteDatabaseHeader() {
   await visit(await navigator.storage.getDirectory());
 }
 
-test('a damaged database explains itself, and she can start afresh', async ({ app }) => {
-  const { page } = app;
-  await app.add({ name: 'Night cream' });
+async function reopenGarbled(page, text) {
   await page.route('**/blank', route => route.fulfill({ contentType: 'text/html', body: '' }));
   await page.goto('/blank');
   // The app's worker lets go of the file a moment after the page has gone.
-  await expect(() => page.evaluate(overwriteDatabaseHeader)).toPass();
+  await expect(() => page.evaluate(garbleFiles, text)).toPass();
   await page.goto('/');
+}
+
+test('a bad byte that stops a screen does not lock her out, or cost the product', async ({
+  app,
+}) => {
+  await app.add({ name: 'Night cream' });
+  await reopenGarbled(app.page, 'skincare');
+  await expect(app.heading('Something went wrong')).toBeVisible();
+  await expect(app.button('Start afresh')).toBeHidden();
+  await app.button('Try again').click();
+  await app.button('Start afresh').click();
+  await expect(app.heading('Start afresh with 1 product?')).toBeVisible();
+  await app.dialog().getByRole('button', { name: 'Start afresh' }).click();
+  await expect(app.card('Night cream')).toContainText('Other');
+});
+
+test('a damaged database explains itself, and she can start afresh', async ({ app }) => {
+  const { page } = app;
+  await app.add({ name: 'Night cream' });
+  await reopenGarbled(page, 'SQLite format 3');
   await expect(app.heading('Your collection’s file is damaged')).toBeVisible();
   await expectAccessible(page);
 

@@ -174,6 +174,30 @@ test('a wiped cloud is asked about, and a new device shows its first sync', asyn
   await expect(b.card('Night cream')).toBeVisible();
 });
 
+test('a photo that never arrives names its product, and she can stop waiting', async ({
+  newDevice,
+}) => {
+  const a = await newDevice();
+  await a.page.route(/\/upload\//, route =>
+    route.request().postDataBuffer().includes('image/jpeg') ? route.abort() : route.continue(),
+  );
+  await a.button('Add product').click();
+  await a.fill({ name: 'Night cream' });
+  await choosePhoto(a);
+  await a.save();
+  await syncNow(a, 'Offline');
+
+  const b = await newDevice();
+  await b.tab('More').click();
+  await expect(b.text('Sync incomplete')).toBeVisible();
+  await expectAccessible(b.page);
+  await b.button(/^Photo missing/).click();
+  await expect(b.dialog()).toContainText('Night cream');
+  await b.button('Stop waiting').click();
+  await expect(b.text('Synced')).toBeVisible();
+  await expect(b.button(/^Photo missing/)).toBeHidden();
+});
+
 test('the cloud can be disconnected and connected again, in Italian', async ({ newDevice }) => {
   const app = await newDevice({ locale: 'it-IT', viewport: { width: 320, height: 640 } });
   await app.tab('Altro').click();
