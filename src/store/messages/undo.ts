@@ -3,6 +3,7 @@ import { put, select } from 'typed-redux-saga';
 import { FREE_PRODUCT_LIMIT } from '@/utils/domain/entitlement';
 import type { Product } from '@/utils/domain/product';
 import { contentOf } from '@/utils/domain/product';
+import { editOf } from '@/utils/domain/sync/record';
 import { undoChoices } from '../keptEdits/chooseVersions';
 import { editCollection } from '../products/changeCollection';
 import type { Refusal } from '../products/editRules';
@@ -21,7 +22,7 @@ function* undelete(product: Product): SagaGenerator<Refusal | void> {
     // An edit from another device may have brought it back meanwhile. She can then choose.
     const current = await readProduct(sql, product.id);
     if (current) await keep([current]);
-    await edit([{ id: product.id, content: contentOf(product) }], freeLimit);
+    await edit([editOf(product)], freeLimit);
   });
 }
 
