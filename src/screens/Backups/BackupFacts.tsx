@@ -15,7 +15,7 @@ const ICONS = { manual: 'archive-outline', safety: 'shield-check-outline' } as c
 export function BackupFacts({ file }: { file: ListedFile }): ReactElement {
   const t = useStrings();
   const largeText = useLargeText();
-  // It is listed under its own date, which may be far down.
+  // An imported backup is listed under its own date, so it is marked to be found.
   const isJustImported = useAppSelector(selectImportedName) === file.name;
   const facts = isBackup(file)
     ? [t.backups.kinds[file.kind], t.common.products(file.productCount)]

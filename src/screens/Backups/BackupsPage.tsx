@@ -30,7 +30,7 @@ export function BackupsPage(): ReactElement {
   // Work that ends after the user has left is reported on the next visit, and only then.
   useEffect(() => () => void dispatch(outcomeSeen()), [dispatch]);
 
-  // A row far down the list may have started it.
+  // Progress and results show at the top, and the row that started the job may be far down.
   const page = useRef<ScrollViewInstance>(null);
   useEffect(() => {
     if (isBusy || outcome) page.current?.scrollTo({ y: 0, animated: false });

@@ -20,11 +20,12 @@ interface Closable {
 
 /** Agreeing starts a restore on the very terms that are shown. */
 function RestoreDialog({
+  title,
   question,
   onClose,
-}: Closable & { question: RestoreQuestion }): ReactElement {
+}: Closable & { title: string; question: RestoreQuestion }): ReactElement {
   const isSyncOn = !useAppSelector(selectSyncOffReason);
-  const { title, message, action } = questionText(useStrings(), question, isSyncOn);
+  const { message, action } = questionText(useStrings(), question, isSyncOn);
   const restoring = useTask(restoreBackup);
   function agree() {
     onClose();
@@ -45,15 +46,17 @@ export function ConfirmRestore({
   backup: { name, productCount },
   onClose,
 }: Closable & { backup: Backup }): ReactElement | null {
+  const { title } = useStrings().backups.confirmRestore;
   const count = useRead(countCollection, useAppSelector(selectCollectionVersion));
   const isOffline = useAppSelector(selectSyncStatus) === 'offline';
   if (count === undefined) return null;
   const question = { name, productCount, terms: plainTerms(count, isOffline), agreedCount: count };
-  return <RestoreDialog question={question} onClose={onClose} />;
+  return <RestoreDialog title={title} question={question} onClose={onClose} />;
 }
 
 /** The question of a restore that has stopped. It waits until she is on this screen. */
 export function StoppedRestore(): ReactElement | null {
+  const { stoppedTitle } = useStrings().backups.confirmRestore;
   const store = useAppStore();
   const question = useAppSelector(selectQuestion);
   const { start: refresh } = useTask(refreshQuestion);
@@ -70,5 +73,11 @@ export function StoppedRestore(): ReactElement | null {
   );
 
   if (!question || !isInView) return null;
-  return <RestoreDialog question={question} onClose={() => store.dispatch(questionClosed())} />;
+  return (
+    <RestoreDialog
+      title={stoppedTitle}
+      question={question}
+      onClose={() => store.dispatch(questionClosed())}
+    />
+  );
 }

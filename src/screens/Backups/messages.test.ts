@@ -44,7 +44,7 @@ test('other devices are mentioned only while sync is on', () => {
 });
 
 test('she is told first that changes which could not be fetched will be replaced', () => {
-  expect(asking({ isBehindCloud: true }).message).toContain('will replace those too');
+  expect(asking({ isBehindCloud: true }).message).toContain('elsewhere will be replaced too');
 });
 
 test('a backup that may lack products is no plain success', () => {

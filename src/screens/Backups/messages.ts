@@ -33,26 +33,24 @@ export function questionText(
   t: Strings,
   { productCount, terms, agreedCount }: RestoreQuestion,
   isSyncOn: boolean,
-): Record<'title' | 'message' | 'action', string> {
+): Record<'message' | 'action', string> {
   const words = t.backups.confirmRestore;
   const { currentCount, unsavedPhotos: unsaved, badPhotos, isBehindCloud } = terms;
-  const hasCountChanged = currentCount !== agreedCount;
-  const warnings = compact([
+  const isEmpty = currentCount === 0;
+  const losses = compact([
     unsaved.length > 0 && words.unsavedPhotos(unsaved.length, namesOf(t, unsaved)),
     ...flawMessages(t, terms, productCount),
+    !isEmpty && badPhotos.length > 0 && words.photosStay(badPhotos.length),
   ]);
-  const isEmpty = currentCount === 0;
-  const consequences = compact([
-    hasCountChanged && words.countChanged,
+  const effects = compact([
+    currentCount !== agreedCount && words.countChanged,
     isEmpty ? words.adds(productCount) : words.replaces(currentCount, productCount, isSyncOn),
-    !isEmpty && badPhotos.length > 0 && words.photosStay,
     !isEmpty && unsaved.length === 0 && words.canGoBack,
   ]);
-  const paragraphs = [...warnings, consequences.join(' '), isBehindCloud && words.behindCloud];
+  const paragraphs = [losses.join(' '), effects.join(' '), isBehindCloud && words.behindCloud];
   return {
-    title: warnings.length > 0 || hasCountChanged ? words.stoppedTitle : words.title,
     message: compact(paragraphs).join('\n\n'),
-    action: warnings.length > 0 ? words.anyway : words.action,
+    action: losses.length > 0 ? words.anyway : words.action,
   };
 }
 

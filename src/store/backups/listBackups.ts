@@ -67,7 +67,7 @@ export async function readFolder(
   return files;
 }
 
-/** Ends a turn: shows the folder as it now is, and clears up. Never throws. */
+/** Lists the folder as it now is, and removes the working files. Never throws. */
 export function* refreshList(additions?: Additions): SagaGenerator<void> {
   try {
     yield* put(listed(yield* wait(readFolder(yield* services(), additions))));

@@ -61,7 +61,7 @@ async function readProducts(device: Device, archive: FilePath, entry: ZipEntry) 
   return products;
 }
 
-/** Many apps' zips have a manifest.json, so one that is not ours says nothing. */
+/** Says why an archive without products is refused. Only our own manifest can mark it as newer. */
 async function refuseWithoutProducts(device: Device, archive: FilePath, manifest?: ZipEntry) {
   try {
     if (manifest) await readManifest(device, archive, manifest);

@@ -7,5 +7,5 @@ export const WORK_FOLDER = `${ARCHIVE_SCRATCH}/work` as const;
 
 export const workPath = (name: string): FilePath => `${WORK_FOLDER}/${name}`;
 
-/** Where an archive stays until it is whole and checked, so that it is never listed before. */
+/** Where an archive stays until it is whole and checked, so that no half-written one is listed. */
 export const UNFINISHED = workPath('backup.zip');

@@ -13,11 +13,11 @@ import { inTurn } from './inTurn';
 import type { Additions } from './listBackups';
 import { refreshList } from './listBackups';
 
-// Progress comes for every file, and each action costs every screen a little.
+// Progress is reported for every file, and dispatching each report would slow the screens down.
 const PROGRESS_INTERVAL_MS = 150;
 
 export interface JobContext extends Services {
-  /** Keeps photos until the job ends. */
+  /** Keeps photo files from being removed until the job ends. */
   hold: Hold;
   additions: Additions;
   /** Shows that a step has begun, and returns where to report how far it has got. */
@@ -73,7 +73,7 @@ export function* runJob<Result extends JobOutcome | null>(
       yield* put(finished(outcome));
       return outcome;
     } finally {
-      // Last, since it fills the database queue with removals.
+      // Releasing fills the database queue with removals, so the outcome is shown first.
       hold.release();
     }
   });

@@ -31,7 +31,7 @@ async function digestPhotos(
   return digests;
 }
 
-/** `otherPhotos` are looked for and kept as well. */
+/** `otherPhotos` are files that no product names, to be digested and kept if they are here. */
 export async function takeSnapshot(
   { db, device, hold, begin }: JobContext,
   otherPhotos: readonly string[] = [],

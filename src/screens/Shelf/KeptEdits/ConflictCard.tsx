@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { Button } from '@/components/Button';
 import { Notice } from '@/components/Notice';
 import { Text } from '@/components/Text';
-import { makeStyles, radius, space } from '@/components/theme';
+import { makeStyles, radius, size, space } from '@/components/theme';
 import { useTask } from '@/store/hooks';
 import { chooseVersions } from '@/store/keptEdits/chooseVersions';
 import type { Conflict } from '@/utils/domain/sync/merge';
@@ -28,22 +28,25 @@ export function ConflictCard({ conflict }: { conflict: Conflict }): ReactElement
       <Text role="heading" variant="heading">
         {name}
       </Text>
-      {versions.map((version, place) => {
-        const { content } = version;
-        const state = place > 0 ? 'replaced' : content ? 'current' : 'deleted';
-        const title = `${t.keptEdits.states[state]} · ${t.format.dateTime(dateOf(version))}`;
-        return (
-          <View key={place} role="group" aria-label={title} style={styles.version}>
-            <Text variant="label">{title}</Text>
-            {content && <VersionFacts content={content} all={contents} />}
-            <Button
-              kind="tonal"
-              label={content ? t.keptEdits.choose : t.keptEdits.leaveDeleted}
-              onPress={() => choosing.start([{ conflict, version }])}
-            />
-          </View>
-        );
-      })}
+      <View style={styles.versions}>
+        {versions.map((version, place) => {
+          const { content } = version;
+          const state = place > 0 ? 'replaced' : content ? 'current' : 'deleted';
+          const title = `${t.keptEdits.states[state]} · ${t.format.dateTime(dateOf(version))}`;
+          return (
+            <View key={place} role="group" aria-label={title} style={styles.version}>
+              <Text variant="label">{title}</Text>
+              {content && <VersionFacts content={content} all={contents} />}
+              <Button
+                kind="tonal"
+                style={styles.choice}
+                label={content ? t.keptEdits.choose : t.keptEdits.leaveDeleted}
+                onPress={() => choosing.start([{ conflict, version }])}
+              />
+            </View>
+          );
+        })}
+      </View>
       {problem && <Notice tone="error" message={problem} />}
     </View>
   );
@@ -51,10 +54,15 @@ export function ConflictCard({ conflict }: { conflict: Conflict }): ReactElement
 
 const useStyles = makeStyles(colors => ({
   conflict: { gap: space.sm },
+  versions: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
   version: {
+    flexGrow: 1,
+    flexShrink: 1,
+    flexBasis: size.portrait * 2,
     gap: space.md,
     padding: space.lg,
     borderRadius: radius.card,
     backgroundColor: colors.background,
   },
+  choice: { marginTop: 'auto' },
 }));

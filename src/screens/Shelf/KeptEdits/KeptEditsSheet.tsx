@@ -16,6 +16,8 @@ import { ConflictCard } from './ConflictCard';
 
 // A restore can leave thousands, and a sheet draws all that it holds.
 const PAGE_SIZE = 10;
+// Fewer are quicker to settle one by one.
+const MANY = 4;
 
 export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactElement | null {
   const t = useStrings();
@@ -39,7 +41,7 @@ export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactEleme
       }
       onClose={onClose}
     >
-      {total > 1 && <ChooseForAll />}
+      {total >= MANY && <ChooseForAll />}
       {total > PAGE_SIZE && (
         <View style={styles.pager}>
           <IconButton

@@ -1,10 +1,10 @@
 import isEqual from 'lodash/isEqual';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { usePhoto } from '@/components/PhotoSource';
 import { ProductPhoto } from '@/components/ProductPhoto';
 import { Text } from '@/components/Text';
-import { size } from '@/components/theme';
+import { size, space, useLargeText } from '@/components/theme';
 import type { ProductContent } from '@/utils/domain/product';
 import type { Strings } from '@/utils/i18n/strings';
 import { useStrings } from '@/utils/i18n/strings';
@@ -27,9 +27,14 @@ const inWords = (content: ProductContent, t: Strings): Wording => ({
 
 function VersionPhoto({ content: { photo, categoryKey } }: { content: ProductContent }) {
   const { keptEdits } = useStrings();
+  const largeText = useLargeText();
   const name = photo?.cropped ?? null;
   if (usePhoto(name, 'thumbnail').status === 'missing') {
-    return <Text color="muted">{name ? keptEdits.photoNotHere : keptEdits.noPhoto}</Text>;
+    return (
+      <Text variant="caption" color="muted" style={!largeText && styles.noPhoto}>
+        {name ? keptEdits.photoNotHere : keptEdits.noPhoto}
+      </Text>
+    );
   }
   return (
     <ProductPhoto
@@ -51,22 +56,32 @@ interface Props {
 /** What tells a version from the others. Beside nothing but a delete, that is its stars and note. */
 export function VersionFacts({ content, all }: Props): ReactElement {
   const t = useStrings();
+  const largeText = useLargeText();
   const words = inWords(content, t);
   const differs = (field: keyof ProductContent) =>
     all.length > 1
       ? all.some(other => !isEqual(other[field], content[field]))
       : (field === 'rating' || field === 'note') && content[field] !== '';
   return (
-    <>
+    <View style={largeText ? styles.stacked : styles.facts}>
       {differs('photo') && <VersionPhoto content={content} />}
-      {(Object.keys(words) as WordedField[]).filter(differs).map(field => (
-        <View key={field} accessible>
-          <Text variant="overline" color="muted">
-            {words[field].label}
-          </Text>
-          <Text>{words[field].value || t.keptEdits.none}</Text>
-        </View>
-      ))}
-    </>
+      <View style={styles.words}>
+        {(Object.keys(words) as WordedField[]).filter(differs).map(field => (
+          <View key={field} accessible>
+            <Text variant="overline" color="muted">
+              {words[field].label}
+            </Text>
+            <Text>{words[field].value || t.keptEdits.none}</Text>
+          </View>
+        ))}
+      </View>
+    </View>
   );
 }
+
+const styles = StyleSheet.create({
+  facts: { flexDirection: 'row', gap: space.md },
+  noPhoto: { width: size.thumbnail },
+  stacked: { gap: space.md },
+  words: { flexShrink: 1, gap: space.sm },
+});

@@ -31,7 +31,7 @@ const BACKUP_FILE = /^(.*\/)?(products|manifest)\.json$/;
 /** Windows may write backslashes, and some tools write ids in capitals. */
 const keyOf = (name: string) => name.replaceAll('\\', '/').toLowerCase();
 
-/** Adapters call it before they read a directory, since reading a huge one is itself the harm. */
+/** Adapters call it before they read a directory, since a huge one could use up the memory. */
 export function checkEntryCount(count: number): void {
   if (count > LIMITS.entries) throw new BackupError({ kind: 'tooLarge' });
 }
@@ -57,7 +57,7 @@ function rootOf(keys: readonly string[]): string {
     const match = key.startsWith('__macosx/') ? null : BACKUP_FILE.exec(key);
     return match ? [{ root: match[1] ?? '', file: match[2], depth: key.split('/').length }] : [];
   });
-  // A manifest without products may be of a later format, which has to be said.
+  // A manifest without products may be of a later format, and she is then told to update the app.
   const lists = found.filter(({ file }) => file === 'products');
   const [first, second] = (lists.length > 0 ? lists : found).sort((a, b) => a.depth - b.depth);
   if (first?.file === 'products' && first.depth === second?.depth && first.root !== second.root) {

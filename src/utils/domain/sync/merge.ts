@@ -44,7 +44,7 @@ const buildsOn = (later: ProductRecord, earlier: ProductRecord) =>
 const undated = (content: ProductContent | null) =>
   content && { ...content, createdAt: 0, reviewedAt: 0 };
 
-/** Whether there is nothing to choose between two versions. The app sets the dates, not she. */
+/** Whether there is nothing to choose between two versions. Their dates do not count. */
 export const saysTheSame = (a: ProductRecord, b: ProductRecord): boolean =>
   isEqual(undated(a.content), undated(b.content));
 

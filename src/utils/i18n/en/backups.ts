@@ -66,12 +66,15 @@ export const backups = {
     canGoBack: 'A safety backup is made first.',
     countChanged: 'Your collection has changed.',
     behindCloud:
-      'Changes in your cloud could not be fetched. The backup will replace those too, and you can then choose which to keep. Products added elsewhere stay.',
+      'Your cloud could not be read. Edits made elsewhere will be replaced too, and offered back when you sync.',
     unsavedPhotos: (count: number, names: string) =>
       count === 1
         ? `The photo of ${names} is not on this device, and may be lost for good. Let your devices sync first.`
         : `The photos of ${names} are not on this device, and may be lost for good. Let your devices sync first.`,
-    photosStay: 'A product whose photo is damaged or missing keeps the one that it has now.',
+    photosStay: (count: number): string =>
+      count === 1
+        ? 'The product keeps its current photo, if any.'
+        : 'The products keep their current photos, if any.',
     action: 'Replace collection',
     anyway: 'Replace anyway',
   },

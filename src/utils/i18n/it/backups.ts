@@ -53,12 +53,13 @@ export const backups: typeof en.backups = {
     canGoBack: 'Prima viene creato un backup di sicurezza.',
     countChanged: 'La collezione è cambiata.',
     behindCloud:
-      'Impossibile scaricare le modifiche dal cloud. Il backup sostituirà anche quelle, e poi potrai scegliere quali tenere. I prodotti aggiunti altrove restano.',
+      'Impossibile leggere il cloud. Saranno sostituite anche le modifiche fatte altrove: potrai recuperarle dopo la sincronizzazione.',
     unsavedPhotos: (count, names) =>
       count === 1
         ? `La foto di ${names} non è su questo dispositivo e potrebbe andare persa. Lascia prima sincronizzare i tuoi dispositivi.`
         : `Le foto di ${names} non sono su questo dispositivo e potrebbero andare perse. Lascia prima sincronizzare i tuoi dispositivi.`,
-    photosStay: 'Se una foto manca o è danneggiata, il prodotto tiene quella che ha ora.',
+    photosStay: count =>
+      count === 1 ? 'Resta quella attuale, se c’è.' : 'Restano quelle attuali, se ci sono.',
     action: 'Sostituisci collezione',
     anyway: 'Sostituisci comunque',
   },
