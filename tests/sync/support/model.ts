@@ -17,7 +17,6 @@ export function createModel(fault) {
   const isSame = (a, b) => a.id === b.id && isEqual(a.ancestry, b.ancestry);
   const find = version => writes.find(each => isSame(each, version));
   const follows = (later, earlier) => later.ancestors.has(earlier);
-  const rivals = write => writes.filter(other => other.id === write.id && other !== write);
   const saysTheSame = (a, b) => a.id === b.id && isEqual(a.content, b.content);
 
   function checkDate({ content, editedAt, updatedAt }) {
@@ -71,9 +70,14 @@ export function createModel(fault) {
       const offered = [...replacedPhones.values(), ...devices.map(each => each.kept)].flat();
       const shown = [...devices[0].records, ...offered];
       for (const write of writes.filter(each => each.content)) {
-        const isSpokenFor = other =>
-          follows(other, write) || (saysTheSame(other, write) && other.updatedAt > write.updatedAt);
-        if (!rivals(write).some(isSpokenFor) && !shown.some(each => saysTheSame(each, write))) {
+        // A later copy answers for it, and so does a write that builds on it or on its twin.
+        const copies = writes.filter(each => saysTheSame(each, write));
+        const isSpokenFor = copies.some(
+          copy =>
+            copy.updatedAt > write.updatedAt ||
+            (copy.updatedAt === write.updatedAt && writes.some(other => follows(other, copy))),
+        );
+        if (!isSpokenFor && !shown.some(each => saysTheSame(each, write))) {
           fault(`Lost unseen: ${write.content.note}`);
         }
       }
