@@ -1,21 +1,28 @@
-// A page cannot refuse Back. So the app adds spare entries to the history, takes a step back among
-// them as a press of the button, and steps forward again. With nothing to close, it lets her leave.
+// A page cannot refuse Back. So the app keeps spare entries in the history, and takes each step back
+// among them as a press of the button. With nothing to close, it steps on back and lets her leave.
 
-/** More than one, so that quick presses do not leave the app before it has stepped forward. */
-const SPARE_ENTRIES = 3;
+const SPARE_ENTRIES = 4;
 
 const handlers: (() => void)[] = [];
 const currentEntry = () => (history.state as { spare?: number } | null)?.spare ?? 0;
 let entry = currentEntry();
+
+function addSpareEntries() {
+  while (entry < SPARE_ENTRIES) history.pushState({ spare: ++entry }, '');
+}
+
+// Chrome skips entries that a page adds in answer to Back, so they are replaced on the next click.
+window.addEventListener('click', addSpareEntries, { capture: true });
 
 window.addEventListener('popstate', () => {
   const wentBack = currentEntry() < entry;
   entry = currentEntry();
   if (!wentBack) return;
   const handler = handlers.at(-1);
-  // The entries are reused, because Chrome skips any that a page adds in answer to Back.
-  history.go(handler ? SPARE_ENTRIES - entry : -1);
-  handler?.();
+  if (!handler) return history.back();
+  // They are running out before any click, so the used ones are taken again.
+  if (entry <= 1) history.go(SPARE_ENTRIES - entry);
+  handler();
 });
 
 /**
@@ -23,7 +30,7 @@ window.addEventListener('popstate', () => {
  * fallback waits behind all the others.
  */
 export function onBackButton(handler: () => void, { isFallback = false } = {}): () => void {
-  if (entry === 0) while (entry < SPARE_ENTRIES) history.pushState({ spare: ++entry }, '');
+  if (entry === 0) addSpareEntries();
   if (isFallback) handlers.unshift(handler);
   else handlers.push(handler);
   return () => void handlers.splice(handlers.indexOf(handler), 1);

@@ -16,10 +16,13 @@ test('Back closes a sheet or a dialog, then a screen, then leaves the app', asyn
   await app.button('Category').click();
   await page.goBack();
   await expect(app.dialog()).toBeHidden();
-  await page.goBack();
-  await expect(app.button('Discard')).toBeVisible();
-  await page.goBack();
-  await expect(app.dialog()).toBeHidden();
+  // More presses in a row than the history has spare entries.
+  for (let round = 0; round < 3; round++) {
+    await page.goBack();
+    await expect(app.button('Discard')).toBeVisible();
+    await page.goBack();
+    await expect(app.dialog()).toBeHidden();
+  }
   await expect(app.field('Name')).toHaveValue('Serum');
 
   await app.field('Name').clear();
