@@ -16,7 +16,6 @@ interface Props {
   /** Keep it stable, or every card renders again. */
   onOpen: (id: string) => void;
   header: ReactElement | null;
-  empty?: ReactElement;
   footer?: ReactElement;
   ref?: RefObject<ProductListRef | null>;
 }
@@ -25,7 +24,7 @@ const idOf = (product: ProductSummary) => product.id;
 // A new product must appear at the top, not be scrolled past.
 const FREE_POSITION = { disabled: true };
 
-export function ProductList({ products, onOpen, header, empty, footer, ref }: Props): ReactElement {
+export function ProductList({ products, onOpen, header, footer, ref }: Props): ReactElement {
   const { columns, stacked } = useCardLayout();
   const ownRef = useRef<ProductListRef>(null);
   const list = ref ?? ownRef;
@@ -45,7 +44,6 @@ export function ProductList({ products, onOpen, header, empty, footer, ref }: Pr
       renderItem={renderItem}
       numColumns={columns}
       ListHeaderComponent={header}
-      ListEmptyComponent={empty}
       ListFooterComponent={footer}
       contentContainerStyle={padding}
       maintainVisibleContentPosition={FREE_POSITION}

@@ -4,6 +4,13 @@ import { LARGER_SHAMPOO, lotion, MISS, shampoo, test, UNSAVED } from './support/
 test('Find by name searches both shelves, and choosing changes nothing', async ({ app, shop }) => {
   await shop(shampoo, { name: 'Dry shampoo', rating: null }, lotion);
   await app.button('Find by name').click();
+  await expect(app.field('Search')).toBeFocused();
+  await app.field('Search').fill('sinks');
+  await expect(app.heading('In your notes')).toBeVisible();
+  await expect(app.card(lotion.name)).toBeVisible();
+  await app.field('Search').fill('lotoin');
+  await expect(app.heading(/“lotion”/)).toBeVisible();
+  await expect(app.button('Add “lotoin”')).toBeVisible();
   await app.field('Search').fill('shampoo');
   await expect(app.card(lotion.name)).toBeHidden();
   await expect(app.card('Dry shampoo')).toBeVisible();
@@ -15,6 +22,21 @@ test('Find by name searches both shelves, and choosing changes nothing', async (
   await expect(app.text(shampoo.barcode)).toBeVisible();
   await app.button('Back').click();
   await expect(app.field('Type a barcode')).toBeVisible();
+});
+
+test('with no match, it offers to add the typed name with the missed code', async ({
+  app,
+  shop,
+}) => {
+  await shop(lotion);
+  await app.lookUp(`${UNSAVED}>`);
+  await app.dialog().getByRole('button', { name: 'Find by name' }).click();
+  await expect(app.card(lotion.name)).toBeVisible();
+  await expect(app.field('Search')).not.toBeFocused();
+  await app.field('Search').fill('Lip oil');
+  await app.button('Add “Lip oil”').click();
+  await expect(app.field('Name')).toHaveValue('Lip oil');
+  await expect(app.field('Barcode')).toHaveValue(UNSAVED);
 });
 
 test('another size is saved from a similar barcode, and the scanner is ready again', async ({

@@ -192,6 +192,17 @@ test('a miss counts similar barcodes, and after a link the verdict shows at once
   expect(screen.getByText('Skip it')).toBeOnTheScreen();
 });
 
+test('Find by name finds a note, and else offers to add the name with the missed code', async () => {
+  const { hold } = await openScanner({ name: 'Lotion', note: 'Smells of roses' });
+  await hold({ value: UNSAVED });
+  await press('Find by name');
+  await type('Search', 'roses');
+  expect(await screen.findByText('In your notes')).toBeOnTheScreen();
+  await type('Search', 'Lip oil');
+  await press('Add “Lip oil”');
+  expect(await screen.findByLabelText('Barcode')).toHaveDisplayValue(UNSAVED);
+});
+
 test('the sheet shows each other verdict that she gave under the same name and brand', async () => {
   const twins = [4, 1, 2, 3].map(rating => ({ name: 'LOTION', rating }));
   const { hold } = await openScanner(...ROW, ...twins, {

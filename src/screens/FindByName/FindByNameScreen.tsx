@@ -2,20 +2,21 @@ import type { StaticScreenProps } from '@react-navigation/native';
 import type { ComponentProps, ReactElement } from 'react';
 import { useCallback, useState } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
+import { Button } from '@/components/Button';
 import { EmptyState } from '@/components/EmptyState';
 import { Header } from '@/components/Header';
 import { GroupTitle, ProductGroup } from '@/components/ProductGroup';
-import { ProductList } from '@/components/ProductList';
 import { Screen } from '@/components/Screen';
 import { SearchField } from '@/components/SearchField';
-import { Spinner } from '@/components/Spinner';
 import { Text } from '@/components/Text';
 import { space } from '@/components/theme';
 import { useAppSelector, useRead } from '@/store/hooks';
-import { selectCollectionVersion, selectProductCount } from '@/store/products/productsSlice';
+import { selectCollectionVersion } from '@/store/products/productsSlice';
 import { loadDetails } from '@/store/products/productTasks';
 import { useStrings } from '@/utils/i18n/strings';
 import { BackButton } from '../shared/BackButton';
+import { SearchResultList } from '../shared/search/SearchResultList';
+import { useStackNavigation } from '../shared/useStackNavigation';
 import { ChosenProduct } from './ChosenProduct';
 import { useCandidates } from './useCandidates';
 
@@ -25,33 +26,37 @@ type Props = StaticScreenProps<{ barcode?: string }>;
 /** Finds a product on either shelf when its pack will not scan, or has a code that is not saved. */
 export function FindByNameScreen({ route }: Props): ReactElement {
   const t = useStrings();
+  const navigation = useStackNavigation();
   const { barcode } = route.params;
   const [query, setQuery] = useState('');
   const [chosenId, setChosenId] = useState<string | null>(null);
-  const { similar, others, isComplete } = useCandidates(barcode, query);
-  const hasProducts = useAppSelector(state => selectProductCount(state) > 0);
+  const { similar, results } = useCandidates(barcode, query);
 
   const choose = useCallback((id: string) => {
     Keyboard.dismiss();
     setChosenId(id);
   }, []);
 
-  function empty() {
-    if (!isComplete) return <Spinner />;
-    if (similar.length > 0) return <View />;
-    return <EmptyState icon="magnify" {...t.findByName[hasProducts ? 'noMatch' : 'noProducts']} />;
-  }
+  const name = query.trim();
+  const addNamed = name !== '' && (
+    <Button
+      icon="plus"
+      label={t.shelf.addNamed(name)}
+      onPress={() => navigation.replace('Editor', { status: 'reviewed', name, barcode })}
+    />
+  );
 
   return (
     <Screen wide>
       <Header title={t.scanner.findByName} leading={<BackButton />} />
-      <ProductList
-        products={others}
+      <SearchResultList
+        results={results}
         onOpen={choose}
         header={
           <>
             <View style={styles.header}>
-              <SearchField onSearch={setQuery} />
+              {/* After a miss, a keyboard would hide the similar barcodes. */}
+              <SearchField autoFocus={!barcode} onSearch={setQuery} />
               {barcode && (
                 <Text variant="caption" color="muted">
                   {t.findByName.intro(barcode)}
@@ -61,11 +66,19 @@ export function FindByNameScreen({ route }: Props): ReactElement {
             {similar.length > 0 && (
               <ProductGroup title={t.findByName.similar} products={similar} onOpen={choose} />
             )}
-            {similar.length > 0 && others.length > 0 && <GroupTitle title={t.findByName.others} />}
+            {similar.length > 0 && results.listed.length > 0 && (
+              <GroupTitle title={t.findByName.others} />
+            )}
           </>
         }
-        empty={empty()}
-      />
+        nothing={
+          <EmptyState icon="magnify" {...(name ? t.shelf.noMatch : t.findByName.noProducts)}>
+            {addNamed}
+          </EmptyState>
+        }
+      >
+        {results.closeWords.length > 0 && <View style={styles.add}>{addNamed}</View>}
+      </SearchResultList>
       {chosenId && (
         <Choice
           key={chosenId}
@@ -94,4 +107,5 @@ function Choice({
 
 const styles = StyleSheet.create({
   header: { gap: space.md, paddingHorizontal: space.xs, paddingBottom: space.sm },
+  add: { alignItems: 'center', paddingTop: space.sm },
 });

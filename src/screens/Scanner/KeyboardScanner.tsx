@@ -3,7 +3,7 @@ import { useRef } from 'react';
 import { StyleSheet, TextInput } from 'react-native';
 import { size } from '@/components/theme';
 
-export interface KeyboardScannerProps {
+interface Props {
   /** The last code was typed and ended with the return key, as a keyboard scanner's does. */
   isExpected: boolean;
   onCode: (text: string) => void;
@@ -13,7 +13,7 @@ export interface KeyboardScannerProps {
  * Takes the codes of a scanner that types, while a sheet covers the number field. A phone sends keys
  * only to a focused field, so this is one, unseen and with no keyboard on screen.
  */
-export function KeyboardScanner({ isExpected, onCode }: KeyboardScannerProps): ReactElement | null {
+export function KeyboardScanner({ isExpected, onCode }: Props): ReactElement | null {
   const field = useRef<ComponentRef<typeof TextInput>>(null);
   if (!isExpected) return null;
   return (

@@ -1,11 +1,16 @@
 import { useEffect, useEffectEvent } from 'react';
-import type { KeyboardScannerProps } from './KeyboardScanner';
 
 // Keys further apart than this belong to different codes.
 const PAUSE_MS = 2000;
 
+interface Props {
+  /** Only phones need this, since a page hears every key. */
+  isExpected: boolean;
+  onCode: (text: string) => void;
+}
+
 /** Takes a code typed anywhere outside the number field, as a scanner that types would. */
-export function KeyboardScanner({ onCode }: KeyboardScannerProps): null {
+export function KeyboardScanner({ onCode }: Props): null {
   const submit = useEffectEvent(onCode);
   useEffect(() => {
     let typed = '';

@@ -11,7 +11,7 @@ import { useAppSelector } from '@/store/hooks';
 import { selectAllProducts } from '@/store/products/productsSlice';
 import type { Product, Rating } from '@/utils/domain/product';
 import { verdictOf } from '@/utils/domain/product';
-import { findSameName } from '@/utils/domain/search/sameName';
+import { findAllSameName } from '@/utils/domain/search/sameName';
 import { useStrings } from '@/utils/i18n/strings';
 
 interface Twin {
@@ -24,15 +24,9 @@ export function useTwins(product: Product): Twin[] {
   const products = useAppSelector(selectAllProducts);
   return useMemo(() => {
     const own = product.rating && verdictOf(product.rating);
-    const twins = ([1, 2, 3, 4, 5] as const).flatMap(rating => {
-      const twin =
-        verdictOf(rating) !== own &&
-        findSameName(
-          products.filter(other => other.rating === rating),
-          product,
-        );
-      return twin ? [{ id: twin.id, rating }] : [];
-    });
+    const twins = findAllSameName(products, product).flatMap(({ id, rating }) =>
+      rating && verdictOf(rating) !== own ? [{ id, rating }] : [],
+    );
     return uniqBy(sortBy(twins, 'rating'), twin => verdictOf(twin.rating));
   }, [products, product]);
 }

@@ -41,10 +41,6 @@ export const findByName = {
   intro: (barcode: string) => `No product has the barcode ${barcode}.`,
   similar: 'Similar barcodes',
   others: 'Other products',
-  noMatch: {
-    title: 'No matches',
-    message: 'Neither shelf has it. Try fewer words, or just the brand.',
-  },
   noProducts: { title: 'Nothing saved yet', message: 'Go back and scan the pack to save it.' },
   link: 'Link this barcode',
   saveAnother: 'Save another size or shade',

@@ -43,10 +43,6 @@ export const findByName: typeof en.findByName = {
   intro: barcode => `Nessun prodotto ha il codice ${barcode}.`,
   similar: 'Codici a barre simili',
   others: 'Altri prodotti',
-  noMatch: {
-    title: 'Nessun risultato',
-    message: 'Non è né in Collezione né in Da provare. Prova con meno parole, o solo con la marca.',
-  },
   noProducts: {
     title: 'Ancora nessun prodotto',
     message: 'Torna indietro e scansiona la confezione per salvarla.',
