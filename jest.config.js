@@ -47,5 +47,6 @@ const phones = [phone('ios'), phone('android')];
 
 module.exports = {
   projects: [logic, ...phones, ...[logic, ...phones].map(corpus)],
+  maxWorkers: '100%',
   testTimeout: 120_000,
 };

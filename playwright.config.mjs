@@ -10,6 +10,7 @@ export const QUIET_CHROMIUM = {
 
 export default defineConfig({
   fullyParallel: true,
+  workers: '100%',
   forbidOnly: !!process.env.CI,
   timeout: 180_000,
   expect: { timeout: 20_000 },

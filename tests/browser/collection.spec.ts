@@ -1,5 +1,6 @@
 import { appOn, expect, test } from './support/app';
 import { expectShown, fillShelves } from './support/shelf';
+import { untilStill } from './support/stillness';
 
 async function addThree(app) {
   await app.add({ name: 'Serum', brand: 'Nuxe', rating: 5 });
@@ -172,7 +173,7 @@ test('a long list mounts only a screenful, even behind another screen or tab', a
 
   for (const cover of [app.tab('To try'), app.tab('Collection'), app.button('Scan')]) {
     await cover.click();
-    await app.page.waitForTimeout(500);
+    await untilStill(app.page);
     expect(await mounted.count()).toBeGreaterThan(0);
     expect(await mounted.count()).toBeLessThan(40);
   }

@@ -289,11 +289,13 @@ test("a failed look-up takes the last pack's verdict away, and says so", async (
   await hold({ value: LOTION });
   jest.spyOn(console, 'warn').mockImplementation(() => {});
   const database = databases.get('beauty-log.sqlite');
-  database.execute('ALTER TABLE versions RENAME TO elsewhere');
+  const fault = jest.spyOn(database, 'execute').mockImplementation(() => {
+    throw new Error('disk I/O error');
+  });
   await hold({ value: SHAMPOO });
   expect(screen.queryByText('Buy again')).toBeNull();
   expect(screen.getByText(/could not be read/)).toBeOnTheScreen();
-  database.execute('ALTER TABLE elsewhere RENAME TO versions');
+  fault.mockRestore();
   await hold({ value: SHAMPOO });
   expect(screen.getByText('Skip it')).toBeOnTheScreen();
 });

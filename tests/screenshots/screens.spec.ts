@@ -2,6 +2,7 @@
 import { mkdirSync } from 'node:fs';
 import sharp from 'sharp';
 import { test } from '../browser/support/cameraTest';
+import { untilStill } from '../browser/support/stillness';
 import { setTextSize, tour } from '../browser/support/tour';
 
 const SETS = {
@@ -24,8 +25,7 @@ for (const [set, { textSize = 100, forReadme = [], ...options }] of Object.entri
         archive: testInfo.outputPath('sample.zip'),
         async visit(screen) {
           await app.page.evaluate(() => document.activeElement.blur());
-          // Time for photos to load.
-          await app.page.waitForTimeout(500);
+          await untilStill(app.page);
           const picture = await app.page.screenshot({
             path: `build/screenshots/${set}/${screen}.png`,
           });

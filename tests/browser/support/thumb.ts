@@ -1,3 +1,5 @@
+import { untilStill } from './stillness';
+
 /**
  * Taps a control, and taps the same spot again as soon as the app has drawn what the first tap
  * brought up. The guard's 400 ms timer is held meanwhile, so a slow machine cannot make it two taps.
@@ -17,9 +19,11 @@ export async function doubleTap(app, control) {
       window.heldTimers.forEach(run => run());
     };
   });
+  const text = await page.locator('body').innerText();
   await page.touchscreen.tap(...spot);
-  await page.waitForTimeout(300);
+  await page.waitForFunction(before => document.body.innerText !== before, text);
+  await untilStill(page);
   await page.touchscreen.tap(spot[0] + 6, spot[1] - 6);
-  await page.waitForTimeout(300);
+  await untilStill(page);
   await page.evaluate(() => window.releaseTimers());
 }
