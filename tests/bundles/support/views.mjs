@@ -52,7 +52,7 @@ export function createViews(later, hybridViews) {
     uiManager: standIn({
       ...measuring,
       createNode(tag, type, _, props, handle) {
-        if (props.hybridRef) later(() => props.hybridRef.f(hybridViews[type]));
+        if (props?.hybridRef) later(() => props.hybridRef.f(hybridViews[type]));
         return { tag, type, props: { ...props }, handle, children: [] };
       },
       cloneNodeWithNewProps: (view, props) => clone(view, props, view.children),
