@@ -1,4 +1,5 @@
 // The native sides of the libraries that store things: over a real folder, and over sql.js.
+import { createHash } from 'node:crypto';
 import * as fs from 'node:fs';
 import { dirname, join } from 'node:path';
 import initSqlJs from 'sql.js';
@@ -34,6 +35,7 @@ export function createFileSystem(container) {
       fs.readFileSync(path).toString('base64', start, start + length),
     writeFile: async (path, contents) => fs.writeFileSync(path, contents, 'base64'),
     appendFile: async (path, contents) => fs.appendFileSync(path, contents, 'base64'),
+    hash: async (path, kind) => createHash(kind).update(fs.readFileSync(path)).digest('hex'),
     copyFile: async (from, to) => fs.copyFileSync(from, to),
     moveFile: async (from, to) => fs.renameSync(from, to),
     unlink: async path => fs.rmSync(path, { recursive: true }),
