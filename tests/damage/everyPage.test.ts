@@ -1,3 +1,5 @@
+import { readFileSync } from 'node:fs';
+import { join } from 'node:path';
 import range from 'lodash/range';
 import { selectKeptDrafts } from '@/store/draft/draftSlice';
 import { contentOf } from '@/utils/domain/product';
@@ -116,8 +118,9 @@ test.each([
   expect(contentsOf(products)).toEqual(contentsOf(stillIn(damaged, collection)));
 });
 
-test('a sound database passes the check', async () => {
-  const { device } = await aCollection(5);
+test.each(['v1', 'v3'])('the sound database of %s passes the check', async version => {
+  const file = join(__dirname, '../fixtures', version, 'database/beauty-log.sqlite');
+  const device = await launchWithFiles(null, readFileSync(file));
   await device.store.services.photos.sweep();
   expect([phaseOf(device), device.errors.reported]).toEqual(['ready', []]);
 });

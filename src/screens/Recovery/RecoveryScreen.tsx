@@ -33,13 +33,14 @@ export function RecoveryScreen({ failure }: { failure: StartupFailure }): ReactE
       <Page>
         <EmptyState icon={failure === 'inUse' ? 'tab' : 'lifebuoy'} {...t.recovery[failure]}>
           <Button
+            kind={failure === 'damaged' ? 'tonal' : undefined}
             label={t.common.tryAgain}
             disabled={isBusy}
             onPress={() => dispatch(startupRetried())}
           />
           {canStartAfresh && (
             <Button
-              kind="tonal"
+              kind={failure === 'damaged' ? undefined : 'tonal'}
               label={t.startAfresh.action}
               busy={isBusy}
               onPress={() => finding.start()}

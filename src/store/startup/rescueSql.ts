@@ -82,16 +82,17 @@ export async function readRescue(sql: Sql, device: Device): Promise<Rescue> {
 
   // Lets SQLite go on reading where the schema is partly broken, or the file is cut short.
   await query('PRAGMA writable_schema = ON');
+  const newId = () => device.newId();
   const versions: ProductRecord[] = [];
   for (const row of await readableRows(query, 'products')) {
     const content = rescuedContent(row);
     if (!content) continue;
     const stamps = await query('SELECT * FROM versions WHERE id = ?', [String(row.id)]);
-    versions.push(rescuedRecord({ ...stamps?.[0], id: row.id }, content, device.newId));
+    versions.push(rescuedRecord({ ...stamps?.[0], id: row.id }, content, newId));
   }
   for (const row of await readableRows(query, 'kept_edits')) {
     const content = rescuedKeptContent(row);
-    if (content) versions.push(rescuedRecord(row, content, device.newId));
+    if (content) versions.push(rescuedRecord(row, content, newId));
   }
   // A kept edit takes the place of a product that is gone.
   const products = uniqBy(versions, version => version.id);

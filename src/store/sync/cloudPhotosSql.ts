@@ -1,6 +1,6 @@
 import type { Sql } from '@/utils/device/database/types';
-import { photoNames } from '@/utils/domain/product';
 import type { ProductRecord } from '@/utils/domain/sync/record';
+import { photosOf } from '@/utils/domain/sync/record';
 import { LIST } from '../db/statements';
 
 type PhotoQueue = 'photo_uploads' | 'photo_downloads';
@@ -14,9 +14,6 @@ const IS_SHOWN = `(${isIn('products', 'cloud_photos.name')}
   OR EXISTS (SELECT 1 FROM previous_photos WHERE previous = cloud_photos.name))`;
 
 const namesIn = async (rows: Promise<{ name: string }[]>) => (await rows).map(row => row.name);
-
-const photosOf = (records: readonly ProductRecord[]) =>
-  records.flatMap(record => photoNames(record.content?.photo));
 
 export async function enqueue(sql: Sql, queue: PhotoQueue, names: string[]): Promise<void> {
   await sql(`INSERT OR IGNORE INTO ${queue} SELECT value FROM json_each(?)`, [

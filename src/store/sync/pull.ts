@@ -1,7 +1,7 @@
 import chunk from 'lodash/chunk';
 import difference from 'lodash/difference';
 import type { SagaGenerator } from 'typed-redux-saga';
-import { put, select } from 'typed-redux-saga';
+import { cancelled, put, select } from 'typed-redux-saga';
 import type { Unreadable } from '@/utils/domain/sync/cloudFormat';
 import { changeEntries, checkEntries } from '@/utils/domain/sync/cloudFormat';
 import { createPacer } from '../pacing';
@@ -113,7 +113,7 @@ export function* pull(session: Session, listing: Listing): SagaGenerator<void> {
   try {
     yield* transferAll(session, { step: 'pull', names, atOnce: 1, makesWay: false, transfer });
   } finally {
-    yield* countUnread(session, listing);
+    if (!(yield* cancelled())) yield* countUnread(session, listing);
   }
 
   // A file that has left the cloud deletes no product. Records that only it held are sent again.

@@ -4,7 +4,7 @@ import { nativePath } from '../files/nativePath';
 import { fileNameOf, folderOf } from '../files/pathParts';
 import type { ICloudLibrary } from './iCloudLibrary';
 
-// Less than the sync engine gives a listing, so that its first round can carry on by the folder.
+// Shorter than sync's limit for a listing, so that the first round can fall back on the folder.
 const LONGEST_SILENCE_MS = 15_000;
 
 class SilentQueryError extends Error {
@@ -69,7 +69,7 @@ export function createICloudQuery(iCloud: ICloudLibrary, report: ReportError): I
       }
       wait = { prolong, end };
       prolong();
-      // The library starts a query only to follow a write. Patched, that query stands for good.
+      // The library starts a query only to follow a write. Our patch keeps that query running.
       const options = { override: true, onProgress() {} };
       iCloud.writeFile(nativePath('cache/icloud-query'), '', options).catch((error: unknown) => {
         gathering = null;

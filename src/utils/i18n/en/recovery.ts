@@ -32,7 +32,7 @@ export const startAfresh = {
     return `Start afresh with ${common.products(products)}${drafts > 0 ? andDrafts : ''}?`;
   },
   message:
-    'Nothing else can be read. What is missing can come back only from your cloud or a backup. The old file is not deleted.',
+    'If anything is missing, only sync or a backup can bring it back. The old file is not deleted.',
   failed: {
     noSpace: 'This device is out of space. Free some and try again.',
     unexpected: 'That did not work. Nothing was changed.',

@@ -33,7 +33,7 @@ export const startAfresh: typeof en.startAfresh = {
     return `Ricominciare con ${common.products(products)}${drafts > 0 ? andDrafts : ''}?`;
   },
   message:
-    'Non si riesce a leggere altro. Ciò che manca può tornare solo dal cloud o da un backup. Il vecchio file non viene eliminato.',
+    'Se manca qualcosa, può tornare solo dal cloud o da un backup. Il vecchio file non viene eliminato.',
   failed: {
     noSpace: 'Lo spazio sul dispositivo è esaurito. Liberane un po’ e riprova.',
     unexpected: 'Non ha funzionato. Non è cambiato nulla.',
