@@ -15,8 +15,9 @@ interface Props {
   products: readonly ProductSummary[];
   /** Keep it stable, or every card renders again. */
   onOpen: (id: string) => void;
-  header: ReactElement | null;
-  footer?: ReactElement;
+  /** It may be mounted anew when the phone turns, so keep no state in it that must last. */
+  header: ReactElement;
+  footer: ReactElement;
   ref?: RefObject<ProductListRef | null>;
 }
 
@@ -28,7 +29,7 @@ export function ProductList({ products, onOpen, header, footer, ref }: Props): R
   const { columns, stacked } = useCardLayout();
   const ownRef = useRef<ProductListRef>(null);
   const list = ref ?? ownRef;
-  const notePlace = useKeptPlace(list);
+  const { key, ...place } = useKeptPlace(list, { columns, length: products.length });
   const paddingBottom = useBottomClearance();
   const padding = useMemo(() => ({ paddingHorizontal: space.md, paddingBottom }), [paddingBottom]);
   const renderItem = useCallback<ListRenderItem<ProductSummary>>(
@@ -38,7 +39,8 @@ export function ProductList({ products, onOpen, header, footer, ref }: Props): R
   return (
     <FlashList
       ref={list}
-      onScroll={notePlace}
+      key={key}
+      {...place}
       data={products}
       keyExtractor={idOf}
       renderItem={renderItem}

@@ -11,23 +11,23 @@ const creams = count => Array.from({ length: count }, (_, n) => ({ name: `Cream 
 test('the controls leave room for a card and scroll away, and turning the phone keeps her place', async ({
   app,
 }, testInfo) => {
-  await fillShelves(app, testInfo, creams(135));
+  await fillShelves(app, testInfo, creams(400));
   await app.page.setViewportSize({ width: 568, height: 320 });
   await expect(app.card('Cream 1')).toBeInViewport({ ratio: 1 });
 
   await app.page.setViewportSize(UPRIGHT);
   await expect(app.card('Cream 5')).toBeInViewport();
   await app.card('Cream 3').hover();
-  await app.page.mouse.wheel(0, 5000);
-  await expect(app.card('Cream 47')).toBeInViewport();
+  await app.page.mouse.wheel(0, 33_000);
+  await expect(app.card('Cream 306')).toBeInViewport();
   await expect(app.heading('Collection')).not.toBeInViewport();
 
   for (const size of [SIDEWAYS, UPRIGHT, SIDEWAYS]) {
     await app.page.setViewportSize(size);
     await expect
-      .poll(async () => (await app.card('Cream 47').boundingBox()).width < 390)
+      .poll(async () => (await app.card('Cream 306').boundingBox()).width < 390)
       .toBe(size === UPRIGHT);
-    await expect(app.card('Cream 47')).toBeInViewport();
+    await expect(app.card('Cream 306')).toBeInViewport();
   }
 });
 

@@ -49,20 +49,20 @@ export function FindByNameScreen({ route }: Props): ReactElement {
   return (
     <Screen wide>
       <Header title={t.scanner.findByName} leading={<BackButton />} />
+      <View style={styles.field}>
+        {/* After a miss, a keyboard would hide the similar barcodes. */}
+        <SearchField autoFocus={!barcode} onSearch={setQuery} />
+      </View>
       <SearchResultList
         results={results}
         onOpen={choose}
         header={
           <>
-            <View style={styles.header}>
-              {/* After a miss, a keyboard would hide the similar barcodes. */}
-              <SearchField autoFocus={!barcode} onSearch={setQuery} />
-              {barcode && (
-                <Text variant="caption" color="muted">
-                  {t.findByName.intro(barcode)}
-                </Text>
-              )}
-            </View>
+            {barcode && (
+              <Text variant="caption" color="muted" style={styles.intro}>
+                {t.findByName.intro(barcode)}
+              </Text>
+            )}
             {similar.length > 0 && (
               <ProductGroup title={t.findByName.similar} products={similar} onOpen={choose} />
             )}
@@ -106,6 +106,7 @@ function Choice({
 }
 
 const styles = StyleSheet.create({
-  header: { gap: space.md, paddingHorizontal: space.xs, paddingBottom: space.sm },
+  field: { paddingHorizontal: space.lg, paddingBottom: space.sm },
+  intro: { padding: space.xs },
   add: { alignItems: 'center', paddingTop: space.sm },
 });
