@@ -9,8 +9,6 @@ interface Note {
 }
 
 const NOTES_PER_BATCH = 500;
-// A barcode lookup may have to wait for one statement, so none reads more rows than this.
-const ROWS_PER_SEARCH = 2500;
 
 /** Replaces what is stored for these products. An empty note leaves no row. */
 export async function writeNoteWords(sql: Sql, notes: readonly Note[]): Promise<void> {
@@ -39,34 +37,19 @@ export async function rewriteNoteWords(sql: Sql): Promise<void> {
   }
 }
 
-export type RowRange = [first: number, last: number];
-
-/** Ranges that cover every note between them. */
-export async function readRowRanges(sql: Sql): Promise<RowRange[]> {
-  const [row] = await sql<{ last: number | null }>('SELECT max(rowid) AS last FROM note_words');
-  return Array.from({ length: Math.ceil((row?.last ?? 0) / ROWS_PER_SEARCH) }, (_, index) => [
-    index * ROWS_PER_SEARCH + 1,
-    (index + 1) * ROWS_PER_SEARCH,
-  ]);
-}
-
 interface NotesWithLetters {
-  /** How they hold the letters. Where those run on through several words, the note's words. */
+  /** Where in a word they have the letters, or if these span several words, the note's words. */
   found: 'start' | 'inside' | ` ${string}`;
   ids: string[];
 }
 
-/** The notes in a range that have these letters in a row, whatever spaces lie between them. */
-export async function readNotesWithLetters(
-  sql: Sql,
-  letters: string,
-  range: RowRange,
-): Promise<NotesWithLetters[]> {
+/** The notes that have these letters in a row, whatever spaces lie between them. */
+export async function readNotesWithLetters(sql: Sql, letters: string): Promise<NotesWithLetters[]> {
   const groups = await sql<Pick<NotesWithLetters, 'found'> & { ids: string }>(
     `SELECT group_concat(id) AS ids,
        CASE WHEN instr(words, ?) THEN 'start' WHEN instr(words, ?) THEN 'inside' ELSE words END AS found
-     FROM note_words WHERE instr(letters, ?) AND rowid BETWEEN ? AND ? GROUP BY found`,
-    [` ${letters}`, letters, letters, ...range],
+     FROM note_words WHERE instr(letters, ?) GROUP BY found`,
+    [` ${letters}`, letters, letters],
   );
   return groups.map(({ found, ids }) => ({ found, ids: ids.split(',') }));
 }

@@ -1,4 +1,5 @@
 import type { SagaGenerator } from 'typed-redux-saga';
+import type { Sql } from '@/utils/device/database/types';
 import { withoutSpaces } from '@/utils/domain/search/fold';
 import type { NoteLine } from '@/utils/domain/search/noteLine';
 import { noteLineOf } from '@/utils/domain/search/noteLine';
@@ -10,8 +11,7 @@ import type { ShelfFilter } from '@/utils/domain/shelf';
 import { filterShelf } from '@/utils/domain/shelf';
 import type { ProductSummary } from '@/utils/domain/summary';
 import { readDb } from '../services';
-import type { RowRange } from './noteWordsSql';
-import { readNotes, readNotesWithLetters, readRowRanges } from './noteWordsSql';
+import { readNotes, readNotesWithLetters } from './noteWordsSql';
 
 export interface NoteSearch {
   /** Holds at least one word. */
@@ -37,22 +37,13 @@ export interface NoteResults {
   all: readonly ProductSummary[];
 }
 
-function* findInNotes(
-  word: TypedWord,
-  ranges: RowRange[],
-  signal?: AbortSignal,
-): SagaGenerator<WordInNotes> {
+async function findInNotes(sql: Sql, word: TypedWord): Promise<WordInNotes> {
   const wordStart = wordStartInNote(word);
   const ids = new Map<string, boolean>();
   for (const letters of new Set(word.map(withoutSpaces))) {
-    for (const range of ranges) {
-      if (signal?.aborted) break;
-      for (const group of yield* readDb(sql => readNotesWithLetters(sql, letters, range))) {
-        if (group.found === 'inside') group.ids.forEach(id => ids.set(id, !!ids.get(id)));
-        else if (group.found === 'start' || wordStart.test(group.found)) {
-          group.ids.forEach(id => ids.set(id, true));
-        }
-      }
+    for (const { found, ids: group } of await readNotesWithLetters(sql, letters)) {
+      if (found === 'inside') group.forEach(id => ids.set(id, ids.get(id) ?? false));
+      else if (found === 'start' || wordStart.test(found)) group.forEach(id => ids.set(id, true));
     }
   }
   return { word, ids };
@@ -64,10 +55,13 @@ export function* searchNotes(
   signal?: AbortSignal,
 ): SagaGenerator<NoteResults | null> {
   const words = typedWords(query);
-  const ranges = yield* readDb(readRowRanges);
   const inNotes: WordInNotes[] = [];
-  for (const word of words) inNotes.push(yield* findInNotes(word, ranges, signal));
-  if (signal?.aborted) return null;
+  for (const word of words) {
+    // She may have typed on while this waited its turn in the database's queue.
+    const found = yield* readDb(async sql => (signal?.aborted ? null : findInNotes(sql, word)));
+    if (!found) return null;
+    inNotes.push(found);
+  }
 
   const leftOut = new Set(alreadyFound);
   const foundOn = (products: readonly ProductSummary[]) =>

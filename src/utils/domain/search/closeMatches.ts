@@ -10,18 +10,19 @@ import { fromWordStart, matchesAnywhere, typedWords } from './search';
 
 type Named = Pick<ProductSummary, 'name' | 'brand' | 'searchKey'>;
 
-/** The words of all names and brands: each one's folded letters, and how she first wrote it. */
+/** The words of all names and brands: each one's folded letters, and a way that she wrote it. */
 export type SavedWords = ReadonlyMap<string, string>;
 
 const WORD = /[\p{L}\p{N}\p{M}]+/gu;
 // L’Oréal and anti-age count as one word as well as two.
-const COMPOUND = /[\p{L}\p{N}\p{M}]+(?:\p{P}[\p{L}\p{N}\p{M}]+)*/gu;
+const COMPOUND = new RegExp(`${WORD.source}(?:['’.-]${WORD.source})*`, WORD.flags);
 
 export function savedWords(products: readonly Named[]): SavedWords {
-  const texts = uniq(products.flatMap(({ name, brand }) => [name, brand]));
-  const text = uniq(texts.join(' ').split(' ')).join(' ');
+  // Most words repeat, so dropping repeats first leaves little to match and fold.
+  const all = products.map(({ name, brand }) => `${name} ${brand}`).join(' ');
+  const text = uniq(all.split(' ')).join(' ');
   const words = [...(text.match(COMPOUND) ?? []), ...(text.match(WORD) ?? [])];
-  return new Map(words.reverse().map(word => [fold(word), word]));
+  return new Map(words.map(word => [fold(word), word]));
 }
 
 const digitsOf = (word: string) => word.replace(/\P{N}/gu, '');
@@ -46,9 +47,12 @@ const doubtOf = (typed: string, letters: string) =>
 function readingsOf(word: TypedWord, saved: SavedWords): Reading[] {
   const typed = withoutSpaces(word[0]!);
   const allowed = editsAllowed(typed);
+  const typedLetter = new RegExp(`[${typed}]`, 'g');
   const readings: Reading[] = [{ edits: 0, doubt: 0, matches: matchesAnywhere(word) }];
   saved.forEach((meant, letters) => {
+    // The distance is slow, and each letter too many, too few or never typed is an edit already.
     if (Math.abs(letters.length - typed.length) > allowed) return;
+    if (letters.replace(typedLetter, '').length > allowed) return;
     const edits = distance(typed, letters).steps;
     // SPF30 is one edit from SPF50, and is another product.
     if (edits === 0 || edits > allowed || digitsOf(letters) !== digitsOf(typed)) return;

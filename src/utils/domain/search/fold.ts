@@ -3,7 +3,7 @@ import deburr from 'lodash/deburr';
 import memoize from 'lodash/memoize';
 import { keysTyped } from './hangul';
 
-// Letters that people write either way, and signs that Unicode would spell as "tm", "o" or "no".
+// Letters that people write either way, and signs that Unicode would turn into "tm", "o" or "no".
 const VARIANTS: Record<string, string> = {
   ς: 'σ',
   ٱ: 'ا',
@@ -57,6 +57,7 @@ export const plainWords = foldingBy(plainForm);
 /** The same for searching: an emoji is a word, and Korean is spelled key by key. Line breaks stay. */
 export const foldWords = foldingBy(piece => {
   const form = keysTyped(plainForm(piece));
+  // A sign that folds to letters, such as ㎖, is found by those.
   return form.startsWith(' ') && PICTURE.test(piece) ? ` ${piece} ` : form;
 });
 
