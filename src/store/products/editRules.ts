@@ -1,9 +1,9 @@
 import type { Sql } from '@/utils/device/database/types';
 import { entitlementOf } from '@/utils/domain/entitlement';
 import type { Product } from '@/utils/domain/product';
-import type { ProductRecord } from '@/utils/domain/sync/record';
 import { readOwnership } from '../premium/ownershipSql';
 import { countProducts, readDuplicate } from './productsSql';
+import type { StoredVersion } from './storeVersions';
 
 export type Refusal = { kind: 'duplicate'; existing: Product } | { kind: 'limitReached' };
 
@@ -21,7 +21,7 @@ export class EditRefused extends Error {
  */
 export async function checkEdits(
   sql: Sql,
-  edits: readonly { incoming: ProductRecord; current: ProductRecord | undefined }[],
+  edits: readonly StoredVersion[],
   freeLimit: number,
 ): Promise<void> {
   for (const { incoming, current } of edits) {

@@ -1,0 +1,51 @@
+import isEqual from 'lodash/isEqual';
+import type { Sql } from '@/utils/device/database/types';
+import type { Merge } from '@/utils/domain/sync/merge';
+import { merge } from '@/utils/domain/sync/merge';
+import type { ProductRecord } from '@/utils/domain/sync/record';
+import { addKeptEdits, deleteKeptEdits, readKeptEdits } from '../keptEdits/keptEditsSql';
+import type { Origin } from './recordsSql';
+import { readRecords, writeRecords } from './recordsSql';
+
+/** What this device had of a product before a change. */
+export interface Before {
+  current: ProductRecord | undefined;
+  keptBefore: ProductRecord[];
+}
+
+export interface StoredVersion extends Before, Merge {
+  incoming: ProductRecord;
+}
+
+export const hasWon = ({ winner }: StoredVersion): boolean => winner === 'incoming';
+
+export const changesKeptEdits = ({ kept, keptBefore }: StoredVersion): boolean =>
+  !isEqual(kept, keptBefore);
+
+/** Merges a version for each change, and writes the winners and the kept edits that result. */
+export async function storeVersions<Change extends { id: string }>(
+  sql: Sql,
+  changes: readonly Change[],
+  origin: Origin,
+  versionOf: (change: Change, before: Before) => ProductRecord,
+): Promise<StoredVersion[]> {
+  const ids = changes.map(change => change.id);
+  const [records, keptEdits] = [await readRecords(sql, ids), await readKeptEdits(sql, ids)];
+  const versions = changes.map(change => {
+    const before = { current: records.get(change.id), keptBefore: keptEdits.get(change.id) ?? [] };
+    const incoming = versionOf(change, before);
+    return { ...before, incoming, ...merge(before.current, incoming, before.keptBefore) };
+  });
+
+  const winners = versions.filter(hasWon).map(each => each.incoming);
+  if (winners.length > 0) await writeRecords(sql, winners, origin);
+
+  const revised = versions.filter(changesKeptEdits);
+  if (revised.length > 0) {
+    const revisedIds = revised.map(each => each.incoming.id);
+    const kept = revised.flatMap(each => each.kept);
+    await deleteKeptEdits(sql, revisedIds);
+    await addKeptEdits(sql, kept);
+  }
+  return versions;
+}
