@@ -86,7 +86,9 @@ export function createChecks(cloud, devices, fault) {
     noteDay() {
       checkCloud();
       const shown = shownInCloud();
-      for (const name of cloud.photos.keys()) {
+      // A device's own listing has the photos that it has handed over and the servers have yet to get.
+      const folders = [cloud, ...devices.map(device => device.link.outbox)];
+      for (const name of new Set(folders.flatMap(({ photos }) => [...photos.keys()]))) {
         if (!shown.includes(name)) unusedDays.set(name, (unusedDays.get(name) ?? 0) + 1);
       }
     },
