@@ -34,9 +34,7 @@ test('a write that fails shows an error and keeps the draft', async () => {
   await draftProduct('Night cream');
   database().execute('PRAGMA query_only = ON');
   await press('Save');
-  expect(
-    await screen.findByText(/could not be saved, but your draft is still here/),
-  ).toBeOnTheScreen();
+  expect(await screen.findByText(/^Not saved, but your draft is still here/)).toBeOnTheScreen();
 
   database().execute('PRAGMA query_only = OFF');
   await press('Save');
