@@ -66,7 +66,10 @@ test('a free user sees how much of the plan both shelves use', async ({ app }, t
   await expect(app.text(/^Free plan/)).toHaveCount(0);
 });
 
-test('the smallest phone has room for two cards, in Italian', async ({ app, context }) => {
+test('the smallest phone has room for two cards or one sideways, in Italian', async ({
+  app,
+  context,
+}) => {
   await addThree(app);
   await app.page.setViewportSize({ width: 320, height: 568 });
   await context.addInitScript(() =>
@@ -76,6 +79,8 @@ test('the smallest phone has room for two cards, in Italian', async ({ app, cont
   await expect(app.text(/^Sincronizzazione/)).toBeVisible();
   await expect(app.card('Mascara')).toBeInViewport({ ratio: 1 });
   await expect(app.card('Balm')).toBeInViewport({ ratio: 1 });
+  await app.page.setViewportSize({ width: 568, height: 320 });
+  await expect(app.card('Mascara')).toBeInViewport({ ratio: 1 });
 });
 
 test('acceptance 6: a product that has been tried moves to the Collection, and back', async ({

@@ -8,15 +8,10 @@ const [UPRIGHT, SIDEWAYS] = [
 
 const creams = count => Array.from({ length: count }, (_, n) => ({ name: `Cream ${n + 1}` }));
 
-test('the controls leave room for a card and scroll away, and turning the phone keeps her place', async ({
+test('the controls scroll away, and turning the phone keeps her place', async ({
   app,
 }, testInfo) => {
   await fillShelves(app, testInfo, creams(400));
-  await app.page.setViewportSize({ width: 568, height: 320 });
-  await expect(app.card('Cream 1')).toBeInViewport({ ratio: 1 });
-
-  await app.page.setViewportSize(UPRIGHT);
-  await expect(app.card('Cream 5')).toBeInViewport();
   await app.card('Cream 3').hover();
   await app.page.mouse.wheel(0, 33_000);
   await expect(app.card('Cream 306')).toBeInViewport();
@@ -24,9 +19,11 @@ test('the controls leave room for a card and scroll away, and turning the phone 
 
   for (const size of [SIDEWAYS, UPRIGHT, SIDEWAYS]) {
     await app.page.setViewportSize(size);
-    await expect
-      .poll(async () => (await app.card('Cream 306').boundingBox()).width < 390)
-      .toBe(size === UPRIGHT);
+    // Sideways each of the two columns is wider than the whole of the upright screen.
+    await expect(async () => {
+      const { width } = await app.card('Cream 306').boundingBox();
+      expect(width > UPRIGHT.width).toBe(size === SIDEWAYS);
+    }).toPass();
     await expect(app.card('Cream 306')).toBeInViewport();
   }
 });

@@ -42,6 +42,32 @@ test('a search finds a note, and carries on to the other shelf', async () => {
   expect(await screen.findByText('1 match in Collection')).toBeTruthy();
 });
 
+test('many matches in notes come a few at a time', async () => {
+  await mountWith(Array(32).fill({ note: 'Sticky' }));
+  await type('Search', 'sticky');
+  await screen.findByText('Show more (26)');
+  expect(cardNames()).toHaveLength(6);
+  await press('Show more (26)');
+  await press('Show more (2)');
+  await waitFor(() => expect(cardNames()).toHaveLength(32));
+  expect(screen.queryByText(/^Show more/)).toBeNull();
+});
+
+test('products that only a filter hides are counted', async () => {
+  await mountWith([...PRODUCTS, { name: 'Serum', rating: 5 }, { name: 'Balm' }]);
+  await screen.findByText('3 products');
+  await press('5', 'radio');
+  await screen.findByText('1 of 3 products');
+  expect(screen.getByText('2 products hidden by filters')).toBeTruthy();
+
+  await type('Search', 'scalp');
+  await screen.findByText('1 product hidden by filters');
+  expect(screen.queryByText('No matches')).toBeNull();
+  await press('Clear filters');
+  await screen.findByText('In your notes');
+  expect(screen.getByLabelText('Search')).toHaveDisplayValue('scalp');
+});
+
 test('a misspelled word gives the close matches on either shelf, and no offer to add it', async () => {
   await mountWith(PRODUCTS);
   await type('Search', 'shampoos');

@@ -18,7 +18,7 @@ export const shelf: typeof en.shelf = {
   allCategories: 'Tutte le categorie',
   categoryFilter: 'Filtra per categoria',
   someOf: (listed, total) => `${number(listed)} di ${common.products(total)}`,
-  freePlan: (saved, limit) => `Piano gratuito: ${saved} su ${limit}`,
+  freePlan: (saved, limit) => `Gratuito: ${saved} su ${limit}`,
   empty: {
     reviewed: {
       title: 'Ancora nessun prodotto',
