@@ -1,4 +1,5 @@
 import isEqual from 'lodash/isEqual';
+import remove from 'lodash/remove';
 
 // The fake clock moves a millisecond each time that it is read.
 const CLOCK_READS = 1000;
@@ -8,7 +9,7 @@ const CLOCK_READS = 1000;
  * was looking at. It knows nothing of files, queues or version vectors. Every edit has its own note.
  */
 export function createModel(fault) {
-  let writes = [];
+  const writes = [];
   /** The phones that were replaced, and the kept edits that each was offering at the time. */
   const replacedPhones = new Map();
   const noteDates = new Map();
@@ -42,7 +43,7 @@ export function createModel(fault) {
     record(author, version, { replaced, chosenFrom, isUndo, now }) {
       const parents = (chosenFrom ?? [replaced]).flatMap(each => (each && find(each)) ?? []);
       const ancestors = new Set(parents.flatMap(parent => [parent, ...parent.ancestors]));
-      writes.push({ ...version, author, ancestors, isUndo });
+      writes.push({ ...version, author, ancestors, chosenFrom, isUndo });
       if (version.updatedAt <= Math.max(replaced?.updatedAt ?? 0, now - CLOCK_READS)) {
         fault(`Stamped too early: ${version.id}`);
       }
@@ -56,7 +57,7 @@ export function createModel(fault) {
       // What a replaced phone never sent went with it.
       const sent = writes.filter(write => everInCloud.some(record => isSame(record, write)));
       const wasSent = write => sent.some(each => each === write || follows(each, write));
-      writes = writes.filter(write => !replacedPhones.has(write.author) || wasSent(write));
+      const lost = remove(writes, write => replacedPhones.has(write.author) && !wasSent(write));
 
       for (const { records, kept } of devices) {
         const winners = new Map(records.map(record => [record.id, find(record)]));
@@ -68,7 +69,8 @@ export function createModel(fault) {
       }
 
       const offered = [...replacedPhones.values(), ...devices.map(each => each.kept)].flat();
-      const shown = [...devices[0].records, ...offered];
+      const seenInLostChoices = lost.flatMap(write => write.chosenFrom ?? []);
+      const shown = [...devices[0].records, ...offered, ...seenInLostChoices];
       for (const write of writes.filter(each => each.content)) {
         // A later copy answers for it, and so does a write that builds on it or on its twin.
         const copies = writes.filter(each => saysTheSame(each, write));
