@@ -5,7 +5,7 @@ import { Stars } from '@/components/Stars';
 import { useAppStore } from '@/store/hooks';
 import { selectAllProducts } from '@/store/products/productsSlice';
 import type { Draft } from '@/utils/domain/draft';
-import { findSameName } from '@/utils/domain/search/sameName';
+import { findAllSameName } from '@/utils/domain/search/sameName';
 import { useStrings } from '@/utils/i18n/strings';
 
 /** Points out a product with the name and brand that she has typed. She may still save another. */
@@ -18,7 +18,9 @@ export function AlreadySavedNotice({ draft }: { draft: Draft }): ReactElement | 
   // The products are read as she types, so that a save does not search them all again.
   const saved = useMemo(
     () =>
-      isTyped ? findSameName(selectAllProducts(store.getState()), { id, name, brand }) : undefined,
+      isTyped
+        ? findAllSameName(selectAllProducts(store.getState()), { id, name, brand })[0]
+        : undefined,
     [isTyped, store, id, name, brand],
   );
   if (!saved) return null;

@@ -1,5 +1,5 @@
 import { aContent } from '@tests/support/products';
-import { findSameName } from './sameName';
+import { findAllSameName } from './sameName';
 import { summaryOf } from '../summary';
 
 const products = [
@@ -25,11 +25,13 @@ test.each([
   ['new', '🌸', 'Kiko', undefined],
   ['cream', 'Night cream', 'L’Oréal', undefined],
 ])('product %s, typed as %p by %p, is pointed to %s', (id, name, brand, found) => {
-  expect(findSameName(products, { id, name, brand })?.id).toBe(found);
+  expect(findAllSameName(products, { id, name, brand })[0]?.id).toBe(found);
 });
 
 test('a whole page pasted into a field matches nothing', () => {
   const page = 'night cream loreal '.repeat(10_000);
-  expect(findSameName(products, { id: 'new', name: page, brand: 'Loreal' })).toBeUndefined();
-  expect(findSameName(products, { id: 'new', name: 'Night cream', brand: page })).toBeUndefined();
+  expect(findAllSameName(products, { id: 'new', name: page, brand: 'Loreal' })[0]).toBeUndefined();
+  expect(
+    findAllSameName(products, { id: 'new', name: 'Night cream', brand: page })[0],
+  ).toBeUndefined();
 });

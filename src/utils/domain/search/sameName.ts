@@ -31,8 +31,3 @@ export function findAllSameName(
     .filter(matchesAnywhere(nameStart))
     .filter(other => other.id !== id && isSame(other.name, names) && isSame(other.brand, brands));
 }
-
-export const findSameName = (
-  products: readonly ProductSummary[],
-  product: Named,
-): ProductSummary | undefined => findAllSameName(products, product)[0];
