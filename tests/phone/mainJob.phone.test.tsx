@@ -41,7 +41,7 @@ test('a write that fails shows an error and keeps the draft', async () => {
   expect(await card()).toBeOnTheScreen();
 });
 
-test('an unexpected error shows the recovery screen and loses nothing', async () => {
+test('a read that fails shows the recovery screen and loses nothing', async () => {
   await mountPhoneApp();
   await draftProduct('Night cream');
   await press('Save');
@@ -50,7 +50,7 @@ test('an unexpected error shows the recovery screen and loses nothing', async ()
   jest.spyOn(console, 'error').mockImplementationOnce(() => {});
   database().execute('ALTER TABLE versions RENAME TO elsewhere');
   await press(/^Night cream, /);
-  expect(await screen.findByText('Something went wrong')).toBeOnTheScreen();
+  expect(await screen.findByText('Your collection’s file is damaged')).toBeOnTheScreen();
   database().execute('ALTER TABLE elsewhere RENAME TO versions');
   await press('Try again');
   expect(await card()).toBeOnTheScreen();
