@@ -1,0 +1,54 @@
+// Release 1.1.0 wrote v3, and 1.2.0 wrote v5. Never write them again: add a folder for a new version.
+import { readdirSync, readFileSync } from 'node:fs';
+import { selectKeptDrafts } from '@/store/draft/draftSlice';
+import { photoPath } from '@/store/photos/paths';
+import { photoNames } from '@/utils/domain/product';
+import { createCloudAccount } from '../fakes/cloud';
+import { restoreBytes } from '../support/backups';
+import { bytesOf } from '../support/zip';
+import { finish, launchDevice } from './support/devices';
+
+const read = path => bytesOf(readFileSync(`tests/fixtures/${path}`));
+const filesIn = folder =>
+  new Map(readdirSync(`tests/fixtures/${folder}`).map(name => [name, read(`${folder}/${name}`)]));
+const expectedOf = version =>
+  JSON.parse(readFileSync(`tests/fixtures/${version}/database/expected.json`, 'utf8'));
+
+test.each(['v3', 'v5'])(
+  'a %s database opens whole, with its kept edit and drafts',
+  async version => {
+    const expected = expectedOf(version);
+    const photos = [...filesIn(`${version}/database/photos`)].map(([name, bytes]) => [
+      photoPath(name),
+      bytes,
+    ]);
+    const app = await launchDevice(null, {
+      databaseBytes: read(`${version}/database/beauty-log.sqlite`),
+      disk: new Map(photos),
+    });
+    await app.store.services.photos.sweep();
+    expect(await app.products()).toEqual(expected.products);
+    expect((await app.kept()).map(edit => edit.product)).toEqual(expected.kept);
+    expect(app.select(selectKeptDrafts).map(draft => draft.fields)).toEqual(expected.drafts);
+    for (const [path, bytes] of photos) expect(app.disk.get(path)).toEqual(bytes);
+  },
+);
+
+test('a backup that records its photos’ names is restored under those names', async () => {
+  const app = await launchDevice(null);
+  await finish(restoreBytes(app, read('v3/backup.zip')));
+  const restored = await app.products();
+  expect(restored).toEqual(expectedOf('v3').products);
+  const names = restored.flatMap(({ photo }) => photoNames(photo));
+  const photos = filesIn('v3/database/photos');
+  expect(names.map(name => app.disk.get(photoPath(name)))).toEqual(
+    names.map(name => photos.get(name)),
+  );
+  expect(names).toHaveLength(2);
+});
+
+test('a cloud whose records carry the date of their edit is read whole', async () => {
+  const files = { changes: filesIn('v5/cloud/changes'), photos: filesIn('v5/database/photos') };
+  const app = await launchDevice(Object.assign(createCloudAccount(), files));
+  expect([app.status(), await app.products()]).toEqual(['synced', expectedOf('v5').products]);
+});
