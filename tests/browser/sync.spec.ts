@@ -121,6 +121,9 @@ test('the many edits that a restore leaves are paged, and settled at once', asyn
 }, info) => {
   const [a, b] = [await newDevice(), await newDevice({ viewport: { width: 320, height: 640 } })];
   await b.page.route('**/demo-cloud/**', route => route.abort());
+  // Once the app knows that it is out of reach, the first question says so, and there is no second.
+  await b.open();
+  await expect(b.text(/^Can’t reach Demo cloud/)).toBeVisible();
   for (const [app, note] of [
     [a, 'Newer'],
     [b, 'Older'],
@@ -128,7 +131,6 @@ test('the many edits that a restore leaves are paged, and settled at once', asyn
     await buyPremium(app);
     await restoreArchive(app, await anArchive(info, 25, note));
   }
-  await expect(b.text(/^Can’t reach Demo cloud/)).toBeVisible();
   await syncNow(a);
   await b.page.unrouteAll();
   await syncNow(b);
