@@ -41,8 +41,9 @@ function blameArchive(cause: Error): never {
 }
 
 /**
- * The library's streams take ten times as long as reading a photo does, so what the app's own
- * backups hold is read directly. Null for any other entry, and for one that is not as it should be.
+ * Reads an uncompressed entry straight from the file. Through zip.js's streams a restore takes about
+ * half as long again, and misses its target. Null for a compressed, huge or damaged entry, which is
+ * then left to zip.js.
  */
 async function readStored(file: Reader<unknown>, entry: FileEntry): Promise<Uint8Array | null> {
   const { compressionMethod, uncompressedSize, offset } = entry;
