@@ -1,8 +1,9 @@
-import { useEffect, useEffectEvent } from 'react';
+import { useEffectEvent, useLayoutEffect } from 'react';
 import { onBackButton } from './onBackButton';
 
 /** While the caller is mounted, Android's or the browser's Back calls this and does nothing else. */
 export function useBackButton(onBack: () => void): void {
   const handle = useEffectEvent(onBack);
-  useEffect(() => onBackButton(() => handle()), []);
+  // Before the paint, or a quick press would close the screen under a sheet that is already showing.
+  useLayoutEffect(() => onBackButton(() => handle()), []);
 }
