@@ -2,6 +2,8 @@ const reactNative = require('@react-native/jest-preset/jest-preset');
 
 const shared = {
   moduleNameMapper: { '^@/(.*)$': '<rootDir>/src/$1', '^@tests/(.*)$': '<rootDir>/tests/$1' },
+  // Looking a global up is slow in Jest's sandbox.
+  sandboxInjectedGlobals: ['Math'],
   modulePathIgnorePatterns: ['<rootDir>/build'],
   // React Native libraries and ESM-only packages ship code that Node cannot require as it is.
   transformIgnorePatterns: [

@@ -3,9 +3,23 @@ import { findChromium } from './scripts/chromium.mjs';
 
 const port = process.env.TEST_PORT ?? '5273';
 
+const UNWANTED_FEATURES = [
+  // Each new window would load these two pages of its address bar, a fifth of the tests' time.
+  'WebUIOmniboxPopup',
+  'WebUIOmniboxAimPopup',
+  // The list replaces Playwright's own, so these repeat the ones that call Google or delay input.
+  ...['AimEnabled', 'MediaRouter', 'NetworkTimeServiceQuerying', 'OptimizationHints'],
+  ...['PreconnectToSearch', 'PaintHolding', 'DestroyProfileOnBrowserClose'],
+];
+
 export const QUIET_CHROMIUM = {
   executablePath: findChromium(),
-  args: ['--disable-background-networking', '--disable-component-update', '--disable-quic'],
+  args: [
+    '--disable-background-networking',
+    '--disable-component-update',
+    '--disable-quic',
+    `--disable-features=${UNWANTED_FEATURES}`,
+  ],
 };
 
 export default defineConfig({

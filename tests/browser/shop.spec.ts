@@ -93,6 +93,7 @@ test('a keyboard scanner gets pack after pack, with no tap', async ({ app, shop 
   await expect(app.dialog()).toBeHidden();
   await app.button('Find by name').focus();
   await scan(UNSAVED);
+  await expect(app.heading(MISS)).toBeVisible();
   await app.button('Close').click();
   await app.field('Type a barcode').click();
   await expect(app.field('Type a barcode')).toHaveJSProperty('selectionStart', 0);

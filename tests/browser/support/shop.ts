@@ -17,13 +17,10 @@ export const [UNSAVED, LARGER_SHAMPOO] = ['6001067021605', '8997035001435'];
 export const MISS = 'Not in your collection';
 
 export const test = base.extend({
-  camera: async ({ app }, use) => {
-    const camera = await liveCameraOn(app.page);
-    await app.open();
-    await use(camera);
-  },
+  // Automatic, so that it is in place before the app opens.
+  camera: [async ({ page }, use) => use(await liveCameraOn(page)), { auto: true }],
   /** The scanner is open, with these products saved. */
-  shop: async ({ app, camera: _installed }, use) => {
+  shop: async ({ app }, use) => {
     await use(async (...products) => {
       for (const product of products) await app.add(product);
       await app.page.reload();
