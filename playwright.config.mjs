@@ -24,7 +24,8 @@ export const QUIET_CHROMIUM = {
 
 export default defineConfig({
   fullyParallel: true,
-  workers: '100%',
+  // A test spends a third of its time waiting.
+  workers: '150%',
   forbidOnly: !!process.env.CI,
   timeout: 180_000,
   expect: { timeout: 20_000 },

@@ -49,7 +49,7 @@ async function useTheme(page, colorScheme) {
 }
 
 const axeViolations = async () =>
-  (await window.axe.run()).violations.flatMap(({ id, nodes }) =>
+  (await window.axe.run({ resultTypes: ['violations'] })).violations.flatMap(({ id, nodes }) =>
     nodes.map(node => `${id}: ${node.html.slice(0, 160)}`),
   );
 
