@@ -29,7 +29,7 @@ export function DetailActions({ product, onDelete }: Props): ReactElement {
   return (
     <View style={styles.actions}>
       {move.failure && <Notice tone="error" message={t.common.changeFailed(move.failure)} />}
-      <View style={styles.row}>
+      <View style={styles.buttons}>
         {product.status === 'reviewed' && (
           <Button kind="plain" label={t.detail.moveBack} onPress={() => setConfirming('move')} />
         )}
@@ -60,5 +60,6 @@ export function DetailActions({ product, onDelete }: Props): ReactElement {
 
 const styles = StyleSheet.create({
   actions: { gap: space.sm },
-  row: { flexDirection: 'row', flexWrap: 'wrap', paddingHorizontal: space.xs },
+  // On the left, clear of the Scan button.
+  buttons: { alignItems: 'flex-start', paddingHorizontal: space.xs },
 });
