@@ -131,3 +131,26 @@ test('notes that cannot be searched are reported, and not taken for no match', a
   expect(screen.queryByText('No matches')).toBeNull();
   expect(errors.reported.map(({ error }) => error)).toContain(broken);
 });
+
+test('notes are scanned once, not again for each page of products that loads', async () => {
+  let loadNextPage;
+  const nextPage = new Promise(resolve => (loadNextPage = resolve));
+  let scans = 0;
+  await mountWith(Array(1106).fill({ note: 'Sticky' }), {
+    async openDatabase() {
+      const { sql } = await openDatabase();
+      return {
+        async sql(statement, parameters) {
+          if (statement.includes('listed_at, id') && parameters?.includes(1000)) await nextPage;
+          if (statement.includes('instr(words')) scans++;
+          return sql(statement, parameters);
+        },
+      };
+    },
+  });
+  await type('Search', 'sticky');
+  await expectCards();
+  loadNextPage();
+  await screen.findByText('Show more (1,100)');
+  expect(scans).toBe(1);
+});

@@ -78,9 +78,13 @@ export function useSearch(
     [searchNames, query],
   );
   const limit = limits.notes;
+  // Notes wait for the last page of products, or each page would have them all scanned again.
   const noteSearch = useMemo(
-    () => named && { query, shelf, otherShelf, alreadyFound: named.exact, filter, limit },
-    [named, query, shelf, otherShelf, filter, limit],
+    () =>
+      named && isComplete
+        ? { query, shelf, otherShelf, alreadyFound: named.exact, filter, limit }
+        : null,
+    [named, isComplete, query, shelf, otherShelf, filter, limit],
   );
   const {
     results: notes,
