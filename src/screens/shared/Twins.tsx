@@ -8,10 +8,10 @@ import { Text } from '@/components/Text';
 import { makeStyles, radius, space } from '@/components/theme';
 import { Touchable } from '@/components/Touchable';
 import { useAppSelector } from '@/store/hooks';
-import { selectAllProducts } from '@/store/products/productsSlice';
+import { selectShelf } from '@/store/products/productsSlice';
 import type { Product, Rating } from '@/utils/domain/product';
 import { verdictOf } from '@/utils/domain/product';
-import { findAllSameName } from '@/utils/domain/search/sameName';
+import { findAllSameName, withSameInitial } from '@/utils/domain/search/sameName';
 import { useStrings } from '@/utils/i18n/strings';
 
 interface Twin {
@@ -21,14 +21,14 @@ interface Twin {
 
 /** Products of the same name and brand that she judged otherwise: one for each verdict, worst first. */
 export function useTwins(product: Product): Twin[] {
-  const products = useAppSelector(selectAllProducts);
+  const byName = useAppSelector(state => selectShelf(state, 'reviewed', 'name'));
   return useMemo(() => {
     const own = product.rating && verdictOf(product.rating);
-    const twins = findAllSameName(products, product).flatMap(({ id, rating }) =>
-      rating && verdictOf(rating) !== own ? [{ id, rating }] : [],
+    const twins = findAllSameName(withSameInitial(byName, product), product).flatMap(
+      ({ id, rating }) => (rating && verdictOf(rating) !== own ? [{ id, rating }] : []),
     );
     return uniqBy(sortBy(twins, 'rating'), twin => verdictOf(twin.rating));
-  }, [products, product]);
+  }, [byName, product]);
 }
 
 export function Twins({

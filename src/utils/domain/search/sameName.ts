@@ -1,7 +1,9 @@
+import sortedIndexBy from 'lodash/sortedIndexBy';
 import type { ProductSummary } from '../summary';
 import { plainWords } from './fold';
 import { matchesAnywhere, typedWords } from './search';
 import { signsWrittenOut } from './signs';
+import { sortKey } from './sortKey';
 
 type Named = Pick<ProductSummary, 'id' | 'name' | 'brand'>;
 
@@ -30,4 +32,15 @@ export function findAllSameName(
     .filter(matchesAnywhere(brandStart))
     .filter(matchesAnywhere(nameStart))
     .filter(other => other.id !== id && isSame(other.name, names) && isSame(other.brand, brands));
+}
+
+/** The part of a list in name order that can hold this name, so that a scan need not read it all. */
+export function withSameInitial(
+  byName: readonly ProductSummary[],
+  { name, brand }: Named,
+): ProductSummary[] {
+  const initial = sortKey(name, brand).charAt(0);
+  const placeOf = (key: string) =>
+    sortedIndexBy<{ sortKey: string }>(byName, { sortKey: key }, 'sortKey');
+  return byName.slice(placeOf(initial), placeOf(`${initial}\uffff`));
 }
