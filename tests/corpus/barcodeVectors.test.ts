@@ -45,7 +45,7 @@ test.each(vectors.gs1_128)('GS1-128 with $gtin14', async ({ input, gtin14, ean13
 });
 
 test.each(vectors.validAsBothEan8AndUpcE)('$code is valid both ways', async ({ code, asUpcA }) => {
-  expect(typedBarcode(code)).toBe(code.startsWith('0') ? `0${asUpcA}` : code);
+  expect(typedBarcode(code)).toBe(`0${asUpcA}`);
   await expectOneProduct(
     typed(code),
     scanned('ean-8', code),
@@ -53,6 +53,14 @@ test.each(vectors.validAsBothEan8AndUpcE)('$code is valid both ways', async ({ c
     typed(asUpcA),
   );
 });
+
+test.each(vectors.ean13WhoseLeftHalfReadsAsUpcE)(
+  '$misreadAs is half of $ean13, and no code',
+  ({ misreadAs, expanded }) => {
+    expect(scanned('upc-e', misreadAs).stored).toBeNull();
+    expect(scanned('upc-e', expanded).stored).toBeNull();
+  },
+);
 
 test.each(vectors.invalidCheckDigit)('$code needs checking', ({ code }) => {
   expect(typedBarcode(code)).toBeNull();

@@ -97,3 +97,10 @@ test('turning and mirroring the picture change nothing', () => {
     { seed: 1 },
   );
 });
+
+test.each(['10371565', '0103715000065'])('half of an EAN-13, read as %s, is no code', value => {
+  const half = { ...readAt(value, 0, 0), format: 'upc-e' };
+  expect(aimedAt({ size, reads: [half] }, aim)).toBeNull();
+  expect(chosen(half, readAt(A, 80, 0))).toBe(A);
+  expect(chosen(half, { ...readAt(A, 0, 0), box: null })).toBe(A);
+});

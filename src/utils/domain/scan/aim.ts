@@ -1,7 +1,7 @@
 import minBy from 'lodash/minBy';
 import type { Size } from '../pictures/crop';
 import type { BarcodeRead } from './barcode';
-import { scannedBarcode } from './barcode';
+import { isHalfOfCode, scannedBarcode } from './barcode';
 
 export interface Box extends Size {
   x: number;
@@ -42,11 +42,13 @@ function distanceOf(box: Box, size: Size, { view, frame }: Aim): number | null {
  * What the user is aiming at: of the product barcodes in the frame, the one nearest its centre.
  * The frame is square and central, so turning or mirroring the picture changes nothing.
  */
-export function aimedAt({ size, reads }: Picture, aim: Aim): Aimed {
+export function aimedAt(picture: Picture, aim: Aim): Aimed {
+  const size = picture.size ?? aim.view;
+  const reads = picture.reads.filter(read => !isHalfOfCode(read));
   // With no box, a code can only be taken for the one in the frame when there is no other.
   const distanceWithNoBox = reads.length === 1 ? 0 : null;
   const inFrame = reads.flatMap(read => {
-    const distance = read.box ? distanceOf(read.box, size ?? aim.view, aim) : distanceWithNoBox;
+    const distance = read.box ? distanceOf(read.box, size, aim) : distanceWithNoBox;
     return distance === null ? [] : [{ distance, barcode: scannedBarcode(read) }];
   });
   const products = inFrame.filter(read => read.barcode);

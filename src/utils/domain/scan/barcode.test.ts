@@ -33,13 +33,18 @@ test('digits of any script are digits', () => {
 test('eight digits that are valid both ways are a UPC-E only if they start with 0', () => {
   expect(typedBarcode('01234565')).toBe('0012345000065');
   expect(typedBarcode('12345670')).toBe('12345670');
-  expect(barcodeKeys('12345670')).toEqual(['00000012345670', '00123456000070']);
+  expect(barcodeKeys('12345670')).toEqual(['00000012345670']);
 });
 
-test.each(['', '4006381333932', '1234567', '1234567890', '400638133393a', '400638133393100'])(
-  'typed %j needs checking',
-  text => expect(typedBarcode(text)).toBeNull(),
-);
+test.each([
+  '',
+  '16103403',
+  '4006381333932',
+  '1234567',
+  '1234567890',
+  '400638133393a',
+  '400638133393100',
+])('typed %j needs checking', text => expect(typedBarcode(text)).toBeNull());
 
 test('any one wrong digit in an EAN-13 is caught', () => {
   fc.assert(
@@ -57,7 +62,10 @@ test.each([
   ['upc-a', '042563008123', '0042563008123'],
   ['upc-e', '07838604', '0078000003864'],
   ['upc-e', '0078000003864', '0078000003864'],
-  ['upc-e', '12345670', '0123456000070'],
+  ['upc-e', '12345670', null],
+  ['upc-e', '123456000070', null],
+  ['upc-e', '0123456000070', null],
+  ['upc-a', '185073000048', '0185073000048'],
   ['ean-8', '01234565', '01234565'],
   ['code-128', '1234567890', '1234567890'],
   ['code-128', '042563008123', '0042563008123'],

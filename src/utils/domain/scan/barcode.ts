@@ -26,7 +26,7 @@ function isGtin(digits: string): boolean {
 
 /** The 13 digits of a UPC-E. Real packs break the zero-suppression rules, so those go unchecked. */
 function expandUpcE(digits: string): string | null {
-  if (!/^[01]\d{7}$/.test(digits)) return null;
+  if (!/^0\d{7}$/.test(digits)) return null;
   const mode = Number(digits[6]);
   const kept = mode <= 2 ? 3 : Math.min(mode + 1, 6);
   const maker = digits.slice(0, kept) + (mode <= 2 ? mode : '');
@@ -47,8 +47,17 @@ function gs1Product(text: string): string | null {
   return match && storedGtin(match[1] ?? match[2] ?? '');
 }
 
+/**
+ * The left half of an EAN-13 has the same bars as a UPC-E that starts with 1, and no real UPC-E
+ * does. Decoders give its 8 digits, or expand them to 12 or 13.
+ */
+export const isHalfOfCode = ({ format, value }: BarcodeRead): boolean =>
+  format === 'upc-e' && /^(1\d{7}|0?1\d{11})$/.test(value);
+
 /** The barcode to store for a camera read, or null if it is not a product's. */
-export function scannedBarcode({ format, value }: BarcodeRead): string | null {
+export function scannedBarcode(read: BarcodeRead): string | null {
+  if (isHalfOfCode(read)) return null;
+  const { format, value } = read;
   if (format === 'code-128') {
     return PRODUCT_NUMBER.test(value) ? (storedGtin(value) ?? value) : gs1Product(value);
   }
@@ -78,9 +87,7 @@ export function compactBarcode(text: string): string {
 /** The barcode to store for typed text, or null if the number needs checking. */
 export function typedBarcode(text: string): string | null {
   const digits = compactBarcode(text);
-  if (digits.length !== 8) return storedGtin(digits) ?? gs1Product(digits);
-  const [upcE, ean8] = [expandUpcE(digits), storedGtin(digits)];
-  return digits.startsWith('0') ? (upcE ?? ean8) : (ean8 ?? upcE);
+  return expandUpcE(digits) ?? storedGtin(digits) ?? gs1Product(digits);
 }
 
 /**
