@@ -9,7 +9,7 @@ export interface SheetProps {
   title: string;
   banner?: Banner;
   onClose: () => void;
-  /** Actions that stay in reach however long the content is. */
+  /** Actions that stay in reach however long the content is. They share a line where they fit. */
   footer?: ReactNode;
   children: ReactNode;
 }
@@ -30,8 +30,10 @@ export function Sheet({ title, banner, onClose, footer, children }: SheetProps):
 
 const styles = StyleSheet.create({
   // Reaches through the sheet's padding to its edges.
-  band: { margin: -space.xl, marginBottom: 0, padding: space.xl, paddingEnd: space.md },
+  band: { margin: -space.xl, marginBottom: 0, padding: space.md, paddingStart: space.xl },
   footer: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
     gap: space.sm,
     paddingHorizontal: space.xl,
     paddingTop: space.sm,

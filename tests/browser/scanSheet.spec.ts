@@ -15,6 +15,9 @@ import { setTextSize } from './support/tour';
 const LONGEST_NAME = 'Multi-Purpose Dry Oil for Face, Body and Hair '.repeat(3).slice(0, 120);
 const NOTE_OF_80 =
   'WONDERFUL on damp skin, WORKS WELL ON HAIR too. Warm summer smell. BUY THE LARGE';
+const noteOf = length => 'Rich and slow to dry. '.repeat(100).slice(0, length).trim();
+const SMALLEST = { width: 320, height: 568 };
+const SIDEWAYS = { width: 568, height: 320 };
 const WHOLLY = { ratio: 1 };
 
 async function drag(app, from, down) {
@@ -53,8 +56,9 @@ test('a longer note shows that it goes on, and a tap or a drag opens it', async 
   camera,
   shop,
 }) => {
-  const note = 'Rich and slow to dry. '.repeat(30).trim();
+  const note = noteOf(600);
   await shop({ ...lotion, note });
+  await app.page.setViewportSize(SMALLEST);
   await camera.show(lotion.barcode);
   const ways = [
     () => app.button('Read more').click(),
@@ -66,7 +70,76 @@ test('a longer note shows that it goes on, and a tap or a drag opens it', async 
     await expect(app.text(note)).not.toBeInViewport(WHOLLY);
     await open();
     await expect(app.text(note)).toBeInViewport(WHOLLY);
+    await expect(app.button('Read more')).toBeHidden();
     await drag(app, app.heading('Buy again'), 96);
+  }
+});
+
+test('an opened note has the whole screen, says when it goes on, and stays until closed', async ({
+  app,
+  camera,
+  shop,
+}) => {
+  await shop({ ...lotion, note: noteOf(1000) }, shampoo);
+  await app.page.setViewportSize(SIDEWAYS);
+  await camera.show(lotion.barcode);
+  await app.button('Read more').click();
+  await expect.poll(() => app.dialog().boundingBox()).toEqual({ x: 0, y: 0, ...SIDEWAYS });
+  await camera.show(shampoo.barcode);
+  await camera.settle();
+  await expect(app.dialog()).toContainText(lotion.name);
+  await expectAccessible(app.page);
+
+  const body = app.page.getByRole('group', { name: 'Scan result' });
+  const hiddenBelow = () =>
+    body.evaluate(box => box.scrollHeight - box.scrollTop - box.clientHeight);
+  expect(await hiddenBelow()).toBeGreaterThan(100);
+  await expect(async () => {
+    if (await app.button('Read more').isVisible())
+      await app.button('Read more').click({ timeout: 1000 });
+    await expect(app.button('Read more')).toBeHidden({ timeout: 1000 });
+  }).toPass();
+  expect(await hiddenBelow()).toBeLessThanOrEqual(1);
+  await app.button('Close').click();
+  await expect(app.heading('Skip it')).toBeVisible();
+});
+
+test("the product's own stars and note come first, here and in Find by name", async ({
+  app,
+  camera,
+  shop,
+}) => {
+  await shop(
+    { ...lotion, note: NOTE_OF_80 },
+    { name: lotion.name, rating: 1 },
+    { name: lotion.name, rating: 3 },
+  );
+  async function expectOwnVerdict() {
+    for (const size of [SMALLEST, SIDEWAYS]) {
+      await app.page.setViewportSize(size);
+      await expect(app.dialog().getByRole('img', { name: '5 of 5 stars' })).toBeInViewport(WHOLLY);
+      await expect(app.text(NOTE_OF_80)).toBeInViewport(WHOLLY);
+    }
+  }
+  await camera.show(lotion.barcode);
+  await expectOwnVerdict();
+  await app.button('Close').click();
+  await app.button('Find by name').click();
+  await app.button(/^Body lotion.*5 of 5 stars$/).click();
+  await expectOwnVerdict();
+});
+
+test("a link's Undo leaves the frame clear", async ({ app, camera, shop }) => {
+  await shop({ ...lotion, barcode: '' });
+  await camera.show(UNSAVED);
+  await app.dialog().getByRole('button', { name: 'Find by name' }).click();
+  await app.card(lotion.name).click();
+  await app.button('Link this barcode').click();
+  for (const size of [SMALLEST, SIDEWAYS]) {
+    await app.page.setViewportSize(size);
+    await camera.settle();
+    await expectFrameInSight(app, app.button('Undo').locator('..'));
+    await expect(app.dialog().getByRole('img', { name: '5 of 5 stars' })).toBeInViewport(WHOLLY);
   }
 });
 
@@ -114,8 +187,8 @@ for (const textSize of [100, 200]) {
     camera,
     shop,
   }) => {
-    await shop({ ...lotion, note: 'Rich and slow to dry. '.repeat(91).slice(0, 2000) });
-    await app.page.setViewportSize({ width: 320, height: 568 });
+    await shop({ ...lotion, note: noteOf(2000) });
+    await app.page.setViewportSize(SMALLEST);
     await setTextSize(app, textSize);
     await app.button('Scan').click();
     await camera.show(lotion.barcode);
@@ -126,6 +199,8 @@ for (const textSize of [100, 200]) {
 
     await camera.show(UNSAVED);
     await expect(app.heading(MISS)).toBeVisible();
+    if (textSize === 200) await app.button('More options').click();
+    await expect(app.button('Find by name')).toBeInViewport(WHOLLY);
     await app.button('Find by name').click();
     await app.card(lotion.name).click();
     for (const name of ['Link this barcode', 'Save another size or shade'])

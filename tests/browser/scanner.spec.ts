@@ -55,6 +55,18 @@ test('acceptance 12: a denied camera explains itself and still takes a number', 
   await app.button('Open settings').click();
   await expect(app.text(/allow the camera, then scan again/)).toBeVisible();
   await expectAccessible(app.page);
+  for (const size of [
+    { width: 568, height: 320 },
+    { width: 320, height: 568 },
+  ]) {
+    await app.page.setViewportSize(size);
+    for (const part of [
+      app.heading('Camera access is off'),
+      app.button('Open settings'),
+      app.field('Type a barcode'),
+    ])
+      await expect(part).toBeInViewport({ ratio: 1 });
+  }
   await app.lookUp(BARCODE);
   await expect(app.heading('Not in your collection')).toBeVisible();
 });

@@ -76,28 +76,53 @@ test('short bars outside the frame never answer, here or in the Editor', async (
   await expect(app.field('Barcode')).toHaveValue(lotion.barcode);
 });
 
-test('a keyboard scanner gets pack after pack, with no tap', async ({ app, shop }) => {
-  await shop(lotion, shampoo);
-  const scan = code => app.page.keyboard.type(`${code}\n`);
-  await app.field('Type a barcode').click();
-  await scan(lotion.barcode);
-  await scan(shampoo.barcode);
-  await expect(app.heading('Skip it')).toBeVisible();
-  await scan(UNSAVED);
-  await expect(app.heading(MISS)).toBeVisible();
-  await scan(lotion.barcode);
-  await expect(app.heading('Buy again')).toBeVisible();
+for (const key of ['Enter', 'Tab'])
+  test(`a keyboard scanner gets pack after pack with ${key}, and no tap`, async ({ app, shop }) => {
+    await shop(lotion, shampoo);
+    const scan = code => app.page.keyboard.type(code).then(() => app.page.keyboard.press(key));
+    await app.field('Type a barcode').click();
+    await scan(lotion.barcode);
+    await scan(shampoo.barcode);
+    await expect(app.heading('Skip it')).toBeVisible();
+    await scan(UNSAVED);
+    await expect(app.heading(MISS)).toBeVisible();
+    await scan(lotion.barcode);
+    await expect(app.heading('Buy again')).toBeVisible();
 
-  await scan('4006381333932');
-  await expect(app.text('Check the number')).toBeVisible();
-  await expect(app.dialog()).toBeHidden();
-  await app.button('Find by name').focus();
-  await scan(UNSAVED);
-  await expect(app.heading(MISS)).toBeVisible();
-  await app.button('Close').click();
-  await app.field('Type a barcode').click();
-  await expect(app.field('Type a barcode')).toHaveJSProperty('selectionStart', 0);
-  await scan(shampoo.barcode);
+    await scan('4006381333932');
+    await expect(app.text('Check the number')).toBeVisible();
+    await expect(app.dialog()).toBeHidden();
+    await app.button('Find by name').focus();
+    await scan(UNSAVED);
+    await expect(app.heading(MISS)).toBeVisible();
+    await app.button('Close').click();
+    await app.field('Type a barcode').click();
+    await expect(app.field('Type a barcode')).toHaveJSProperty('selectionStart', 0);
+    await scan(shampoo.barcode);
+    await expect(app.heading('Skip it')).toBeVisible();
+  });
+
+test('a tilted pack gets its own verdict or none', async ({ app, camera, shop }) => {
+  const barcode = '5037156202007';
+  await shop({ ...lotion, barcode });
+  for (const pose of [{ bars: 40, turn: 18 }, { turn: 35 }, { turn: -35 }]) {
+    await camera.show({ text: barcode, scale: 3, ...pose });
+    await camera.settle();
+    await expect(app.text(/Not in your collection|not a product barcode/)).toBeHidden();
+  }
+  await camera.show({ text: barcode, scale: 3, turn: 10 });
+  await expect(app.heading('Buy again')).toBeVisible();
+});
+
+test('a camera that stops says so, and can be started again', async ({ app, camera, shop }) => {
+  await shop(lotion, shampoo);
+  await camera.show(lotion.barcode);
+  await expect(app.heading('Buy again')).toBeVisible();
+  await app.page.locator('video').evaluate(video => video.srcObject.getTracks()[0].stop());
+  await expect(app.heading('The camera has stopped')).toBeInViewport();
+  await expectAccessible(app.page);
+  await app.button('Try again').click();
+  await camera.show(shampoo.barcode);
   await expect(app.heading('Skip it')).toBeVisible();
 });
 

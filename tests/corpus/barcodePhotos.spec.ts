@@ -1,8 +1,8 @@
 import { readFileSync } from 'node:fs';
 import { expect, test } from '@playwright/test';
-import { build } from 'esbuild';
 import { aimedAt } from '@/utils/domain/scan/aim';
 import { scannedBarcode } from '@/utils/domain/scan/barcode';
+import { addDecoder } from './support/decoder';
 
 const FOLDER = '../shared/data/barcode-photos';
 const FORMATS = {
@@ -15,23 +15,13 @@ const FORMATS = {
 
 /** Adds `size` and `reads` to each picture of the manifest, from the browser scanner's own decoder. */
 async function decodeAll(page) {
-  const { outputFiles } = await build({
-    entryPoints: ['src/components/CameraView/decodeFrame.web.ts'],
-    bundle: true,
-    globalName: 'scanner',
-    alias: { 'zxing-wasm/reader/zxing_reader.wasm?url': 'zxing-wasm/reader/zxing_reader.wasm' },
-    loader: { '.wasm': 'dataurl' },
-    write: false,
-    logLevel: 'error',
-  });
-  await page.addScriptTag({ content: outputFiles[0].text });
+  await addDecoder(page);
   const pictures = [];
   for (const picture of JSON.parse(readFileSync(`${FOLDER}/manifest.json`, 'utf8'))) {
     const decoded = await page.evaluate(
       async data => {
         const image = await createImageBitmap(await (await fetch(`data:;base64,${data}`)).blob());
-        const size = { width: image.width, height: image.height };
-        return { size, reads: await window.scanner.decodeFrame(image) };
+        return window.scanner.decodeFrame(image, { width: image.width, height: image.height });
       },
       readFileSync(`${FOLDER}/${picture.file}`, 'base64'),
     );

@@ -151,11 +151,13 @@ check(
   [
     [ACTIVITY, /supportFragmentManager.*/, ''],
     [MANIFEST, '"singleTop"', '"singleTask"'],
+    [MANIFEST, '|navigation', ''],
     [PROPERTIES, 'android.builtInKotlin=false', ''],
   ],
   () => {
     assert.match(read(ACTIVITY), /fragmentFactory = RNScreensFragmentFactory\(\)\s+super.onCreate/);
     assert.equal(application().activity[0]['android:launchMode'], 'singleTop');
+    assert.match(application().activity[0]['android:configChanges'], /keyboard\|.*navigation/);
     assert.match(read(PROPERTIES), /^android.builtInKotlin=false$/m);
     assert.match(read(PROPERTIES), /^android.newDsl=false$/m);
   },

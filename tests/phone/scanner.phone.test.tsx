@@ -1,5 +1,12 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
-import { AccessibilityInfo, BackHandler, Dimensions, Linking, Platform } from 'react-native';
+import {
+  AccessibilityInfo,
+  BackHandler,
+  Dimensions,
+  Linking,
+  Platform,
+  StyleSheet,
+} from 'react-native';
 import { DOUBLE_TAP_MS } from '@/components/DoubleTapGuard';
 import { changeCollection } from '@/store/products/changeCollection';
 import { createClock } from '../fakes/clock';
@@ -147,10 +154,10 @@ test('a swap never takes a tap meant for the old sheet', async () => {
   expect(screen.queryByText('Skip it')).toBeNull();
 });
 
-test('a light haptic marks each new answer, and nothing else', async () => {
+test('a haptic marks each new answer, and nothing else', async () => {
   const { hold } = await openScanner(...ROW);
   for (const value of [LOTION, LOTION, SHAMPOO, UNSAVED]) await hold({ value });
-  expect(haptics).toEqual(Array(3).fill('impactLight'));
+  expect(haptics).toEqual(Array(3).fill('impactMedium'));
 });
 
 test("an answer becomes the last pack's when its code leaves the frame, until it returns", async () => {
@@ -180,10 +187,9 @@ test('a closed pack is said to be seen, and one tap shows its answer', async () 
   expect(await screen.findByText('Buy again')).toBeOnTheScreen();
 });
 
-test('a miss counts similar barcodes, and after a link the verdict shows at once', async () => {
+test('after a link the verdict shows at once', async () => {
   const { hold } = await openScanner(...ROW);
   await hold({ value: '8997035001435' });
-  expect(await screen.findByText('1 saved product has a similar barcode.')).toBeOnTheScreen();
   await press('Find by name');
   await press(/^Shampoo, /);
   await press('Link this barcode');
@@ -201,6 +207,7 @@ test('Find by name finds a note, and else offers to add the name with the missed
   await type('Search', 'Lip oil');
   await press('Add “Lip oil”');
   expect(await screen.findByLabelText('Barcode')).toHaveDisplayValue(UNSAVED);
+  expect(screen.getByRole('radio', { name: 'To try' })).toBeOnTheScreen();
 });
 
 test('the sheet shows each other verdict that she gave under the same name and brand', async () => {
@@ -218,22 +225,85 @@ test('the sheet shows each other verdict that she gave under the same name and b
   ]);
 });
 
-test('a keyboard scanner gets pack after pack, with no tap', async () => {
+const END_KEYS = {
+  Enter: (field, text) => fireEvent(field, 'submitEditing', { nativeEvent: { text } }),
+  async 'a Tab that is typed'(field, text) {
+    await fireEvent(field, 'keyPress', { nativeEvent: { key: 'Tab' } });
+    await fireEvent.changeText(field, `${text}\t`);
+  },
+  'a Tab that moves the focus': (field, text) =>
+    fireEvent(field, 'endEditing', { nativeEvent: { text } }),
+};
+
+test.each(Object.keys(END_KEYS))('a keyboard scanner gets pack after pack with %s', async key => {
   await openScanner(...ROW);
-  const enter = (field, text) => fireEvent(field, 'submitEditing', { nativeEvent: { text } });
-  await enter(screen.getByLabelText('Type a barcode'), LOTION);
+  async function scanInto(field, text) {
+    await fireEvent.changeText(field, text);
+    await END_KEYS[key](field, text);
+  }
+  await scanInto(screen.getByLabelText('Type a barcode'), LOTION);
   await screen.findByText('Buy again');
   const focused = screen.getByTestId('keyboard-scanner', { includeHiddenElements: true });
   expect(focused.props).toMatchObject({ autoFocus: true, showSoftInputOnFocus: false });
+  // The native field keeps its text.
+  let text = '';
   for (const [code, answer] of [
     [UNSAVED, MISS],
     ['123', 'Check the number'],
     [SHAMPOO, 'Skip it'],
   ]) {
-    await enter(focused, code);
+    await scanInto(focused, (text += code));
+    if (key.endsWith('typed')) text += '\t';
     expect(await screen.findByText(answer)).toBeOnTheScreen();
     expect(screen.queryByText('Buy again')).toBeNull();
   }
+  expect(haptics).toHaveLength(3);
+});
+
+test('putting the keyboard away looks up neither half a number nor the last one again', async () => {
+  await openScanner(...ROW);
+  const field = screen.getByLabelText('Type a barcode');
+  await fireEvent.changeText(field, '400638');
+  await fireEvent(field, 'endEditing');
+  expect(screen.queryByText('Check the number')).toBeNull();
+  await fireEvent.changeText(field, UNSAVED);
+  await press('Look up');
+  await screen.findByText(MISS);
+  await fireEvent(field, 'endEditing');
+  expect(haptics).toHaveLength(1);
+});
+
+test('the left half of a code is never answered, and does not hide the whole', async () => {
+  const { hold } = await openScanner({ barcode: '5037156202007' });
+  const half = { type: 'upc-e', value: '10371565' };
+  await hold(half);
+  expect(screen.queryByText(/Not in your|not a product/)).toBeNull();
+  await hold(half, { value: '5037156202007', at: [0.1, 0] });
+  expect(screen.getByText('Buy again')).toBeOnTheScreen();
+});
+
+test('a camera that stops says so beside the last answer, and can be started again', async () => {
+  const { hold } = await openScanner(...ROW);
+  const stopped = () => screen.queryByText('The camera has stopped');
+  await hold({ value: LOTION });
+  await act(async () => camera.view.onInterruptionStarted('unknown'));
+  expect(stopped()).toBeOnTheScreen();
+  await act(async () => camera.view.onInterruptionEnded());
+  expect(stopped()).toBeNull();
+
+  await act(async () => camera.view.onStopped());
+  expect(stopped()).toBeOnTheScreen();
+  await press('Try again');
+  expect(stopped()).toBeNull();
+  await setAppState('background');
+  expect(stopped()).toBeNull();
+});
+
+test("the picture is clipped, or Android's preview would spill under the controls", async () => {
+  await openScanner();
+  expect(StyleSheet.flatten(screen.getByTestId('camera').parent.props.style).overflow).toBe(
+    'hidden',
+  );
 });
 
 test("VoiceOver's escape gesture closes the sheet, on a view that Fabric keeps", async () => {

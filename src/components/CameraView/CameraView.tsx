@@ -74,7 +74,8 @@ export function CameraView({
   const reportFirst = useMemo(() => once(onError), [onError]);
   const output = useBarcodeOutput({ camera, onPicture, onError: reportFirst });
   const isInFront = useIsInFront();
-  const [session, setSession] = useState<'starting' | 'running' | 'unavailable'>('starting');
+  const [session, setSession] = useState<CameraStatus>('starting');
+  const onStopped = () => setSession(isInFront ? 'stopped' : 'starting');
 
   let status: CameraStatus = session;
   if (permission === 'denied') status = 'denied';
@@ -97,11 +98,14 @@ export function CameraView({
       // Setting the torch fails until the session runs, and on a camera without one.
       torchMode={status === 'runningWithTorch' ? torchMode : undefined}
       onStarted={() => setSession('running')}
-      onStopped={() => setSession('starting')}
+      onStopped={onStopped}
+      // Another app has taken the camera, or the phone is too hot.
+      onInterruptionStarted={onStopped}
+      onInterruptionEnded={() => setSession('running')}
       // A zoom or torch call that fails is reported here too, while the camera runs on.
       onError={error => {
         onError('camera.session', error);
-        setSession(last => (last === 'running' ? last : 'unavailable'));
+        setSession(last => (last === 'starting' ? 'unavailable' : last));
       }}
     />
   );

@@ -32,12 +32,14 @@ export function CameraView({ torch, onPicture, onStatus, onError }: CameraViewPr
       await video.play();
       setTrack(camera);
       onStatus(hasTorch(camera) ? 'runningWithTorch' : 'running');
-      while (!left) {
-        const reads = await decodeFrame(video);
-        if (!left)
-          onPicture({ size: { width: video.videoWidth, height: video.videoHeight }, reads });
+      // Leaving ends the track, and so does unplugging the camera or withdrawing its permission.
+      while (camera.readyState === 'live') {
+        const size = { width: video.videoWidth, height: video.videoHeight };
+        const picture = await decodeFrame(video, size);
+        if (!left) onPicture(picture);
         await new Promise(resolve => setTimeout(resolve, FRAME_GAP_MS));
       }
+      if (!left) onStatus('stopped');
     }
 
     scan(videoRef.current!)

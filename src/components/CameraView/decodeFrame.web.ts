@@ -1,28 +1,46 @@
-import { BarcodeDetector, prepareZXingModule } from 'barcode-detector/ponyfill';
+import type { ReaderOptions } from 'zxing-wasm/reader';
+import { prepareZXingModule, readBarcodes } from 'zxing-wasm/reader';
 import wasmUrl from 'zxing-wasm/reader/zxing_reader.wasm?url';
-import type { PlacedRead } from '@/utils/domain/scan/aim';
+import type { Size } from '@/utils/domain/pictures/crop';
+import type { Picture } from '@/utils/domain/scan/aim';
 import type { BarcodeFormat } from '@/utils/domain/scan/barcode';
 
 const FORMATS = {
-  ean_13: 'ean-13',
-  ean_8: 'ean-8',
-  upc_a: 'upc-a',
-  upc_e: 'upc-e',
-  code_128: 'code-128',
+  EAN13: 'ean-13',
+  EAN8: 'ean-8',
+  UPCA: 'upc-a',
+  UPCE: 'upc-e',
+  Code128: 'code-128',
 } satisfies Record<string, BarcodeFormat>;
 
-type DetectorFormat = keyof typeof FORMATS;
+type ReaderFormat = keyof typeof FORMATS;
 
-// The decoder comes from the app's own origin, not a CDN.
-prepareZXingModule({ overrides: { locateFile: () => wasmUrl } });
-// Making the detector loads it: at launch, while there is a connection. `detect` throws any failure.
-const detector = new BarcodeDetector({ formats: Object.keys(FORMATS) as DetectorFormat[] });
+const OPTIONS: ReaderOptions = {
+  formats: Object.keys(FORMATS) as ReaderFormat[],
+  textMode: 'Plain',
+  // In a shrunken copy the bars are a pixel wide, and sound codes are read as other numbers.
+  tryDownscale: false,
+};
 
-export async function decodeFrame(frame: ImageBitmapSource): Promise<PlacedRead[]> {
-  const codes = await detector.detect(frame);
-  return codes.map(({ format, rawValue, boundingBox: { x, y, width, height } }) => ({
-    format: FORMATS[format as DetectorFormat],
-    value: rawValue,
-    box: { x, y, width, height },
-  }));
+// The decoder comes from the app's own origin, and at launch, while there is a connection.
+prepareZXingModule({ overrides: { locateFile: () => wasmUrl }, fireImmediately: true }).catch(
+  (_thrownAgainByEachRead: unknown) => {},
+);
+
+export async function decodeFrame(frame: CanvasImageSource, size: Size): Promise<Picture> {
+  const canvas = new OffscreenCanvas(size.width, size.height);
+  const context = canvas.getContext('2d', { willReadFrequently: true })!;
+  context.drawImage(frame, 0, 0);
+  const codes = await readBarcodes(context.getImageData(0, 0, size.width, size.height), OPTIONS);
+  const reads = codes.map(({ format, text, position }) => {
+    const { topLeft, topRight, bottomRight, bottomLeft } = position;
+    const { x, y, width, height } = new DOMQuad(
+      topLeft,
+      topRight,
+      bottomRight,
+      bottomLeft,
+    ).getBounds();
+    return { format: FORMATS[format as ReaderFormat], value: text, box: { x, y, width, height } };
+  });
+  return { size, reads };
 }

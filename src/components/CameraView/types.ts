@@ -3,7 +3,10 @@ import type { CameraRef } from 'react-native-vision-camera';
 import type { ReportError } from '@/utils/device/errors/types';
 import type { Picture } from '@/utils/domain/scan/aim';
 
-export type CameraStatus = 'starting' | 'denied' | 'unavailable' | 'running' | 'runningWithTorch';
+/** Why there is no picture. A camera has `stopped` if it ran, and the app did not ask it to stop. */
+export type CameraProblem = 'denied' | 'unavailable' | 'stopped';
+
+export type CameraStatus = CameraProblem | 'starting' | 'running' | 'runningWithTorch';
 
 /**
  * The camera runs for as long as the view is mounted, and its picture covers the view from the

@@ -58,6 +58,8 @@ export const EditorForm = memo(function EditorForm({
   const needsPremium = useAppSelector(selectNeedsPremium);
   const isOnlyInMemory = useAppSelector(selectIsOnlyInMemory);
   const isFirstReview = base?.status === 'to_try' && fields.status === 'reviewed';
+  // A copy, or a name that a search did not find, may belong on either shelf.
+  const offersShelves = !base && draft.initial.name !== '';
   const isOpinionFirst = isFirstReview || cameToRate;
 
   const name = useRef<TextInputInstance>(null);
@@ -148,7 +150,9 @@ export const EditorForm = memo(function EditorForm({
             onNext={() => brand.current?.focus()}
           />
         </View>
-        {isCopy && <ShelfField value={fields.status} onChange={status => edit({ status })} />}
+        {offersShelves && (
+          <ShelfField value={fields.status} onChange={status => edit({ status })} />
+        )}
         <View {...place('brand')}>
           <BrandField
             ref={brand}

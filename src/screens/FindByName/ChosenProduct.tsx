@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { useAnnouncement } from '@/components/a11y/useAnnouncement';
 import { Button } from '@/components/Button';
 import { Notice } from '@/components/Notice';
@@ -42,7 +43,11 @@ export function ChosenProduct({ product, barcode, onChoose, onClose }: Props): R
   const refusal =
     link.result?.kind === 'duplicate' && t.findByName.taken(link.result.existing.name);
   const problem = link.failure ? t.common.changeFailed(link.failure) : refusal;
-  const notice = problem && <Notice tone="error" message={problem} />;
+  const notice = problem && (
+    <View style={styles.notice}>
+      <Notice tone="error" message={problem} />
+    </View>
+  );
 
   // The question is asked in the same sheet, because iOS shows one modal at a time.
   const question =
@@ -59,11 +64,17 @@ export function ChosenProduct({ product, barcode, onChoose, onClose }: Props): R
           <>
             {notice}
             <Button
+              style={styles.action}
               kind="danger"
               label={t.findByName.replace.action}
               onPress={() => link.start(id, barcode)}
             />
-            <Button kind="plain" label={t.common.cancel} onPress={() => setIsConfirming(false)} />
+            <Button
+              style={styles.action}
+              kind="plain"
+              label={t.common.cancel}
+              onPress={() => setIsConfirming(false)}
+            />
           </>
         }
       >
@@ -81,17 +92,20 @@ export function ChosenProduct({ product, barcode, onChoose, onClose }: Props): R
           {notice}
           {barcode ? (
             <Button
+              style={styles.action}
               kind={product.barcode ? 'tonal' : 'primary'}
               label={t.findByName.link}
               onPress={() => (product.barcode ? setIsConfirming(true) : link.start(id, barcode))}
             />
           ) : (
             <Button
+              style={styles.action}
               label={t.scanner.open}
               onPress={() => leave(() => navigation.replace('Detail', { id }))}
             />
           )}
           <Button
+            style={styles.action}
             kind={barcode && product.barcode ? 'primary' : 'tonal'}
             label={t.findByName.saveAnother}
             onPress={() =>
@@ -105,3 +119,5 @@ export function ChosenProduct({ product, barcode, onChoose, onClose }: Props): R
     </Sheet>
   );
 }
+
+const styles = StyleSheet.create({ action: { flexGrow: 1 }, notice: { width: '100%' } });

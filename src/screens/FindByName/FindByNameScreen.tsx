@@ -8,7 +8,6 @@ import { Header } from '@/components/Header';
 import { GroupTitle, ProductGroup } from '@/components/ProductGroup';
 import { Screen } from '@/components/Screen';
 import { SearchField } from '@/components/SearchField';
-import { Text } from '@/components/Text';
 import { space } from '@/components/theme';
 import { useAppSelector, useRead } from '@/store/hooks';
 import { selectCollectionVersion } from '@/store/products/productsSlice';
@@ -58,11 +57,6 @@ export function FindByNameScreen({ route }: Props): ReactElement {
         onOpen={choose}
         header={
           <>
-            {barcode && (
-              <Text variant="caption" color="muted" style={styles.intro}>
-                {t.findByName.intro(barcode)}
-              </Text>
-            )}
             {similar.length > 0 && (
               <ProductGroup title={t.findByName.similar} products={similar} onOpen={choose} />
             )}
@@ -107,6 +101,5 @@ function Choice({
 
 const styles = StyleSheet.create({
   field: { paddingHorizontal: space.lg, paddingBottom: space.sm },
-  intro: { padding: space.xs },
   add: { alignItems: 'center', paddingTop: space.sm },
 });

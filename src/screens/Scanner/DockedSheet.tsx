@@ -11,7 +11,7 @@ import { SheetHeader } from '@/components/SheetHeader';
 import { makeStyles, radius, size, space } from '@/components/theme';
 import { useBackButton } from '@/components/useBackButton';
 import { useStrings } from '@/utils/i18n/strings';
-import { useLayout } from './useLayout';
+import { useOverflow } from './useOverflow';
 import { useSheetInput } from './useSheetInput';
 import { useSheetSwipe } from './useSheetSwipe';
 
@@ -20,21 +20,24 @@ export interface Docking {
   isSwap: boolean;
   /** When false, the sheet gives up its colour and says that it is the last pack's. */
   isCurrent: boolean;
+  /** She has given it the whole screen. */
+  isOpened: boolean;
+  setIsOpened: (isOpened: boolean) => void;
   onClose: () => void;
 }
 
 interface Props extends Docking, Omit<SheetProps, 'footer'> {
-  /** With this, a body that does not fit offers to grow over the frame. Without, it scrolls. */
-  expandLabel?: string;
+  /** Names the button that shows while there is more below. It opens the sheet, and then scrolls. */
+  moreLabel: string;
 }
 
 /** A sheet that is not modal: the frame stays in sight, and the camera reads on. */
 export function DockedSheet(props: Props): ReactElement {
-  const { title, banner, expandLabel, isSwap, isCurrent, onClose, children } = props;
+  const { title, banner, moreLabel, children } = props;
+  const { isSwap, isCurrent, isOpened, setIsOpened, onClose } = props;
   const t = useStrings();
   const styles = useStyles();
   const { bottom } = useSafeAreaInsets();
-  const { room } = useLayout();
   const sheet = useRef<ComponentRef<typeof View>>(null);
   useSheetInput(sheet, onClose);
   useBackButton(onClose);
@@ -45,22 +48,25 @@ export function DockedSheet(props: Props): ReactElement {
     return () => clearTimeout(timer);
   }, []);
 
-  const [bodyHeight, setBodyHeight] = useState(0);
-  const [contentHeight, setContentHeight] = useState(0);
-  const [isExpanded, setIsExpanded] = useState(false);
-  const overflows = bodyHeight > 0 && contentHeight > bodyHeight + 1;
-  const canExpand = overflows && !!expandLabel && !isExpanded;
+  const { scrollProps, overflows, hasMoreBelow, scrollOn, scrollToTop } = useOverflow();
   // A body that scrolls keeps swipes for itself, so it scrolls only when it must.
-  const scrolls = overflows && !canExpand;
-  const expand = () => canExpand && setIsExpanded(true);
-  const { gesture, position } = useSheetSwipe(expand, () =>
-    isExpanded ? setIsExpanded(false) : onClose(),
-  );
+  const scrolls = overflows && isOpened;
+  const open = () => overflows && setIsOpened(true);
+  function dock() {
+    scrollToTop();
+    setIsOpened(false);
+  }
+  const { gesture, position } = useSheetSwipe(open, isOpened ? dock : onClose);
 
   return (
     <GestureDetector gesture={gesture}>
       <Animated.View
-        style={[styles.sheet, { marginBottom: -bottom, paddingBottom: bottom }, position]}
+        style={[
+          styles.sheet,
+          isOpened && styles.grows,
+          { marginBottom: -bottom, paddingBottom: bottom },
+          position,
+        ]}
       >
         <View
           ref={sheet}
@@ -71,7 +77,7 @@ export function DockedSheet(props: Props): ReactElement {
           collapsable={false}
           onAccessibilityEscape={onClose}
           pointerEvents={ignoresTouches ? 'none' : 'auto'}
-          style={[styles.content, !isExpanded && { maxHeight: room }]}
+          style={styles.content}
         >
           <SheetHeader
             title={title}
@@ -83,15 +89,20 @@ export function DockedSheet(props: Props): ReactElement {
             {...(scrolls && { role: 'group', 'aria-label': t.scanner.result, tabIndex: 0 })}
             scrollEnabled={scrolls}
             keyboardShouldPersistTaps="always"
-            onLayout={({ nativeEvent }) => setBodyHeight(nativeEvent.layout.height)}
-            onContentSizeChange={(_, height) => setContentHeight(height)}
+            {...scrollProps}
           >
-            <Pressable accessible={false} tabIndex={-1} onPress={expand} style={styles.body}>
+            <Pressable accessible={false} tabIndex={-1} onPress={open} style={styles.body}>
               {children}
             </Pressable>
           </ScrollView>
-          {canExpand && (
-            <Button kind="plain" label={expandLabel} onPress={expand} style={styles.expand} />
+          {hasMoreBelow && (
+            <Button
+              kind="plain"
+              icon="chevron-down"
+              label={moreLabel}
+              onPress={isOpened ? scrollOn : open}
+              style={styles.more}
+            />
           )}
           <View style={styles.grip} />
         </View>
@@ -103,13 +114,16 @@ export function DockedSheet(props: Props): ReactElement {
 const useStyles = makeStyles(colors => ({
   sheet: {
     flexShrink: 1,
+    // The verdict shows whole, however much room a message takes.
+    minHeight: 2 * size.control + space.xl,
     overflow: 'hidden',
     borderTopLeftRadius: radius.sheet,
     borderTopRightRadius: radius.sheet,
     backgroundColor: colors.surface,
     boxShadow: `0 0 ${space.lg}px ${colors.shadow}`,
   },
-  content: { flexShrink: 1, outlineWidth: 0 },
+  grows: { flexGrow: 1 },
+  content: { flexGrow: 1, flexShrink: 1, outlineWidth: 0 },
   header: {
     minHeight: size.control + space.md,
     paddingStart: space.lg,
@@ -126,7 +140,7 @@ const useStyles = makeStyles(colors => ({
     outlineWidth: 0,
   },
   // It lies over the end of the body, and its shadow fades the text out.
-  expand: {
+  more: {
     position: 'absolute',
     bottom: 0,
     width: '100%',

@@ -12,9 +12,10 @@ export function HitSheet({ product, ...docking }: { product: Product } & Docking
   const navigation = useStackNavigation();
   const open = (id: string) => navigation.navigate('Detail', { id });
   return (
-    <DockedSheet {...useVerdictHeading(product)} {...docking} expandLabel={t.scanner.readMore}>
+    <DockedSheet {...useVerdictHeading(product)} {...docking} moreLabel={t.scanner.readMore}>
       <ProductVerdict
         product={product}
+        compact={docking.isOpened}
         action={<Button kind="plain" label={t.scanner.open} onPress={() => open(product.id)} />}
         onOpenTwin={open}
       />

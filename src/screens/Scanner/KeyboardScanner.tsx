@@ -4,7 +4,7 @@ import { StyleSheet, TextInput } from 'react-native';
 import { size } from '@/components/theme';
 
 interface Props {
-  /** The last code was typed and ended with the return key, as a keyboard scanner's does. */
+  /** The last code was typed and ended with Enter or Tab, as a keyboard scanner's does. */
   isExpected: boolean;
   onCode: (text: string) => void;
 }
@@ -14,8 +14,22 @@ interface Props {
  * only to a focused field, so this is one, unseen and with no keyboard on screen.
  */
 export function KeyboardScanner({ isExpected, onCode }: Props): ReactElement | null {
+  return isExpected ? <UnseenField onCode={onCode} /> : null;
+}
+
+function UnseenField({ onCode }: Pick<Props, 'onCode'>) {
   const field = useRef<ComponentRef<typeof TextInput>>(null);
-  if (!isExpected) return null;
+  // The field is never emptied, since the native side drops a `clear()` that races with a key.
+  const taken = useRef('');
+
+  /** Passes on what has been typed since the last code, and says whether there was anything. */
+  function take(text: string): boolean {
+    const code = (text.startsWith(taken.current) ? text.slice(taken.current.length) : text).trim();
+    taken.current = text;
+    if (code) onCode(code);
+    return code !== '';
+  }
+
   return (
     <TextInput
       ref={field}
@@ -25,10 +39,10 @@ export function KeyboardScanner({ isExpected, onCode }: Props): ReactElement | n
       autoCorrect={false}
       showSoftInputOnFocus={false}
       submitBehavior="submit"
-      onSubmitEditing={({ nativeEvent: { text } }) => {
-        field.current?.clear();
-        if (text) onCode(text);
-      }}
+      onSubmitEditing={({ nativeEvent }) => take(nativeEvent.text)}
+      // A Tab is either typed, or moves the focus on.
+      onChangeText={text => text.endsWith('\t') && take(text)}
+      onEndEditing={({ nativeEvent }) => take(nativeEvent.text) && field.current?.focus()}
       style={styles.unseen}
     />
   );

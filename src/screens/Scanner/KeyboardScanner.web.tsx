@@ -2,6 +2,7 @@ import { useEffect, useEffectEvent } from 'react';
 
 // Keys further apart than this belong to different codes.
 const PAUSE_MS = 2000;
+const END_KEYS = ['Enter', 'Tab'];
 
 interface Props {
   /** Only phones need this, since a page hears every key. */
@@ -20,8 +21,8 @@ export function KeyboardScanner({ onCode }: Props): null {
       if (event.timeStamp - lastKeyAt > PAUSE_MS) typed = '';
       lastKeyAt = event.timeStamp;
       if (event.key.length === 1) typed += event.key;
-      if (event.key !== 'Enter' || !/\d/.test(typed)) return;
-      // This Enter ends the code, and must not press the button that has the focus.
+      if (!END_KEYS.includes(event.key) || !/\d/.test(typed)) return;
+      // This key ends the code, and must neither press a button nor move the focus.
       event.preventDefault();
       event.stopPropagation();
       submit(typed);

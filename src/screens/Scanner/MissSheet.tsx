@@ -1,12 +1,9 @@
 import type { ReactElement } from 'react';
-import { useCallback } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useAnnouncement } from '@/components/a11y/useAnnouncement';
 import { Button } from '@/components/Button';
 import { Text } from '@/components/Text';
 import { space } from '@/components/theme';
-import { useRead } from '@/store/hooks';
-import { findSimilar } from '@/store/scan/findSimilar';
 import type { Status } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
 import { useStackNavigation } from '../shared/useStackNavigation';
@@ -24,22 +21,15 @@ export function MissSheet({ barcode, wasTyped, ...sheet }: Props): ReactElement 
   const t = useStrings();
   const navigation = useStackNavigation();
   const add = (status: Status) => navigation.navigate('Editor', { status, barcode });
-  // Only their number shows. A similar code is seldom the same product, so its stars would mislead.
-  const similar = useRead(useCallback(() => findSimilar(barcode), [barcode]))?.length ?? 0;
   const { notFound, compareNumber } = t.scanner;
   useAnnouncement(wasTyped ? `${notFound}. ${barcode}. ${compareNumber}` : notFound);
   return (
-    <DockedSheet title={notFound} {...sheet}>
+    <DockedSheet title={notFound} moreLabel={t.scanner.moreOptions} {...sheet}>
       <View>
         <Text variant="label">{barcode}</Text>
         {wasTyped && (
           <Text variant="caption" color="muted">
             {compareNumber}
-          </Text>
-        )}
-        {similar > 0 && (
-          <Text variant="caption" color="muted">
-            {t.scanner.similarCount(similar)}
           </Text>
         )}
       </View>

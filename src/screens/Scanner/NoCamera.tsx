@@ -1,27 +1,59 @@
 import type { ReactElement } from 'react';
 import { useState } from 'react';
+import { ScrollView, StyleSheet } from 'react-native';
 import { useAnnouncement } from '@/components/a11y/useAnnouncement';
 import { Button } from '@/components/Button';
-import { EmptyState } from '@/components/EmptyState';
-import { Notice } from '@/components/Notice';
+import type { CameraProblem } from '@/components/CameraView/types';
+import { Text } from '@/components/Text';
+import { space } from '@/components/theme';
 import { useDevice } from '@/store/hooks';
 import { useStrings } from '@/utils/i18n/strings';
 
-export function NoCamera({ reason }: { reason: 'denied' | 'unavailable' }): ReactElement {
+interface Props {
+  problem: CameraProblem;
+  onRetry: () => void;
+}
+
+/** Takes the picture's place, so that it shows beside the number field and beside a sheet. */
+export function NoCamera({ problem, onRetry }: Props): ReactElement {
   const t = useStrings();
   const { settings } = useDevice().system;
-  const [explaining, setExplaining] = useState(false);
-  useAnnouncement(t.scanner[reason].title);
+  const [isExplaining, setIsExplaining] = useState(false);
+  const { title, message } = t.scanner[problem];
+  useAnnouncement(isExplaining ? t.scanner.browserSettings : title);
   return (
-    <EmptyState icon="camera-off-outline" {...t.scanner[reason]}>
-      {reason === 'denied' && (
+    <ScrollView
+      role="group"
+      aria-label={title}
+      tabIndex={0}
+      keyboardShouldPersistTaps="handled"
+      contentContainerStyle={styles.content}
+    >
+      <Text role="heading" variant="title" centered>
+        {title}
+      </Text>
+      <Text color="muted" centered>
+        {isExplaining ? t.scanner.browserSettings : message}
+      </Text>
+      {problem === 'denied' && (
         <Button
           kind="tonal"
           label={t.common.openSettings}
-          onPress={() => (settings ? void settings.openApp() : setExplaining(true))}
+          onPress={() => (settings ? void settings.openApp() : setIsExplaining(true))}
         />
       )}
-      {explaining && <Notice message={t.scanner.browserSettings} />}
-    </EmptyState>
+      {problem === 'stopped' && <Button kind="tonal" label={t.common.tryAgain} onPress={onRetry} />}
+    </ScrollView>
   );
 }
+
+const styles = StyleSheet.create({
+  content: {
+    flexGrow: 1,
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: space.md,
+    paddingHorizontal: space.lg,
+    paddingBottom: space.md,
+  },
+});

@@ -20,9 +20,9 @@ import { Viewfinder } from './Viewfinder';
 export function ScannerScreen(): ReactElement {
   const t = useStrings();
   const isFocused = useIsFocused();
-  const { answer, isCurrent, failed, silencedCode, camera, onTyped, answerFor, close } =
-    useScanning();
-  const typed = useTypedCode(onTyped);
+  const scanning = useScanning();
+  const { answer, failed, silencedCode, answerFor, close } = scanning;
+  const typed = useTypedCode(scanning.onTyped);
   const [expectsKeys, setExpectsKeys] = useState(false);
 
   // Saving the missed pack answers the miss. A verdict stays, and shows any edit.
@@ -40,17 +40,19 @@ export function ScannerScreen(): ReactElement {
   return (
     <>
       <Viewfinder
-        {...camera}
+        {...scanning.camera}
         hint={t.scanner.hint}
         warning={failed ? t.scanner.lookUpFailed : null}
         advice={silencedCode && <SeenPack onShow={() => answerFor(silencedCode)} />}
-        messages={<Messages />}
+        messages={<Messages most={1} />}
+        isCovered={hasSheet && answer.isOpened}
         sheet={
           hasSheet && (
             <AnswerSheet
               key={answer.barcode}
               answer={answer}
-              isCurrent={isCurrent}
+              isCurrent={scanning.isCurrent}
+              setIsOpened={scanning.setIsOpened}
               onClose={close}
             />
           )
@@ -63,7 +65,7 @@ export function ScannerScreen(): ReactElement {
           onChangeText={typed.setText}
           onSubmit={typed.submit}
           onFocus={() => setExpectsKeys(false)}
-          onReturn={() => setExpectsKeys(true)}
+          onEndKey={() => setExpectsKeys(true)}
         />
         {!answer && <FindByNameButton kind="tonal" />}
       </Viewfinder>
@@ -72,11 +74,11 @@ export function ScannerScreen(): ReactElement {
   );
 }
 
-function AnswerSheet({ answer, ...rest }: { answer: Answer } & Omit<Docking, 'isSwap'>) {
-  const { product, barcode, source, isSwap } = answer;
+function AnswerSheet({ answer, ...rest }: { answer: Answer } & Omit<Docking, keyof Answer>) {
+  const { product, barcode, source, ...docking } = answer;
   return product ? (
-    <HitSheet key={product.id} product={product} isSwap={isSwap} {...rest} />
+    <HitSheet key={product.id} product={product} {...docking} {...rest} />
   ) : (
-    <MissSheet barcode={barcode} wasTyped={source === 'typing'} isSwap={isSwap} {...rest} />
+    <MissSheet barcode={barcode} wasTyped={source === 'typing'} {...docking} {...rest} />
   );
 }

@@ -21,10 +21,12 @@ interface Props extends CameraEvents {
   warning?: string | null;
   /** Replaces the advice on aiming. */
   advice?: ReactNode;
-  /** Floats above the frame. */
+  /** Shown above the controls or the sheet, and never over the frame. */
   messages?: ReactNode;
   /** Takes the place of the controls, in the user's own theme. */
   sheet?: ReactNode;
+  /** The sheet has the whole screen. */
+  isCovered?: boolean;
   /** The controls, below the picture or beside it. */
   children: ReactNode;
 }
@@ -38,21 +40,26 @@ export function Viewfinder(props: Props): ReactElement {
   );
 }
 
-function CameraScreen({ hint, warning, advice, messages, sheet, children, ...events }: Props) {
+function CameraScreen(props: Props) {
+  const { hint, warning, advice, messages, sheet, isCovered, children, ...events } = props;
   const t = useStrings();
   const styles = useStyles();
   const isFocused = useIsFocused();
   const goBack = useGoBack();
   const { aim, isSideways, room } = useLayout();
-  const { callbacks, status, seesOtherLabel, readsNothing } = useCamera(aim, events);
+  const { callbacks, status, problem, attempt, restart, seesOtherLabel, readsNothing } = useCamera(
+    aim,
+    events,
+  );
   const [torch, setTorch] = useState(false);
-  const isBlind = status === 'denied' || status === 'unavailable';
-  const isBeside = isSideways && !isBlind;
+  const isBeside = isSideways && !isCovered;
+  // With no frame to keep in sight, the controls take what they need, and the reason has the rest.
+  const dockedSize = isSideways ? styles.half : problem ? { maxHeight: room } : { height: room };
 
   const picture = (
-    <View style={[styles.picture, aim.view]}>
-      {isFocused && <CameraView torch={torch} {...callbacks} />}
-      {!isBlind && <Frame aim={aim} />}
+    <View style={[styles.picture, aim.view, problem && styles.unseen]}>
+      {isFocused && <CameraView key={attempt} torch={torch} {...callbacks} />}
+      {!problem && <Frame aim={aim} />}
     </View>
   );
   const usualAdvice = (
@@ -65,7 +72,7 @@ function CameraScreen({ hint, warning, advice, messages, sheet, children, ...eve
     <Screen wide={isBeside} backdrop={picture}>
       {isFocused && <StatusBar barStyle="light-content" />}
       <View style={[styles.fill, isBeside && styles.beside]}>
-        <View style={[styles.overPicture, !isBlind && styles.grows, isBeside && styles.half]}>
+        <View style={[styles.overPicture, isCovered && styles.hidden]}>
           <View style={styles.header}>
             {/* A sheet has a Close of its own. */}
             <IconButton
@@ -84,16 +91,17 @@ function CameraScreen({ hint, warning, advice, messages, sheet, children, ...eve
               />
             )}
           </View>
-          <View style={styles.messages}>{messages}</View>
+          {problem && <NoCamera problem={problem} onRetry={restart} />}
         </View>
-        <View style={[styles.panel, isBlind && styles.fill, isBeside && styles.half]}>
+        <View style={[styles.panel, isCovered ? styles.fill : dockedSize]}>
+          {!isCovered && <View style={styles.messages}>{messages}</View>}
           {/* Hidden and not removed under a sheet, so that a half-typed number stays. */}
           <ScrollView
             keyboardShouldPersistTaps="handled"
-            style={[!isBlind && { height: room }, !!sheet && styles.hidden]}
+            style={!!sheet && styles.hidden}
             contentContainerStyle={styles.stage}
           >
-            {isBlind ? <NoCamera reason={status} /> : !sheet && (advice ?? usualAdvice)}
+            {!problem && !sheet && (advice ?? usualAdvice)}
             <View style={styles.controls}>{children}</View>
           </ScrollView>
           {sheet && <ThemeProvider>{sheet}</ThemeProvider>}
@@ -109,7 +117,13 @@ function Frame({ aim: { frame } }: { aim: Aim }) {
 }
 
 const useStyles = makeStyles(colors => ({
-  picture: { position: 'absolute', alignItems: 'center', justifyContent: 'center' },
+  // Android's preview spills out of a parent that does not clip.
+  picture: {
+    position: 'absolute',
+    alignItems: 'center',
+    justifyContent: 'center',
+    overflow: 'hidden',
+  },
   frame: {
     borderWidth: space.xs,
     borderColor: colors.text,
@@ -125,16 +139,17 @@ const useStyles = makeStyles(colors => ({
     paddingHorizontal: space.md,
     paddingVertical: space.sm,
   },
-  messages: { alignItems: 'center', gap: space.sm, paddingHorizontal: space.md },
+  messages: { alignItems: 'center', marginBottom: 'auto', paddingHorizontal: space.md },
   fill: { flex: 1 },
-  grows: { flexGrow: 1 },
   beside: { flexDirection: 'row' },
   half: { width: '50%' },
-  overPicture: { zIndex: 1 },
-  panel: { flexShrink: 1, justifyContent: 'flex-end' },
+  overPicture: { flex: 1, minHeight: size.target + space.lg },
+  unseen: { opacity: 0 },
+  panel: { flexShrink: 1, justifyContent: 'flex-end', gap: space.xs },
   hidden: { display: 'none' },
-  stage: { flexGrow: 1, justifyContent: 'space-between', gap: space.sm, paddingTop: space.sm },
+  stage: { flexGrow: 1, gap: space.sm },
   controls: {
+    marginTop: 'auto',
     gap: space.md,
     padding: space.lg,
     backgroundColor: colors.background,

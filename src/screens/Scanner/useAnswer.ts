@@ -13,6 +13,8 @@ export interface Answer extends ScanResult {
   source: Source;
   /** It took the place of another, which the user may have been about to tap. */
   isSwap: boolean;
+  /** Its sheet has the whole screen, so she cannot see what the camera does. */
+  isOpened: boolean;
 }
 
 // How long an answer counts as that of the pack in hand. Each further read of its code renews it.
@@ -28,6 +30,7 @@ interface Answering {
   failed: boolean;
   give: (result: ScanResult, source: Source) => void;
   renew: () => void;
+  setIsOpened: (isOpened: boolean) => void;
   clear: () => void;
   fail: (reported: unknown) => void;
 }
@@ -51,7 +54,7 @@ export function useAnswer(): Answering {
 
   const give = useCallback(
     (result: ScanResult, source: Source) => {
-      show({ ...result, source, isSwap: shown.current !== null });
+      show({ ...result, source, isSwap: shown.current !== null, isOpened: false });
       setIsCurrent(true, CURRENT_MS[source]);
       system.haptic();
     },
@@ -59,6 +62,7 @@ export function useAnswer(): Answering {
   );
   const renew = useCallback(() => setIsCurrent(true, CURRENT_MS.camera), [setIsCurrent]);
   const clear = useCallback(() => show(null), [show]);
+  const setIsOpened = (isOpened: boolean) => show(shown.current && { ...shown.current, isOpened });
 
   // `run` has reported the error. An answer left up would pass for that of the pack in view.
   const fail = useCallback(
@@ -82,5 +86,5 @@ export function useAnswer(): Answering {
       .catch(fail);
   }, [version, isFocused, run, show, fail]);
 
-  return { answer, shown, isCurrent: !!isCurrent, failed, give, renew, clear, fail };
+  return { answer, shown, isCurrent: !!isCurrent, failed, give, renew, setIsOpened, clear, fail };
 }

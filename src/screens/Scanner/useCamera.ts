@@ -1,6 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useCallback, useEffect, useRef, useState } from 'react';
-import type { CameraStatus, CameraViewProps } from '@/components/CameraView/types';
+import type { CameraProblem, CameraStatus, CameraViewProps } from '@/components/CameraView/types';
 import { useDevice } from '@/store/hooks';
 import type { Aim, Picture } from '@/utils/domain/scan/aim';
 import { aimedAt } from '@/utils/domain/scan/aim';
@@ -19,6 +19,10 @@ export interface CameraEvents {
 interface Camera {
   callbacks: Omit<CameraViewProps, 'torch'>;
   status: CameraStatus;
+  problem: CameraProblem | null;
+  /** The CameraView's key, which `restart` changes. */
+  attempt: number;
+  restart: () => void;
   /** The frame holds a code, but not a product's. */
   seesOtherLabel: boolean;
   /** No product barcode has been in the frame for some seconds. */
@@ -31,6 +35,7 @@ const isRunning = (status: CameraStatus) => status === 'running' || status === '
 export function useCamera(aim: Aim, { onBarcode, onCameraStart }: CameraEvents): Camera {
   const { report } = useDevice().errors;
   const [status, setStatus] = useState<CameraStatus>('starting');
+  const [attempt, setAttempt] = useState(0);
   const [seesOtherLabel, setSeesOtherLabel] = useFleeting<boolean>();
   const [isReading, setIsReading] = useFleeting<boolean>();
   // A new callback would restart the camera each time the window is resized.
@@ -63,9 +68,17 @@ export function useCamera(aim: Aim, { onBarcode, onCameraStart }: CameraEvents):
     [onBarcode, setIsReading, setSeesOtherLabel],
   );
 
+  function restart() {
+    setStatus('starting');
+    setAttempt(attempt + 1);
+  }
+
   return {
     callbacks: { onPicture, onStatus, onError: report },
     status,
+    problem: status === 'starting' || isRunning(status) ? null : status,
+    attempt,
+    restart,
     seesOtherLabel: !!seesOtherLabel,
     readsNothing: isRunning(status) && !isReading,
   };

@@ -25,6 +25,7 @@ interface Scanning {
   camera: CameraEvents;
   onTyped: (result: ScanResult | null) => void;
   answerFor: (barcode: string) => void;
+  setIsOpened: (isOpened: boolean) => void;
   close: () => void;
 }
 
@@ -48,6 +49,7 @@ export function useScanning(): Scanning {
         renew();
         return;
       }
+      if (shown.current?.isOpened) return;
       sightings.current = afterRead(sightings.current, barcode, device.now());
       const certainty = () => certaintyOf(sightings.current, barcode);
       setSilencedCode(certainty() === 'silenced' ? barcode : null, SAME_SIGHTING_MS);
@@ -58,7 +60,7 @@ export function useScanning(): Scanning {
       lookingUp.current.add(barcode);
       run(lookUp, barcode)
         .then(result => {
-          if (!isEnough(result.product !== null)) return;
+          if (!isEnough(result.product !== null) || shown.current?.isOpened) return;
           // A closed pack must answer again from now on, or this answer would be taken for its own.
           sightings.current = [];
           give(result, 'camera');

@@ -1,4 +1,3 @@
-import truncate from 'lodash/truncate';
 import type { ReactElement } from 'react';
 import { useState } from 'react';
 import { useDispatch } from 'react-redux';
@@ -7,18 +6,17 @@ import { Notice } from '@/components/Notice';
 import { keptDraftDiscarded, selectKeptDrafts } from '@/store/draft/draftSlice';
 import { useAppSelector } from '@/store/hooks';
 import type { KeptDraft } from '@/utils/domain/keptDraft';
+import { shortName } from '@/utils/i18n/shortName';
 import { useStrings } from '@/utils/i18n/strings';
 import { DiscardDialog } from './DiscardDialog';
 import { useStackNavigation } from './useStackNavigation';
-
-const MOST_NAME_SHOWN = 40;
 
 function KeptDraftNotice({ draft: { id, fields } }: { draft: KeptDraft }) {
   const { kept } = useStrings().editor;
   const navigation = useStackNavigation();
   const dispatch = useDispatch();
   const [isAsking, setIsAsking] = useState(false);
-  const name = truncate(fields.name.trim(), { length: MOST_NAME_SHOWN, omission: '…' });
+  const name = shortName(fields.name);
   return (
     <>
       <Notice icon="pencil-outline" message={name ? kept.named(name) : kept.unnamed}>

@@ -10,6 +10,7 @@ import { useAppSelector, useTask } from '@/store/hooks';
 import type { ShownMessage } from '@/store/messages/messagesSlice';
 import { messageClosed, selectMessages } from '@/store/messages/messagesSlice';
 import { undo } from '@/store/messages/undo';
+import { shortName } from '@/utils/i18n/shortName';
 import type { Strings } from '@/utils/i18n/strings';
 import { useStrings } from '@/utils/i18n/strings';
 import { putBackProblem } from './putBackProblem';
@@ -60,7 +61,7 @@ function Confirmation({ message }: { message: News }) {
 
 function offerText(offer: Offer, { messages, keptEdits }: Strings): string {
   if (offer.kind === 'chosen') return keptEdits.chosen(offer.conflicts.length);
-  const { name } = offer.product;
+  const name = shortName(offer.product.name);
   return offer.kind === 'deleted' ? messages.deleted(name) : messages.linked(name, offer.barcode);
 }
 
@@ -80,9 +81,9 @@ function UndoOffer({ message }: { message: Offer }) {
 }
 
 /** The latest messages, on whatever is in front. One that is not on show does not expire. */
-export function Messages(): ReactElement | null {
+export function Messages({ most = 2 }: { most?: number }): ReactElement | null {
   const messages = useAppSelector(selectMessages);
-  const room = useLargeText() ? 1 : 2;
+  const room = useLargeText() ? 1 : most;
   const [isFocused, isCovered] = [useIsFocused(), useIsUnderOverlay()];
   if (!isFocused || isCovered) return null;
   return (

@@ -9,7 +9,7 @@ import { size, space, useLargeText } from '@/components/theme';
 import type { Product, Verdict } from '@/utils/domain/product';
 import { verdictOf } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
-import { Twins, useTwins } from './Twins';
+import { twinLabel, Twins, useTwins } from './Twins';
 
 const ICONS: Record<Verdict, Banner['icon']> = {
   buyAgain: 'heart',
@@ -28,19 +28,21 @@ export function useVerdictHeading({ rating }: Product): { title: string; banner?
 
 interface Props {
   product: Product;
+  /** Leaves out the photo and the brand, for a note that needs the whole screen. */
+  compact?: boolean;
   /** A button beside the stars. */
   action?: ReactNode;
   onOpenTwin: (id: string) => void;
 }
 
 /** The body of that sheet. The name is cut short, to leave the room to the note. */
-export function ProductVerdict({ product, action, onOpenTwin }: Props): ReactElement {
+export function ProductVerdict({ product, compact, action, onOpenTwin }: Props): ReactElement {
   const t = useStrings();
   const largeText = useLargeText();
   const { title } = useVerdictHeading(product);
   const twins = useTwins(product);
   const { name, brand, categoryKey, rating, note, photo } = product;
-  const ofTwins = twins.map(twin => `${t.detail.sameName}: ${t.common.stars(twin.rating)}`);
+  const ofTwins = twins.map(twin => twinLabel(twin, t));
   useAnnouncement(
     [title, name, brand, rating && t.common.stars(rating), ...ofTwins].filter(Boolean).join('. '),
   );
@@ -53,27 +55,31 @@ export function ProductVerdict({ product, action, onOpenTwin }: Props): ReactEle
   return (
     <View style={styles.verdict}>
       <View style={styles.row}>
-        <ProductPhoto
-          name={photo?.cropped ?? null}
-          categoryKey={categoryKey}
-          width={largeText ? size.largeIcon : size.control + space.md}
-          quality="thumbnail"
-          label={name}
-        />
+        {!compact && (
+          <ProductPhoto
+            name={photo?.cropped ?? null}
+            categoryKey={categoryKey}
+            width={largeText ? size.largeIcon : size.control + space.md}
+            quality="thumbnail"
+            label={name}
+          />
+        )}
         <View style={styles.words}>
           {/* In large text the name may fill the sheet. */}
           {largeText && stars}
-          <Text variant="heading" numberOfLines={twins.length > 0 ? 1 : 2}>
+          <Text variant="heading" numberOfLines={compact || twins.length > 0 ? 1 : 2}>
             {name}
           </Text>
-          <Text variant="caption" color="muted" numberOfLines={1}>
-            {brand}
-          </Text>
+          {!compact && (
+            <Text variant="caption" color="muted" numberOfLines={1}>
+              {brand}
+            </Text>
+          )}
           {!largeText && stars}
         </View>
       </View>
-      <Twins twins={twins} onOpen={onOpenTwin} />
       {note !== '' && <Text>{note}</Text>}
+      <Twins twins={twins} onOpen={onOpenTwin} />
     </View>
   );
 }

@@ -12,6 +12,7 @@ import { selectShelf } from '@/store/products/productsSlice';
 import type { Product, Rating } from '@/utils/domain/product';
 import { verdictOf } from '@/utils/domain/product';
 import { findAllSameName, withSameInitial } from '@/utils/domain/search/sameName';
+import type { Strings } from '@/utils/i18n/strings';
 import { useStrings } from '@/utils/i18n/strings';
 
 interface Twin {
@@ -31,6 +32,9 @@ export function useTwins(product: Product): Twin[] {
   }, [byName, product]);
 }
 
+export const twinLabel = ({ rating }: Twin, t: Strings): string =>
+  `${t.detail.sameName}: ${t.common.stars(rating)}`;
+
 export function Twins({
   twins,
   onOpen,
@@ -42,17 +46,17 @@ export function Twins({
   const styles = useStyles();
   return (
     <>
-      {twins.map(({ id, rating }) => (
+      {twins.map(twin => (
         <Touchable
-          key={id}
-          aria-label={`${t.detail.sameName}: ${t.common.stars(rating)}`}
-          onPress={() => onOpen(id)}
+          key={twin.id}
+          aria-label={twinLabel(twin, t)}
+          onPress={() => onOpen(twin.id)}
           style={styles.twin}
         >
           <Text variant="caption" style={styles.label}>
             {t.detail.sameName}
           </Text>
-          <Stars rating={rating} />
+          <Stars rating={twin.rating} />
           <Icon name="chevron-right" color="muted" />
         </Touchable>
       ))}

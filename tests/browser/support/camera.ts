@@ -9,10 +9,19 @@ prepareZXingModule({
   overrides: { wasmBinary: readFileSync(require.resolve('zxing-wasm/writer/zxing_writer.wasm')) },
 });
 
-export async function barcodePng(code) {
-  const { image, error } = await writeBarcode(code.text, { scale: 2, format: 'EAN13', ...code });
-  if (error) throw new Error(error);
-  return Buffer.from(await image.arrayBuffer());
+async function written(code) {
+  const barcode = await writeBarcode(code.text, { scale: 2, format: 'EAN13', ...code });
+  if (barcode.error) throw new Error(barcode.error);
+  return barcode;
+}
+
+export const barcodePng = async code =>
+  Buffer.from(await (await written(code)).image.arrayBuffer());
+
+/** The modules of a code from its first bar to its last: true for dark. */
+export async function modulesOf(code) {
+  const { data, width } = (await written(code)).symbol;
+  return Array.from(data.subarray(0, width), shade => shade === 0);
 }
 
 async function luma(code) {

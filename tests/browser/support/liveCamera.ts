@@ -53,7 +53,7 @@ export async function stageable(code) {
   const whole = sharp(await barcodePng(symbol));
   const { width, height } = await whole.metadata();
   const cut = await whole.extract({ left: 0, top: 0, width, height: bars ?? height }).toBuffer();
-  return { png: [...(await sharp(cut).rotate(turn).toBuffer())], at };
+  return { png: [...(await sharp(cut).rotate(turn, { background: 'white' }).toBuffer())], at };
 }
 
 /** Gives a page, from its next load, a camera whose picture changes when a test says so. */

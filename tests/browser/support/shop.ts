@@ -47,10 +47,10 @@ export async function centreOf(locator) {
 }
 
 /** The frame lies at the centre of the picture, and the sheet covers none of it. */
-export async function expectFrameInSight(app) {
+export async function expectFrameInSight(app, cover = app.dialog()) {
   const frame = await app.page.getByTestId('aiming-frame').boundingBox();
   const video = await app.page.locator('video').boundingBox();
-  const sheet = await app.dialog().boundingBox();
+  const sheet = await cover.boundingBox();
   expect(frame.y + frame.height / 2).toBeCloseTo(video.y + video.height / 2, 0);
   expect(frame.x + frame.width / 2).toBeCloseTo(video.x + video.width / 2, 0);
   expect(frame.y + frame.height <= sheet.y || frame.x + frame.width <= sheet.x).toBe(true);

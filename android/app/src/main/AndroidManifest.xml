@@ -32,10 +32,11 @@
         android:usesCleartextTraffic="${usesCleartextTraffic}"
         tools:replace="android:allowBackup,android:supportsRtl">
 
-        <!-- With singleTask, coming back from a bank's app by the icon would close the purchase. -->
+        <!-- With singleTask, coming back from a bank's app by the icon would close the purchase.
+             Without `navigation`, connecting a keyboard scanner would restart the activity. -->
         <activity
             android:name=".MainActivity"
-            android:configChanges="keyboard|keyboardHidden|orientation|screenLayout|screenSize|smallestScreenSize|uiMode"
+            android:configChanges="keyboard|keyboardHidden|navigation|orientation|screenLayout|screenSize|smallestScreenSize|uiMode"
             android:exported="true"
             android:launchMode="singleTop"
             android:theme="@style/LaunchTheme"

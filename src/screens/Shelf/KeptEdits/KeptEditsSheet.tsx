@@ -74,6 +74,6 @@ export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactEleme
 }
 
 const styles = StyleSheet.create({
-  messages: { alignItems: 'center', gap: space.sm, padding: space.sm },
+  messages: { flex: 1, alignItems: 'center', gap: space.sm, padding: space.sm },
   pager: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between' },
 });

@@ -25,7 +25,7 @@ export function createSystem(): System {
       });
       return () => ErrorUtils.setGlobalHandler(report);
     },
-    haptic: () => trigger('impactLight'),
+    haptic: () => trigger('impactMedium'),
     shareText: async (title, message) => void (await Share.share({ title, message })),
     settings: {
       openApp: () => Linking.openSettings(),

@@ -1,5 +1,3 @@
-import { number } from './number';
-
 export const scanner = {
   aim: 'Point the camera at a barcode',
   hint: 'Not scanning? Use Find by name, or type the number.',
@@ -8,6 +6,7 @@ export const scanner = {
   showAnswer: 'Show result',
   lastPack: 'Last pack scanned',
   readMore: 'Read more',
+  moreOptions: 'More options',
   leave: 'Leave the scanner',
   torch: 'Torch',
   typeBarcode: 'Type a barcode',
@@ -23,6 +22,10 @@ export const scanner = {
     title: 'No camera available',
     message: 'You can type the number instead.',
   },
+  stopped: {
+    title: 'The camera has stopped',
+    message: 'Try again, or type the number.',
+  },
   browserSettings: 'Select the icon beside the address, allow the camera, then scan again.',
   open: 'Open',
   notFound: 'Not in your collection',
@@ -30,15 +33,10 @@ export const scanner = {
   addToTry: 'Add to To try',
   result: 'Scan result',
   compareNumber: 'Compare this number with the pack.',
-  similarCount: (count: number) =>
-    count === 1
-      ? '1 saved product has a similar barcode.'
-      : `${number(count)} saved products have similar barcodes.`,
   findByName: 'Find by name',
 };
 
 export const findByName = {
-  intro: (barcode: string) => `No product has the barcode ${barcode}.`,
   similar: 'Similar barcodes',
   others: 'Other products',
   noProducts: { title: 'Nothing saved yet', message: 'Go back and scan the pack to save it.' },

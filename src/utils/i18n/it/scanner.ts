@@ -1,5 +1,4 @@
 import type * as en from '../en/scanner';
-import { number } from './number';
 
 export const scanner: typeof en.scanner = {
   aim: 'Inquadra un codice a barre',
@@ -9,6 +8,7 @@ export const scanner: typeof en.scanner = {
   showAnswer: 'Mostra',
   lastPack: 'Ultima scansione',
   readMore: 'Leggi tutto',
+  moreOptions: 'Altre opzioni',
   leave: 'Esci dallo scanner',
   torch: 'Torcia',
   typeBarcode: 'Digita un codice a barre',
@@ -24,6 +24,10 @@ export const scanner: typeof en.scanner = {
     title: 'Fotocamera non disponibile',
     message: 'Puoi digitare il numero.',
   },
+  stopped: {
+    title: 'La fotocamera si è fermata',
+    message: 'Riprova, oppure digita il numero.',
+  },
   browserSettings:
     'Seleziona l’icona accanto all’indirizzo, consenti la fotocamera e ripeti la scansione.',
   open: 'Apri',
@@ -32,15 +36,10 @@ export const scanner: typeof en.scanner = {
   addToTry: 'Aggiungi a Da provare',
   result: 'Risultato della scansione',
   compareNumber: 'Confronta il numero con la confezione.',
-  similarCount: count =>
-    count === 1
-      ? '1 prodotto ha un codice simile.'
-      : `${number(count)} prodotti hanno un codice simile.`,
   findByName: 'Cerca per nome',
 };
 
 export const findByName: typeof en.findByName = {
-  intro: barcode => `Nessun prodotto ha il codice ${barcode}.`,
   similar: 'Codici a barre simili',
   others: 'Altri prodotti',
   noProducts: {

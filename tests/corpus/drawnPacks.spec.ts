@@ -1,0 +1,53 @@
+import { readFileSync } from 'node:fs';
+import { expect, test } from '@playwright/test';
+import fc from 'fast-check';
+import { aimedAt } from '@/utils/domain/scan/aim';
+import { isHalfOfCode } from '@/utils/domain/scan/barcode';
+import { modulesOf } from '../browser/support/camera';
+import { addDecoder } from './support/decoder';
+import { drawAndDecode, poses, REAL_CODES } from './support/drawnPacks';
+
+const PICTURES = Number(process.env.PICTURES ?? 100);
+const PHONE = { view: { width: 390, height: 664 }, frame: 242 };
+const STRAIGHT = { tilt: 0, bars: 69, module: 30, blur: 0, curve: 0, hidden: null, cover: 235 };
+
+async function scan(page, symbol, pose) {
+  const picture = await page.evaluate(drawAndDecode, { modules: await modulesOf(symbol), pose });
+  return { picture, answer: aimedAt(picture, PHONE) };
+}
+
+test.beforeEach(({ page }) => addDecoder(page));
+
+for (const [format, codes] of Object.entries(REAL_CODES)) {
+  test(`a drawn ${format} gives the right number or nothing`, async ({ page }) => {
+    test.setTimeout(PICTURES * 2000);
+    const packs = fc.tuple(fc.constantFrom(...codes), poses);
+    const wrong = [];
+    let right = 0;
+    for (const [code, pose] of fc.sample(packs, { seed: 1, numRuns: PICTURES, unbiased: true })) {
+      const { answer } = await scan(page, code.symbol, pose);
+      if (answer?.barcode === code.barcode) right++;
+      else if (answer) {
+        // A miss needs two agreeing reads, and no hand holds a pack quite still.
+        const next = await scan(page, code.symbol, { ...pose, tilt: pose.tilt + 0.5 });
+        wrong.push({ ...code, pose, answer, repeats: next.answer?.barcode === answer.barcode });
+      }
+    }
+    console.log(`${format}: ${right} right and ${wrong.length} wrong, of ${PICTURES} pictures.`);
+    expect(right).toBeGreaterThan(PICTURES / 20);
+    expect(wrong).toEqual([]);
+  });
+}
+
+test('half of an EAN-13 is decoded, and never answered', async ({ page }) => {
+  const vectors = JSON.parse(readFileSync('../shared/data/barcode-vectors.json', 'utf8'));
+  for (const { ean13 } of vectors.ean13WhoseLeftHalfReadsAsUpcE) {
+    const halfHidden = await scan(page, { text: ean13 }, { ...STRAIGHT, hidden: [54, 120] });
+    expect(halfHidden.picture.reads.some(isHalfOfCode)).toBe(true);
+    expect(halfHidden.answer).toBeNull();
+    for (let tilt = -45; tilt <= 45; tilt += 9) {
+      const { answer } = await scan(page, { text: ean13 }, { ...STRAIGHT, bars: 30, tilt });
+      expect([null, { kind: 'product', barcode: ean13 }]).toContainEqual(answer);
+    }
+  }
+});
