@@ -41,13 +41,41 @@ const patch = (name, id, from, to) => ({
   },
 });
 
-// When its storage fails to open, SQLite deletes it unless told not to, and op-sqlite does not.
-const preserveDatabase = patch(
-  'preserve-database',
-  /opsqlite-web\.worker/,
-  'installOpfsSAHPoolVfs({',
-  'installOpfsSAHPoolVfs({ preserveOnInitFailure: true,',
-);
+const SQLITE_WORKER = /opsqlite-web\.worker/;
+
+const storagePatches = () => [
+  // When its storage fails to open, SQLite deletes it unless told not to, and op-sqlite does not.
+  patch(
+    'preserve-database',
+    SQLITE_WORKER,
+    'installOpfsSAHPoolVfs({',
+    'installOpfsSAHPoolVfs({ preserveOnInitFailure: true,',
+  ),
+  // op-sqlite remembers that failure for good, so Try again could never work.
+  patch(
+    'retry-opening',
+    SQLITE_WORKER,
+    'return sahPoolPromise;',
+    'return sahPoolPromise.catch(error => { sahPoolPromise = null; throw error; });',
+  ),
+  // A first launch that ran out of space leaves too few files for a database and its journal.
+  patch(
+    'complete-the-pool',
+    SQLITE_WORKER,
+    'return {\n        sqlite3,',
+    `await poolUtil.reserveMinimumCapacity(poolUtil.getFileCount() + 3)
+       .catch(error => { poolUtil.pauseVfs(); throw error; }); $&`,
+  ),
+  // Full storage shows only in an error's name, which op-sqlite drops, or as a short write. SQLite
+  // calls both an I/O error.
+  patch('name-errors', SQLITE_WORKER, 'message: error.message', 'message: String(error)'),
+  patch(
+    'name-full-storage',
+    /sqlite3-bundler-friendly/,
+    'storeErr(e, code) {',
+    'storeErr(e, code) { if (/QuotaExceededError|Unknown write/.test(e)) code = capi.SQLITE_FULL;',
+  ),
+];
 
 // Tab follows the order of the page, where FlashList leaves a recycled card in its old place.
 const cardsInOrder = patch(
@@ -59,7 +87,7 @@ const cardsInOrder = patch(
 
 export default defineConfig(({ mode }) => ({
   root: here('web'),
-  plugins: [worklets, preserveDatabase, cardsInOrder],
+  plugins: [worklets, ...storagePatches(), cardsInOrder],
   define: { __DEV__: mode !== 'production', global: 'globalThis' },
   resolve: {
     extensions,
@@ -75,7 +103,7 @@ export default defineConfig(({ mode }) => ({
     exclude: ['@op-engineering/op-sqlite', '@sqlite.org/sqlite-wasm'],
     rolldownOptions: { resolve: { extensions }, plugins: [worklets, cardsInOrder] },
   },
-  worker: { format: 'es', plugins: () => [preserveDatabase] },
+  worker: { format: 'es', plugins: storagePatches },
   build: {
     outDir: here('build/web'),
     emptyOutDir: true,

@@ -1,6 +1,9 @@
 import chunk from 'lodash/chunk';
 import clamp from 'lodash/clamp';
 
+/** Launch and the first scan have the disk and the database to themselves for this long. */
+export const LAUNCH_QUIET_MS = 15_000;
+
 /** How long a job rests for each millisecond that it works. */
 const REST_PER_WORK = {
   /** The user is watching its progress. */

@@ -1,5 +1,5 @@
 import { readFileSync } from 'node:fs';
-import { expect, test } from './support/app';
+import { appOn, expect, test } from './support/app';
 import { expectAccessible } from './support/audit';
 
 /** Runs in a page that is not the app. Spoils the first byte of a text, wherever it is stored. */
@@ -73,3 +73,27 @@ test('a damaged database explains itself, and she can start afresh', async ({ ap
   await app.button('Error report').click();
   await expect(app.text(/NOTADB/)).toBeVisible();
 });
+
+for (const [when, free] of [
+  ['before', 1],
+  ['while', 10_000],
+  ['after', 60_000],
+]) {
+  test(`storage that fills ${when} its files are made is named, and Try again works`, async ({
+    page,
+    baseURL,
+  }) => {
+    const app = appOn(page);
+    const cdp = await page.context().newCDPSession(page);
+    const setQuota = quotaSize =>
+      cdp.send('Storage.overrideQuotaForOrigin', { origin: baseURL, quotaSize });
+    await setQuota(free);
+    await page.goto('/');
+    await expect(app.heading('This device is out of space')).toBeVisible();
+    await setQuota(1e9);
+    await app.button('Try again').click();
+    await app.add({ name: 'Night cream' });
+    await page.reload();
+    await expect(app.card('Night cream')).toBeVisible();
+  });
+}

@@ -1,13 +1,19 @@
 import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import range from 'lodash/range';
+import sortBy from 'lodash/sortBy';
 import { selectKeptDrafts } from '@/store/draft/draftSlice';
+import { writeDrafts } from '@/store/draft/draftsSql';
+import { findRescue } from '@/store/startup/startAfresh';
+import { newDraft } from '@/utils/domain/draft';
+import { keptDraftOf } from '@/utils/domain/keptDraft';
 import { contentOf } from '@/utils/domain/product';
 import { createCloudAccount } from '../fakes/cloud';
 import { someFields } from '../support/products';
 import { flush } from '../sync/support/devices';
 import {
   bytesOf,
+  damage,
   goOnAfresh,
   launchWithFiles,
   PAGE,
@@ -53,7 +59,7 @@ async function recover({ device: sound }, bytes) {
 
 const pageOf = (bytes, page) => bytes.subarray((page - 1) * PAGE, page * PAGE);
 
-const TABLE_LEAF = 0x0d;
+const [TABLE_LEAF, INDEX_LEAF] = [0x0d, 0x0a];
 
 /** The pages that hold products. The root keeps stale copies from before it was split. */
 const productPages = (bytes, pages) =>
@@ -118,7 +124,29 @@ test.each([
   expect(contentsOf(products)).toEqual(contentsOf(stillIn(damaged, collection)));
 });
 
-test.each(['v1', 'v3'])('the sound database of %s passes the check', async version => {
+test('drafts on both sides of a damaged page are rescued', async () => {
+  const device = await launchWithFiles(null);
+  const drafts = range(30).map(n =>
+    keptDraftOf(newDraft(device.device.newId(), 'to_try', { name: `Draft ${n}.` })),
+  );
+  await device.store.services.db.write(sql => writeDrafts(sql, drafts));
+  const bytes = bytesOf(device);
+  const inOrder = sortBy(drafts, 'id');
+  const pageWith = ({ id }) =>
+    range(1, bytes.length / PAGE + 1).find(
+      page => pageOf(bytes, page)[0] === INDEX_LEAF && pageOf(bytes, page).includes(id),
+    );
+  const middle = pageWith(inOrder[15]) ?? pageWith(inOrder[16]);
+  const readable = inOrder.filter(draft => pageWith(draft) !== middle);
+  expect(readable).toEqual(expect.arrayContaining([inOrder[0], inOrder.at(-1)]));
+
+  await damage(device, zeroPage(middle));
+  const rescued = (await device.run(findRescue)).drafts;
+  expect(rescued).toEqual(expect.arrayContaining(readable));
+  expect(rescued.length).toBeLessThan(drafts.length);
+});
+
+test.each(['v1', 'v3', 'v5'])('the sound database of %s passes the check', async version => {
   const file = join(__dirname, '../fixtures', version, 'database/beauty-log.sqlite');
   const device = await launchWithFiles(null, readFileSync(file));
   await device.store.services.photos.sweep();

@@ -2,7 +2,7 @@ import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { createBackup } from '@/store/backups/backupTasks';
 import { selectKeptDrafts } from '@/store/draft/draftSlice';
-import { SWEEP_DELAY_MS } from '@/store/photos/photosSaga';
+import { LAUNCH_QUIET_MS } from '@/store/pacing';
 import { deleteProduct } from '@/store/products/productTasks';
 import { selectProductCount } from '@/store/products/productsSlice';
 import { findRescue, startAfresh } from '@/store/startup/startAfresh';
@@ -110,7 +110,7 @@ test('a bad byte in a category costs only the category, until the cloud gives th
   healthy.goOffline();
   await damage(healthy, garble('fragrance', 'fragrancf'));
   const device = await healthy.relaunch();
-  await pass(SWEEP_DELAY_MS, 1000);
+  await pass(LAUNCH_QUIET_MS, 1000);
   await goOnAfresh(device);
   const product = async () => (await device.products()).find(each => each.id === id);
   expect(await product()).toMatchObject({ categoryKey: 'other', note: 'Synced' });
@@ -197,7 +197,7 @@ test('a database cut to nothing is not taken for a new one, and its photos stay'
   await damage(healthy, () => new Uint8Array());
   const device = await healthy.relaunch();
   await goOnAfresh(device);
-  await pass(SWEEP_DELAY_MS, 1000);
+  await pass(LAUNCH_QUIET_MS, 1000);
   expect(Object.values(photos).map(device.labelOf)).toEqual(['synced', 'unsent']);
 });
 

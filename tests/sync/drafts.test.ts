@@ -1,7 +1,7 @@
 import { createCloudAccount } from '../fakes/cloud';
 import { backUp } from '../support/backups';
 import { contentsOf } from '../support/zip';
-import { launchDevice } from './support/devices';
+import { aPair, launchDevice, syncInTurn } from './support/devices';
 
 const textOf = files => [...files].map(([name, bytes]) => `${name} ${Buffer.from(bytes)}`).join();
 
@@ -21,4 +21,20 @@ test('a draft and its photo reach neither the cloud nor a backup', async () => {
     expect(text).toContain('Saved-jar');
     expect(text).not.toContain('Secret');
   }
+});
+
+test.each([
+  ['another field', { note: 'Theirs' }, { rating: 1, note: 'Theirs' }, []],
+  ['the same field alike', { rating: 1, note: 'Theirs' }, { rating: 1, note: 'Theirs' }, []],
+  ['the same field', { rating: 2, note: 'Theirs' }, { rating: 1, note: 'Theirs' }, [2]],
+  ['the shelf', { status: 'to_try' }, { rating: 1, status: 'reviewed' }, [null]],
+])('Save merges with a change to %s that arrives meanwhile', async (_, theirs, merged, kept) => {
+  const { a, b, id } = await aPair();
+  await a.draft({ rating: 1, brand: 'Hers' }, { productId: id });
+  await b.edit(id, theirs);
+  await syncInTurn(b, a);
+  expect(await a.save()).toEqual({ kind: 'saved' });
+  await syncInTurn(a, b);
+  expect(await b.products()).toMatchObject([{ ...merged, brand: 'Hers' }]);
+  expect((await a.kept()).map(each => each.product.rating)).toEqual(kept);
 });

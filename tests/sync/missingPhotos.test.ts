@@ -6,6 +6,7 @@ import { selectIsIncomplete } from '@/store/sync/syncSlice';
 import { createCloudAccount } from '../fakes/cloud';
 import {
   aPair,
+  DAY,
   failing,
   finish,
   launchDevice,
@@ -41,11 +42,33 @@ async function restoreElsewhere(from, name) {
 }
 
 describe('a photo that never arrives', () => {
-  test('is named by its product, and does not freeze the time of the last sync', async () => {
+  test('is on its way for a day, also across a restart, and is then named by its product', async () => {
+    const { b: first } = await awaiting(null);
+    first.clock.advance(DAY - 60_000);
+    const b = await first.relaunch();
+    await b.sync();
+    expect([b.status(), b.select(selectIsIncomplete), await namedBy(b)]).toEqual([
+      'syncing',
+      false,
+      [],
+    ]);
+    b.clock.advance(60_000);
+    await b.sync();
+    expect([b.select(selectIsIncomplete), await namedBy(b)]).toEqual([true, ['Balm']]);
+  });
+
+  test('is named a day after a clock that ran ahead is put right', async () => {
+    const { b } = await awaiting(null);
+    b.clock.advance(-400 * DAY);
+    await b.sync();
+    await liveThrough(1, b);
+    expect(await namedBy(b)).toEqual(['Balm']);
+  });
+
+  test('does not freeze the time of the last sync', async () => {
     const { b } = await awaiting(null);
     const { lastSyncAt } = b.state();
     await b.sync();
-    expect([b.select(selectIsIncomplete), await namedBy(b)]).toEqual([true, ['Balm']]);
     expect(b.state().lastSyncAt).toBeGreaterThan(lastSyncAt);
   });
 
@@ -56,8 +79,10 @@ describe('a photo that never arrives', () => {
     cloud.photos.forEach((_, name) => b.link.placeholders.add(name));
     await b.sync();
     await pass(60_000, 1000);
+    await liveThrough(1, b);
     expect([b.select(selectIsIncomplete), await namedBy(b)]).toEqual([false, []]);
     await pass(120_000, 1000);
+    await liveThrough(1, b);
     expect([b.select(selectIsIncomplete), await namedBy(b)]).toEqual([true, ['Balm']]);
   });
 
@@ -86,6 +111,7 @@ describe('a photo that never arrives', () => {
   test('can be given up after a backup that lacks it is restored into another cloud', async () => {
     const { b, id } = await awaiting(null);
     const device = await restoreElsewhere(b, (await finish(b.run(createBackup))).name);
+    await liveThrough(1, device);
     expect(await namedBy(device)).toEqual(['Balm']);
     await device.run(stopWaitingForPhoto, id);
     await device.sync();

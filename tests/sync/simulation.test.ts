@@ -8,7 +8,7 @@ jest.mock('../support/zip', () => mockZip);
 
 // SEEDS=1-10000 runs more, and SEEDS=7-7 repeats one.
 const [first, last] = (process.env.SEEDS ?? '1-100').split('-').map(Number);
-const PER_TEST = 50;
+const PER_TEST = 100;
 
 const ranges = [];
 for (let from = first; from <= last; from += PER_TEST) {
@@ -26,7 +26,7 @@ test.each(ranges)('three devices converge and lose nothing, seeds %i to %i', asy
     jest.clearAllTimers();
   }
   expect(faults).toEqual([]);
-  // The usual seeds must reach each of these. Fifty others may by chance miss one.
+  // The usual seeds must reach each of these. Others may by chance miss one.
   if (!process.env.SEEDS) {
     expect([...happened].sort()).toEqual([
       'choice',

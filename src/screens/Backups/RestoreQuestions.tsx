@@ -6,7 +6,7 @@ import type { Backup, RestoreQuestion } from '@/store/backups/backupsSlice';
 import { questionClosed, selectQuestion } from '@/store/backups/backupsSlice';
 import { countCollection } from '@/store/backups/backupTasks';
 import { refreshQuestion, restoreBackup } from '@/store/backups/restoreBackup';
-import { useAppSelector, useAppStore, useRead, useTask } from '@/store/hooks';
+import { useAppSelector, useAppStore, useDevice, useRead, useTask } from '@/store/hooks';
 import { selectCollectionVersion } from '@/store/products/productsSlice';
 import { selectSyncOffReason, selectSyncStatus } from '@/store/sync/syncSlice';
 import { plainTerms } from '@/utils/domain/backup/restoreTerms';
@@ -24,8 +24,9 @@ function RestoreDialog({
   question,
   onClose,
 }: Closable & { title: string; question: RestoreQuestion }): ReactElement {
-  const isSyncOn = !useAppSelector(selectSyncOffReason);
-  const { message, action } = questionText(useStrings(), question, isSyncOn);
+  const { cloud } = useDevice();
+  const sync = useAppSelector(selectSyncOffReason) ? 'off' : 'on';
+  const { message, action } = questionText(useStrings(), question, cloud ? sync : 'none');
   const restoring = useTask(restoreBackup);
   function agree() {
     onClose();

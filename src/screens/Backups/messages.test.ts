@@ -4,11 +4,11 @@ import { problemMessage, questionText, reportOf } from './messages';
 
 const { en, it: italian } = STRINGS;
 
-const asking = (terms, { agreedCount = terms.currentCount ?? 5, isSyncOn = false } = {}) =>
+const asking = (terms, { agreedCount = terms.currentCount ?? 5, sync = 'none' } = {}) =>
   questionText(
     en,
     { name: 'a.zip', productCount: 2, terms: { ...plainTerms(5), ...terms }, agreedCount },
-    isSyncOn,
+    sync,
   );
 
 test('a field is named in the words of the Editor', () => {
@@ -21,6 +21,22 @@ test('a changed count is the same question with the true count', () => {
   const { message, action } = asking({}, { agreedCount: 4 });
   expect(message).toMatch(/has changed.*5 products.*2 products.*safety backup/);
   expect(action).toBe('Replace collection');
+});
+
+test('with the cloud disconnected, a restore says that it will reach her other devices', () => {
+  for (const currentCount of [0, 5]) {
+    expect(asking({ currentCount }, { sync: 'off' }).message).toContain(
+      'reaches your other devices',
+    );
+  }
+});
+
+test('a backup says that it lacks the versions which await her choice', () => {
+  const created = { kind: 'created', productCount: 5, missingPhotos: 0, isCaughtUp: true };
+  expect(reportOf(en, { ...created, conflicts: 0 }).tone).toBe('good');
+  expect(reportOf(en, { ...created, conflicts: 2 }).message).toContain(
+    'lacks the replaced versions of 2 products',
+  );
 });
 
 test('going back is not promised when the safety backup would lack photos', () => {
@@ -38,9 +54,9 @@ test('an empty collection is not said to be replaced, and the button keeps its n
   });
 });
 
-test('other devices are mentioned only while sync is on', () => {
+test('other devices are mentioned only where there is a cloud', () => {
   expect(asking({}).message).not.toContain('device');
-  expect(asking({}, { isSyncOn: true }).message).toContain('every device that you sync');
+  expect(asking({}, { sync: 'on' }).message).toContain('every device that you sync');
 });
 
 test('she is told first that changes which could not be fetched will be replaced', () => {

@@ -29,10 +29,13 @@ function flawMessages(t: Strings, { badPhotos, manifestCount }: BackupFlaws, cou
   ]);
 }
 
+/** `none` is a browser with no cloud. */
+type SyncMode = 'on' | 'off' | 'none';
+
 export function questionText(
   t: Strings,
   { productCount, terms, agreedCount }: RestoreQuestion,
-  isSyncOn: boolean,
+  sync: SyncMode,
 ): Record<'message' | 'action', string> {
   const words = t.backups.confirmRestore;
   const { currentCount, unsavedPhotos: unsaved, badPhotos, isBehindCloud } = terms;
@@ -44,7 +47,8 @@ export function questionText(
   ]);
   const effects = compact([
     currentCount !== agreedCount && words.countChanged,
-    isEmpty ? words.adds(productCount) : words.replaces(currentCount, productCount, isSyncOn),
+    isEmpty ? words.adds(productCount) : words.replaces(currentCount, productCount, sync === 'on'),
+    sync === 'off' && words.reachesOthersLater,
     !isEmpty && unsaved.length === 0 && words.canGoBack,
   ]);
   const paragraphs = [losses.join(' '), effects.join(' '), isBehindCloud && words.behindCloud];
@@ -77,6 +81,7 @@ export function reportOf(t: Strings, outcome: Exclude<JobOutcome, RestoreQuestio
         backups.created(outcome.productCount),
         !outcome.isCaughtUp && backups.createdBehind,
         outcome.missingPhotos > 0 && backups.createdWithout(outcome.missingPhotos),
+        outcome.conflicts > 0 && backups.createdWithoutVersions(outcome.conflicts),
       );
     case 'imported':
       return success(

@@ -27,7 +27,12 @@ function MissingPhotoRow({ id, name }: NamedProduct): ReactElement {
         <Dialog
           title={question}
           message={stopping.failure ? common.changeFailed(stopping.failure) : message(name)}
-          action={{ label: stop, busy: stopping.running, onPress: () => stopping.start(id) }}
+          action={{
+            kind: 'plain',
+            label: stop,
+            busy: stopping.running,
+            onPress: () => stopping.start(id),
+          }}
           dismissLabel={wait}
           onDismiss={dismiss}
         />

@@ -42,7 +42,7 @@ describe('creating', () => {
       productCount: 1,
     });
     const [row] = jsonOf(contents['products.json']);
-    expect(Object.keys(row)).toEqual([...Object.keys(ROWS[0]), 'photoFiles']);
+    expect(Object.keys(row)).toEqual([...Object.keys(ROWS[0]), 'photoFiles', 'ancestry']);
     const sha256 = createHash('sha256').update(contents[`photos/${id}_orig.jpg`]).digest('hex');
     expect(row.photoFiles.original).toEqual({ name: 'one-o.jpg', sha256 });
     expect(row).toMatchObject({ id, crop: CROP, createdAt: '2026-06-01T00:00:00.000Z' });

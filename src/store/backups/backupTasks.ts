@@ -1,4 +1,5 @@
 import type { SagaGenerator } from 'typed-redux-saga';
+import { loadConflictCount } from '../keptEdits/conflicts';
 import { countProducts } from '../products/productsSql';
 import { readDb, wait } from '../services';
 import { catchUp } from '../sync/catchUp';
@@ -23,10 +24,12 @@ export function createBackup(): SagaGenerator<JobOutcome> {
       isCaughtUp = yield* catchUp();
       snapshot = yield* wait(takeSnapshot(context));
     }
+    const conflicts = yield* loadConflictCount();
     const backup = yield* wait(writeBackup(context, snapshot, 'manual'));
     const name = yield* wait(finishBackup(context, backup));
     const missingPhotos = countMissingPhotos(snapshot);
-    return { kind: 'created', name, productCount: backup.productCount, missingPhotos, isCaughtUp };
+    const { productCount } = backup;
+    return { kind: 'created', name, productCount, missingPhotos, conflicts, isCaughtUp };
   });
 }
 

@@ -55,6 +55,8 @@ export type JobOutcome =
       name: string;
       productCount: number;
       missingPhotos: number;
+      /** How many products have replaced versions, which no backup holds. */
+      conflicts: number;
       isCaughtUp: boolean;
     }
   | { kind: 'imported'; name: string; productCount: number; wasListed: boolean; flaws: BackupFlaws }

@@ -1,5 +1,5 @@
 import type { Sql } from '@/utils/device/database/types';
-import type { Product } from '@/utils/domain/product';
+import type { BackedUpProduct } from '@/utils/domain/backup/backupProducts';
 import { productOf } from '@/utils/domain/sync/record';
 import { setting } from '../db/settingsSql';
 import { BATCH } from '../pacing';
@@ -17,16 +17,15 @@ export async function readAllIds(sql: Sql): Promise<string[]> {
 /** Every product in order of id, read a page at a time so that the interface keeps running. */
 export async function forEachPage(
   sql: Sql,
-  visit: (products: Product[]) => void | Promise<void>,
+  visit: (products: BackedUpProduct[]) => void | Promise<void>,
 ): Promise<void> {
   let after: string | undefined = '';
   while (after !== undefined) {
-    const page = await selectRecords(
-      sql,
-      'WHERE id > ? AND status IS NOT NULL ORDER BY id LIMIT ?',
-      [after, BATCH],
-    );
-    await visit(page.flatMap(record => productOf(record) ?? []));
+    const page = await selectRecords(sql, 'WHERE id > ? AND NOT is_deleted ORDER BY id LIMIT ?', [
+      after,
+      BATCH,
+    ]);
+    await visit(page.map(record => ({ ...productOf(record)!, ancestry: record.ancestry })));
     after = page[BATCH - 1]?.id;
   }
 }

@@ -1,10 +1,13 @@
 import isEqual from 'lodash/isEqual';
+import type { BackedUpProduct } from '@/utils/domain/backup/backupProducts';
 import type { RestorePlan } from '@/utils/domain/backup/restorePlan';
 import type { Product } from '@/utils/domain/product';
 import { BATCH, inBatches } from '../pacing';
 import type { CollectionWriter } from '../products/changeCollection';
 import { forEachPage, readAllIds } from './backupsSql';
 import type { JobContext } from './runJob';
+
+const bare = ({ ancestry, ...product }: BackedUpProduct): Product => product;
 
 /**
  * Stamps every product in the backup anew, and deletes every other id anew, even where that changes
@@ -14,13 +17,13 @@ export async function replaceCollection(
   { begin }: JobContext,
   { sql, restore, keep }: CollectionWriter,
   plan: RestorePlan,
-  backedUp: readonly Product[],
+  backedUp: readonly BackedUpProduct[],
 ): Promise<void> {
   const onProgress = begin('replacing');
   // A product that has changed since the safety backup is not in it, so it becomes a kept edit.
-  const backedUpById = new Map(backedUp.map(product => [product.id, product]));
+  const backedUpById = new Map(backedUp.map(product => [product.id, bare(product)]));
   await forEachPage(sql, products =>
-    keep(products.filter(product => !isEqual(product, backedUpById.get(product.id)))),
+    keep(products.map(bare).filter(product => !isEqual(product, backedUpById.get(product.id)))),
   );
 
   const otherIds = (await readAllIds(sql)).filter(id => !plan.edits.has(id));

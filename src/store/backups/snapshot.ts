@@ -1,7 +1,6 @@
 import type { ProgressListener } from '@/utils/device/archive/types';
 import type { Device } from '@/utils/device/types';
-import type { PhotoDigests } from '@/utils/domain/backup/backupProducts';
-import type { Product } from '@/utils/domain/product';
+import type { BackedUpProduct, PhotoDigests } from '@/utils/domain/backup/backupProducts';
 import { photoNames } from '@/utils/domain/product';
 import { checkDatabase } from '../db/damage';
 import { photoPath, PHOTOS } from '../photos/paths';
@@ -11,7 +10,7 @@ import type { JobContext } from './runJob';
 
 /** The collection at one moment. Its photos stay on the device until the job ends. */
 export interface Snapshot {
-  products: Product[];
+  products: BackedUpProduct[];
   digests: PhotoDigests;
   /** The photos that are shown in place of those which sync has yet to fetch. */
   previousPhotos: Map<string, string>;
@@ -37,7 +36,7 @@ export async function takeSnapshot(
   otherPhotos: readonly string[] = [],
 ): Promise<Snapshot> {
   const onProgress = begin('checkingPhotos');
-  const products: Product[] = [];
+  const products: BackedUpProduct[] = [];
   const wanted = new Set(otherPhotos);
   hold.add(otherPhotos);
   // One job in the queue, so that no save can fall between two pages or take a photo away.
@@ -55,12 +54,16 @@ export async function takeSnapshot(
 }
 
 /** The products as this device shows them: one whose photo has not arrived has its previous one. */
-export const productsAsShown = ({ products, digests, previousPhotos }: Snapshot): Product[] =>
+export const productsAsShown = ({
+  products,
+  digests,
+  previousPhotos,
+}: Snapshot): BackedUpProduct[] =>
   products.map(product => {
     const name = product.photo?.cropped;
     const previous = name && !digests.has(name) && previousPhotos.get(name);
     return previous && digests.has(previous)
-      ? { ...product, photo: photoOfSquare(previous) }
+      ? { ...product, photo: photoOfSquare(previous), ancestry: undefined }
       : product;
   });
 

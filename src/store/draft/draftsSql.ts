@@ -6,8 +6,10 @@ import { LIST, upsert } from '../db/statements';
 // Each draft is a row of the settings table, which neither sync nor a backup reads.
 const keyOf = (id: string) => `draft:${id}`;
 
+export const IS_DRAFT = `key GLOB '${keyOf('*')}'`;
+
 /** Every stored draft's text, as a query. */
-export const STORED_DRAFTS = `SELECT value FROM settings WHERE key GLOB '${keyOf('*')}'`;
+export const STORED_DRAFTS = `SELECT value FROM settings WHERE ${IS_DRAFT}`;
 
 /** A row that this release cannot read is passed over, and left for one that can. */
 export async function readDrafts(sql: Sql): Promise<KeptDraft[]> {

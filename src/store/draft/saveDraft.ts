@@ -3,8 +3,9 @@ import type { SagaGenerator } from 'typed-redux-saga';
 import { put, select } from 'typed-redux-saga';
 import type { Draft, DraftProblems } from '@/utils/domain/draft';
 import { checkDraft, overwritesEdit } from '@/utils/domain/draft';
-import type { ProductContent } from '@/utils/domain/product';
+import { continueDraft } from '@/utils/domain/keptDraft';
 import { contentOf } from '@/utils/domain/product';
+import type { Message } from '../messages/messagesSlice';
 import { messageShown } from '../messages/messagesSlice';
 import type { CollectionWriter } from '../products/changeCollection';
 import { editCollection } from '../products/changeCollection';
@@ -20,45 +21,49 @@ import {
 } from './draftSlice';
 import { deleteDrafts } from './draftsSql';
 
-export type SaveResult = { kind: 'saved' } | { kind: 'invalid'; problems: DraftProblems } | Refusal;
+type Invalid = { kind: 'invalid'; problems: DraftProblems };
 
-const SAVED: SaveResult = { kind: 'saved' };
+export type SaveResult = { kind: 'saved' } | Invalid | Refusal;
 
 async function store(
   { sql, edit, keep }: CollectionWriter,
-  draft: Draft,
-  content: ProductContent,
-): Promise<SaveResult> {
-  const { id, base } = draft;
+  opened: Draft,
+  now: number,
+): Promise<Extract<Message, { kind: 'saved' }> | Invalid> {
+  const { id } = opened;
+  const current = await readProduct(sql, id);
+  // Sync may have changed the product meanwhile. Only the fields that she changed are hers.
+  const draft = current && !isEqual(current, opened.base) ? continueDraft(opened, current) : opened;
+  const check = checkDraft(draft, now);
+  if (!check.valid) return { kind: 'invalid', problems: check.problems };
+  const { content } = check;
+
   // In the same transaction, so that no restart offers a draft that has been saved.
   await deleteDrafts(sql, [id]);
-  const current = await readProduct(sql, id);
-  if (base && current && isEqual(content, contentOf(base))) return SAVED;
-
-  // The draft wins over an edit made meanwhile, such as one from sync, and that edit is kept.
-  if (current && overwritesEdit(draft, content, current)) await keep([current]);
-  // The free limit does not apply to a product that was deleted while she was editing it.
-  await edit([{ id, content }], base ? Infinity : undefined);
-  return SAVED;
+  if (!current || !isEqual(content, contentOf(current))) {
+    if (current && overwritesEdit(draft, content, current)) await keep([current]);
+    // The free limit does not apply to a product that was deleted while she was editing it.
+    await edit([{ id, content }], draft.base ? Infinity : undefined);
+  }
+  return { kind: 'saved', id, status: content.status };
 }
 
 export function* saveDraft(): SagaGenerator<SaveResult> {
   const draft = yield* select(selectDraft);
-  if (!draft || (yield* select(selectIsDraftFinished))) return SAVED;
+  if (!draft || (yield* select(selectIsDraftFinished))) return { kind: 'saved' };
 
-  const { device } = yield* services();
-  const check = checkDraft(draft, device.now());
+  const now = (yield* services()).device.now();
+  const check = checkDraft(draft, now);
   if (!check.valid) return { kind: 'invalid', problems: check.problems };
 
   yield* put(savingChanged(true));
   try {
-    const result = yield* editCollection(writer => store(writer, draft, check.content));
+    const result = yield* editCollection(writer => store(writer, draft, now));
     if (result.kind === 'limitReached') yield* put(draftHeldForPremium());
-    if (result.kind === 'saved') {
-      yield* put(draftFinished());
-      yield* put(messageShown({ kind: 'saved', id: draft.id, status: check.content.status }));
-    }
-    return result;
+    if (result.kind !== 'saved') return result;
+    yield* put(draftFinished());
+    yield* put(messageShown(result));
+    return { kind: 'saved' };
   } finally {
     yield* put(savingChanged(false));
   }

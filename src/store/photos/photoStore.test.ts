@@ -4,7 +4,7 @@ import { CENTRED_CROP } from '@/utils/domain/pictures/crop';
 import { changeCollection } from '../products/changeCollection';
 import { deleteProduct } from '../products/productTasks';
 import { photoPath, thumbnailPath } from './paths';
-import { SWEEP_DELAY_MS } from './photosSaga';
+import { LAUNCH_QUIET_MS } from '../pacing';
 import { readUsedPhotos } from './photosSql';
 
 const SQUARE = aPicture({ width: 1024, height: 1024 });
@@ -57,7 +57,7 @@ describe('the sweep', () => {
     jest.useFakeTimers({ doNotFake: ['setImmediate', 'nextTick', 'queueMicrotask'] });
     try {
       const { paths } = await appWithFiles('stray.jpg');
-      await jest.advanceTimersByTimeAsync(SWEEP_DELAY_MS - 1);
+      await jest.advanceTimersByTimeAsync(LAUNCH_QUIET_MS - 1);
       expect(paths()).toHaveLength(1);
       await jest.advanceTimersByTimeAsync(1);
       await idle();

@@ -1,7 +1,6 @@
 import chunk from 'lodash/chunk';
 import type { Device } from '@/utils/device/types';
 import type { Db } from '../db/createDb';
-import { checkDatabase } from '../db/damage';
 import { withPreviousPhotos } from '../sync/previousPhotos';
 import { photoPath, PHOTOS, thumbnailPath, THUMBNAILS } from './paths';
 import { readUsedPhotos } from './photosSql';
@@ -52,7 +51,7 @@ export function createPhotoStore(device: Device, db: Db): PhotoStore {
 
   async function sweep() {
     // A damaged index can make a photo look unused.
-    await db.read(checkDatabase);
+    await db.check();
     for (const folder of [PHOTOS, THUMBNAILS] as const) {
       // Anything else is not ours: a browser keeps a swap file beside one that it is writing.
       await removeUnused((await files.names(folder)).filter(name => name.endsWith('.jpg')));

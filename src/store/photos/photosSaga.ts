@@ -5,11 +5,9 @@ import { photosOfDraft } from '@/utils/domain/draft';
 import { photoNames } from '@/utils/domain/product';
 import { selectDraft, selectKeptDrafts } from '../draft/draftSlice';
 import { selectMessagePhotos } from '../messages/messagesSlice';
+import { LAUNCH_QUIET_MS } from '../pacing';
 import type { RootState } from '../rootReducer';
 import { services, wait } from '../services';
-
-/** Launch has the disk and the database to itself until then. */
-export const SWEEP_DELAY_MS = 15_000;
 
 function selectDraftPhotos(state: RootState): string[] {
   const draft = selectDraft(state);
@@ -33,7 +31,7 @@ function* holdPhotos(selectNames: (state: RootState) => string[]): SagaGenerator
 }
 
 function* sweepAfterLaunch(): SagaGenerator<void> {
-  yield* delay(SWEEP_DELAY_MS);
+  yield* delay(LAUNCH_QUIET_MS);
   yield* wait((yield* services()).photos.sweep());
 }
 

@@ -6,8 +6,10 @@ import type { Sql } from '@/utils/device/database/types';
 import { FREE_PRODUCT_LIMIT } from '@/utils/domain/entitlement';
 import type { Product } from '@/utils/domain/product';
 import { summaryOf } from '@/utils/domain/summary';
+import { oneOffWriter } from '@/utils/domain/sync/merge';
 import type { Edit, ProductRecord } from '@/utils/domain/sync/record';
-import { editOf, photosOf, stamp } from '@/utils/domain/sync/record';
+import { editOf, photosOf } from '@/utils/domain/sync/record';
+import { stampEdit, stampRestore } from '@/utils/domain/sync/stamp';
 import { addKeptEdits } from '../keptEdits/keptEditsSql';
 import { services, wait } from '../services';
 import type { Refusal } from './editRules';
@@ -16,7 +18,6 @@ import { collectionChanged } from './productsSlice';
 import type { Origin } from './recordsSql';
 import type { Before, StoredVersion } from './storeVersions';
 import { changesKeptEdits, hasWon, storeVersions } from './storeVersions';
-import { newWriterId } from './writerId';
 
 export interface CollectionWriter {
   sql: Sql;
@@ -44,6 +45,7 @@ export function* changeCollection<T>(
   const { db, device, photos, writerId } = yield* services();
   const batches: StoredVersion[][] = [];
   let madeHere = false;
+  const oneOff = () => oneOffWriter(device.newId());
 
   function noted(versions: StoredVersion[]) {
     batches.push(versions);
@@ -53,10 +55,10 @@ export function* changeCollection<T>(
   async function storeStamped(sql: Sql, edits: readonly Edit[], origin: Origin) {
     const [writer, now] = [await writerId.read(), device.now()];
     madeHere = true;
-    // A writer's edit counts as building on all its earlier ones. A kept edit may be one of those,
-    // and only her choice may settle it, so a product that has any is written under a new id.
+    const stamp = origin === 'restore' ? stampRestore : stampEdit;
+    // A kept edit may be this writer's own, and only her choice may settle it.
     const stamped = (edit: Edit, { current, keptBefore }: Before) =>
-      stamp(edit, current, keptBefore.length > 0 ? newWriterId(device) : writer, now);
+      stamp(edit, current, keptBefore.length > 0 ? oneOff() : writer, now);
     return noted(await storeVersions(sql, edits, origin, stamped));
   }
 
@@ -67,11 +69,10 @@ export function* changeCollection<T>(
     },
     restore: async edits => void (await storeStamped(sql, edits, 'restore')),
     accept: async records => noted(await storeVersions(sql, records, 'cloud', record => record)),
-    // Each starts an ancestry of its own, so that the edit which follows does not build on it.
     keep: products =>
       addKeptEdits(
         sql,
-        products.map(each => stamp(editOf(each), undefined, newWriterId(device), device.now())),
+        products.map(each => stampEdit(editOf(each), undefined, oneOff(), device.now())),
       ),
   });
 

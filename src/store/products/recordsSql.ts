@@ -2,6 +2,7 @@ import type { Sql, SqlValue } from '@/utils/device/database/types';
 import { barcodeKeys } from '@/utils/domain/scan/barcode';
 import type { Crop, ProductContent } from '@/utils/domain/product';
 import type { Ancestry, ProductRecord } from '@/utils/domain/sync/record';
+import { DamagedDatabaseError } from '../db/damage';
 import { LIST, upsert } from '../db/statements';
 import { writeNoteWords } from '../search/noteWordsSql';
 
@@ -13,6 +14,7 @@ interface RecordRow extends Omit<ProductContent, 'status' | 'photo'> {
   updatedAt: number;
   editedAt: number | null;
   ancestry: string;
+  isDeleted: number;
   status: ProductContent['status'] | null;
   original: string;
   cropped: string;
@@ -25,6 +27,7 @@ const COLUMN_READ: Record<keyof RecordRow, string> = {
   updatedAt: 'updated_at',
   editedAt: 'edited_at',
   ancestry: 'ancestry',
+  isDeleted: 'is_deleted',
   status: 'status',
   name: 'name',
   brand: 'brand',
@@ -42,8 +45,12 @@ const SELECTED = Object.entries(COLUMN_READ)
   .map(([field, column]) => `${column} AS ${field}`)
   .join(', ');
 
-function recordOf(row: RecordRow): ProductRecord {
+function recordOf({ isDeleted, ...row }: RecordRow): ProductRecord {
   const { id, updatedAt, editedAt, ancestry, status, original, cropped, crop, ...fields } = row;
+  // A row that a damaged index hides must never pass for a delete.
+  if (Boolean(isDeleted) !== (status === null)) {
+    throw new DamagedDatabaseError('A product and its version disagree');
+  }
   const photo = crop === null ? null : { original, cropped, crop: JSON.parse(crop) as Crop };
   return {
     id,
@@ -106,11 +113,12 @@ export async function writeRecords(
   await upsert(
     sql,
     'versions',
-    records.map(({ id, updatedAt, editedAt, ancestry }) => ({
+    records.map(({ id, updatedAt, editedAt, ancestry, content }) => ({
       id,
       updated_at: updatedAt,
       edited_at: editedAt ?? null,
       ancestry: JSON.stringify(ancestry),
+      is_deleted: Number(!content),
       origin,
       cloud_file: null,
     })),

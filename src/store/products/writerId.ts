@@ -11,7 +11,7 @@ export interface WriterId {
   forget(): Promise<void>;
 }
 
-export const newWriterId = (device: Device): string => device.newId().slice(-12);
+const newWriterId = (device: Device): string => device.newId().slice(-12);
 
 export function createWriterId(device: Device): WriterId {
   const { files, errors } = device;

@@ -1,7 +1,7 @@
 import * as v from 'valibot';
 import type { Database, Sql } from '@/utils/device/database/types';
 import type { Device } from '@/utils/device/types';
-import { DamagedDatabaseError, isSignOfDamage } from '../db/damage';
+import { DamagedDatabaseError, isDamage } from '../db/damage';
 import { readSchemaVersion } from '../db/migrate';
 import { PHOTOS } from '../photos/paths';
 import type { PhotoStore } from '../photos/photoStore';
@@ -53,7 +53,7 @@ export async function readGivenUp(device: Device): Promise<GivenUp> {
   if (list) return list;
   const wasUsed = (name: string) =>
     withDatabase(device, name, readSchemaVersion).then(Boolean, (error: unknown) => {
-      if (isSignOfDamage(error)) return true;
+      if (isDamage(error)) return true;
       throw error;
     });
   const found: GivenUp = [];

@@ -1,4 +1,6 @@
+import isMatch from 'lodash/isMatch';
 import * as v from 'valibot';
+import type { Device } from '@/utils/device/types';
 import type { ProductContent } from '@/utils/domain/product';
 import {
   contentSchema,
@@ -7,10 +9,10 @@ import {
   idSchema,
   timeSchema,
 } from '@/utils/domain/product';
+import { oneOffWriter } from '@/utils/domain/sync/merge';
 import type { ProductRecord } from '@/utils/domain/sync/record';
-
-/** A row of a damaged database, where any column may hold anything. */
-export type Row = Record<string, unknown>;
+import { ancestrySchema } from '@/utils/domain/sync/record';
+import type { Row } from './readableRows';
 
 const json = <Schema extends v.GenericSchema>(schema: Schema) =>
   v.pipe(v.string(), v.parseJson(), schema);
@@ -40,28 +42,56 @@ export function rescuedContent(row: Row): ProductContent | null {
   return validOr(null, contentSchema, content);
 }
 
+/** Whether no field of the row had to be reset. */
+export const isWhole = (
+  row: Row,
+  { brand, categoryKey, rating, note, barcode, photo }: ProductContent,
+): boolean =>
+  isMatch(row, {
+    brand,
+    category_key: categoryKey,
+    rating,
+    note,
+    barcode,
+    photo_cropped: photo?.cropped ?? null,
+  });
+
 /** Reads a row of `kept_edits`. */
 export const rescuedKeptContent = (row: Row): ProductContent | null =>
   validOr(null, json(contentSchema), row.content);
 
-const ancestrySchema = json(v.record(v.pipe(v.string(), v.regex(/^[\w-]{1,40}$/)), timeSchema));
-
 /**
  * A rescued version may hold damage that cannot be seen. It is stamped a millisecond early, so that
- * the cloud's copy of the same version replaces it. If its ancestry is lost it gets one that nothing
- * builds on, so that it is offered back if it differs from the cloud's.
+ * the cloud's copy of the same version replaces it. If its ancestry is lost, it is offered back
+ * should it differ from the cloud's.
  */
 export function rescuedRecord(
   version: Row,
   content: ProductContent,
-  newId: () => string,
+  device: Device,
 ): ProductRecord {
   const updatedAt = validOr(content.createdAt, timeSchema, version.updated_at) - 1;
+  const unrelated = { [oneOffWriter(device.newId())]: updatedAt };
   return {
-    id: validOr(newId(), idSchema, version.id),
+    id: validOr(device.newId(), idSchema, version.id),
     updatedAt,
     editedAt: validOr(undefined, timeSchema, version.edited_at),
-    ancestry: validOr({ [newId()]: updatedAt }, ancestrySchema, version.ancestry),
+    ancestry: validOr(unrelated, json(ancestrySchema), version.ancestry),
     content,
   };
+}
+
+const deleteSchema = v.object({
+  id: idSchema,
+  updated_at: timeSchema,
+  ancestry: json(ancestrySchema),
+  is_deleted: v.literal(1),
+});
+
+/** Reads a row of `versions`. A delete reaches every device, so it counts only if it is whole. */
+export function rescuedDelete(version: Row): ProductRecord[] {
+  const row = validOr(null, deleteSchema, version);
+  return row
+    ? [{ id: row.id, updatedAt: row.updated_at, ancestry: row.ancestry, content: null }]
+    : [];
 }

@@ -6,7 +6,7 @@ import { draftSaga } from '../draft/draftSaga';
 import { photosSaga } from '../photos/photosSaga';
 import { loadCachedEntitlement, premiumSaga } from '../premium/premiumSaga';
 import { loadFirstPages, loadRemainingPages } from '../products/loadProducts';
-import { report, services } from '../services';
+import { report, services, wait } from '../services';
 import { syncSaga } from '../sync/syncSaga';
 import { startupFailureOf } from './startupFailure';
 import {
@@ -29,7 +29,8 @@ function* raiseFatalErrors(): SagaGenerator<void> {
   throw (yield* take(fatalErrorRaised)).payload;
 }
 
-function* runApp(): SagaGenerator<void> {
+function* runApp(isRetry: boolean): SagaGenerator<void> {
+  if (isRetry) yield* wait((yield* services()).db.check());
   const bookmarks = yield* loadFirstPages();
   yield* loadCachedEntitlement();
   yield* put(started());
@@ -47,9 +48,9 @@ function* runApp(): SagaGenerator<void> {
 
 /** A failure at launch, or one that nothing catches later, leads to the recovery screen. */
 export function* rootSaga(): SagaGenerator<void> {
-  while (true) {
+  for (let isRetry = false; ; isRetry = true) {
     try {
-      return yield* call(runApp);
+      return yield* call(runApp, isRetry);
     } catch (error) {
       const wasRunning = (yield* select(selectStartupPhase)) === 'ready';
       yield* report(wasRunning ? 'app' : 'launch', error);

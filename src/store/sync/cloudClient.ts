@@ -31,7 +31,12 @@ export interface CloudClient extends Omit<CloudFiles, 'download'> {
 /** Uploads and removals that no listing has shown yet. */
 type OwnWrites = Map<string, { isUpload: boolean; at: number }>;
 
-export function createCloudClient(cloud: CloudFiles, device: Device): CloudClient {
+/** Every upload and removal waits for `mayWrite`, and fails if that does. */
+export function createCloudClient(
+  cloud: CloudFiles,
+  device: Device,
+  mayWrite: () => Promise<void>,
+): CloudClient {
   const { files } = device;
   const ownWrites: Record<Folder, OwnWrites> = { changes: new Map(), photos: new Map() };
   const rejectors = new Set<(error: CloudError) => void>();
@@ -95,15 +100,17 @@ export function createCloudClient(cloud: CloudFiles, device: Device): CloudClien
 
   return {
     list,
-    upload,
+    upload: (folder, name, from) => mayWrite().then(() => upload(folder, name, from)),
     isUploaded: (folder, name) => limited(SHORT_CALL_MS, () => cloud.isUploaded(folder, name)),
     async remove(folder, name) {
+      await mayWrite();
       await limited(SHORT_CALL_MS, () => cloud.remove(folder, name));
       ownWrites[folder].set(name, { isUpload: false, at: device.now() });
     },
     uploadText: (name, text) =>
       withTemporaryFile(async path => {
         await files.writeText(path, text);
+        await mayWrite();
         await uploadChanges(name, path);
       }),
     fetch: (folder, name, work) =>

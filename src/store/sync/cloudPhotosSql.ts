@@ -16,7 +16,7 @@ const IS_SHOWN = `(${isIn('products', 'cloud_photos.name')}
 const namesIn = async (rows: Promise<{ name: string }[]>) => (await rows).map(row => row.name);
 
 export async function enqueue(sql: Sql, queue: PhotoQueue, names: string[]): Promise<void> {
-  await sql(`INSERT OR IGNORE INTO ${queue} SELECT value FROM json_each(?)`, [
+  await sql(`INSERT OR IGNORE INTO ${queue} (name) SELECT value FROM json_each(?)`, [
     JSON.stringify(names),
   ]);
 }
@@ -65,6 +65,27 @@ export function readNeededDownloads(sql: Sql): Promise<string[]> {
   return namesIn(
     sql(`SELECT name FROM photo_downloads
          WHERE ${isIn('products', name)} OR ${isIn('kept_edits', name)}`),
+  );
+}
+
+/** Notes when the cloud first failed to deliver each, and returns those for which that was by `longAgo`. */
+export async function noteMissed(
+  sql: Sql,
+  names: readonly string[],
+  { now, longAgo }: Record<'now' | 'longAgo', number>,
+): Promise<string[]> {
+  const list = JSON.stringify(names);
+  // A time in the future is from a clock that has since been put right.
+  await sql(
+    `UPDATE photo_downloads SET missed_at = ?
+     WHERE name IN ${LIST} AND (missed_at IS NULL OR missed_at > ?)`,
+    [now, list, now],
+  );
+  return namesIn(
+    sql(`SELECT name FROM photo_downloads WHERE name IN ${LIST} AND missed_at <= ?`, [
+      list,
+      longAgo,
+    ]),
   );
 }
 

@@ -21,9 +21,8 @@ export async function noteInvalidRecords(
 export async function forgetReplacedInvalidRecords(sql: Sql): Promise<void> {
   await sql(
     `DELETE FROM invalid_records WHERE EXISTS (
-       SELECT 1 FROM versions WHERE versions.id = invalid_records.id AND coalesce(
-         versions.updated_at > invalid_records.updated_at,
-         NOT EXISTS (SELECT 1 FROM products WHERE products.id = versions.id)))`,
+       SELECT 1 FROM versions WHERE versions.id = invalid_records.id
+         AND coalesce(versions.updated_at > invalid_records.updated_at, is_deleted))`,
   );
 }
 

@@ -11,6 +11,7 @@ import {
   dequeue,
   enqueue,
   noteInCloud,
+  noteMissed,
   queuePhotoUploads,
   readNamedPhotos,
   readNeededDownloads,
@@ -27,6 +28,8 @@ const AT_ONCE = 4;
 const WORTH_A_LISTING = 20;
 // iCloud can go on saying for ever that a file is on its way.
 const PATIENCE_IN_ROUNDS = 8;
+// A record arrives before its photo, whose device may be slow, asleep or out of reach.
+const ON_ITS_WAY_MS = 86_400_000;
 
 async function findMissing(files: Files, names: string[]): Promise<string[]> {
   if (names.length > WORTH_A_LISTING) return difference(names, await files.names(PHOTOS));
@@ -78,7 +81,18 @@ function* readAwaitedPhotos(): SagaGenerator<string[]> {
   return awaited;
 }
 
-/** Returns whether some photo is still on its way, as opposed to not being in the cloud. */
+function* noteUndelivered(undelivered: string[]): SagaGenerator<void> {
+  let missing: string[] = [];
+  if (undelivered.length > 0) {
+    const now = (yield* services()).device.now();
+    missing = yield* writeDb(sql =>
+      noteMissed(sql, undelivered, { now, longAgo: now - ON_ITS_WAY_MS }),
+    );
+  }
+  yield* put(photosMissed({ undeliveredPhotos: undelivered.length, missingPhotos: missing }));
+}
+
+/** Returns whether the cloud says of some photo that it is coming. */
 export function* downloadPhotos(session: Session): SagaGenerator<boolean> {
   const { client } = session;
   const { device, photos } = yield* services();
@@ -125,7 +139,7 @@ export function* downloadPhotos(session: Session): SagaGenerator<boolean> {
   const isWaiting = isMoreComing && arrived.length === 0;
   session.roundsWithoutPhoto = isWaiting ? session.roundsWithoutPhoto + 1 : 0;
   const isOverdue = !isMoreComing || session.roundsWithoutPhoto > PATIENCE_IN_ROUNDS;
-  yield* put(photosMissed(isOverdue ? difference(awaited, arrived) : []));
+  yield* noteUndelivered(isOverdue ? difference(awaited, arrived) : []);
   return isMoreComing;
 }
 

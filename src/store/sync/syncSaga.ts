@@ -22,6 +22,7 @@ import {
   syncRequested,
   uploadAgreed,
 } from './syncSlice';
+import { createWriteGate } from './writeGate';
 
 const AFTER_CHANGE_MS = 1500;
 const MAKE_WAY_MS = 500;
@@ -55,7 +56,8 @@ function* tryRecount(): SagaGenerator<void> {
 /** Runs one round at a time: when woken, and after a pause while the app is in front. */
 function* keepInSync(cloud: Cloud): SagaGenerator<void> {
   const { device } = yield* services();
-  const newSession = () => createSession(createCloudClient(cloud, device));
+  const mayWrite = yield* createWriteGate([syncRequested.match, isChangeMadeHere]);
+  const newSession = () => createSession(createCloudClient(cloud, device, mayWrite));
   const wakeUps = channel<true>(buffers.sliding(1));
   let session = newSession();
   let isInFront = true;

@@ -53,14 +53,19 @@ export interface Unread {
   unreadable: Unreadable | null;
 }
 
-interface SyncState extends SyncCounters, Unread {
+interface Undelivered {
+  /** How many photos are needed that the cloud does not deliver. */
+  undeliveredPhotos: number;
+  /** Those of them that it has not delivered for a day. */
+  missingPhotos: string[];
+}
+
+interface SyncState extends SyncCounters, Unread, Undelivered {
   isOnline: boolean;
   /** A step's failure stands until that same step works, so the banner is steady over retries. */
   failures: Partial<Record<SyncStep, SyncProblem>>;
   /** A whole round has worked, and nothing has changed since. Until then the counts may be stale. */
   isChecked: boolean;
-  /** Photos that are needed, and that the cloud does not deliver. */
-  missingPhotos: string[];
   progress: SyncProgress | null;
 }
 
@@ -76,6 +81,7 @@ const initialState: SyncState = {
   isOnline: true,
   failures: {},
   isChecked: false,
+  undeliveredPhotos: 0,
   missingPhotos: [],
   progress: null,
 };
@@ -97,10 +103,10 @@ const offReasonOf = (state: SyncState) => failuresOf(state).find(isUpToTheUser) 
 const currentProblem = (state: SyncState): SyncProblem | null =>
   state.isOnline ? (offReasonOf(state) ?? failuresOf(state)[0] ?? null) : 'offline';
 
-/** Nothing is unsent, unread or failing, and nothing is left to fetch but the missing photos. */
+/** Nothing is unsent, unread or failing, and nothing is left to fetch but undelivered photos. */
 export const hasDoneAllItCan = (state: SyncState): boolean =>
   state.unsentRecords + state.photosToUpload === 0 &&
-  state.photosToDownload <= state.missingPhotos.length &&
+  state.photosToDownload <= state.undeliveredPhotos &&
   isAllRead(state) &&
   !currentProblem(state);
 
@@ -133,6 +139,7 @@ export const syncSlice = createSlice({
         unreadFiles: 0,
         unreadable: null,
         isChecked: false,
+        undeliveredPhotos: 0,
         missingPhotos: [],
         progress: null,
       });
@@ -151,8 +158,8 @@ export const syncSlice = createSlice({
     countersRead(state, { payload }: PayloadAction<SyncCounters>) {
       Object.assign(state, payload);
     },
-    photosMissed(state, { payload }: PayloadAction<string[]>) {
-      state.missingPhotos = payload;
+    photosMissed(state, { payload }: PayloadAction<Undelivered>) {
+      Object.assign(state, payload);
     },
     progressed(state, { payload }: PayloadAction<SyncProgress>) {
       state.progress = payload;

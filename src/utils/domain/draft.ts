@@ -78,14 +78,18 @@ export function photosOfDraft({ fields, uncroppedOriginal }: Omit<Draft, 'base'>
   return photoNames(fields.photo).concat(uncroppedOriginal ?? []);
 }
 
-/** Whether saving `content` would overwrite an edit that was made since the draft began. */
+export const changedFields = (from: DraftFields, to: DraftFields): (keyof DraftFields)[] =>
+  (Object.keys(to) as (keyof DraftFields)[]).filter(field => !isEqual(from[field], to[field]));
+
+/** Whether saving `content` would overwrite a field that has been edited since the draft began. */
 export function overwritesEdit(
   { initial }: Draft,
   content: ProductContent,
   current: Product,
 ): boolean {
   const now = fieldsOf(current, initial.status);
-  return !isEqual(now, initial) && !isEqual(now, fieldsOf(content, initial.status));
+  const overwritten = changedFields(now, fieldsOf(content, initial.status));
+  return changedFields(initial, now).some(field => overwritten.includes(field));
 }
 
 /** Null if the field is empty, and undefined if it holds a typed number that is not a barcode. */

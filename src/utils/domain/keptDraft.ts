@@ -1,8 +1,8 @@
 import isEqual from 'lodash/isEqual';
 import pick from 'lodash/pick';
 import * as v from 'valibot';
-import type { Draft, DraftFields } from './draft';
-import { draftOf, hasChanges, newDraft } from './draft';
+import type { Draft } from './draft';
+import { changedFields, draftOf, hasChanges, newDraft } from './draft';
 import type { Product, Status } from './product';
 import { fieldSchemas, idSchema, photoNameSchema } from './product';
 
@@ -66,9 +66,7 @@ export function continueDraft(kept: KeptDraft, product: Product | null, status?:
   if (!product) {
     return { ...kept, base: null, scannedBarcode: kept.scannedBarcode ?? kept.initial.barcode };
   }
-  const changed = (Object.keys(kept.fields) as (keyof DraftFields)[]).filter(
-    field => !isEqual(kept.fields[field], kept.initial[field]),
-  );
+  const changed = changedFields(kept.initial, kept.fields);
   // Saving to To try would clear a rating, whether the draft's or the product's.
   const isRated = product.rating !== null || changed.includes('rating');
   const wasFirstReview = kept.initial.status === 'reviewed' && kept.initial.rating === null;

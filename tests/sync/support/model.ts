@@ -15,10 +15,13 @@ export function createModel(fault) {
   const noteDates = new Map();
 
   // Two devices can write the same content with the same stamp, so the ancestry serves as a name.
-  const isSame = (a, b) => a.id === b.id && isEqual(a.ancestry, b.ancestry);
+  const isSame = (a, b) =>
+    a.id === b.id && a.updatedAt === b.updatedAt && isEqual(a.ancestry, b.ancestry);
   const find = version => writes.find(each => isSame(each, version));
-  const follows = (later, earlier) => later.ancestors.has(earlier);
   const saysTheSame = (a, b) => a.id === b.id && isEqual(a.content, b.content);
+  /** A restore that changed nothing asks no question of one who had seen what it repeats. */
+  const follows = (later, earlier) =>
+    later.updatedAt > earlier.updatedAt && earlier.says.every(each => later.ancestors.has(each));
 
   function checkDate({ content, editedAt, updatedAt }) {
     if (!content) return;
@@ -31,7 +34,7 @@ export function createModel(fault) {
     checkDate(kept);
     if (saysTheSame(kept, winner)) fault(`Kept, but no different: ${note}`);
     const write = find(kept);
-    if (write && follows(winner, write)) fault(`Asked again: ${note}`);
+    if (write && follows(winner, write)) fault(`Asked needlessly: ${note}`);
     // A copy is kept of what arrived after a restore's safety backup, and by the Undo of a choice.
     const overwritesCopy = ({ origin, isUndo, ancestors }) =>
       (origin === 'restore' || isUndo) && [...ancestors].some(each => saysTheSame(each, kept));
@@ -39,11 +42,24 @@ export function createModel(fault) {
   }
 
   return {
-    /** `replaced` is the version that the author had, and `chosenFrom` those that she chose between. */
-    record(author, version, { replaced, chosenFrom, isUndo, now }) {
-      const parents = (chosenFrom ?? [replaced]).flatMap(each => (each && find(each)) ?? []);
+    /**
+     * `replaced` is the version that the author had, `chosenFrom` those that she chose between, and
+     * `copied` the one that a restore's backup was made of.
+     */
+    record(author, version, { replaced, chosenFrom, copied, isUndo, now }) {
+      const seen = [
+        ...(chosenFrom ?? [replaced]),
+        copied && saysTheSame(copied, version) && copied,
+      ];
+      const parents = seen.flatMap(each => (each && find(each)) || []);
       const ancestors = new Set(parents.flatMap(parent => [parent, ...parent.ancestors]));
-      writes.push({ ...version, author, ancestors, chosenFrom, isUndo });
+      const write = { ...version, author, ancestors, chosenFrom, isUndo };
+      const isRepeat =
+        version.origin === 'restore' &&
+        parents.length > 0 &&
+        parents.every(each => saysTheSame(each, version));
+      write.says = isRepeat ? parents.flatMap(parent => parent.says) : [write];
+      writes.push(write);
       if (version.updatedAt <= Math.max(replaced?.updatedAt ?? 0, now - CLOCK_READS)) {
         fault(`Stamped too early: ${version.id}`);
       }

@@ -55,6 +55,9 @@ export async function simulate(seed) {
   const dead = new Set();
   /** For each device, what the model must know of the choice or Undo that it last began. */
   const answers = [];
+  /** For each device, the versions at its last snapshot, and those of the backup that it is restoring. */
+  const [snapshots, restoring] = [[], []];
+  const backedUp = new Map();
   const monthAt = random.chance(0.4) ? 15 + random.below(25) : null;
   let weather = badWeather(random);
   let backup = null;
@@ -88,14 +91,16 @@ export async function simulate(seed) {
   async function backUp(place) {
     const { run, disk } = devices[place];
     const { kind, name } = await run(createBackup);
-    if (kind === 'created') backup = disk.get(`backups/${name}`);
+    if (kind === 'created')
+      backup = { bytes: disk.get(`backups/${name}`), versions: await snapshots[place] };
   }
 
   /** The user agrees to anything but the loss of a photo. */
   async function restore(place) {
     const { run, disk } = devices[place];
     const name = `import${labels++}.zip`;
-    disk.set(`backups/${name}`, backup);
+    disk.set(`backups/${name}`, backup.bytes);
+    backedUp.set(`backups/${name}`, backup.versions);
     const { terms } = await run(restoreBackup, name);
     if (terms?.unsavedPhotos.length === 0) await run(restoreBackup, name, terms);
   }
@@ -115,16 +120,18 @@ export async function simulate(seed) {
     await undo();
   }
 
-  /** A new phone has only what the cloud gives it. */
+  /** A new phone has only what the cloud gives it, or a backup that she restores before connecting. */
   async function replacePhone(place) {
     const old = devices[place];
     model.noteReplaced(old.link, keptOn(old));
     checks.noteReplaced(place);
     old.stop();
     const link = Object.assign(createCloudLink(cloud), { intercept: old.link.intercept });
-    devices[place] = await launch({ link, clock: old.clock });
+    const restoresFirst = backup && random.chance(0.5);
+    devices[place] = await launch({ link, clock: old.clock, network: { online: !restoresFirst } });
     dead.delete(place);
     watch(place);
+    if (restoresFirst) void restore(place);
     happened.add('replaced phone');
   }
 
@@ -209,13 +216,30 @@ export async function simulate(seed) {
       const { origin, editedAt } = written[0].version;
       const answer = origin === 'edit' && editedAt ? answers[place] : {};
       for (const { version, replaced } of written) {
-        model.record(device.link, version, { ...answer, replaced, now: device.clock.now() });
+        const copied =
+          origin === 'restore' && restoring[place].find(each => each.id === version.id);
+        model.record(device.link, version, {
+          ...answer,
+          replaced,
+          copied,
+          now: device.clock.now(),
+        });
         if (origin === 'restore') checks.checkRestored(place, replaced, version);
       }
       if (origin === 'restore' && untouched.length > 0)
         faults.add('A restore left a version as it was');
       happened.add(origin);
     });
+    const { execute } = device.sqlite;
+    device.sqlite.execute = (statement, values) => {
+      if (statement.includes('ORDER BY id LIMIT')) snapshots[place] = recordsOn(device);
+      return execute(statement, values);
+    };
+    const { unzip } = device.device.archive;
+    device.device.archive.unzip = (path, ...rest) => {
+      restoring[place] = backedUp.get(path) ?? restoring[place];
+      return unzip(path, ...rest);
+    };
     const { list } = device.device.cloud;
     device.device.cloud.list = async folder => {
       const askedAt = Date.now();

@@ -5,6 +5,8 @@ import { BackupError, excerpt, isoDate, timeOf } from './backup';
 import { CENTRED_CROP, MAX_SCALE, MIN_SCALE } from '../pictures/crop';
 import type { Crop, Product, ProductContent } from '../product';
 import { contentSchema, cropSchema, idSchema, photoNameSchema } from '../product';
+import type { Ancestry } from '../sync/record';
+import { ancestrySchema } from '../sync/record';
 
 /** What a photo's file was called when it was backed up, and the picture that had that name. */
 interface RecordedFile {
@@ -19,20 +21,27 @@ export interface ArchivedProduct {
   content: ProductContent;
   /** When she last changed it, if the backup says. */
   editedAt: number | undefined;
+  /** That of the version which was backed up, if the backup says. */
+  ancestry: Ancestry | undefined;
   crop: Crop;
   /** Whether the product had a photo when it was backed up. */
   hadPhoto: boolean;
   photoFiles: Record<PhotoPart, RecordedFile> | null;
 }
 
+export interface BackedUpProduct extends Product {
+  /** Left out if the backup holds something else than that version. */
+  ancestry?: Ancestry;
+}
+
 /** The SHA-256 of each photo file that this device has whole, by name. */
 export type PhotoDigests = ReadonlyMap<string, string>;
 
 /** A field added to products does not compile until it is both written and read below. */
-type Row = Record<Exclude<keyof Product, 'photo'> | 'crop' | 'photoFiles', unknown>;
+type Row = Record<Exclude<keyof BackedUpProduct, 'photo'> | 'crop' | 'photoFiles', unknown>;
 
 /** One element of products.json. */
-export function productText(product: Product, digests: PhotoDigests): string {
+export function productText(product: BackedUpProduct, digests: PhotoDigests): string {
   const { id, status, name, brand, categoryKey, rating, note, barcode, photo, reviewedAt } =
     product;
   const recorded = (file: string): RecordedFile => ({
@@ -48,6 +57,7 @@ export function productText(product: Product, digests: PhotoDigests): string {
     photoFiles: photo
       ? { original: recorded(photo.original), cropped: recorded(photo.cropped) }
       : undefined,
+    ancestry: product.ancestry,
   };
   return JSON.stringify(row);
 }
@@ -76,6 +86,15 @@ const withSafeScale = (crop: Crop): Crop => ({
 const fileSchema = v.object({ name: photoNameSchema, sha256: v.nullish(v.string(), null) });
 const photoFilesSchema = v.object({ original: fileSchema, cropped: fileSchema });
 
+// An empty one names no version, and one with a time that is no date would spoil every later stamp.
+const backedUpAncestrySchema = v.pipe(
+  ancestrySchema,
+  v.minEntries(1),
+  v.check(ancestry =>
+    Object.values(ancestry).every(time => !Number.isNaN(new Date(time).getTime())),
+  ),
+);
+
 /** Returns a function to give each row in turn. It throws at the first that cannot be restored. */
 export function createProductReader(): (json: unknown) => ArchivedProduct {
   const ids = new Set<string>();
@@ -97,11 +116,13 @@ export function createProductReader(): (json: unknown) => ArchivedProduct {
 
     const crop = v.safeParse(cropSchema, row.crop);
     const photoFiles = v.safeParse(photoFilesSchema, row.photoFiles);
+    const ancestry = v.safeParse(backedUpAncestrySchema, row.ancestry);
     const editedAt = timeOf(row.updatedAt);
     return {
       id: id.output,
       content: content.output,
       editedAt: Number.isNaN(editedAt) ? undefined : editedAt,
+      ancestry: ancestry.success ? ancestry.output : undefined,
       crop: crop.success ? withSafeScale(crop.output) : CENTRED_CROP,
       hadPhoto: crop.success || photoFiles.success,
       photoFiles: photoFiles.success ? photoFiles.output : null,

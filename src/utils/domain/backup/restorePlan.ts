@@ -2,6 +2,7 @@ import type { Photo, Product } from '../product';
 import { photoNames } from '../product';
 import type { Edit } from '../sync/record';
 import type { PhotoPart } from './backup';
+import { PHOTO_PARTS } from './backup';
 import type { ZipEntry } from './backupLayout';
 import type { ArchivedProduct, PhotoDigests } from './backupProducts';
 
@@ -81,9 +82,13 @@ export function createRestorePlanner(
   return {
     plan,
     add(product) {
-      const { id, content, editedAt, hadPhoto } = product;
+      const { id, content, editedAt, ancestry, hadPhoto, photoFiles } = product;
       const photo = hadPhoto ? photoFor(product) : null;
-      plan.edits.set(id, { id, editedAt, content: { ...content, photo } });
+      // With another photo it is no copy, and must not replace the backed-up version unasked.
+      const isCopy =
+        !hadPhoto || PHOTO_PARTS.every(part => photo && photo[part] === photoFiles?.[part].name);
+      const copiedAncestry = isCopy ? ancestry : undefined;
+      plan.edits.set(id, { id, editedAt, copiedAncestry, content: { ...content, photo } });
     },
   };
 }

@@ -1,6 +1,7 @@
 import * as v from 'valibot';
 import { contentSchema, idSchema, photoNameSchema, timeSchema } from '../product';
 import type { ProductRecord } from './record';
+import { ancestrySchema } from './record';
 
 /** What is written to the cloud. docs/sync.md describes it, and every later release must read it. */
 const FORMAT = 1;
@@ -43,7 +44,7 @@ const recordSchema = v.object({
   id: idSchema,
   updatedAt: timeSchema,
   editedAt: v.optional(timeSchema),
-  ancestry: v.record(v.pipe(v.string(), v.regex(/^[\w-]{1,40}$/)), timeSchema),
+  ancestry: ancestrySchema,
   content: v.nullable(contentSchema),
 });
 

@@ -41,6 +41,12 @@ const buildsOn = (later: ProductRecord, earlier: ProductRecord) =>
     ([writer, time]) => (later.ancestry[writer] ?? -Infinity) >= time,
   );
 
+/**
+ * A write builds on all that its writer wrote before. One by a one-off writer does not, and no edit
+ * builds on it unless it comes after it. So what it leaves out is kept until she has chosen.
+ */
+export const oneOffWriter = (uuid: string): string => `once-${uuid.slice(-12)}`;
+
 const undated = (content: ProductContent | null) =>
   content && { ...content, createdAt: 0, reviewedAt: 0 };
 

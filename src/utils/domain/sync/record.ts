@@ -1,8 +1,11 @@
+import * as v from 'valibot';
 import type { Product, ProductContent } from '../product';
-import { contentOf, photoNames } from '../product';
+import { contentOf, photoNames, timeSchema } from '../product';
 
 /** A version vector: for each writer, the stamp of its last write that this version builds on. */
 export type Ancestry = Readonly<Record<string, number>>;
+
+export const ancestrySchema = v.record(v.pipe(v.string(), v.regex(/^[\w-]{1,40}$/)), timeSchema);
 
 /** One version of a product, as stored and synced. No content makes it a tombstone. */
 export interface ProductRecord {
@@ -18,22 +21,8 @@ export interface ProductRecord {
 export interface Edit extends Pick<ProductRecord, 'id' | 'content' | 'editedAt'> {
   /** The versions that she chose between. Any other edit builds on the current version alone. */
   chosenFrom?: readonly ProductRecord[];
-}
-
-/** Stamps an edit later than every version that it replaces, whatever the clock says. */
-export function stamp(
-  { id, content, editedAt, chosenFrom }: Edit,
-  current: ProductRecord | undefined,
-  writerId: string,
-  now: number,
-): ProductRecord {
-  const parents = chosenFrom ?? (current ? [current] : []);
-  const updatedAt = Math.max(now, ...[current, ...parents].map(each => (each?.updatedAt ?? 0) + 1));
-  const ancestry: Record<string, number> = {};
-  for (const [writer, time] of parents.flatMap(parent => Object.entries(parent.ancestry))) {
-    ancestry[writer] = Math.max(time, ancestry[writer] ?? time);
-  }
-  return { id, updatedAt, editedAt, ancestry: { ...ancestry, [writerId]: updatedAt }, content };
+  /** The ancestry of the version that a restore copies, if the backup has it. */
+  copiedAncestry?: Ancestry;
 }
 
 /** The date that she is shown. */

@@ -63,6 +63,7 @@ export const backups = {
     adds: (count: number) => `This adds ${products(count)} to your collection.`,
     replaces: (current: number, restored: number, isSyncOn: boolean) =>
       `Your ${products(current)} will be replaced by the ${products(restored)} in this backup${isSyncOn ? ', on every device that you sync' : ''}.`,
+    reachesOthersLater: 'Once sync is connected, the restore reaches your other devices too.',
     canGoBack: 'A safety backup is made first.',
     countChanged: 'Your collection has changed.',
     behindCloud:
@@ -104,6 +105,8 @@ export const backups = {
   created: (count: number) => `Backup created with ${products(count)}.`,
   createdBehind: 'It may lack recent changes from your cloud. Make another after syncing.',
   createdWithout: (count: number) => `It lacks ${photos(count)} that this device does not have.`,
+  createdWithoutVersions: (count: number) =>
+    `It lacks the replaced versions of ${products(count)}. Choose a version in Collection, then make another.`,
   imported: (count: number) => `Imported a backup of ${products(count)}. Choose Restore to use it.`,
   alreadyListed: 'That backup is already listed.',
   justImported: 'Just imported',

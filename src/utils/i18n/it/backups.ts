@@ -50,6 +50,8 @@ export const backups: typeof en.backups = {
     adds: count => `Aggiungerà ${products(count)} alla collezione.`,
     replaces: (current, restored, isSyncOn) =>
       `La tua collezione di ${products(current)} sarà sostituita da questo backup di ${products(restored)}${isSyncOn ? ', su tutti i dispositivi sincronizzati' : ''}.`,
+    reachesOthersLater:
+      'Quando colleghi il cloud, il ripristino arriva anche sugli altri dispositivi.',
     canGoBack: 'Prima viene creato un backup di sicurezza.',
     countChanged: 'La collezione è cambiata.',
     behindCloud:
@@ -94,6 +96,8 @@ export const backups: typeof en.backups = {
   createdBehind:
     'Potrebbero mancare le ultime modifiche del cloud. Creane un altro dopo la sincronizzazione.',
   createdWithout: count => `Nel backup ${lacks(count)} che questo dispositivo non ha.`,
+  createdWithoutVersions: count =>
+    `Mancano le versioni sostituite di ${products(count)}. Scegli una versione in Collezione, poi creane un altro.`,
   imported: count => `Importato un backup di ${products(count)}. Scegli Ripristina per usarlo.`,
   alreadyListed: 'Questo backup è già nell’elenco.',
   justImported: 'Appena importato',

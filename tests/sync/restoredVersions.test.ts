@@ -1,0 +1,133 @@
+import { createBackup } from '@/store/backups/backupTasks';
+import { restoreBackup } from '@/store/backups/restoreBackup';
+import { createCloudAccount } from '../fakes/cloud';
+import { backUp, restoreAgreeing } from '../support/backups';
+import { contentsOf, zipOf } from '../support/zip';
+import { aPair, failing, finish, launchDevice, syncInTurn, working } from './support/devices';
+
+const backupOf = async device => device.disk.get(`backups/${await finish(backUp(device))}`);
+
+/** A new phone that restores a backup, and has yet to connect. */
+async function restoredFrom(backup) {
+  const fresh = await launchDevice(null);
+  fresh.clock.advance(60_000);
+  fresh.disk.set('backups/old.zip', backup);
+  expect(await finish(restoreAgreeing(fresh, 'old.zip'))).toMatchObject({ kind: 'restored' });
+  return fresh;
+}
+
+async function withRows(backup, change) {
+  const contents = await contentsOf(backup);
+  const rows = JSON.parse(Buffer.from(contents['products.json'])).map(change);
+  return zipOf({ ...contents, 'products.json': JSON.stringify(rows) });
+}
+
+describe('a new phone that restores before it connects asks nothing', () => {
+  /** The cloud still has the first texts, in a file with products that were never edited. */
+  async function afterEdits() {
+    const cloud = createCloudAccount();
+    const old = await launchDevice(cloud);
+    const ids = await old.seed(Array(150).fill({ note: 'First' }));
+    await old.sync();
+    for (const id of ids.slice(0, 10)) await old.edit(id, { note: 'Second' });
+    await old.sync();
+    return { cloud, old, id: ids[0], fresh: await restoredFrom(await backupOf(old)) };
+  }
+
+  test.each([
+    ['about texts that she had replaced', () => {}, 'Second'],
+    ['about an edit that follows', (fresh, id) => fresh.edit(id, { note: 'Third' }), 'Third'],
+    ['about a delete that follows', (fresh, id) => fresh.remove(id), undefined],
+  ])('%s', async (_, change, note) => {
+    const { cloud, old, id, fresh } = await afterEdits();
+    await change(fresh, id);
+    fresh.link.signIn(cloud);
+    await syncInTurn(fresh, old, fresh);
+    for (const device of [fresh, old]) {
+      const product = (await device.products()).find(each => each.id === id);
+      expect([product?.note, await device.kept()]).toEqual([note, []]);
+    }
+  });
+
+  test("about the old phone's later edit", async () => {
+    const { cloud, old, id, fresh } = await afterEdits();
+    old.clock.advance(120_000);
+    await old.edit(id, { note: 'Third' });
+    fresh.link.signIn(cloud);
+    await syncInTurn(fresh, old, fresh);
+    expect([await fresh.kept(), await old.kept()]).toEqual([[], []]);
+    expect(await fresh.notes()).toContain('Third');
+  });
+});
+
+test.each([
+  ['left unchanged asks nothing', null, []],
+  ['changed offers the restored version back', 'Since the backup', ['First']],
+])("another device's later edit of a product that a restore %s", async (_, note, kept) => {
+  const { a, b, id } = await aPair();
+  const name = await finish(backUp(a));
+  if (note) await a.edit(id, { note });
+  await syncInTurn(a, b);
+  await finish(a.run(restoreBackup, name));
+  b.clock.advance(60_000);
+  await b.edit(id, { note: 'Later' });
+  await syncInTurn(a, b, a);
+  for (const device of [a, b]) {
+    expect(await device.notes()).toEqual(['Later']);
+    expect((await device.kept()).map(each => each.product.note)).toEqual(kept);
+  }
+});
+
+describe('a restored version with another photo does not replace the real one unasked', () => {
+  async function expectOffered(cloud, fresh) {
+    fresh.link.signIn(cloud);
+    await fresh.sync();
+    expect((await fresh.kept()).map(({ product }) => fresh.labelOf(product.photo))).toContain(
+      'new',
+    );
+  }
+
+  test('when the photo is missing from the backup', async () => {
+    const { cloud, a, id } = await aPair(a => ({ photo: a.newPhoto('new') }));
+    const contents = await contentsOf(await backupOf(a));
+    delete contents[`photos/${id}_orig.jpg`];
+    await expectOffered(cloud, await restoredFrom(await zipOf(contents)));
+  });
+
+  test('when the backup holds the photo that was shown until the new one arrived', async () => {
+    const { cloud, a, b, id } = await aPair(a => ({ photo: a.newPhoto('old') }));
+    a.link.intercept = failing(/upload photos/, 'refused');
+    await a.edit(id, { photo: a.newPhoto('new') });
+    await syncInTurn(a, b);
+    const backup = await backupOf(b);
+    a.link.intercept = working;
+    await a.sync();
+    await expectOffered(cloud, await restoredFrom(backup));
+  });
+});
+
+test.each([[undefined], [{}], ['text'], [{ 'not a writer': 1 }], [{ far: 2 ** 53 - 1 }]])(
+  'a backup whose ancestry is %j is restored, and reaches the cloud',
+  async ancestry => {
+    const { cloud, a } = await aPair();
+    const backup = await withRows(await backupOf(a), row => ({
+      ...row,
+      note: 'Changed',
+      ancestry,
+    }));
+    const fresh = await restoredFrom(backup);
+    fresh.link.signIn(cloud);
+    await syncInTurn(fresh, a);
+    expect([a.status(), await a.notes()]).toEqual(['synced', ['Changed']]);
+    expect(await a.kept()).toMatchObject([{ product: { note: 'First' } }]);
+  },
+);
+
+test('a backup counts the products whose replaced versions it lacks', async () => {
+  const { a, b, id } = await aPair();
+  await a.edit(id, { note: 'Never sent' });
+  b.clock.advance(60_000);
+  await b.edit(id, { note: 'Later' });
+  await b.sync();
+  expect(await finish(a.run(createBackup))).toMatchObject({ conflicts: 1 });
+});
