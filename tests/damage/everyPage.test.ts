@@ -146,7 +146,7 @@ test('drafts on both sides of a damaged page are rescued', async () => {
   expect(rescued.length).toBeLessThan(drafts.length);
 });
 
-test.each(['v1', 'v3', 'v5'])('the sound database of %s passes the check', async version => {
+test.each(['v1', 'v3', 'v5', 'v6'])('the sound database of %s passes the check', async version => {
   const file = join(__dirname, '../fixtures', version, 'database/beauty-log.sqlite');
   const device = await launchWithFiles(null, readFileSync(file));
   await device.store.services.photos.sweep();

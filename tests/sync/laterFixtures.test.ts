@@ -1,4 +1,4 @@
-// Release 1.1.0 wrote v3, and 1.2.0 wrote v5. Never write them again: add a folder for a new version.
+// Release 1.1.0 wrote v3, 1.2.0 v5 and 1.3.0 v6. Never write them again: add a folder for a new one.
 import { readdirSync, readFileSync } from 'node:fs';
 import { selectKeptDrafts } from '@/store/draft/draftSlice';
 import { photoPath } from '@/store/photos/paths';
@@ -14,7 +14,7 @@ const filesIn = folder =>
 const expectedOf = version =>
   JSON.parse(readFileSync(`tests/fixtures/${version}/database/expected.json`, 'utf8'));
 
-test.each(['v3', 'v5'])(
+test.each(['v3', 'v5', 'v6'])(
   'a %s database opens whole, with its kept edit and drafts',
   async version => {
     const expected = expectedOf(version);
@@ -45,6 +45,18 @@ test('a backup that records its photos’ names is restored under those names', 
     names.map(name => photos.get(name)),
   );
   expect(names).toHaveLength(2);
+});
+
+test('a backup that carries ancestry is restored whole, as the versions that it copies', async () => {
+  const original = await launchDevice(null, {
+    databaseBytes: read('v6/database/beauty-log.sqlite'),
+  });
+  const app = await launchDevice(null);
+  await finish(restoreBytes(app, read('v6/backup.zip')));
+  expect(await app.products()).toEqual(expectedOf('v6').products);
+  const ancestries = device =>
+    device.sqlite.execute('SELECT ancestry FROM versions WHERE NOT is_deleted');
+  expect(ancestries(app)).toEqual(ancestries(original));
 });
 
 test('a cloud whose records carry the date of their edit is read whole', async () => {
