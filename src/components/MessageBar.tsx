@@ -10,19 +10,25 @@ import { makeStyles, radius, size, space, useLargeText } from './theme';
 
 interface Props {
   message: string;
+  /** Two lines at most, where there is little room. It is still announced whole. */
+  compact?: boolean;
   action?: Pick<ButtonProps, 'label' | 'onPress'>;
   onDismiss: () => void;
 }
 
 /** Says what has just happened, with at most one thing to do about it. */
-export function MessageBar({ message, action, onDismiss }: Props): ReactElement {
+export function MessageBar({ message, compact, action, onDismiss }: Props): ReactElement {
   const t = useStrings();
   const styles = useStyles();
   const largeText = useLargeText();
   useAnnouncement(message);
   return (
     <View style={styles.bar}>
-      <Text variant="caption" style={largeText && action ? styles.ownLine : styles.message}>
+      <Text
+        variant="caption"
+        numberOfLines={compact ? 2 : undefined}
+        style={largeText && action && !compact ? styles.ownLine : styles.message}
+      >
         {message}
       </Text>
       {action && <Button kind="plain" {...action} />}

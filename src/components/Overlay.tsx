@@ -9,9 +9,11 @@ import Animated, {
 } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { TapShield, useNoteTap } from './DoubleTapGuard';
+import { Icon } from './Icon';
 import { OnTop } from './OpenOverlays';
 import { makeStyles, radius, size, space } from './theme';
 import { useBackButton } from './useBackButton';
+import { useOverflow } from './useOverflow';
 
 interface Props {
   label: string;
@@ -34,6 +36,7 @@ export function Overlay({ label, placement, onDismiss, footer, children }: Props
   const insets = useSafeAreaInsets();
   const noteTap = useNoteTap();
   useBackButton(onDismiss);
+  const { scrollProps, hasMoreBelow } = useOverflow();
   const isSheet = placement === 'bottom';
   const safeMargins = {
     marginTop: insets.top,
@@ -76,9 +79,18 @@ export function Overlay({ label, placement, onDismiss, footer, children }: Props
           ]}
         >
           <OnTop>
-            <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
+            <ScrollView
+              keyboardShouldPersistTaps="handled"
+              contentContainerStyle={styles.content}
+              {...scrollProps}
+            >
               {children}
             </ScrollView>
+            {hasMoreBelow && (
+              <View style={styles.more}>
+                <Icon name="chevron-down" />
+              </View>
+            )}
             {footer}
           </OnTop>
         </Animated.View>
@@ -100,5 +112,15 @@ const useStyles = makeStyles(colors => ({
     borderTopRightRadius: radius.sheet,
   },
   dialog: { maxWidth: size.dialog, borderRadius: radius.sheet },
+  // It lies over the end of the content and takes no room, or showing it would change what fits.
+  more: {
+    alignItems: 'center',
+    justifyContent: 'center',
+    height: space.lg,
+    marginTop: -space.lg,
+    backgroundColor: colors.surface,
+    boxShadow: `0 0 ${space.sm}px ${space.xs}px ${colors.surface}`,
+    pointerEvents: 'none',
+  },
   content: { gap: space.lg, padding: space.xl },
 }));

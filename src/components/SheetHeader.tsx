@@ -41,7 +41,7 @@ export function SheetHeader({ title, banner, overline, onClose, style }: Props):
         {overline && <Text variant="overline">{overline}</Text>}
         <Text
           role="heading"
-          variant={banner ? 'display' : 'title'}
+          variant={banner && !largeText ? 'display' : 'title'}
           color={overline ? 'muted' : banner?.tone}
         >
           {title}

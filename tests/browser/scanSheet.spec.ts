@@ -129,18 +129,53 @@ test("the product's own stars and note come first, here and in Find by name", as
   await expectOwnVerdict();
 });
 
-test("a link's Undo leaves the frame clear", async ({ app, camera, shop }) => {
-  await shop({ ...lotion, barcode: '' });
-  await camera.show(UNSAVED);
-  await app.dialog().getByRole('button', { name: 'Find by name' }).click();
-  await app.card(lotion.name).click();
-  await app.button('Link this barcode').click();
-  for (const size of [SMALLEST, SIDEWAYS]) {
-    await app.page.setViewportSize(size);
-    await camera.settle();
-    await expectFrameInSight(app, app.button('Undo').locator('..'));
-    await expect(app.dialog().getByRole('img', { name: '5 of 5 stars' })).toBeInViewport(WHOLLY);
-  }
+for (const textSize of [100, 200]) {
+  test(`a link's Undo leaves the frame and the stars clear, at ${textSize}% text`, async ({
+    app,
+    camera,
+    shop,
+  }) => {
+    await shop({ ...lotion, name: LONGEST_NAME, barcode: '' });
+    await setTextSize(app, textSize);
+    await app.button('Scan').click();
+    await camera.show(UNSAVED);
+    await app.dialog().getByRole('button', { name: 'Find by name' }).press('Enter');
+    await app.button(/^Multi-Purpose/).click();
+    await app.button('Link this barcode').click();
+    for (const size of [SMALLEST, SIDEWAYS]) {
+      await app.page.setViewportSize(size);
+      await camera.settle();
+      await expectFrameInSight(app, app.button('Undo').locator('..'));
+      // A trial click fails on what is covered.
+      await app.dialog().getByRole('img', { name: '5 of 5 stars' }).click({ trial: true });
+      await expect(app.heading('Buy again')).toBeInViewport(WHOLLY);
+    }
+  });
+}
+
+test('an opened note gives the screen back when its product is deleted', async ({
+  app,
+  camera,
+  shop,
+}) => {
+  await shop({ ...lotion, note: noteOf(1000) });
+  await camera.show(lotion.barcode);
+  for (const name of ['Read more', 'Open', 'Delete']) await app.button(name).click();
+  await app.dialog().getByRole('button', { name: 'Delete' }).click();
+  await expect(app.heading(MISS)).toBeVisible();
+  await expect(app.button('Undo')).toBeVisible();
+});
+
+test('a note that was scrolled starts at the top when its pack is scanned again', async ({
+  app,
+  shop,
+}) => {
+  await shop({ ...lotion, note: noteOf(2000) });
+  await app.lookUp(lotion.barcode);
+  await app.button('Read more').click();
+  await app.page.getByRole('group', { name: 'Scan result' }).evaluate(box => (box.scrollTop = 300));
+  await app.page.keyboard.type(`${lotion.barcode}\n`);
+  await expect(app.dialog().getByRole('img', { name: '5 of 5 stars' })).toBeInViewport(WHOLLY);
 });
 
 test('a product of the same name with another verdict shows its stars, and leads to it', async ({

@@ -260,12 +260,16 @@ test.each(Object.keys(END_KEYS))('a keyboard scanner gets pack after pack with %
   expect(haptics).toHaveLength(3);
 });
 
-test('putting the keyboard away looks up neither half a number nor the last one again', async () => {
+test('putting the keyboard away looks nothing up', async () => {
   await openScanner(...ROW);
   const field = screen.getByLabelText('Type a barcode');
   await fireEvent.changeText(field, '400638');
   await fireEvent(field, 'endEditing');
   expect(screen.queryByText('Check the number')).toBeNull();
+  await fireEvent.changeText(field, LOTION);
+  const later = jest.spyOn(Date, 'now').mockReturnValue(Date.now() + 5000);
+  await fireEvent(field, 'endEditing');
+  later.mockRestore();
   await fireEvent.changeText(field, UNSAVED);
   await press('Look up');
   await screen.findByText(MISS);
@@ -289,6 +293,8 @@ test('a camera that stops says so beside the last answer, and can be started aga
   await act(async () => camera.view.onInterruptionStarted('unknown'));
   expect(stopped()).toBeOnTheScreen();
   await act(async () => camera.view.onInterruptionEnded());
+  expect(stopped() === null).toBe(Platform.OS === 'ios');
+  await act(async () => camera.view.onStarted());
   expect(stopped()).toBeNull();
 
   await act(async () => camera.view.onStopped());

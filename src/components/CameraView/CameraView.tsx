@@ -101,7 +101,8 @@ export function CameraView({
       onStopped={onStopped}
       // Another app has taken the camera, or the phone is too hot.
       onInterruptionStarted={onStopped}
-      onInterruptionEnded={() => setSession('running')}
+      // Android says this before the camera is open again, and then calls `onStarted`.
+      onInterruptionEnded={() => Platform.OS === 'ios' && setSession('running')}
       // A zoom or torch call that fails is reported here too, while the camera runs on.
       onError={error => {
         onError('camera.session', error);

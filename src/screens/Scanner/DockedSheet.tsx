@@ -5,13 +5,13 @@ import { GestureDetector, ScrollView } from 'react-native-gesture-handler';
 import Animated from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Button } from '@/components/Button';
-import { DOUBLE_TAP_MS } from '@/components/DoubleTapGuard';
+import { DOUBLE_TAP_MS, useNoteTap } from '@/components/DoubleTapGuard';
 import type { SheetProps } from '@/components/Sheet';
 import { SheetHeader } from '@/components/SheetHeader';
 import { makeStyles, radius, size, space } from '@/components/theme';
 import { useBackButton } from '@/components/useBackButton';
+import { useOverflow } from '@/components/useOverflow';
 import { useStrings } from '@/utils/i18n/strings';
-import { useOverflow } from './useOverflow';
 import { useSheetInput } from './useSheetInput';
 import { useSheetSwipe } from './useSheetSwipe';
 
@@ -52,11 +52,9 @@ export function DockedSheet(props: Props): ReactElement {
   // A body that scrolls keeps swipes for itself, so it scrolls only when it must.
   const scrolls = overflows && isOpened;
   const open = () => overflows && setIsOpened(true);
-  function dock() {
-    scrollToTop();
-    setIsOpened(false);
-  }
-  const { gesture, position } = useSheetSwipe(open, isOpened ? dock : onClose);
+  const noteTap = useNoteTap();
+  useEffect(() => (isOpened ? scrollToTop : undefined), [isOpened, scrollToTop]);
+  const { gesture, position } = useSheetSwipe(open, isOpened ? () => setIsOpened(false) : onClose);
 
   return (
     <GestureDetector gesture={gesture}>
@@ -91,7 +89,15 @@ export function DockedSheet(props: Props): ReactElement {
             keyboardShouldPersistTaps="always"
             {...scrollProps}
           >
-            <Pressable accessible={false} tabIndex={-1} onPress={open} style={styles.body}>
+            <Pressable
+              accessible={false}
+              tabIndex={-1}
+              onPress={event => {
+                noteTap(event);
+                open();
+              }}
+              style={styles.body}
+            >
               {children}
             </Pressable>
           </ScrollView>
@@ -114,8 +120,6 @@ export function DockedSheet(props: Props): ReactElement {
 const useStyles = makeStyles(colors => ({
   sheet: {
     flexShrink: 1,
-    // The verdict shows whole, however much room a message takes.
-    minHeight: 2 * size.control + space.xl,
     overflow: 'hidden',
     borderTopLeftRadius: radius.sheet,
     borderTopRightRadius: radius.sheet,

@@ -42,7 +42,7 @@ export function NoCamera({ problem, onRetry }: Props): ReactElement {
           onPress={() => (settings ? void settings.openApp() : setIsExplaining(true))}
         />
       )}
-      {problem === 'stopped' && <Button kind="tonal" label={t.common.tryAgain} onPress={onRetry} />}
+      {problem !== 'denied' && <Button kind="tonal" label={t.common.tryAgain} onPress={onRetry} />}
     </ScrollView>
   );
 }

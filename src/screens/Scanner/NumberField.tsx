@@ -6,6 +6,9 @@ import { TextField } from '@/components/TextField';
 import { typedBarcode } from '@/utils/domain/scan/barcode';
 import { useStrings } from '@/utils/i18n/strings';
 
+// A scanner's Tab follows its last digit at once. Any later one is a person moving on.
+const SCANNER_PAUSE_MS = 1000;
+
 interface Props {
   value: string;
   error: string | undefined;
@@ -22,17 +25,19 @@ export function NumberField(props: Props): ReactElement {
   const { submitLabel, onChangeText, onSubmit, onEndKey, ...field } = props;
   const t = useStrings();
   // A keyboard scanner types faster than `value` follows.
-  const unsent = useRef('');
+  const lastTyped = useRef({ text: '', at: 0 });
+  const justTyped = () =>
+    Date.now() - lastTyped.current.at < SCANNER_PAUSE_MS ? lastTyped.current.text : '';
 
   function change(text: string) {
     // iOS types the Tab after telling of it.
     if (text.endsWith('\t')) return;
-    unsent.current = text;
+    lastTyped.current = { text, at: Date.now() };
     onChangeText(text);
   }
 
   function submit(text: string) {
-    unsent.current = '';
+    lastTyped.current.text = '';
     onSubmit(text);
   }
 
@@ -48,10 +53,10 @@ export function NumberField(props: Props): ReactElement {
       onChangeText={change}
       onSubmitEditing={({ nativeEvent }) => submitByKey(nativeEvent.text)}
       onKeyPress={({ nativeEvent }) =>
-        nativeEvent.key === 'Tab' && unsent.current && submitByKey(unsent.current)
+        nativeEvent.key === 'Tab' && justTyped() && submitByKey(justTyped())
       }
       // Android does not tell of a Tab, and only moves the focus on.
-      onEndEditing={() => typedBarcode(unsent.current) && submitByKey(unsent.current)}
+      onEndEditing={() => typedBarcode(justTyped()) && submitByKey(justTyped())}
       selectTextOnFocus
       inputMode="numeric"
       enterKeyHint="go"

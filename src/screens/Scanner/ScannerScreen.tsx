@@ -44,7 +44,7 @@ export function ScannerScreen(): ReactElement {
         hint={t.scanner.hint}
         warning={failed ? t.scanner.lookUpFailed : null}
         advice={silencedCode && <SeenPack onShow={() => answerFor(silencedCode)} />}
-        messages={<Messages most={1} />}
+        messages={<Messages compact />}
         isCovered={hasSheet && answer.isOpened}
         sheet={
           hasSheet && (

@@ -79,10 +79,12 @@ export function useAnswer(): Answering {
     const before = shown.current;
     if (!before || (!before.product && !isFocused)) return;
     run(lookUp, before.barcode)
-      .then(
-        result =>
-          shown.current?.barcode === result.barcode && show({ ...shown.current, ...result }),
-      )
+      .then(result => {
+        const latest = shown.current;
+        if (latest?.barcode !== result.barcode) return;
+        const isOpened = latest.isOpened && latest.product?.note === result.product?.note;
+        show({ ...latest, ...result, isOpened });
+      })
       .catch(fail);
   }, [version, isFocused, run, show, fail]);
 

@@ -35,7 +35,7 @@ function useClosing(key: number, afterMs: number | null): () => void {
   return close;
 }
 
-function Confirmation({ message }: { message: News }) {
+function Confirmation({ message, compact }: { message: News; compact?: boolean }) {
   const { messages } = useStrings();
   const navigation = useStackNavigation();
   const route = useRoute();
@@ -53,6 +53,7 @@ function Confirmation({ message }: { message: News }) {
   return (
     <MessageBar
       message={messages.saved[status]}
+      compact={compact}
       action={isOnItsPage ? undefined : { label: messages.view, onPress: view }}
       onDismiss={close}
     />
@@ -65,7 +66,7 @@ function offerText(offer: Offer, { messages, keptEdits }: Strings): string {
   return offer.kind === 'deleted' ? messages.deleted(name) : messages.linked(name, offer.barcode);
 }
 
-function UndoOffer({ message }: { message: Offer }) {
+function UndoOffer({ message, compact }: { message: Offer; compact?: boolean }) {
   const t = useStrings();
   const undoing = useTask(undo);
   const problem = putBackProblem(undoing, t);
@@ -74,6 +75,7 @@ function UndoOffer({ message }: { message: Offer }) {
   return (
     <MessageBar
       message={[offerText(message, t), problem].filter(Boolean).join('\n')}
+      compact={compact && !problem}
       action={{ label: t.messages.undo, onPress: () => undoing.start(message.key) }}
       onDismiss={close}
     />
@@ -81,9 +83,9 @@ function UndoOffer({ message }: { message: Offer }) {
 }
 
 /** The latest messages, on whatever is in front. One that is not on show does not expire. */
-export function Messages({ most = 2 }: { most?: number }): ReactElement | null {
+export function Messages({ compact }: { compact?: boolean }): ReactElement | null {
   const messages = useAppSelector(selectMessages);
-  const room = useLargeText() ? 1 : most;
+  const room = useLargeText() || compact ? 1 : 2;
   const [isFocused, isCovered] = [useIsFocused(), useIsUnderOverlay()];
   if (!isFocused || isCovered) return null;
   return (
@@ -92,9 +94,9 @@ export function Messages({ most = 2 }: { most?: number }): ReactElement | null {
         .slice(-room)
         .map(message =>
           message.kind === 'saved' || message.kind === 'premium' ? (
-            <Confirmation key={message.key} message={message} />
+            <Confirmation key={message.key} message={message} compact={compact} />
           ) : (
-            <UndoOffer key={message.key} message={message} />
+            <UndoOffer key={message.key} message={message} compact={compact} />
           ),
         )}
     </>

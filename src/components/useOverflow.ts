@@ -1,5 +1,5 @@
 import type { RefObject } from 'react';
-import { useRef, useState } from 'react';
+import { useCallback, useRef, useState } from 'react';
 import type { ScrollViewInstance, ScrollViewProps } from 'react-native';
 
 // Leaves the last lines in sight, which the button that asked for more was covering.
@@ -34,6 +34,6 @@ export function useOverflow(): Overflow {
     overflows: hidden > 0,
     hasMoreBelow: hidden > offset,
     scrollOn: () => ref.current?.scrollTo({ y: offset + height * PAGE_SHARE }),
-    scrollToTop: () => ref.current?.scrollTo({ y: 0, animated: false }),
+    scrollToTop: useCallback(() => ref.current?.scrollTo({ y: 0, animated: false }), []),
   };
 }
