@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { memo } from 'react';
+import { createContext, memo, useContext } from 'react';
 import { View } from 'react-native';
 import type { NoteLine } from '@/utils/domain/search/noteLine';
 import type { ProductSummary } from '@/utils/domain/summary';
@@ -9,6 +9,9 @@ import { Stars } from './Stars';
 import { Text } from './Text';
 import { makeStyles, radius, size, space } from './theme';
 import { Touchable } from './Touchable';
+
+/** True in a list of both shelves, where a card with no stars must say why. */
+export const MarksToTry = createContext(false);
 
 interface Props {
   product: ProductSummary;
@@ -28,8 +31,9 @@ export const ProductCard = memo(function ProductCard({
   const styles = useStyles();
   const { id, name, brand, categoryKey, rating, croppedPhoto } = product;
   const category = t.categories[categoryKey];
+  const shelf = useContext(MarksToTry) && product.status === 'to_try' && t.tabs.toTry;
   const note = noteLine && noteLine.before + noteLine.match + noteLine.after;
-  const label = [name, brand, category, note, rating && t.common.stars(rating)]
+  const label = [name, brand, category, note, rating && t.common.stars(rating), shelf]
     .filter(Boolean)
     .join(', ');
   return (
@@ -52,6 +56,9 @@ export const ProductCard = memo(function ProductCard({
         </Text>
         <View style={styles.footer}>
           {rating && <Stars rating={rating} />}
+          {shelf && (
+            <Text variant="overline" color="primary" style={styles.shelf}>{`${shelf} `}</Text>
+          )}
           <Text variant="overline" color="muted">
             {`${category} `}
           </Text>
@@ -83,6 +90,12 @@ const useStyles = makeStyles(colors => ({
   words: { gap: space.xs / 2 },
   fill: { flex: 1 },
   note: { paddingTop: space.xs },
+  shelf: {
+    paddingHorizontal: space.sm,
+    paddingVertical: space.xs / 2,
+    borderRadius: radius.control,
+    backgroundColor: colors.tint,
+  },
   match: { fontWeight: '700' },
   footer: {
     flexDirection: 'row',

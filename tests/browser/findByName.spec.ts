@@ -9,7 +9,7 @@ test('Find by name searches both shelves, and choosing changes nothing', async (
   await expect(app.heading('In your notes')).toBeVisible();
   await expect(app.card(lotion.name)).toBeVisible();
   await app.field('Search').fill('lotoin');
-  await expect(app.heading(/“lotion”/)).toBeVisible();
+  await expect(app.heading('Close matches, without “lotoin”')).toBeVisible();
   await expect(app.button('Add “lotoin”')).toBeVisible();
   await app.field('Search').fill('shampoo');
   await expect(app.card(lotion.name)).toBeHidden();

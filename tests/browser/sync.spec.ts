@@ -191,10 +191,15 @@ test('a photo that never arrives names its product, and she can stop waiting', a
 
   const b = await newDevice();
   await b.tab('More').click();
-  await expect(b.text('Sync incomplete')).toBeVisible();
+  await expect(b.text(/Last sync.*Photos yet to arrive/s)).toBeVisible();
+  await expect(b.button(/^Photo missing/)).toBeHidden();
+  await b.page.clock.setSystemTime(Date.now() + 25 * 3_600_000);
+  await syncNow(b, 'Sync incomplete');
   await expectAccessible(b.page);
   await b.button(/^Photo missing/).click();
-  await expect(b.dialog()).toContainText('Night cream');
+  await expect(b.dialog()).toContainText(/Night cream.*removed from every device/);
+  await expect(b.button('Stop waiting')).toHaveCSS('background-color', 'rgba(0, 0, 0, 0)');
+  await expect(b.button('Keep waiting')).not.toHaveCSS('background-color', 'rgba(0, 0, 0, 0)');
   await b.button('Stop waiting').click();
   await expect(b.text('Synced')).toBeVisible();
   await expect(b.button(/^Photo missing/)).toBeHidden();

@@ -34,6 +34,9 @@ const readingsOfField = memoize(field => [
 const startsAWord = (letters, words) =>
   words.some((_, at) => words.slice(at).join('').startsWith(letters));
 
+const isWholeWords = (letters, words) =>
+  words.some((_, from) => words.some((_, to) => words.slice(from, to + 1).join('') === letters));
+
 const liesIn = (letters, words) =>
   words.some(word => word.includes(letters)) || startsAWord(letters, words);
 
@@ -50,7 +53,11 @@ function slowSearch(query) {
           spellings.some(letters => rule(letters, words)),
         ),
       );
-  return partition(products.filter(hasEveryWord(liesIn)), hasEveryWord(startsAWord)).flat();
+  const [atStarts, rest] = partition(
+    products.filter(hasEveryWord(liesIn)),
+    hasEveryWord(startsAWord),
+  );
+  return [...partition(atStarts, hasEveryWord(isWholeWords)).flat(), ...rest];
 }
 
 const aProduct = fc.constantFrom(...products);

@@ -1,4 +1,5 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
+import { Platform } from 'react-native';
 import { changeCollection } from '@/store/products/changeCollection';
 import { searchNotes } from '@/store/search/searchNotes';
 import { openDatabase } from '@/utils/device/database/openDatabase';
@@ -69,17 +70,40 @@ test('products that only a filter hides are counted', async () => {
   expect(screen.getByLabelText('Search')).toHaveDisplayValue('scalp');
 });
 
-test('a misspelled word gives the close matches on either shelf, and no offer to add it', async () => {
+test('a guess looks like one, on either shelf and behind a filter, and the name can be added', async () => {
   await mountWith(PRODUCTS);
-  await type('Search', 'shampoos');
-  expect(await screen.findByRole('heading', { name: 'Close matches: “Shampoo”' })).toBeTruthy();
+  await type('Search', 'mild shampoo');
+  expect(
+    await screen.findByRole('heading', { name: 'Close matches, without “mild”' }),
+  ).toBeTruthy();
   await expectCards('Shampoo');
+  expect(screen.getByText('Add “mild shampoo”')).toBeTruthy();
+  await press('5', 'radio');
+  await screen.findByText('1 close match hidden by filters');
 
   await type('Search', 'releif');
-  await screen.findByText('1 match in To try');
-  expect(screen.queryByText(/^(Add “|Close matches)/)).toBeNull();
+  await screen.findByText('1 close match in To try');
+  expect(screen.getByText('Add “releif”')).toBeTruthy();
   await press('Show in To try');
-  expect(await screen.findByRole('heading', { name: 'Close matches: “relief”' })).toBeTruthy();
+  expect(
+    await screen.findByRole('heading', { name: 'Close matches, without “releif”' }),
+  ).toBeTruthy();
+});
+
+test('a category that only the other shelf has is not said to be on neither', async () => {
+  await mountWith(PRODUCTS);
+  await type('Search', 'skincare');
+  await screen.findByText('1 close match in To try');
+  expect(screen.queryByText('No matches')).toBeNull();
+});
+
+test('Find by name marks the cards of To try, and that shelf does not', async () => {
+  await mountWith(PRODUCTS);
+  await press('To try', Platform.OS === 'ios' ? 'button' : 'tab');
+  await screen.findByRole('button', { name: /^Itch relief, .*Skincare$/ });
+  await press('Scan');
+  await press('Find by name');
+  expect(await screen.findByRole('button', { name: /^Itch relief, .*, To try$/ })).toBeTruthy();
 });
 
 test('close matches leave room for a note with the very word, and the count has both', async () => {

@@ -2,9 +2,9 @@ import type { StaticScreenProps } from '@react-navigation/native';
 import type { ComponentProps, ReactElement } from 'react';
 import { useCallback, useState } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
-import { Button } from '@/components/Button';
 import { EmptyState } from '@/components/EmptyState';
 import { Header } from '@/components/Header';
+import { MarksToTry } from '@/components/ProductCard';
 import { GroupTitle, ProductGroup } from '@/components/ProductGroup';
 import { Screen } from '@/components/Screen';
 import { SearchField } from '@/components/SearchField';
@@ -14,6 +14,7 @@ import { selectCollectionVersion } from '@/store/products/productsSlice';
 import { loadDetails } from '@/store/products/productTasks';
 import { useStrings } from '@/utils/i18n/strings';
 import { BackButton } from '../shared/BackButton';
+import { AddNamedButton } from '../shared/search/AddNamedButton';
 import { SearchResultList } from '../shared/search/SearchResultList';
 import { useStackNavigation } from '../shared/useStackNavigation';
 import { ChosenProduct } from './ChosenProduct';
@@ -36,12 +37,11 @@ export function FindByNameScreen({ route }: Props): ReactElement {
     setChosenId(id);
   }, []);
 
-  const name = query.trim();
-  const addNamed = name !== '' && (
-    <Button
-      icon="plus"
-      label={t.shelf.addNamed(name)}
-      onPress={() => navigation.replace('Editor', { status: 'reviewed', name, barcode })}
+  const isSearching = query.trim() !== '';
+  const addNamed = (
+    <AddNamedButton
+      query={query}
+      onAdd={name => navigation.replace('Editor', { status: 'reviewed', name, barcode })}
     />
   );
 
@@ -52,27 +52,31 @@ export function FindByNameScreen({ route }: Props): ReactElement {
         {/* After a miss, a keyboard would hide the similar barcodes. */}
         <SearchField autoFocus={!barcode} onSearch={setQuery} />
       </View>
-      <SearchResultList
-        results={results}
-        onOpen={choose}
-        header={
-          <>
-            {similar.length > 0 && (
-              <ProductGroup title={t.findByName.similar} products={similar} onOpen={choose} />
-            )}
-            {similar.length > 0 && results.listed.length > 0 && (
-              <GroupTitle title={t.findByName.others} />
-            )}
-          </>
-        }
-        nothing={
-          <EmptyState icon="magnify" {...(name ? t.shelf.noMatch : t.findByName.noProducts)}>
-            {addNamed}
-          </EmptyState>
-        }
-      >
-        {results.closeWords.length > 0 && <View style={styles.add}>{addNamed}</View>}
-      </SearchResultList>
+      <MarksToTry value>
+        <SearchResultList
+          results={results}
+          onOpen={choose}
+          add={addNamed}
+          header={
+            <>
+              {similar.length > 0 && (
+                <ProductGroup title={t.findByName.similar} products={similar} onOpen={choose} />
+              )}
+              {similar.length > 0 && results.listed.length > 0 && (
+                <GroupTitle title={t.findByName.others} />
+              )}
+            </>
+          }
+          nothing={
+            <EmptyState
+              icon="magnify"
+              {...(isSearching ? t.shelf.noMatch : t.findByName.noProducts)}
+            >
+              {isSearching && addNamed}
+            </EmptyState>
+          }
+        />
+      </MarksToTry>
       {chosenId && (
         <Choice
           key={chosenId}
@@ -101,5 +105,4 @@ function Choice({
 
 const styles = StyleSheet.create({
   field: { paddingHorizontal: space.lg, paddingBottom: space.sm },
-  add: { alignItems: 'center', paddingTop: space.sm },
 });

@@ -30,13 +30,13 @@ export function OtherMatches({ view, results, category }: Props): ReactElement {
       label: t.showCategory(category.label),
       onPress: () => view.showAll(category.key),
     },
-    hiddenByFilter > 0 && {
-      message: t.hiddenByFilters(hiddenByFilter),
+    hiddenByFilter.count > 0 && {
+      message: t.hiddenByFilters(hiddenByFilter.count, hiddenByFilter.areGuesses),
       label: t.clearFilters,
       onPress: () => view.changeFilter(NO_FILTER),
     },
-    onOtherShelf > 0 && {
-      message: t.matchesOn[other](onOtherShelf),
+    onOtherShelf.count > 0 && {
+      message: t.matchesOn[other](onOtherShelf.count, onOtherShelf.areGuesses),
       label: t.showOn[other],
       onPress: () => searchShelf(other, view.query),
     },

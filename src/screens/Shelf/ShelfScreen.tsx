@@ -8,6 +8,7 @@ import { space } from '@/components/theme';
 import type { Status } from '@/utils/domain/product';
 import { typedWords } from '@/utils/domain/search/search';
 import { KeptDraftNotices } from '../shared/KeptDraftNotices';
+import { AddNamedButton } from '../shared/search/AddNamedButton';
 import { SearchResultList } from '../shared/search/SearchResultList';
 import { useSearch } from '../shared/search/useSearch';
 import { useStackNavigation } from '../shared/useStackNavigation';
@@ -42,6 +43,9 @@ export function ShelfScreen({ status }: { status: Status }): ReactElement {
 
   const open = useCallback((id: string) => navigation.navigate('Detail', { id }), [navigation]);
   const add = useCallback(() => navigation.navigate('Editor', { status }), [navigation, status]);
+  const addNamed = (
+    <AddNamedButton query={query} onAdd={name => navigation.navigate('Editor', { status, name })} />
+  );
 
   return (
     <Screen wide inTab>
@@ -49,6 +53,7 @@ export function ShelfScreen({ status }: { status: Status }): ReactElement {
         ref={list}
         results={results}
         onOpen={open}
+        add={addNamed}
         header={
           <View style={styles.header}>
             <ShelfControls view={view} results={results} onAdd={add} />
@@ -59,7 +64,7 @@ export function ShelfScreen({ status }: { status: Status }): ReactElement {
           typedWords(query).length === 0 ? (
             <EmptyShelf status={status} onAdd={add} />
           ) : (
-            !category && <NoMatches view={view} />
+            !category && <NoMatches add={addNamed} onShowAll={() => view.showAll()} />
           )
         }
       >

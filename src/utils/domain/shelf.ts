@@ -33,6 +33,27 @@ export function filterShelf(
   );
 }
 
+/** Where a search's matches are, as seen from one shelf, or with no status from both. */
+export interface Placed {
+  listed: readonly ProductSummary[];
+  hiddenByFilter: number;
+  onOtherShelf: number;
+}
+
+export function placeMatches(
+  matches: readonly ProductSummary[],
+  status: Status | undefined,
+  filter: ShelfFilter,
+): Placed {
+  const here = status ? matches.filter(product => product.status === status) : matches;
+  const listed = filterShelf(here, filter);
+  return {
+    listed,
+    hiddenByFilter: here.length - listed.length,
+    onOtherShelf: matches.length - here.length,
+  };
+}
+
 const ascending = (one: string, other: string) => (one < other ? -1 : Number(one > other));
 
 export const COMPARE: Record<SortOrder, (one: ProductSummary, other: ProductSummary) => number> = {

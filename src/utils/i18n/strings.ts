@@ -1,4 +1,6 @@
+import mapValues from 'lodash/mapValues';
 import { createContext, useContext } from 'react';
+import type { CategoryKey } from '../domain/product';
 import * as en from './en';
 import type { Formats, Region } from './formats';
 import { formatsFor } from './formats';
@@ -16,6 +18,12 @@ export const STRINGS: Record<Language, Strings> = {
   en: stringsFor('en', { country: 'US', uses24HourClock: false }),
   it: stringsFor('it', { country: 'IT', uses24HourClock: true }),
 };
+
+/** Each category's label in both languages, since a pack may be in either. */
+export const CATEGORY_LABELS = mapValues(
+  en.categories,
+  (label, key) => `${label} ${it.categories[key as CategoryKey]}`,
+);
 
 /** The first of the user's languages that the app has, as the phones choose it. Else English. */
 export function languageFor(tags: readonly string[]): Language {

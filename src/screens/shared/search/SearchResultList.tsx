@@ -1,14 +1,15 @@
 import type { ReactElement, ReactNode, RefObject } from 'react';
 import { useState } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useAnnouncement } from '@/components/a11y/useAnnouncement';
 import { Button } from '@/components/Button';
 import { Notice } from '@/components/Notice';
-import { GroupTitle, ProductGroup } from '@/components/ProductGroup';
+import { ProductGroup } from '@/components/ProductGroup';
 import type { ProductListRef } from '@/components/ProductList';
 import { ProductList } from '@/components/ProductList';
 import { Spinner } from '@/components/Spinner';
 import { space } from '@/components/theme';
+import { shortName } from '@/utils/i18n/shortName';
 import { useStrings } from '@/utils/i18n/strings';
 import type { More, SearchResults } from './useSearch';
 
@@ -18,9 +19,11 @@ interface Props {
   results: SearchResults;
   /** Keep it stable, or every card renders again. */
   onOpen: (id: string) => void;
-  header: ReactNode;
+  header: ReactElement;
   /** Shown once it is certain that nothing matches anywhere. */
   nothing: ReactNode;
+  /** The button that adds the typed name. It follows guesses, since none may be hers. */
+  add: ReactNode;
   /** Goes between the list and the matches in notes. */
   children?: ReactNode;
   ref?: RefObject<ProductListRef | null>;
@@ -32,18 +35,19 @@ export function SearchResultList({
   onOpen,
   header,
   nothing,
+  add,
   children,
   ref,
 }: Props): ReactElement {
   const t = useStrings().shelf;
-  const { listed, closeWords, inNotes, notesFailure } = results;
-  const closeTitle =
-    closeWords.length > 0 ? t.closeMatches(closeWords.slice(0, MOST_WORDS_NAMED)) : null;
-  useAnnouncement(closeTitle);
+  const { listed, close, lackedWords, hiddenByFilter, onOtherShelf, inNotes, notesFailure } =
+    results;
+  const named = lackedWords.slice(0, MOST_WORDS_NAMED).map(shortName);
+  const closeTitle = t.closeMatches(named, lackedWords.length > named.length);
+  useAnnouncement(close.length > 0 ? closeTitle : null);
 
   // `nothing` waits for every note. It then stays, or each further letter would flash a spinner.
-  const isEmpty =
-    results.count + results.hiddenByFilter + results.onOtherShelf === 0 && !notesFailure;
+  const isEmpty = results.count + hiddenByFilter.count + onOtherShelf.count === 0 && !notesFailure;
   const [wasNothing, setWasNothing] = useState(false);
   const isNothing = isEmpty && (results.isFinal || wasNothing);
   if (isNothing !== wasNothing) setWasNothing(isNothing);
@@ -53,14 +57,10 @@ export function SearchResultList({
       ref={ref}
       products={listed}
       onOpen={onOpen}
-      header={
-        <>
-          {header}
-          {closeTitle && <GroupTitle title={closeTitle} />}
-        </>
-      }
+      header={header}
       footer={
         <>
+          {close.length > 0 && <ProductGroup title={closeTitle} products={close} onOpen={onOpen} />}
           <ShowMore {...results.moreClose} />
           {children}
           {isEmpty && (isNothing ? nothing : <Spinner />)}
@@ -74,6 +74,7 @@ export function SearchResultList({
             />
           )}
           <ShowMore {...results.moreInNotes} />
+          {results.hasGuesses && <View style={styles.add}>{add}</View>}
         </>
       }
     />
@@ -89,4 +90,7 @@ function ShowMore({ count, show }: More) {
   );
 }
 
-const styles = StyleSheet.create({ more: { alignSelf: 'center', marginTop: space.xs } });
+const styles = StyleSheet.create({
+  more: { alignSelf: 'center', marginTop: space.xs },
+  add: { alignItems: 'center', paddingTop: space.sm },
+});

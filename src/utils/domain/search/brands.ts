@@ -2,7 +2,7 @@ import memoize from 'lodash/memoize';
 import type { ProductSummary } from '../summary';
 import { fold } from './fold';
 import type { Searchable } from './search';
-import { passingFirst, searchKey, searchOver } from './search';
+import { byPassing, searchKey, searchOver } from './search';
 import { signsWrittenOut } from './signs';
 
 const MAX_SUGGESTIONS = 4;
@@ -32,5 +32,7 @@ export function suggestBrands(brands: readonly Brand[], typed: string): string[]
   const found = start ? searchOver(brands)(typed.slice(0, LONGEST_SEARCHED)) : [];
   const names = found.map(brand => brand.name);
   if (names.includes(typed.trim())) return [];
-  return passingFirst(names, [name => fold(name).startsWith(start)]).slice(0, MAX_SUGGESTIONS);
+  return byPassing(names, [name => fold(name).startsWith(start)])
+    .flat()
+    .slice(0, MAX_SUGGESTIONS);
 }

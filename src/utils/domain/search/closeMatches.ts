@@ -1,94 +1,99 @@
-import distance from 'damerau-levenshtein';
-import min from 'lodash/min';
-import sortBy from 'lodash/sortBy';
+import max from 'lodash/max';
+import orderBy from 'lodash/orderBy';
 import sumBy from 'lodash/sumBy';
 import uniq from 'lodash/uniq';
-import type { ProductSummary } from '../summary';
-import { fold, withoutSpaces } from './fold';
-import type { TypedWord } from './search';
-import { fromWordStart, matchesAnywhere, typedWords } from './search';
+import { foldWords, withoutSpaces } from './fold';
+import { likenessTo } from './likeness';
+import type { Searchable, TypedWord } from './search';
+import { matchesFirmly, matchesWholeWords, searchKey, typedWords } from './search';
+import type { CategoryLabels, IndexedWord, Labelled } from './wordIndex';
 
-type Named = Pick<ProductSummary, 'name' | 'brand' | 'searchKey'>;
+/** A close match has this much of the query's weight, and of what the best one has. */
+const LEAST_SHARE = { ofQuery: 0.35, ofBest: 0.8 };
+/** Her CeraVe lotion is nearer to "cerave cream" than another maker's cream is. */
+const WORTH = { brand: 1.5, category: 0.9 };
+/** Shorter words, such as "per" and "le", weigh less. */
+const FULL_WEIGHT_LENGTH = 5;
+/** Rarity is judged as if there were this many more products, since a few say little about it. */
+const UNSEEN_PRODUCTS = 100;
 
-/** The words of all names and brands: each one's folded letters, and a way that she wrote it. */
-export type SavedWords = ReadonlyMap<string, string>;
-
-const WORD = /[\p{L}\p{N}\p{M}]+/gu;
-// L’Oréal and anti-age count as one word as well as two.
-const COMPOUND = new RegExp(`${WORD.source}(?:['’.-]${WORD.source})*`, WORD.flags);
-
-export function savedWords(products: readonly Named[]): SavedWords {
-  // Most words repeat, so dropping repeats first leaves little to match and fold.
-  const all = products.map(({ name, brand }) => `${name} ${brand}`).join(' ');
-  const text = uniq(all.split(' ')).join(' ');
-  const words = [...(text.match(COMPOUND) ?? []), ...(text.match(WORD) ?? [])];
-  return new Map(words.map(word => [fold(word), word]));
+interface WordMatch {
+  weight: number;
+  /** By the product's place: about 1 if it has the word, and less if it has one like it. */
+  worths: Map<number, number>;
 }
 
-const digitsOf = (word: string) => word.replace(/\P{N}/gu, '');
-
-/** One from four letters, two from seven and three from ten. More would suggest strangers. */
-const editsAllowed = ({ length }: string) => Math.min(3, Math.floor((length - 1) / 3));
-
-/** One way to read a typed word: as it stands, or as a saved word near it. */
-interface Reading {
-  meant?: string;
-  edits: number;
-  /** Decides between readings with equal edits. The lowest is the likeliest. */
-  doubt: number;
-  matches: (product: Named) => boolean;
-}
-
-/** People seldom get the first letter wrong, and leave letters out more often than they add them. */
-const doubtOf = (typed: string, letters: string) =>
-  (letters[0] === typed[0] ? 0 : 10) + typed.length - letters.length;
-
-/** The likeliest first. */
-function readingsOf(word: TypedWord, saved: SavedWords): Reading[] {
+function matchWord(
+  word: TypedWord,
+  products: readonly Searchable[],
+  index: readonly IndexedWord[],
+): WordMatch {
   const typed = withoutSpaces(word[0]!);
-  const allowed = editsAllowed(typed);
-  const typedLetter = new RegExp(`[${typed}]`, 'g');
-  const readings: Reading[] = [{ edits: 0, doubt: 0, matches: matchesAnywhere(word) }];
-  saved.forEach((meant, letters) => {
-    // The distance is slow, and each letter too many, too few or never typed is an edit already.
-    if (Math.abs(letters.length - typed.length) > allowed) return;
-    if (letters.replace(typedLetter, '').length > allowed) return;
-    const edits = distance(typed, letters).steps;
-    // SPF30 is one edit from SPF50, and is another product.
-    if (edits === 0 || edits > allowed || digitsOf(letters) !== digitsOf(typed)) return;
-    const wholeWord = new RegExp(`${fromWordStart(letters)}(?!\\S)`);
-    const matches = (product: Named) => wholeWord.test(product.searchKey);
-    readings.push({ meant, edits, doubt: doubtOf(typed, letters), matches });
-  });
-  return sortBy(readings, ['edits', 'doubt']);
+  const [likenessOf, hasWhole] = [likenessTo(typed), matchesWholeWords(word)];
+  const worths = new Map<number, number>();
+  products.forEach((product, place) => hasWhole(product) && worths.set(place, 1));
+  for (const { letters, field, places } of index) {
+    let worth = likenessOf(letters);
+    if (worth === 0) continue;
+    if (field === 'category') worth *= WORTH.category;
+    else if (field === 'brand' && worth === 1) worth = WORTH.brand;
+    for (const place of places) if (worth > (worths.get(place) ?? 0)) worths.set(place, worth);
+  }
+  const rarity = Math.log((products.length + UNSEEN_PRODUCTS) / Math.max(worths.size, 1));
+  return { worths, weight: rarity * Math.min(1, typed.length / FULL_WEIGHT_LENGTH) };
 }
 
-export interface CloseMatch<Product> {
-  product: Product;
-  /** The product's words that stand for the ones she typed. */
-  meant: string[];
+// A word with its number, as in "spf 50". A size belongs to no word.
+const NUMBERED = /(\p{L}+) *(\d+)(?!\d| *(?:ml|g|oz)\b)/gu;
+
+/** Whether a product gives one of the typed words another number, and so is another product. */
+function contradicts(query: string): (product: Searchable) => boolean {
+  const pairs = Array.from(foldWords(query).matchAll(NUMBERED), ([, word, number]) => ({
+    any: new RegExp(` ${word} *\\d`),
+    same: new RegExp(` ${word} *${number}(?!\\d)`),
+  }));
+  return ({ searchKey: key }) => pairs.some(({ any, same }) => any.test(key) && !same.test(key));
 }
 
-/** The products that the fewest edits to the query would find, the likeliest first. */
-export function closeMatches<Product extends Named>(
+/**
+ * The products that match most of a query, the likeliest first. Each scores the weights of the
+ * typed words that it has, and rarer words weigh more. `index` is that of `products`.
+ */
+export function closeMatches<Product extends Searchable>(
   products: readonly Product[],
-  saved: SavedWords,
+  index: readonly IndexedWord[],
   query: string,
-): CloseMatch<Product>[] {
-  const words = typedWords(query).map(word => readingsOf(word, saved));
-  if (words.every(readings => readings.length === 1)) return [];
-  const readingFor = (product: Product, readings: Reading[]) =>
-    readings.find(({ matches }) => matches(product));
-  const found = products
-    .filter(product => words.every(readings => readingFor(product, readings)))
-    .map(product => {
-      const taken = words.map(readings => readingFor(product, readings)!);
-      const meant = taken.flatMap(reading => reading.meant ?? []);
-      return { product, meant, edits: sumBy(taken, 'edits'), doubt: sumBy(taken, 'doubt') };
-    });
-  const fewest = min(found.map(({ edits }) => edits));
-  return sortBy(
-    found.filter(({ edits }) => edits === fewest),
-    'doubt',
+): Product[] {
+  const words = typedWords(query).map(word => matchWord(word, products, index));
+  const scores = products.map(() => 0);
+  for (const { weight, worths } of words) {
+    worths.forEach((worth, place) => (scores[place]! += worth * weight));
+  }
+  const isAnother = contradicts(query);
+  const enough = LEAST_SHARE.ofQuery * sumBy(words, 'weight');
+  const found: { product: Product; score: number }[] = [];
+  products.forEach((product, place) => {
+    const score = scores[place]!;
+    if (score >= enough && !isAnother(product)) found.push({ product, score });
+  });
+  const least = LEAST_SHARE.ofBest * (max(found.map(({ score }) => score)) ?? 0);
+  return orderBy(
+    found.filter(({ score }) => score >= least),
+    'score',
+    'desc',
+  ).map(({ product }) => product);
+}
+
+/** The words of a query, as she typed them, that one or more of these products lack. */
+export function wordsLacked(
+  products: readonly (Labelled & Searchable)[],
+  labels: CategoryLabels,
+  query: string,
+): string[] {
+  const keys = products.map(product => ({
+    searchKey: `${product.searchKey}\n${searchKey(labels[product.categoryKey], '')}`,
+  }));
+  return uniq(query.split(/\s+/)).filter(text =>
+    typedWords(text).some(word => !keys.every(matchesFirmly(word))),
   );
 }

@@ -1,29 +1,38 @@
+import difference from 'lodash/difference';
 import once from 'lodash/once';
 import union from 'lodash/union';
 import type { ProductSummary } from '../summary';
 import { barcodeMatches } from './barcodeMatches';
-import type { CloseMatch } from './closeMatches';
-import { closeMatches, savedWords } from './closeMatches';
-import { searchOver } from './search';
+import { closeMatches } from './closeMatches';
+import { matchesFirmly, searchOver, typedWords } from './search';
+import type { CategoryLabels } from './wordIndex';
+import { indexWords } from './wordIndex';
 
 export interface NameMatches {
   exact: readonly ProductSummary[];
-  /** Empty unless `exact` is. */
-  close: CloseMatch<ProductSummary>[];
+  /** Guesses, the likeliest first, for a query that `exact` does not answer. */
+  close: readonly ProductSummary[];
 }
 
-/** Returns the search of all that memory holds: names, brands and barcodes, or else close matches. */
+interface Options {
+  /** Until every product has loaded, an exact match may still come, so nothing is guessed. */
+  isComplete: boolean;
+  categoryLabels: CategoryLabels;
+}
+
+/** Returns the search of all that memory holds: names, brands and barcodes, and then close matches. */
 export function nameSearchOver(
   products: readonly ProductSummary[],
-  { isComplete }: { isComplete: boolean },
+  { isComplete, categoryLabels }: Options,
 ): (query: string) => NameMatches {
   const search = searchOver(products);
-  const words = once(() => savedWords(products));
+  const index = once(() => indexWords(products, categoryLabels));
   return query => {
     const [named, coded] = [search(query), barcodeMatches(products, query)];
-    const exact = coded.length > 0 ? union(named, coded) : named;
-    // Until every product has loaded, an exact match may still come.
-    const isMiss = exact.length === 0 && isComplete;
-    return { exact, close: isMiss ? closeMatches(products, words(), query) : [] };
+    if (coded.length > 0) return { exact: union(named, coded), close: [] };
+    const tests = typedWords(query).map(matchesFirmly);
+    const isAnswered = named.some(product => tests.every(test => test(product)));
+    if (isAnswered || !isComplete) return { exact: named, close: [] };
+    return { exact: named, close: difference(closeMatches(products, index(), query), named) };
   };
 }

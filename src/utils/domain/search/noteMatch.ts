@@ -1,7 +1,7 @@
 import type { ProductSummary } from '../summary';
 import { fold, foldWords } from './fold';
 import type { TypedWord } from './search';
-import { fromWordStart, matchesAnywhere, matchesWordStart, passingFirst } from './search';
+import { byPassing, matchesAnywhere, matchesWordStart, throughWholeWords } from './search';
 import { hasSigns, signsWrittenOut } from './signs';
 
 const INNER_PUNCTUATION = /\p{P}./u;
@@ -25,7 +25,7 @@ const EDGE_OF_NUMBER = /(?<=\d)(?=\D)|(?<=\D)(?=\d)/g;
  * "long-las" finds "long lasting", but "itch" does not find "It changed".
  */
 export function wordStartInNote(word: TypedWord): RegExp {
-  const wholeWords = word.map(spelling => `${fromWordStart(spelling)}(?!\\S)`);
+  const wholeWords = word.map(throughWholeWords);
   const asTyped = word.map(
     spelling => ` ${spelling.replace(EDGE_OF_NUMBER, ' ').replace(/ +/g, ' *')}`,
   );
@@ -51,11 +51,11 @@ export function matchWithNotes(
     const inName = matchesAnywhere(word);
     found = found.filter(product => ids.has(product.id) || inName(product));
   }
-  return passingFirst(
+  return byPassing(
     found,
     words.map(({ word, ids }) => {
       const startsInName = matchesWordStart(word);
       return product => ids.get(product.id) || startsInName(product);
     }),
-  );
+  ).flat();
 }

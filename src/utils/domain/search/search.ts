@@ -1,4 +1,3 @@
-import partition from 'lodash/partition';
 import { foldWords, withoutSpaces } from './fold';
 import { hasSigns, signsWrittenOut } from './signs';
 
@@ -35,6 +34,8 @@ export function typedWords(query: string): TypedWord[] {
 export const fromWordStart = (spelling: string): string =>
   ` ${Array.from(withoutSpaces(spelling)).join(' *')}`;
 
+export const throughWholeWords = (spelling: string): string => `${fromWordStart(spelling)}(?!\\S)`;
+
 type Test = (item: Searchable) => boolean;
 
 function testOf(patterns: string[]): Test {
@@ -42,24 +43,33 @@ function testOf(patterns: string[]): Test {
   return item => pattern.test(item.searchKey);
 }
 
+export const matchesWholeWords = (word: TypedWord): Test => testOf(word.map(throughWholeWords));
+
 export const matchesWordStart = (word: TypedWord): Test => testOf(word.map(fromWordStart));
 
 /** A typed word may lie anywhere inside one word, or begin where a word does and run on. */
 export const matchesAnywhere = (word: TypedWord): Test =>
   testOf([...word.map(withoutSpaces), ...word.map(fromWordStart)]);
 
-/** Puts the items that pass every test before the rest. Both groups keep their order. */
-export function passingFirst<Item>(
+/** The same, but not by running on into part of a word, as "serums" does in "Serum Skin Tint". */
+export const matchesFirmly = (word: TypedWord): Test =>
+  testOf([...word.map(spelling => spelling.replace(/ +/g, ' *')), ...word.map(throughWholeWords)]);
+
+/** Parts the items that pass every test from the rest. Both groups keep their order. */
+export function byPassing<Item>(
   items: readonly Item[],
   tests: readonly ((item: Item) => boolean)[],
-): Item[] {
-  const [first, rest] = partition(items, item => tests.every(test => test(item)));
-  return first.concat(rest);
+): [Item[], Item[]] {
+  // Most searches have one word, and without a JIT a call for each item counts.
+  const passes = tests.reduce((all, test) => item => all(item) && test(item));
+  const [passing, rest]: [Item[], Item[]] = [[], []];
+  for (const item of items) (passes(item) ? passing : rest).push(item);
+  return [passing, rest];
 }
 
 /**
- * Returns a search for the items that match every typed word. Those that match each at the start of
- * a word come first.
+ * Returns a search for the items that match every typed word: as whole words first, then at the
+ * starts of words, and then the rest.
  */
 export function searchOver<Item extends Searchable>(
   items: readonly Item[],
@@ -71,6 +81,9 @@ export function searchOver<Item extends Searchable>(
     const candidates = query.startsWith(last.query) ? last.found : items;
     const found = words.reduce((left, word) => left.filter(matchesAnywhere(word)), candidates);
     last = { query, found };
-    return words.length === 0 ? found : passingFirst(found, words.map(matchesWordStart));
+    if (words.length === 0) return found;
+    const [atStarts, rest] = byPassing(found, words.map(matchesWordStart));
+    const [whole, unfinished] = byPassing(atStarts, words.map(matchesWholeWords));
+    return whole.concat(unfinished, rest);
   };
 }

@@ -2,7 +2,8 @@ import type { Failure } from '@/utils/domain/failure';
 import { advice, common } from './core';
 import { number } from './number';
 
-const matches = (count: number) => (count === 1 ? '1 match' : `${number(count)} matches`);
+const matches = (count: number, areClose: boolean) =>
+  `${number(count)} ${areClose ? 'close ' : ''}${count === 1 ? 'match' : 'matches'}`;
 
 export const shelf = {
   addProduct: 'Add product',
@@ -30,16 +31,20 @@ export const shelf = {
     },
   },
   noMatch: { title: 'No matches', message: 'Not on either shelf, or in your notes.' },
-  closeMatches: (words: string[]) => `Close matches: “${words.join('”, “')}”`,
+  closeMatches: (lacked: string[], hasMore: boolean) =>
+    lacked.length > 0
+      ? `Close matches, without “${lacked.join('” or “')}”${hasMore ? '…' : ''}`
+      : 'Close matches',
   inCategory: (count: number, category: string) => `${common.products(count)} in ${category}`,
   showCategory: (category: string) => `Show ${category}`,
   addNamed: (name: string) => `Add “${name}”`,
   showEverything: 'Show everything',
-  hiddenByFilters: (count: number) => `${common.products(count)} hidden by filters`,
+  hiddenByFilters: (count: number, areClose: boolean) =>
+    `${areClose ? matches(count, true) : common.products(count)} hidden by filters`,
   clearFilters: 'Clear filters',
   matchesOn: {
-    reviewed: (count: number) => `${matches(count)} in Collection`,
-    to_try: (count: number) => `${matches(count)} in To try`,
+    reviewed: (count: number, areClose: boolean) => `${matches(count, areClose)} in Collection`,
+    to_try: (count: number, areClose: boolean) => `${matches(count, areClose)} in To try`,
   },
   showOn: { reviewed: 'Show in Collection', to_try: 'Show in To try' },
   inNotes: 'In your notes',

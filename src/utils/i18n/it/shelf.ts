@@ -2,7 +2,10 @@ import type * as en from '../en/shelf';
 import { advice, common } from './core';
 import { number } from './number';
 
-const matches = (count: number) => (count === 1 ? '1 risultato' : `${number(count)} risultati`);
+const matches = (count: number, areClose: boolean) =>
+  count === 1
+    ? `1 risultato${areClose ? ' simile' : ''}`
+    : `${number(count)} risultati${areClose ? ' simili' : ''}`;
 
 export const shelf: typeof en.shelf = {
   addProduct: 'Aggiungi prodotto',
@@ -30,17 +33,20 @@ export const shelf: typeof en.shelf = {
     },
   },
   noMatch: { title: 'Nessun risultato', message: 'Né tra i tuoi prodotti né nelle tue note.' },
-  closeMatches: words => `Risultati simili: «${words.join('», «')}»`,
+  closeMatches: (lacked, hasMore) =>
+    lacked.length > 0
+      ? `Risultati simili, senza «${lacked.join('» o «')}»${hasMore ? '…' : ''}`
+      : 'Risultati simili',
   inCategory: (count, category) => `${common.products(count)} in ${category}`,
   showCategory: category => `Mostra ${category}`,
   addNamed: name => `Aggiungi «${name}»`,
   showEverything: 'Mostra tutto',
-  hiddenByFilters: count =>
-    `${common.products(count)} ${count === 1 ? 'nascosto' : 'nascosti'} dai filtri`,
+  hiddenByFilters: (count, areClose) =>
+    `${areClose ? matches(count, true) : common.products(count)} ${count === 1 ? 'nascosto' : 'nascosti'} dai filtri`,
   clearFilters: 'Togli i filtri',
   matchesOn: {
-    reviewed: count => `${matches(count)} in Collezione`,
-    to_try: count => `${matches(count)} in Da provare`,
+    reviewed: (count, areClose) => `${matches(count, areClose)} in Collezione`,
+    to_try: (count, areClose) => `${matches(count, areClose)} in Da provare`,
   },
   showOn: { reviewed: 'Mostra in Collezione', to_try: 'Mostra in Da provare' },
   inNotes: 'Nelle tue note',

@@ -1,0 +1,14 @@
+import type { ReactElement } from 'react';
+import { Button } from '@/components/Button';
+import { useStrings } from '@/utils/i18n/strings';
+
+interface Props {
+  query: string;
+  onAdd: (name: string) => void;
+}
+
+export function AddNamedButton({ query, onAdd }: Props): ReactElement {
+  const { shelf } = useStrings();
+  const name = query.trim();
+  return <Button icon="plus" label={shelf.addNamed(name)} onPress={() => onAdd(name)} />;
+}

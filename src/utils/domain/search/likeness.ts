@@ -1,0 +1,66 @@
+import distance from 'damerau-levenshtein';
+
+/** What each difference takes from a likeness of 1. */
+const COST = {
+  edit: 0.1,
+  unfinished: 0.05,
+  misspeltStart: 0.25,
+  inside: 0.2,
+  // People seldom get the first letter wrong, and leave letters out more often than they add them.
+  firstLetter: 0.05,
+  extraLetter: 0.01,
+};
+
+/** The fewest letters that count as part of a longer word. Fewer are in too many. */
+const SHORTEST = { start: 3, inside: 4, misspeltStart: 6 };
+
+/** One from four letters, two from seven and three from ten. More would suggest strangers. */
+const editsAllowed = ({ length }: string) => Math.min(3, Math.floor((length - 1) / 3));
+
+const digitsOf = (word: string) => word.replace(/\P{N}/gu, '');
+
+/**
+ * Returns how like a typed word each saved one is, from 0 to 1. Both are folded. The typed word may
+ * be misspelt, unfinished, both, a plural, or part of a compound.
+ */
+export function likenessTo(typed: string): (saved: string) => number {
+  const { length } = typed;
+  const [allowed, digits] = [editsAllowed(typed), digitsOf(typed)];
+  // Other plurals are one edit away.
+  const singulars = allowed > 0 ? [typed.replace(/es$/, ''), typed.replace(/ies$/, 'y')] : [];
+  const typedLetter = new RegExp(`[${typed}]`, 'g');
+
+  function editsTo(letters: string, most: number): number | null {
+    // The distance is slow, and each letter too many, too few or never typed is an edit already.
+    if (Math.abs(letters.length - length) > most) return null;
+    if (letters.replace(typedLetter, '').length > most) return null;
+    const edits = distance(typed, letters).steps;
+    // SPF30 is one edit from SPF50, and is another product.
+    return edits <= most && digitsOf(letters) === digits ? edits : null;
+  }
+
+  function costOf(saved: string): number {
+    if (saved === typed) return 0;
+    if (singulars.includes(saved)) return COST.edit;
+
+    const at = digits ? -1 : saved.indexOf(typed);
+    if (at === 0 && length >= SHORTEST.start) return COST.unfinished;
+    if (at > 0 && length >= SHORTEST.inside) return COST.inside;
+
+    const hasInitial = saved[0] === typed[0];
+    const edits = editsTo(saved, allowed);
+    if (edits !== null) {
+      const doubt =
+        (hasInitial ? 0 : COST.firstLetter) + (length - saved.length) * COST.extraLetter;
+      return edits * COST.edit + doubt;
+    }
+
+    const isMisspeltStart =
+      hasInitial &&
+      length >= SHORTEST.misspeltStart &&
+      [length - 1, length, length + 1].some(end => editsTo(saved.slice(0, end), 1) !== null);
+    return isMisspeltStart ? COST.misspeltStart : 1;
+  }
+
+  return saved => 1 - costOf(saved);
+}
