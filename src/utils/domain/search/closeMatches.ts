@@ -37,7 +37,7 @@ function matchWord(
     if (worth === 0) continue;
     if (field === 'category') worth *= WORTH.category;
     else if (field === 'brand' && worth === 1) worth = WORTH.brand;
-    for (const place of places) if (worth > (worths.get(place) ?? 0)) worths.set(place, worth);
+    for (const place of places()) if (worth > (worths.get(place) ?? 0)) worths.set(place, worth);
   }
   const rarity = Math.log((products.length + UNSEEN_PRODUCTS) / Math.max(worths.size, 1));
   return { worths, weight: rarity * Math.min(1, typed.length / FULL_WEIGHT_LENGTH) };

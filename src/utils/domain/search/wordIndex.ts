@@ -7,7 +7,7 @@ type WordField = 'name' | 'brand' | 'category';
 export interface IndexedWord {
   letters: string;
   field: WordField;
-  places: number[];
+  places: () => number[];
 }
 
 export interface Labelled {
@@ -30,16 +30,14 @@ const wordsOf = (written: string) =>
   new Set([fold(written), ...(foldWords(written).match(/\d+|[^\d ]+/g) ?? [])]);
 
 function indexField(field: WordField, texts: readonly string[]): IndexedWord[] {
-  // Most words repeat, so each is folded only once its products are known.
-  const byWritten = new Map<string, number[]>();
-  texts.forEach((text, place) => {
-    for (const written of text.split(' ')) addTo(byWritten, written, place);
-  });
-  const byLetters = new Map<string, number[][]>();
-  byWritten.forEach((places, written) =>
-    wordsOf(written).forEach(letters => addTo(byLetters, letters, places)),
-  );
-  return Array.from(byLetters, ([letters, lists]) => ({ letters, field, places: lists.flat() }));
+  // Brands, labels and words all repeat, so each is split and folded only once.
+  const byText = new Map<string, number[]>();
+  texts.forEach((text, place) => addTo(byText, text, place));
+  const byWritten = new Map<string, number[][]>();
+  byText.forEach((places, text) => text.split(' ').forEach(word => addTo(byWritten, word, places)));
+  const byLetters = new Map<string, number[][][]>();
+  byWritten.forEach((lists, word) => wordsOf(word).forEach(each => addTo(byLetters, each, lists)));
+  return Array.from(byLetters, ([letters, lists]) => ({ letters, field, places: () => lists.flat(2) }));
 }
 
 export function indexWords(products: readonly Labelled[], labels: CategoryLabels): IndexedWord[] {
