@@ -194,7 +194,9 @@ test('a photo that never arrives names its product, and she can stop waiting', a
   await expect(b.text(/Last sync.*Photos yet to arrive/s)).toBeVisible();
   await expect(b.button(/^Photo missing/)).toBeHidden();
   await b.page.clock.setSystemTime(Date.now() + 25 * 3_600_000);
-  await syncNow(b, 'Sync incomplete');
+  await b.page.reload();
+  await b.tab('More').click();
+  await expect(b.text('Sync incomplete')).toBeVisible();
   await expectAccessible(b.page);
   await b.button(/^Photo missing/).click();
   await expect(b.dialog()).toContainText(/Night cream.*removed from every device/);

@@ -96,6 +96,46 @@ test('an unsent edit with a damaged field replaces nothing, and is offered back'
   expect(await device.kept()).toMatchObject([{ product: { rating: 1 } }]);
 });
 
+test('a row that no device could read does not replace the sound one in the cloud', async () => {
+  const { cloud, device, ids } = await withEditWaiting(2);
+  await device.edit(ids[1], { barcode: '4006381333931' });
+  device.goOnline();
+  await device.sync();
+  await damage(device, garble('4006381333931', 't006381333931'));
+  await device.edit(ids[0], { note: 'Later' });
+  await device.poll();
+  await goOnAfresh(device);
+  await device.sync();
+  const newcomer = await launchDevice(cloud);
+  expect(await newcomer.products()).toContainEqual(
+    expect.objectContaining({ barcode: '4006381333931' }),
+  );
+  expect(await newcomer.notes()).toEqual(['Later', 'Synced']);
+});
+
+test('an edit of a product whose field was reset does not take that field away unasked', async () => {
+  const { device, other, ids } = await withEditWaiting(2, 'Synced');
+  await damage(device, garble('skincare', 'skincarf'));
+  await device.store.services.photos.sweep();
+  await goOnAfresh(device);
+  await device.edit(ids[1], { rating: 2 });
+  device.goOnline();
+  await syncInTurn(device, other);
+  expect(await other.kept()).toMatchObject([{ product: { id: ids[1], categoryKey: 'skincare' } }]);
+});
+
+test.each([
+  ['a column that the check reads', 'ancestry TEXT NOT NULL,', 'ancestrz TEXT NOT NULL,'],
+  ['one that it does not', 'record_count', 'record_covnt'],
+  ['a view', 'SELECT photo_original FROM products', 'SELECT photo_originbl FROM products'],
+])('a garbled name in %s leads to the way out', async (_, name, garbled) => {
+  const { device: sound } = await withEditWaiting(2);
+  await damage(sound, garble(name, garbled));
+  const device = await sound.relaunch();
+  await device.store.services.photos.sweep();
+  expect(await goOnAfresh(device)).toMatchObject({ products: 2 });
+});
+
 test('a delete that was not sent comes along', async () => {
   const { device, other, ids } = await withEditWaiting(5);
   await device.remove(ids[1]);

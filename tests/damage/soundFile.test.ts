@@ -4,7 +4,8 @@ import { launchApp } from '../support/testApp';
 import { flush } from '../sync/support/devices';
 import { FIRST, launchWithFiles, phaseOf } from './support';
 
-const sqliteError = (message, code?) => Object.assign(new Error(message), { code });
+const sqliteError = (message, code?) =>
+  Object.assign(new Error(message), { code, extendedCode: code });
 
 test.each([
   ['database is locked', 5],
@@ -35,6 +36,11 @@ test.each([
   ['a misspelt table', sql => sql('SELECT * FROM prodcuts'), /no such table/],
   ['a misspelt column', sql => sql('SELECT nmae FROM products'), /no such column/],
   ['bad JSON in a query', sql => sql(`SELECT * FROM json_each('[')`), /malformed JSON/],
+  [
+    "a browser's error with the code 11",
+    () => Promise.reject(new DOMException('Busy', 'InvalidStateError')),
+    'Busy',
+  ],
   ['a SyntaxError', async () => JSON.parse('{'), SyntaxError],
 ])('%s in a job is not taken for damage', async (_, job, error) => {
   const app = await launchApp();

@@ -2,7 +2,7 @@ import type { ProgressListener } from '@/utils/device/archive/types';
 import type { Device } from '@/utils/device/types';
 import type { BackedUpProduct, PhotoDigests } from '@/utils/domain/backup/backupProducts';
 import { photoNames } from '@/utils/domain/product';
-import { checkDatabase } from '../db/damage';
+import { checkDatabase } from '../db/check';
 import { photoPath, PHOTOS } from '../photos/paths';
 import { photoOfSquare, readPreviousPhotos } from '../sync/previousPhotos';
 import { forEachPage } from './backupsSql';

@@ -1,6 +1,7 @@
 import pLimit from 'p-limit';
 import type { Database, Sql } from '@/utils/device/database/types';
-import { checkDatabase, DamagedDatabaseError, isDamage, mayBeDamage } from './damage';
+import { checkDatabase } from './check';
+import { DamagedDatabaseError, isDamage, mayBeDamage } from './damage';
 import { migrate } from './migrate';
 import { inTransaction } from './statements';
 

@@ -6,7 +6,8 @@ import type { Device } from '@/utils/device/types';
 import type { KeptDraft } from '@/utils/domain/keptDraft';
 import { decodeDraft } from '@/utils/domain/keptDraft';
 import type { ProductRecord } from '@/utils/domain/sync/record';
-import { isDamage, mayBeDamage, NOTE_HAS_NUL } from '../db/damage';
+import { NOTE_HAS_NUL } from '../db/check';
+import { isDamage, mayBeDamage } from '../db/damage';
 import { migrate } from '../db/migrate';
 import { inTransaction } from '../db/statements';
 import { IS_DRAFT, writeDrafts } from '../draft/draftsSql';
@@ -22,6 +23,7 @@ import {
   rescuedDelete,
   rescuedKeptContent,
   rescuedRecord,
+  stampOfDamaged,
 } from './rescuedRows';
 
 /** What can still be read from a damaged database. */
@@ -44,9 +46,7 @@ async function readableProducts(query: TryQuery, device: Device): Promise<Produc
     const content = rescuedContent(row);
     if (!content) continue;
     const version = (await query('SELECT * FROM versions WHERE id = ?', [String(row.id)]))?.[0];
-    // An unsent edit would carry its damage to every device. With no stamp it is only offered there.
-    const mayStand = version?.cloud_file || (isWhole(row, content) && !(await hasNul(row)));
-    const stamp = mayStand ? version : { edited_at: version?.edited_at ?? version?.updated_at };
+    const stamp = isWhole(row, content) && !(await hasNul(row)) ? version : stampOfDamaged(version);
     products.push(rescuedRecord({ ...stamp, id: row.id }, content, device));
   }
   return products;

@@ -43,18 +43,23 @@ export function rescuedContent(row: Row): ProductContent | null {
 }
 
 /** Whether no field of the row had to be reset. */
-export const isWhole = (
-  row: Row,
-  { brand, categoryKey, rating, note, barcode, photo }: ProductContent,
-): boolean =>
-  isMatch(row, {
-    brand,
-    category_key: categoryKey,
-    rating,
-    note,
-    barcode,
-    photo_cropped: photo?.cropped ?? null,
+export function isWhole(row: Row, content: ProductContent): boolean {
+  const { brand, categoryKey, rating, note, barcode, photo, createdAt, reviewedAt } = content;
+  return isMatch(row, {
+    ...{ brand, category_key: categoryKey, rating, note, barcode },
+    ...{ photo_cropped: photo?.cropped ?? null, created_at: createdAt, reviewed_at: reviewedAt },
   });
+}
+
+/**
+ * What to keep of a row of `versions` whose product has a damaged field. Neither it nor an edit of it
+ * may replace the sound version unasked, so it builds on nothing. An unsent edit loses its stamp as
+ * well, and is only offered back.
+ */
+export const stampOfDamaged = (version: Row = {}): Row =>
+  version.cloud_file
+    ? { ...version, ancestry: '{}' }
+    : { edited_at: version.edited_at ?? version.updated_at };
 
 /** Reads a row of `kept_edits`. */
 export const rescuedKeptContent = (row: Row): ProductContent | null =>

@@ -1,7 +1,13 @@
 import type { SagaGenerator } from 'typed-redux-saga';
 import type { Sql } from '@/utils/device/database/types';
-import { changeText, invalidRecordsText, nextChangeName } from '@/utils/domain/sync/cloudFormat';
+import {
+  changeText,
+  checkEntries,
+  invalidRecordsText,
+  nextChangeName,
+} from '@/utils/domain/sync/cloudFormat';
 import { filesToCompact, filesToFold, RECORDS_PER_FILE } from '@/utils/domain/sync/compaction';
+import { DamagedDatabaseError } from '../db/damage';
 import { createPacer } from '../pacing';
 import { readDb, services, wait, writeDb } from '../services';
 import type { CloudClient } from './cloudClient';
@@ -43,6 +49,10 @@ function* uploadRecords(
     const rest = createPacer('loading');
     const { records, unsent } = yield* writeDb(async sql => {
       const page = await readToPublish(sql, sources);
+      // It would take the place of the cloud's sound copy, and no device could read it.
+      if (checkEntries(page.records).invalid.length > 0) {
+        throw new DamagedDatabaseError('A record is not valid');
+      }
       await queuePhotosOf(sql, page.unsent);
       return page;
     });

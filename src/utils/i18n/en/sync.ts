@@ -41,7 +41,7 @@ export const sync = {
     title: 'Photo missing',
     question: 'Stop waiting for this photo?',
     message: (name: string) =>
-      `If another device has the photo of “${name}”, open Beauty Log there. If you stop waiting, the photo is removed from every device.`,
+      `If another device has the photo of “${name}”, open Beauty Log there. If you stop waiting, the missing photo is removed from every device.`,
     wait: 'Keep waiting',
     stop: 'Stop waiting',
   },

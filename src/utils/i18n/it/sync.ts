@@ -45,7 +45,7 @@ export const sync: typeof en.sync = {
     title: 'Foto mancante',
     question: 'Rinunciare a questa foto?',
     message: name =>
-      `Se la foto di «${name}» è su un altro dispositivo, apri Beauty Log lì. Se rinunci, la foto viene rimossa da tutti i dispositivi.`,
+      `Se la foto di «${name}» è su un altro dispositivo, apri Beauty Log lì. Se rinunci, la foto mancante viene rimossa da tutti i dispositivi.`,
     wait: 'Aspetta',
     stop: 'Rinuncia',
   },
