@@ -7,7 +7,8 @@ import { Text } from './Text';
 import { size, space } from './theme';
 
 interface Props {
-  icon: IconName;
+  /** Left out where the title must show below other controls on a small screen. */
+  icon?: IconName;
   title: string;
   message: string;
   /** What to do next. */
@@ -16,10 +17,12 @@ interface Props {
 
 export function EmptyState({ icon, title, message, children }: Props): ReactElement {
   return (
-    <View style={styles.state}>
-      <Arch width={size.portrait}>
-        <Icon name={icon} size={size.control} />
-      </Arch>
+    <View style={[styles.state, !icon && styles.compact]}>
+      {icon && (
+        <Arch width={size.portrait}>
+          <Icon name={icon} size={size.control} />
+        </Arch>
+      )}
       <Text role="heading" variant="title" centered style={styles.words}>
         {title}
       </Text>
@@ -41,5 +44,6 @@ const styles = StyleSheet.create({
     paddingHorizontal: space.md,
     paddingVertical: space.xxl,
   },
+  compact: { paddingVertical: space.md },
   words: { alignSelf: 'stretch' },
 });

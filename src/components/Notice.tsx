@@ -16,12 +16,14 @@ interface Props {
   message: string;
   tone?: keyof typeof TONES;
   icon?: IconName;
+  /** A control beside the message. */
+  trailing?: ReactNode;
   /** Buttons below the message. */
   children?: ReactNode;
 }
 
 /** A message in the flow of a screen, which screen readers announce. */
-export function Notice({ message, tone = 'info', icon, children }: Props): ReactElement {
+export function Notice({ message, tone = 'info', icon, trailing, children }: Props): ReactElement {
   const { colors } = useTheme();
   const look = TONES[tone];
   useAnnouncement(message);
@@ -32,6 +34,7 @@ export function Notice({ message, tone = 'info', icon, children }: Props): React
         <Text variant="caption" color={look.ink}>
           {message}
         </Text>
+        {trailing}
       </View>
       {children && <View style={styles.actions}>{children}</View>}
     </View>

@@ -11,7 +11,7 @@ import {
   pickBackup,
   restoreRow,
 } from './support/collection';
-import { buyPremium } from './support/premium';
+import { buyPremium, lapsePremium } from './support/premium';
 
 async function enterBackups(app) {
   await buyPremium(app);
@@ -107,6 +107,27 @@ test('an error in the zip worker keeps its cause', async ({ app, page }) => {
   await expectOutcome(app, /^The backup could not be created\. This device is out of space/);
 });
 
+test('after a lapse her backups can be exported and deleted, but not made or restored', async ({
+  app,
+}) => {
+  await enterBackups(app);
+  await createBackup(app);
+  await app.button('Back').click();
+  await lapsePremium(app);
+  await app.button('Backups').click();
+  await expect(backupRows(app)).toHaveCount(1);
+  for (const name of ['Create backup', 'Import backup', 'Restore'])
+    await expect(app.button(name)).toBeHidden();
+  await expectAccessible(app.page);
+  expect(await contentsOf(await exportRow(app, backupRows(app)))).toHaveProperty(['products.json']);
+  await app.button('Delete').click();
+  await app.dialog().getByRole('button', { name: 'Delete' }).click();
+  await expect(app.text('Backup deleted.')).toBeVisible();
+  await app.button('Back').click();
+  await app.button('Backups').click();
+  await expect(app.button('Purchase')).toBeVisible();
+});
+
 test('a backup exported from one profile restores in another', async ({ app, browser }) => {
   await enterBackups(app);
   await pickBackup(app, readFileSync('tests/fixtures/v1/backup.zip'));
@@ -129,7 +150,7 @@ test('a backup exported from one profile restores in another', async ({ app, bro
   const essence = async bytes => {
     const { 'manifest.json': manifest, 'products.json': json, ...photos } = await contentsOf(bytes);
     const products = JSON.parse(Buffer.from(json).toString());
-    return { photos, products: products.map(({ photoFiles, ...fields }) => fields) };
+    return { photos, products: products.map(({ photoFiles, ancestry, ...fields }) => fields) };
   };
   expect(await essence(await exportRow(other, backupRows(other).first()))).toEqual(
     await essence(readFileSync('tests/fixtures/v1/backup.zip')),

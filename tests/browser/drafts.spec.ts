@@ -85,7 +85,7 @@ test('closed with the camera open, a draft keeps its scanned code, also past Can
   await restart(app);
   await app.button('Continue draft').click();
   await app.button('Cancel').click();
-  await app.button('Keep for later').click();
+  await app.button('Finish later').click();
   await app.button('Continue draft').click();
   await expect(app.field('Barcode')).toHaveValue('4006381333931');
 });
@@ -130,7 +130,7 @@ test('a kept draft outlasts other products, and Edit goes on with its own', asyn
   await app.add({ name: 'Toner' });
   await startDraft(app);
   await restart(app);
-  await expect(app.button('Continue draft')).toHaveCount(2);
+  await expect(app.button('1 of 2, next draft')).toBeVisible();
 
   await app.card('Balm').click();
   await app.button('Edit').click();

@@ -61,9 +61,13 @@ test('Cancel and the back button ask before discarding, and only when there are 
 });
 
 test('a barcode that is already saved offers the product that has it', async ({ app }) => {
-  await app.add({ name: 'Serum', barcode: '042563008123' });
+  await app.add({ name: 'Serum', note: 'Light', barcode: '042563008123' });
   await app.button('Add product').click();
-  await app.fill({ name: 'Again', barcode: '0042563008123' });
+  await app.field('Barcode').fill('0042563008123');
+  await app.button('Save').click();
+  await expect(app.text('Name is required')).toBeVisible();
+  await expect(app.text('“Serum” has this barcode')).toBeVisible();
+  await app.fill({ name: 'Again', rating: 2, note: 'Stings' });
   await app.button('Save').click();
   await expect(app.button('Open existing product')).toHaveCSS('background-color', TRANSPARENT);
   await expect(app.button('Keep editing')).not.toHaveCSS('background-color', TRANSPARENT);
@@ -73,7 +77,11 @@ test('a barcode that is already saved offers the product that has it', async ({ 
   await expect(app.field('Barcode')).toHaveAttribute('aria-invalid', 'false');
   await app.button('Save').click();
   await app.button('Open existing product').click();
-  await expect(app.heading('Serum')).toBeVisible();
+  await expect(app.field('Name')).toHaveValue('Serum');
+  await expect(app.field('Note')).toHaveValue('Light\n\nStings');
+  await app.save();
+  await expect(app.button(/^Serum, .*2 of 5 stars$/)).toBeVisible();
+  await expect(app.button('Continue draft')).toBeHidden();
 });
 
 test('brands already in the collection are suggested', async ({ app }) => {

@@ -56,6 +56,7 @@ test('a card shows each version, and a hasty choice settles one product and can 
   await expect(versions('Replaced')).toContainText(['Lovely']);
   await expect(versions('Replaced')).toHaveCount(1);
   await expectAccessible(a.page);
+  await expect(a.text(/^Version chosen for “.+”$/)).toBeVisible();
   await a.button('Undo').click();
   await expect(versions('Replaced')).toHaveCount(2);
 

@@ -97,9 +97,19 @@ test('a cancelled payment says nothing, and a refused one says so', async ({ app
   await expectAccessible(app.page, 'nothing to restore');
 });
 
+test('the answer to Restore purchases is not under the Purchase bar', async ({ app }) => {
+  await app.tab('More').click();
+  await app.button('Get Premium').click();
+  await expect(app.button('Purchase')).toBeVisible();
+  await app.button('Restore purchases').click();
+  await expect(app.dialog().getByText(/no active purchase/)).toBeInViewport({ ratio: 1 });
+});
+
 test('the trial is offered once', async ({ app }) => {
   await buyPremium(app, 'Annual');
   await expect(app.text(/^Free trial until /)).toBeVisible();
+  await expect(app.announced('Premium is yours')).toBeAttached();
+  expect(await app.page.getByRole('log').textContent()).not.toContain('Lifetime');
   await expectAccessible(app.page, 'More during a trial');
 
   await lapsePremium(app);
@@ -120,6 +130,8 @@ test('a subscriber who buys Lifetime is told to cancel, until that is done', asy
   await app.button('Later').click();
   const reminder = app.page.locator('#root').getByText(/^Lifetime does not end/);
   await expect(reminder).toBeVisible();
+  await expect(app.text('Monthly subscription')).toBeVisible();
+  await expect(app.text(/^Renews on /)).toBeVisible();
   await app.button('Manage subscription').click();
   await app.button('Stop renewing').click();
   await expect(reminder).toBeHidden();

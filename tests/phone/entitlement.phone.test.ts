@@ -128,7 +128,7 @@ if (Platform.OS === 'ios') {
     expect(entitlement(await launch())).toMatchObject({
       tier: 'premium',
       source: 'family',
-      isSubscriber: false,
+      subscription: null,
     });
   });
 

@@ -358,6 +358,7 @@ test('after a long time in the Editor, the pack just saved stays quiet', async (
   clock.advance(5000);
   await hold({ value: UNSAVED });
   expect(screen.getByText('Skip it')).toBeOnTheScreen();
+  expect(screen.queryByText('Saved to Collection')).toBeNull();
 });
 
 test("a failed look-up takes the last pack's verdict away, and says so", async () => {

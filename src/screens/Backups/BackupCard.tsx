@@ -12,6 +12,7 @@ import type { ListedFile } from '@/store/backups/backupsSlice';
 import { isBackup, selectIsBusy } from '@/store/backups/backupsSlice';
 import { deleteBackup, exportBackup, saveBackupTo } from '@/store/backups/backupTasks';
 import { useAppSelector, useDevice, useTask } from '@/store/hooks';
+import { selectIsPremium } from '@/store/premium/premiumSlice';
 import { useStrings } from '@/utils/i18n/strings';
 import { BackupFacts } from './BackupFacts';
 import { titleOf } from './messages';
@@ -22,6 +23,8 @@ export function BackupCard({ file }: { file: ListedFile }): ReactElement {
   const styles = useStyles();
   const { archive } = useDevice();
   const disabled = useAppSelector(selectIsBusy);
+  const isPremium = useAppSelector(selectIsPremium);
+  const canRestore = isPremium && isBackup(file);
   const deleting = useTask(deleteBackup);
   const [exporting, saving] = [useTask(exportBackup), useTask(saveBackupTo)];
   const [confirming, setConfirming] = useState<'restore' | 'delete' | null>(null);
@@ -53,7 +56,7 @@ export function BackupCard({ file }: { file: ListedFile }): ReactElement {
         <View style={styles.card}>
           <BackupFacts file={file} />
           <View style={styles.actions}>
-            {isBackup(file) && (
+            {canRestore && (
               <Button
                 kind="tonal"
                 label={t.backups.restore}
@@ -86,9 +89,7 @@ export function BackupCard({ file }: { file: ListedFile }): ReactElement {
           </View>
         </View>
       </Swipeable>
-      {confirming === 'restore' && isBackup(file) && (
-        <ConfirmRestore backup={file} onClose={dismiss} />
-      )}
+      {confirming === 'restore' && canRestore && <ConfirmRestore backup={file} onClose={dismiss} />}
       {confirming === 'delete' && (
         <Dialog
           title={t.backups.confirmDelete.title}

@@ -1,4 +1,5 @@
 import type { StaticScreenProps } from '@react-navigation/native';
+import isEqual from 'lodash/isEqual';
 import type { ReactElement } from 'react';
 import { ScrollView, StatusBar, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useDispatch } from 'react-redux';
@@ -28,6 +29,7 @@ export function CropScreen({ route: { params } }: StaticScreenProps<Framing>): R
   const { width, height } = useWindowDimensions();
   const isLandscape = width > height;
   const { original, picture, mayBeCutShort } = params;
+  const { confirmDiscard, discardFraming } = t.photos.crop;
   const crop = useLiveCrop(params.crop);
 
   const task = useTask(applyCrop, ({ kind }): void => {
@@ -37,7 +39,7 @@ export function CropScreen({ route: { params } }: StaticScreenProps<Framing>): R
   const problem = photoProblemAfter(task);
   const isNewPicture = useAppSelector(state => selectDraft(state)?.uncroppedOriginal === original);
   const guard = useLeaveGuard({
-    hasUnsavedWork: isNewPicture,
+    hasUnsavedWork: isNewPicture || !isEqual(crop.settled, params.crop),
     isSaving: running,
     onDiscard: () => dispatch(originalDropped(original)),
   });
@@ -74,7 +76,10 @@ export function CropScreen({ route: { params } }: StaticScreenProps<Framing>): R
           </ScrollView>
         </View>
         {guard.question && (
-          <DiscardDialog words={t.photos.crop.confirmDiscard} {...guard.question} />
+          <DiscardDialog
+            words={{ ...confirmDiscard, ...(!isNewPicture && { title: discardFraming }) }}
+            {...guard.question}
+          />
         )}
       </Screen>
     </ThemeProvider>

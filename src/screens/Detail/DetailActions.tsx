@@ -1,3 +1,4 @@
+import compact from 'lodash/compact';
 import type { ReactElement } from 'react';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -10,6 +11,7 @@ import { moveBackToTry } from '@/store/products/productTasks';
 import { selectSyncOffReason } from '@/store/sync/syncSlice';
 import type { Product } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
+import { useKeptDraft } from '../shared/drafts/useKeptDraft';
 
 interface Props {
   product: Product;
@@ -21,6 +23,8 @@ export function DetailActions({ product, onDelete }: Props): ReactElement {
   const [confirming, setConfirming] = useState<'move' | 'delete' | null>(null);
   const move = useTask(moveBackToTry);
   const isSyncOff = useAppSelector(selectSyncOffReason) !== null;
+  const draft = useKeptDraft({ id: product.id });
+  const { everywhere, withDraft } = t.detail.confirmDelete;
   const dismiss = () => setConfirming(null);
   const thenDismiss = (action: () => void) => () => {
     dismiss();
@@ -49,7 +53,7 @@ export function DetailActions({ product, onDelete }: Props): ReactElement {
       {confirming === 'delete' && (
         <Dialog
           title={t.detail.confirmDelete.title}
-          message={isSyncOff ? undefined : t.detail.confirmDelete.everywhere}
+          message={compact([!isSyncOff && everywhere, draft && withDraft]).join(' ') || undefined}
           action={{ kind: 'danger', label: t.common.delete, onPress: thenDismiss(onDelete) }}
           onDismiss={dismiss}
         />

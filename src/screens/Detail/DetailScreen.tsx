@@ -13,6 +13,8 @@ import { selectCollectionVersion } from '@/store/products/productsSlice';
 import { deleteProduct, loadDetails } from '@/store/products/productTasks';
 import { useStrings } from '@/utils/i18n/strings';
 import { BackButton } from '../shared/BackButton';
+import { DraftNotice } from '../shared/drafts/DraftNotice';
+import { useKeptDraft } from '../shared/drafts/useKeptDraft';
 import { useGoBack } from '../shared/useGoBack';
 import { useStackNavigation } from '../shared/useStackNavigation';
 import { DetailActions } from './DetailActions';
@@ -40,6 +42,7 @@ export function DetailScreen({ route }: StaticScreenProps<{ id: string }>): Reac
   }, [wasDeletedHere, close]);
 
   const { product, duplicate } = details ?? {};
+  const draft = useKeptDraft({ id, barcode: product?.barcode });
 
   return (
     <Screen>
@@ -64,6 +67,7 @@ export function DetailScreen({ route }: StaticScreenProps<{ id: string }>): Reac
         )}
         {product && (
           <>
+            {draft && <DraftNotice draft={draft} />}
             <ProductHero product={product} />
             {duplicate && (
               <Notice message={t.detail.duplicate(duplicate.name)}>

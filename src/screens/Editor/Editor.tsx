@@ -14,25 +14,27 @@ import {
   selectHasUnsavedWork,
   selectIsDraftFinished,
 } from '@/store/draft/draftSlice';
+import type { Opening } from '@/store/draft/openDraft';
 import { useAppSelector } from '@/store/hooks';
 import type { Draft } from '@/utils/domain/draft';
 import { useStrings } from '@/utils/i18n/strings';
-import { DiscardDialog } from '../shared/DiscardDialog';
 import { useGoBack } from '../shared/useGoBack';
 import { useLeaveGuard } from '../shared/useLeaveGuard';
 import { useStackNavigation } from '../shared/useStackNavigation';
+import { DuplicateQuestion } from './DuplicateQuestion';
 import { EditorForm } from './EditorForm';
+import { LeaveQuestion } from './LeaveQuestion';
 import { usePhotoPicking } from './usePhotoPicking';
 import { useSave } from './useSave';
 
 interface Props {
   draft: Draft;
-  isContinued: boolean;
+  opening: Opening;
   cameToRate: boolean;
 }
 
 /** The form, and the sheets, dialogs and screens that open over it. */
-export function Editor({ draft, isContinued, cameToRate }: Props): ReactElement {
+export function Editor({ draft, opening, cameToRate }: Props): ReactElement {
   const t = useStrings();
   const navigation = useStackNavigation();
   const close = useGoBack();
@@ -61,12 +63,6 @@ export function Editor({ draft, isContinued, cameToRate }: Props): ReactElement 
     if (toCrop) openCrop(toCrop);
   }, [toCrop]);
 
-  function openDuplicate(id: string) {
-    saving.dismissQuestion();
-    dispatch(draftFinished());
-    guard.leave(() => navigation.replace('Detail', { id }));
-  }
-
   return (
     <>
       <Header
@@ -77,7 +73,7 @@ export function Editor({ draft, isContinued, cameToRate }: Props): ReactElement 
       <View style={styles.form}>
         <EditorForm
           draft={draft}
-          isContinued={isContinued}
+          opening={opening}
           cameToRate={cameToRate}
           picking={picking}
           refusals={saving.refusals}
@@ -96,17 +92,7 @@ export function Editor({ draft, isContinued, cameToRate }: Props): ReactElement 
           onClose={() => setIsChoosingCategory(false)}
         />
       )}
-      {guard.question && (
-        <DiscardDialog
-          words={t.editor.confirmDiscard}
-          alternative={{
-            kind: 'tonal',
-            label: t.editor.keepForLater,
-            onPress: guard.question.goOn,
-          }}
-          {...guard.question}
-        />
-      )}
+      {guard.question && <LeaveQuestion draft={draft} {...guard.question} />}
       {question === 'withoutPhoto' && (
         <Dialog
           title={t.editor.withoutPhoto.title}
@@ -116,15 +102,10 @@ export function Editor({ draft, isContinued, cameToRate }: Props): ReactElement 
         />
       )}
       {question === 'duplicate' && barcodeOwner && (
-        <Dialog
-          title={t.editor.duplicate.title}
-          message={t.editor.duplicate.message(barcodeOwner.name)}
-          action={{
-            kind: 'plain',
-            label: t.editor.duplicate.open,
-            onPress: () => openDuplicate(barcodeOwner.id),
-          }}
-          dismissLabel={t.editor.confirmDiscard.keep}
+        <DuplicateQuestion
+          draft={draft}
+          owner={barcodeOwner}
+          leave={guard.leave}
           onDismiss={saving.dismissQuestion}
         />
       )}

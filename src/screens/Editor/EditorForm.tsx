@@ -11,7 +11,8 @@ import { StarInput } from '@/components/Stars';
 import { Text } from '@/components/Text';
 import { TextField } from '@/components/TextField';
 import { space } from '@/components/theme';
-import { draftEdited, selectIsOnlyInMemory } from '@/store/draft/draftSlice';
+import { draftEdited, selectWriteFailure } from '@/store/draft/draftSlice';
+import type { Opening } from '@/store/draft/openDraft';
 import { selectNeedsPremium } from '@/store/draft/selectNeedsPremium';
 import { useAppSelector } from '@/store/hooks';
 import type { Draft, DraftFields } from '@/utils/domain/draft';
@@ -30,7 +31,7 @@ import { useScrollToError } from './useScrollToError';
 
 interface Props extends Pick<Saving, 'refusals' | 'barcodeOwner' | 'failure'> {
   draft: Draft;
-  isContinued: boolean;
+  opening: Opening;
   /** She tapped a product's stars to get here. */
   cameToRate: boolean;
   picking: PhotoPicking;
@@ -40,7 +41,7 @@ interface Props extends Pick<Saving, 'refusals' | 'barcodeOwner' | 'failure'> {
 /** Memoised, since rendering the form again as Save starts and ends would slow every save. */
 export const EditorForm = memo(function EditorForm({
   draft,
-  isContinued,
+  opening,
   cameToRate,
   picking,
   refusals,
@@ -56,11 +57,11 @@ export const EditorForm = memo(function EditorForm({
   const errors = refusals > 0 ? fieldErrors(draft, barcodeOwner, t) : {};
   const { page, place } = useScrollToError(errors, refusals, picking.problem !== null);
   const needsPremium = useAppSelector(selectNeedsPremium);
-  const isOnlyInMemory = useAppSelector(selectIsOnlyInMemory);
+  const writeFailure = useAppSelector(selectWriteFailure);
   const isFirstReview = base?.status === 'to_try' && fields.status === 'reviewed';
   // A copy, or a name that a search did not find, may belong on either shelf.
   const offersShelves = !base && draft.initial.name !== '';
-  const isOpinionFirst = isFirstReview || cameToRate;
+  const isOpinionFirst = isFirstReview || cameToRate || opening === 'merged';
 
   const name = useRef<TextInputInstance>(null);
   const brand = useRef<TextInputInstance>(null);
@@ -70,7 +71,7 @@ export const EditorForm = memo(function EditorForm({
   const firstEmpty = (['name', 'brand'] as const).find(field => fields[field] === '');
   const firstToType = isCopy ? 'name' : firstEmpty;
   // But the keyboard must not scroll away a notice that she has yet to read.
-  const [startsAt] = useState(needsPremium || isContinued ? undefined : firstToType);
+  const [startsAt] = useState(needsPremium || opening !== 'started' ? undefined : firstToType);
   // The size or shade goes at the end of a copy's name. Once Name has the cursor, she moves it.
   const end = fields.name.length;
   const [cursor, setCursor] = useState(isCopy ? { start: end, end } : undefined);
@@ -112,7 +113,9 @@ export const EditorForm = memo(function EditorForm({
     </>
   );
 
-  const problem = failure ? t.editor.saveFailed(failure) : isOnlyInMemory && t.editor.notKept;
+  const problem = failure
+    ? t.editor.saveFailed(failure)
+    : writeFailure && t.drafts.notStored(writeFailure);
   return (
     <>
       {problem && (
@@ -124,7 +127,7 @@ export const EditorForm = memo(function EditorForm({
         {needsPremium && (
           <Notice icon="crown-outline" message={t.editor.needsPremium(FREE_PRODUCT_LIMIT)} />
         )}
-        {isContinued && <Notice icon="history" message={t.editor.kept.continued} />}
+        {opening !== 'started' && <Notice icon="history" message={t.drafts.openings[opening]} />}
         {isFirstReview && (
           <Text role="heading" variant="heading">
             {t.editor.howWasIt(base.name)}

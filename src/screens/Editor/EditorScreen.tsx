@@ -29,7 +29,7 @@ export function EditorScreen({ route: { params } }: StaticScreenProps<DraftReque
   return (
     <Screen>
       {draft && opening ? (
-        <Editor draft={draft} isContinued={opening === 'continued'} cameToRate={!!params.rating} />
+        <Editor draft={draft} opening={opening} cameToRate={!!params.rating} />
       ) : (
         <Header leading={<Button kind="plain" label={t.common.cancel} onPress={close} />} />
       )}

@@ -47,6 +47,7 @@ export function useSave(
       case 'saved':
         return onSaved();
       case 'invalid':
+        setDuplicate(result.existing ? { barcode, owner: result.existing } : null);
         return setRefusals(count => count + 1);
       case 'duplicate':
         setDuplicate({ barcode, owner: result.existing });

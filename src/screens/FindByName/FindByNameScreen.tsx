@@ -68,10 +68,7 @@ export function FindByNameScreen({ route }: Props): ReactElement {
             </>
           }
           nothing={
-            <EmptyState
-              icon="magnify"
-              {...(isSearching ? t.shelf.noMatch : t.findByName.noProducts)}
-            >
+            <EmptyState {...(isSearching ? t.shelf.noMatch : t.findByName.noProducts)}>
               {isSearching && addNamed}
             </EmptyState>
           }

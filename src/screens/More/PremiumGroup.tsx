@@ -8,7 +8,7 @@ import { selectProductCount } from '@/store/products/productsSlice';
 import { useStrings } from '@/utils/i18n/strings';
 import { DemoStoreRow } from '../shared/DemoStoreRow';
 import { useStackNavigation } from '../shared/useStackNavigation';
-import { planStatus } from './planStatus';
+import { describeTerm, planStatus } from './planStatus';
 
 export function PremiumGroup(): ReactElement {
   const t = useStrings();
@@ -16,7 +16,7 @@ export function PremiumGroup(): ReactElement {
   const entitlement = useAppSelector(selectEntitlement);
   const productCount = useAppSelector(selectProductCount);
   const management = useTask(manageSubscription);
-  const { plan, isSubscriber, paysTwice } = entitlement;
+  const { plan, subscription, paysTwice } = entitlement;
   return (
     <>
       {paysTwice && <Notice message={t.premium.paysTwice} />}
@@ -34,7 +34,14 @@ export function PremiumGroup(): ReactElement {
             onPress={() => navigation.navigate('Paywall')}
           />
         )}
-        {isSubscriber && (
+        {subscription && plan === 'lifetime' && (
+          <ListRow
+            icon="timer-sand"
+            title={t.premium.status.subscription(t.premium.plans[subscription.plan])}
+            description={describeTerm(subscription, t)}
+          />
+        )}
+        {subscription && (
           <ListRow
             icon="credit-card-outline"
             title={t.premium.manage}

@@ -1,12 +1,15 @@
-import type { Entitlement } from '@/utils/domain/entitlement';
+import type { Entitlement, Holding } from '@/utils/domain/entitlement';
 import { FREE_PRODUCT_LIMIT } from '@/utils/domain/entitlement';
 import type { Strings } from '@/utils/i18n/strings';
 
-function describePlan(entitlement: Entitlement, t: Strings): string | undefined {
-  const { source, inTrial, renews, expiresAt, graceEndsAt } = entitlement;
+type Term = Pick<Holding, 'inTrial' | 'renews' | 'expiresAt' | 'graceEndsAt'>;
+
+/** When a subscription next charges or ends, as far as the store has said. */
+export function describeTerm(
+  { inTrial, renews, expiresAt, graceEndsAt }: Term,
+  t: Strings,
+): string | undefined {
   const { status } = t.premium;
-  if (source === 'family') return status.family;
-  if (source === 'lifetime') return status.forGood;
   if (graceEndsAt && graceEndsAt > (expiresAt ?? 0))
     return status.overdue(t.format.date(graceEndsAt));
 
@@ -16,6 +19,13 @@ function describePlan(entitlement: Entitlement, t: Strings): string | undefined 
   const date = t.format.date(expiresAt);
   if (inTrial) return [status.trialUntil(date), renewal].filter(Boolean).join('\n');
   return renews === null ? status.until(date) : status[renews ? 'renewsOn' : 'endsOn'](date);
+}
+
+function describePlan(entitlement: Entitlement, t: Strings): string | undefined {
+  if (entitlement.source === 'family') return t.premium.status.family;
+  return entitlement.source === 'lifetime'
+    ? t.premium.status.forGood
+    : describeTerm(entitlement, t);
 }
 
 function describeFreePlan({ hasLapsed }: Entitlement, productCount: number, t: Strings): string {

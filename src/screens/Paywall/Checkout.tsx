@@ -20,12 +20,14 @@ function termsOf({ plan, price, trialDays }: Offer, t: Strings) {
 
 interface Props {
   offer: Offer;
+  /** She had a subscription before this visit, and not only by the purchase that she has just made. */
+  isUpgrade: boolean;
   /** It sits below the scrolling page, and not in it. */
   pinned?: boolean;
 }
 
 /** Purchase, below the plan that it buys and all that she will be charged. */
-export function Checkout({ offer, pinned }: Props): ReactElement {
+export function Checkout({ offer, isUpgrade, pinned }: Props): ReactElement {
   const t = useStrings();
   const styles = useStyles();
   const { willBeCharged } = useAppSelector(selectEntitlement);
@@ -34,7 +36,7 @@ export function Checkout({ offer, pinned }: Props): ReactElement {
   return (
     <View style={[styles.checkout, pinned && styles.pinned]}>
       {notice && <Notice {...notice} />}
-      {willBeCharged && <Notice message={t.premium.paysTwice} />}
+      {isUpgrade && willBeCharged && <Notice message={t.premium.paysTwice} />}
       <Text variant="caption" centered>
         <Text variant="caption" style={styles.plan}>{`${t.premium.plans[offer.plan]}: `}</Text>
         {termsOf(offer, t)}

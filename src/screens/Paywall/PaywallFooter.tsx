@@ -3,21 +3,19 @@ import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/Button';
 import { Dialog } from '@/components/Dialog';
-import { Notice } from '@/components/Notice';
-import { useDevice, useTask } from '@/store/hooks';
-import { restorePurchases } from '@/store/premium/premiumTasks';
+import { useDevice } from '@/store/hooks';
 import { TERMS_URL } from '@/utils/device/ownerSettings';
 import { useStrings } from '@/utils/i18n/strings';
 import { PrivacySheet } from '../shared/PrivacySheet';
-import { storeNotice } from '../shared/storeNotice';
+import { useRestorePurchases } from '../shared/useRestorePurchases';
 
-export function PaywallFooter(): ReactElement {
+/** Once the Paywall `hasSucceeded`, it gives the answer itself. */
+export function PaywallFooter({ hasSucceeded }: { hasSucceeded: boolean }): ReactElement {
   const t = useStrings();
   const { system, errors } = useDevice();
-  const restoring = useTask(restorePurchases);
+  const restoring = useRestorePurchases();
   const [showing, setShowing] = useState<'privacy' | 'termsFailed' | null>(null);
   const dismiss = () => setShowing(null);
-  const notice = storeNotice(restoring, t);
   const termsUrl = TERMS_URL[system.platform];
   const openTerms = () =>
     system.openUrl(termsUrl).catch((error: unknown) => {
@@ -26,17 +24,12 @@ export function PaywallFooter(): ReactElement {
     });
   return (
     <View>
-      {notice && <Notice {...notice} />}
       <View style={styles.links}>
-        <Button
-          kind="plain"
-          label={t.premium.restore}
-          busy={restoring.running}
-          onPress={() => restoring.start()}
-        />
+        <Button kind="plain" label={t.premium.restore} {...restoring.control} />
         <Button kind="plain" label={t.paywall.terms} onPress={() => void openTerms()} />
         <Button kind="plain" label={t.more.privacy} onPress={() => setShowing('privacy')} />
       </View>
+      {!hasSucceeded && !showing && restoring.answer}
       {showing === 'privacy' && <PrivacySheet onClose={dismiss} />}
       {showing === 'termsFailed' && (
         <Dialog

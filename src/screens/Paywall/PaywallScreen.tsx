@@ -90,7 +90,7 @@ export function PaywallScreen({
           </Notice>
         )}
         {offers && chosen && <Plans offers={offers} chosen={chosen.plan} onChoose={setWanted} />}
-        {chosen && !isPinned && <Checkout offer={chosen} />}
+        {chosen && !isPinned && <Checkout offer={chosen} isUpgrade={isUpgrade} />}
         {isShort && <Pitch isUpgrade={isUpgrade} />}
         {!isUpgrade && <Benefits family={!!offers?.some(offer => offer.familyShareable)} />}
         {chosen && chosen.plan !== 'lifetime' && (
@@ -98,9 +98,9 @@ export function PaywallScreen({
             {t.paywall.cancellation[platform]}
           </Text>
         )}
-        <PaywallFooter />
+        <PaywallFooter hasSucceeded={succeeded} />
       </Page>
-      {chosen && isPinned && <Checkout offer={chosen} pinned />}
+      {chosen && isPinned && <Checkout offer={chosen} isUpgrade={isUpgrade} pinned />}
       {succeeded && paysTwice && (
         <Dialog
           title={t.paywall.lifetimeBought}

@@ -4,7 +4,7 @@ import { Arch } from '@/components/Arch';
 import { Icon } from '@/components/Icon';
 import { Text } from '@/components/Text';
 import { size, space, useLargeText } from '@/components/theme';
-import { selectDraft } from '@/store/draft/draftSlice';
+import { selectDraft, selectWriteFailure } from '@/store/draft/draftSlice';
 import { useAppSelector } from '@/store/hooks';
 import { FREE_PRODUCT_LIMIT } from '@/utils/domain/entitlement';
 import { useStrings } from '@/utils/i18n/strings';
@@ -12,7 +12,9 @@ import { useStrings } from '@/utils/i18n/strings';
 export function Pitch({ isUpgrade }: { isUpgrade: boolean }): ReactElement {
   const { paywall } = useStrings();
   const largeText = useLargeText();
-  const hasDraft = useAppSelector(state => selectDraft(state) !== null);
+  const hasDraft = useAppSelector(
+    state => selectDraft(state) !== null && !selectWriteFailure(state),
+  );
   const intro = isUpgrade ? paywall.upgradeIntro : paywall.intro(FREE_PRODUCT_LIMIT);
   return (
     <View style={styles.pitch}>

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { Button } from '@/components/Button';
 import type { Product } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
+import { DraftRow } from '../shared/drafts/DraftRow';
 import { ProductVerdict, useVerdictHeading } from '../shared/ProductVerdict';
 import { useStackNavigation } from '../shared/useStackNavigation';
 import type { Docking } from './DockedSheet';
@@ -19,6 +20,7 @@ export function HitSheet({ product, ...docking }: { product: Product } & Docking
         action={<Button kind="plain" label={t.scanner.open} onPress={() => open(product.id)} />}
         onOpenTwin={open}
       />
+      <DraftRow id={product.id} barcode={product.barcode} />
     </DockedSheet>
   );
 }

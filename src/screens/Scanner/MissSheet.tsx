@@ -6,6 +6,7 @@ import { Text } from '@/components/Text';
 import { space } from '@/components/theme';
 import type { Status } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
+import { DraftRow } from '../shared/drafts/DraftRow';
 import { useStackNavigation } from '../shared/useStackNavigation';
 import type { Docking } from './DockedSheet';
 import { DockedSheet } from './DockedSheet';
@@ -33,6 +34,7 @@ export function MissSheet({ barcode, wasTyped, ...sheet }: Props): ReactElement 
           </Text>
         )}
       </View>
+      <DraftRow barcode={barcode} />
       <View style={styles.actions}>
         <Button
           label={t.scanner.saveAsTried}

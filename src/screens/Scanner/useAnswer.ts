@@ -2,6 +2,7 @@ import { useIsFocused } from '@react-navigation/native';
 import type { RefObject } from 'react';
 import { useCallback, useEffect, useRef, useState } from 'react';
 import { useAppSelector, useAppStore } from '@/store/hooks';
+import { confirmationClosed } from '@/store/messages/messagesSlice';
 import { selectCollectionVersion } from '@/store/products/productsSlice';
 import type { ScanResult } from '@/store/scan/lookUp';
 import { lookUp } from '@/store/scan/lookUp';
@@ -37,7 +38,7 @@ interface Answering {
 
 /** The one answer on the scanner's sheet, kept in step with the collection. */
 export function useAnswer(): Answering {
-  const { run, services } = useAppStore();
+  const { run, dispatch, services } = useAppStore();
   const { system } = services.device;
   const isFocused = useIsFocused();
   const version = useAppSelector(selectCollectionVersion);
@@ -56,9 +57,11 @@ export function useAnswer(): Answering {
     (result: ScanResult, source: Source) => {
       show({ ...result, source, isSwap: shown.current !== null, isOpened: false });
       setIsCurrent(true, CURRENT_MS[source]);
+      // It tells of another pack, and would be read as this one's.
+      dispatch(confirmationClosed());
       system.haptic();
     },
-    [show, setIsCurrent, system],
+    [show, setIsCurrent, dispatch, system],
   );
   const renew = useCallback(() => setIsCurrent(true, CURRENT_MS.camera), [setIsCurrent]);
   const clear = useCallback(() => show(null), [show]);

@@ -14,7 +14,7 @@ export function NoMatches({ add, onShowAll }: Props): ReactElement {
   const { shelf } = useStrings();
   useAnnouncement(shelf.noMatch.title);
   return (
-    <EmptyState icon="magnify" {...shelf.noMatch}>
+    <EmptyState {...shelf.noMatch}>
       {add}
       <Button kind="plain" label={shelf.showEverything} onPress={onShowAll} />
     </EmptyState>

@@ -7,7 +7,7 @@ import { Screen } from '@/components/Screen';
 import { space } from '@/components/theme';
 import type { Status } from '@/utils/domain/product';
 import { typedWords } from '@/utils/domain/search/search';
-import { KeptDraftNotices } from '../shared/KeptDraftNotices';
+import { AllDraftsNotice } from '../shared/drafts/AllDraftsNotice';
 import { AddNamedButton } from '../shared/search/AddNamedButton';
 import { SearchResultList } from '../shared/search/SearchResultList';
 import { useSearch } from '../shared/search/useSearch';
@@ -23,7 +23,7 @@ import { useTypedCategory } from './useTypedCategory';
 // Made once, so that a keystroke does not render them again.
 const NOTICES = (
   <>
-    <KeptDraftNotices />
+    <AllDraftsNotice />
     <SyncNotices />
   </>
 );
@@ -37,6 +37,7 @@ export function ShelfScreen({ status }: { status: Status }): ReactElement {
   const view = useShelfView(status);
   const { query, filter } = view;
   const results = useSearch(query, status, filter);
+  const isSearching = typedWords(query).length > 0;
   const category = useTypedCategory(view);
   // A search handed over by the other shelf may find this one scrolled far down.
   useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [view.fieldKey]);
@@ -57,11 +58,12 @@ export function ShelfScreen({ status }: { status: Status }): ReactElement {
         header={
           <View style={styles.header}>
             <ShelfControls view={view} results={results} onAdd={add} />
-            {NOTICES}
+            {/* Hidden and not removed, or each would be announced again after every search. */}
+            <View style={isSearching ? styles.hidden : styles.notices}>{NOTICES}</View>
           </View>
         }
         nothing={
-          typedWords(query).length === 0 ? (
+          !isSearching ? (
             <EmptyShelf status={status} onAdd={add} />
           ) : (
             !category && <NoMatches add={addNamed} onShowAll={() => view.showAll()} />
@@ -76,4 +78,6 @@ export function ShelfScreen({ status }: { status: Status }): ReactElement {
 
 const styles = StyleSheet.create({
   header: { gap: space.sm, paddingTop: space.sm, paddingHorizontal: space.xs },
+  notices: { gap: space.sm },
+  hidden: { display: 'none' },
 });

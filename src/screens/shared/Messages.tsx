@@ -7,39 +7,32 @@ import { MessageBar } from '@/components/MessageBar';
 import { useIsUnderOverlay } from '@/components/OpenOverlays';
 import { useLargeText } from '@/components/theme';
 import { useAppSelector, useTask } from '@/store/hooks';
-import type { ShownMessage } from '@/store/messages/messagesSlice';
-import { messageClosed, selectMessages } from '@/store/messages/messagesSlice';
+import type { Confirmation, ShownMessage } from '@/store/messages/messagesSlice';
+import {
+  confirmationClosed,
+  isConfirmation,
+  messageClosed,
+  selectMessages,
+} from '@/store/messages/messagesSlice';
 import { undo } from '@/store/messages/undo';
+import { versionsOf } from '@/utils/domain/sync/merge';
 import { shortName } from '@/utils/i18n/shortName';
 import type { Strings } from '@/utils/i18n/strings';
 import { useStrings } from '@/utils/i18n/strings';
 import { putBackProblem } from './putBackProblem';
 import { useStackNavigation } from './useStackNavigation';
 
-const CONFIRMATION_MS = 5000;
 // Long enough to reach with a screen reader or a keyboard.
 const UNDO_MS = 20_000;
 
-type News = Extract<ShownMessage, { kind: 'saved' | 'premium' }>;
-type Offer = Exclude<ShownMessage, News>;
+type Offer = Exclude<ShownMessage, Confirmation>;
 
-/** Closes a message after a time, unless that is null, and returns a way to close it sooner. */
-function useClosing(key: number, afterMs: number | null): () => void {
-  const dispatch = useDispatch();
-  const close = useCallback(() => void dispatch(messageClosed(key)), [dispatch, key]);
-  useEffect(() => {
-    if (afterMs === null) return undefined;
-    const timer = setTimeout(close, afterMs);
-    return () => clearTimeout(timer);
-  }, [afterMs, close]);
-  return close;
-}
-
-function Confirmation({ message, compact }: { message: News; compact?: boolean }) {
+function ConfirmationBar({ message, compact }: { message: Confirmation; compact?: boolean }) {
   const { messages } = useStrings();
   const navigation = useStackNavigation();
   const route = useRoute();
-  const close = useClosing(message.key, CONFIRMATION_MS);
+  const dispatch = useDispatch();
+  const close = () => void dispatch(confirmationClosed());
   if (message.kind === 'premium')
     return <MessageBar message={messages.premium} onDismiss={close} />;
 
@@ -61,7 +54,12 @@ function Confirmation({ message, compact }: { message: News; compact?: boolean }
 }
 
 function offerText(offer: Offer, { messages, keptEdits }: Strings): string {
-  if (offer.kind === 'chosen') return keptEdits.chosen(offer.conflicts.length);
+  if (offer.kind === 'chosen') {
+    const { conflicts } = offer;
+    if (conflicts.length !== 1) return keptEdits.chosenForAll(conflicts.length);
+    const named = versionsOf(conflicts[0]!).find(version => version.content);
+    return keptEdits.chosen(shortName(named?.content?.name ?? ''));
+  }
   const name = shortName(offer.product.name);
   return offer.kind === 'deleted' ? messages.deleted(name) : messages.linked(name, offer.barcode);
 }
@@ -70,8 +68,18 @@ function UndoOffer({ message, compact }: { message: Offer; compact?: boolean }) 
   const t = useStrings();
   const undoing = useTask(undo);
   const problem = putBackProblem(undoing, t);
+  const dispatch = useDispatch();
+  const close = useCallback(
+    () => void dispatch(messageClosed(message.key)),
+    [dispatch, message.key],
+  );
   // Closing an offer makes the change final, so one that she has tried to take up stays.
-  const close = useClosing(message.key, undoing.running || problem ? null : UNDO_MS);
+  const stays = undoing.running || problem !== null;
+  useEffect(() => {
+    if (stays) return undefined;
+    const timer = setTimeout(close, UNDO_MS);
+    return () => clearTimeout(timer);
+  }, [stays, close]);
   return (
     <MessageBar
       message={[offerText(message, t), problem].filter(Boolean).join('\n')}
@@ -82,7 +90,7 @@ function UndoOffer({ message, compact }: { message: Offer; compact?: boolean }) 
   );
 }
 
-/** The latest messages, on whatever is in front. One that is not on show does not expire. */
+/** The latest messages, on whatever is in front. An offer to undo expires only while it is on show. */
 export function Messages({ compact }: { compact?: boolean }): ReactElement | null {
   const messages = useAppSelector(selectMessages);
   const room = useLargeText() || compact ? 1 : 2;
@@ -93,8 +101,8 @@ export function Messages({ compact }: { compact?: boolean }): ReactElement | nul
       {messages
         .slice(-room)
         .map(message =>
-          message.kind === 'saved' || message.kind === 'premium' ? (
-            <Confirmation key={message.key} message={message} compact={compact} />
+          isConfirmation(message) ? (
+            <ConfirmationBar key={message.key} message={message} compact={compact} />
           ) : (
             <UndoOffer key={message.key} message={message} compact={compact} />
           ),

@@ -30,6 +30,8 @@ export function summarise(
   };
 }
 
+const isHidden = (name: string) => name.startsWith('.');
+
 async function inspect(device: Device, file: FileEntry): Promise<ListedFile> {
   try {
     // Products are counted, not taken from the manifest: someone may have edited the list.
@@ -49,7 +51,7 @@ export async function readFolder(
   const known = (await db.read(knownBackups.read)) ?? [];
   const files: ListedFile[] = [];
   for (const file of await device.files.list('backups')) {
-    if (file.name.startsWith('.')) continue;
+    if (isHidden(file.name)) continue;
     const summary =
       additions?.get(file.name) ?? known.find(backup => isEqual(backup, { ...backup, ...file }));
     files.push(summary ? { ...file, ...summary } : await inspect(device, file));
@@ -80,4 +82,14 @@ export function* refreshList(additions?: Additions): SagaGenerator<void> {
 
 export function listBackups(): SagaGenerator<void> {
   return inTurn(refreshList);
+}
+
+/** True too if the folder cannot be read, which the list will then say. */
+export function* mayHaveBackups(): SagaGenerator<boolean> {
+  try {
+    return !(yield* wait((yield* services()).device.files.names('backups'))).every(isHidden);
+  } catch (error) {
+    yield* report('backups.list', error);
+    return true;
+  }
 }

@@ -15,8 +15,8 @@ import {
   keptDraftDiscarded,
   selectDraft,
   selectHasUnsavedWork,
-  selectIsOnlyInMemory,
   selectKeptDrafts,
+  selectWriteFailure,
 } from './draftSlice';
 import { openDraft } from './openDraft';
 
@@ -192,13 +192,52 @@ test('a draft that cannot be stored says so, and is stored at the next change', 
   const app = await launchApp();
   app.faults.failAt(/INTO settings/, 'ENOSPC');
   await app.draft({ name: 'Serum' });
-  expect(app.select(selectIsOnlyInMemory)).toBe(true);
+  expect(app.select(selectWriteFailure)).toBe('noSpace');
   expect(app.errors.reported).toMatchObject([{ where: 'draft.keep', error: { code: 'ENOSPC' } }]);
 
   app.store.dispatch(draftEdited({ brand: 'Crème Co' }));
   await app.settleDrafts();
-  expect(app.select(selectIsOnlyInMemory)).toBe(false);
+  expect(app.select(selectWriteFailure)).toBeNull();
   expect(keptNames(await restart(app))).toEqual(['Serum']);
+});
+
+test('a draft that could not be stored is tried again without a change', async () => {
+  jest.useFakeTimers({ doNotFake: ['setImmediate', 'nextTick', 'queueMicrotask'] });
+  const app = await launchApp();
+  app.faults.failAt(/INTO settings/, 'ENOSPC');
+  await app.draft({ name: 'Serum' });
+  await jest.advanceTimersByTimeAsync(5000);
+  jest.useRealTimers();
+  expect(keptNames(await restart(app))).toEqual(['Serum']);
+});
+
+test('the latest draft is first, and neither continuing one nor a restart changes the order', async () => {
+  const app = await launchApp();
+  const order = each =>
+    kept(each)
+      .map(draft => draft.fields.name)
+      .join('');
+  for (const name of 'ABCD') {
+    await app.draft({ name });
+    app.store.dispatch(draftClosed('editor'));
+  }
+  await app.run(openDraft, 'editor', { productId: kept(app)[2].id });
+  app.store.dispatch(draftClosed('editor'));
+  expect([order(app), order(await restart(app))]).toEqual(['DCBA', 'DCBA']);
+});
+
+test('deleting a product takes its draft, and Undo brings that back with its photo', async () => {
+  const app = await launchApp();
+  const productId = await app.add();
+  await app.draft({ note: 'Long', photo: await aPhoto(app, 'jar') }, { productId });
+  app.store.dispatch(draftClosed('editor'));
+  await app.run(deleteProduct, productId);
+  await app.settleDrafts();
+  expect(kept(app)).toEqual([]);
+  await app.undo();
+  const last = await restart(app);
+  expect(kept(last)).toMatchObject([{ fields: { note: 'Long' } }]);
+  expect(photoFiles(last)).toHaveLength(2);
 });
 
 describe('a kept edit of a product that has changed since', () => {
@@ -247,21 +286,24 @@ describe('a kept edit of a product that has changed since', () => {
     expect(await app.products()).toMatchObject([{ status: 'reviewed', rating: 1 }]);
   });
 
-  test('still asks for stars if it began with “I’ve tried it”', async () => {
-    const first = await launchApp();
-    const productId = await first.add({ status: 'to_try' });
-    await first.draft({ note: 'Mine' }, { productId, status: 'reviewed' });
-    const app = await restart(first);
-    await continueKept(app);
-    expect(await app.save()).toEqual({ kind: 'invalid', problems: { rating: 'required' } });
-  });
+  test.each([undefined, 'to_try'])(
+    'still asks for stars if it began with “I’ve tried it”, opened for %s',
+    async status => {
+      const first = await launchApp();
+      const productId = await first.add({ status: 'to_try' });
+      await first.draft({ note: 'Mine' }, { productId, status: 'reviewed' });
+      const app = await restart(first);
+      await app.run(openDraft, 'editor', { productId, status });
+      expect(await app.save()).toEqual({ kind: 'invalid', problems: { rating: 'required' } });
+    },
+  );
 
-  test('is a new product once that one is deleted, and counts against the free limit', async () => {
+  test('is a new product once that one is deleted elsewhere, and counts against the free limit', async () => {
     const first = await launchApp();
     const [id] = await first.seed([{ barcode: '1234567890' }, {}, {}, {}]);
     await first.draft({ note: 'Mine' }, { productId: id, status: 'reviewed' });
     const app = await restart(first);
-    await app.run(deleteProduct, id);
+    await app.run(changeCollection, ({ edit }) => edit([{ id, content: null }]));
     await continueKept(app);
     expect(await app.save()).toEqual({ kind: 'limitReached' });
   });

@@ -4,8 +4,9 @@ import differenceWith from 'lodash/differenceWith';
 import isEqual from 'lodash/isEqual';
 import { buffers } from 'redux-saga';
 import type { SagaGenerator } from 'typed-redux-saga';
-import { actionChannel, put, select, take } from 'typed-redux-saga';
+import { actionChannel, delay, put, race, select, take } from 'typed-redux-saga';
 import { photosOfDraft } from '@/utils/domain/draft';
+import { failureOf } from '@/utils/domain/failure';
 import type { KeptDraft } from '@/utils/domain/keptDraft';
 import { readDb, report, services, writeDb } from '../services';
 import {
@@ -13,10 +14,13 @@ import {
   draftsWritten,
   keptDraftsLoaded,
   selectDraftsToStore,
-  selectIsOnlyInMemory,
   selectIsSaving,
+  selectWriteFailure,
 } from './draftSlice';
 import { deleteDrafts, readDrafts, writeDrafts } from './draftsSql';
+
+// She may free some space without touching a draft again.
+const RETRY_MS = 5000;
 
 const mayChangeDrafts = (action: Action) =>
   action.type.startsWith(`${draftSlice.name}/`) && !draftsWritten.match(action);
@@ -44,17 +48,19 @@ export function* draftSaga(): SagaGenerator<void> {
   let stored = yield* readDb(readDrafts);
   yield* put(keptDraftsLoaded(stored));
   while (true) {
-    yield* take(changes);
+    const lastFailure = yield* select(selectWriteFailure);
+    yield* lastFailure ? race([take(changes), delay(RETRY_MS)]) : take(changes);
     // A write queued behind Save would put back the draft that Save has just deleted.
     if (yield* select(selectIsSaving)) continue;
     const drafts = yield* select(selectDraftsToStore);
     try {
       yield* replaceStored(stored, drafts);
       stored = drafts;
+      yield* put(draftsWritten(null));
     } catch (error) {
       // Every keystroke tries again, and would push all else out of the error report.
-      if (!(yield* select(selectIsOnlyInMemory))) yield* report('draft.keep', error);
+      if (!lastFailure) yield* report('draft.keep', error);
+      yield* put(draftsWritten(failureOf(error)));
     }
-    yield* put(draftsWritten(stored === drafts));
   }
 }

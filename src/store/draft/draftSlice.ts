@@ -1,8 +1,10 @@
 import type { PayloadAction } from '@reduxjs/toolkit';
 import { createSelector, createSlice } from '@reduxjs/toolkit';
+import orderBy from 'lodash/orderBy';
 import unionBy from 'lodash/unionBy';
 import type { Draft, DraftFields } from '@/utils/domain/draft';
 import { hasChanges } from '@/utils/domain/draft';
+import type { Failure } from '@/utils/domain/failure';
 import type { KeptDraft } from '@/utils/domain/keptDraft';
 import { isWorthKeeping, keptDraftOf } from '@/utils/domain/keptDraft';
 import type { Photo } from '@/utils/domain/product';
@@ -18,8 +20,16 @@ interface DraftState {
   isPromised: boolean;
   /** Drafts that she has neither saved nor discarded, and that no Editor has open. */
   kept: KeptDraft[];
-  /** The last try at writing the drafts to the device failed. */
-  isOnlyInMemory: boolean;
+  /** Why the last try at writing the drafts to the device failed. They are then only in memory. */
+  writeFailure: Failure | null;
+}
+
+interface Opened {
+  editorKey: string;
+  draft: Draft;
+  isContinued: boolean;
+  /** A kept draft whose work this one has taken over. */
+  mergedId?: string;
 }
 
 const initialState: DraftState = {
@@ -29,7 +39,7 @@ const initialState: DraftState = {
   isFinished: false,
   isPromised: false,
   kept: [],
-  isOnlyInMemory: false,
+  writeFailure: null,
 };
 
 function hasUnsavedWork({ draft, isPromised }: DraftState): boolean {
@@ -52,14 +62,13 @@ export const draftSlice = createSlice({
       closeEditor(state);
       state.editorKey = editorKey;
     },
-    draftOpened(
-      state,
-      { payload }: PayloadAction<{ editorKey: string; draft: Draft; isContinued: boolean }>,
-    ) {
+    draftOpened(state, { payload }: PayloadAction<Opened>) {
       if (state.editorKey !== payload.editorKey) return;
       state.draft = payload.draft;
       state.isPromised = payload.isContinued;
-      state.kept = state.kept.filter(({ id }) => id !== payload.draft.id);
+      state.kept = state.kept.filter(
+        ({ id }) => id !== payload.draft.id && id !== payload.mergedId,
+      );
     },
     draftEdited({ draft }, { payload }: PayloadAction<Partial<DraftFields>>) {
       if (draft) Object.assign(draft.fields, payload);
@@ -104,8 +113,8 @@ export const draftSlice = createSlice({
     keptDraftDiscarded(state, { payload: id }: PayloadAction<string>) {
       state.kept = state.kept.filter(draft => draft.id !== id);
     },
-    draftsWritten(state, { payload: succeeded }: PayloadAction<boolean>) {
-      state.isOnlyInMemory = !succeeded;
+    draftsWritten(state, { payload: failure }: PayloadAction<Failure | null>) {
+      state.writeFailure = failure;
     },
   },
   selectors: {
@@ -113,12 +122,16 @@ export const draftSlice = createSlice({
     selectDraftOf: (state, editorKey: string) =>
       state.editorKey === editorKey ? state.draft : null,
     selectHasUnsavedWork: hasUnsavedWork,
+    selectIsPromised: state => state.isPromised,
     selectIsSaving: state => state.isSaving,
     selectIsDraftFinished: state => state.isFinished,
     /** Picking and cropping take a while, and their Editor may be gone or replaced by the end. */
     selectOpenEditor: state => (state.isFinished ? null : state.editorKey),
-    selectKeptDrafts: state => state.kept,
-    selectIsOnlyInMemory: state => state.isOnlyInMemory,
+    /** The latest first, in an order that neither continuing one nor a restart changes. */
+    selectKeptDrafts: createSelector([(state: DraftState) => state.kept], kept =>
+      orderBy(kept, ['startedAt', 'id'], 'desc'),
+    ),
+    selectWriteFailure: state => state.writeFailure,
     /** What must be there after a restart. */
     selectDraftsToStore: createSelector(
       [
@@ -152,10 +165,11 @@ export const {
   selectDraft,
   selectDraftOf,
   selectHasUnsavedWork,
+  selectIsPromised,
   selectIsSaving,
   selectIsDraftFinished,
   selectOpenEditor,
   selectKeptDrafts,
-  selectIsOnlyInMemory,
+  selectWriteFailure,
   selectDraftsToStore,
 } = draftSlice.selectors;

@@ -1,10 +1,18 @@
 import { aPhoto } from '@tests/support/backups';
+import { someFields } from '@tests/support/products';
 import { launchApp } from '@tests/support/testApp';
 import { photoNames } from '@/utils/domain/product';
 import { selectMessages } from '../messages/messagesSlice';
 import { photoPath } from '../photos/paths';
-import { draftClosed, draftEdited, selectHasUnsavedWork } from './draftSlice';
+import {
+  draftClosed,
+  draftEdited,
+  selectDraft,
+  selectHasUnsavedWork,
+  selectKeptDrafts,
+} from './draftSlice';
 import { findSimilarBrands } from './findSimilarBrands';
+import { openDraft } from './openDraft';
 
 test('a typed name and a scanned code are there to start from', async () => {
   const app = await launchApp();
@@ -26,6 +34,56 @@ test('stars chosen on the way in are an unsaved change, on top of a kept draft',
   await app.draft({}, { productId, rating: 1 });
   await app.save();
   expect(await app.products()).toMatchObject([{ rating: 1, note: 'Stings' }]);
+});
+
+test.each([
+  ['scanned', {}, { barcode: '0042563008123' }],
+  ['typed another way', { barcode: '0 42563 00812 3' }, {}],
+])(
+  'a barcode that was %s leads to its draft, on the shelf that she now chooses',
+  async (_, typed, start) => {
+    const app = await launchApp();
+    const id = await app.draft({ note: 'Hers', ...typed }, { status: 'reviewed', ...start });
+    app.store.dispatch(draftClosed('editor'));
+    const request = { status: 'to_try', barcode: '0042563008123', name: 'Lip oil' };
+    expect(await app.run(openDraft, 'editor', request)).toBe('continued');
+    expect(app.select(selectDraft)).toMatchObject({
+      id,
+      fields: { status: 'to_try', name: 'Lip oil', note: 'Hers' },
+    });
+  },
+);
+
+describe('a draft whose barcode is saved already', () => {
+  const barcode = '4006381333931';
+
+  test('is told so along with its other problems', async () => {
+    const app = await launchApp();
+    const id = await app.add({ barcode });
+    await app.draft({ barcode });
+    expect(await app.save()).toMatchObject({
+      kind: 'invalid',
+      problems: { name: 'required' },
+      existing: { id },
+    });
+  });
+
+  test.each([
+    ['reviewed', 'Own note', 'Own note\n\nNew note'],
+    ['to_try', '', 'New note'],
+    ['reviewed', 'A New note, once', 'A New note, once'],
+  ])('carries its stars and note into a %s product with the note %j', async (status, own, note) => {
+    const app = await launchApp();
+    const productId = await app.add({ name: 'Saved', status, note: own, barcode });
+    const mergedId = await app.draft({ ...someFields, rating: 1, note: 'New note ', barcode });
+    expect(await app.run(openDraft, 'editor', { productId, mergedId })).toBe('merged');
+    expect([app.select(selectKeptDrafts), app.select(selectHasUnsavedWork)]).toEqual([[], true]);
+    expect(await app.products()).toMatchObject([{ note: own }]);
+    await app.save();
+    expect(await app.products()).toMatchObject([
+      { name: 'Saved', status: 'reviewed', rating: 1, note },
+    ]);
+  });
 });
 
 test('the message of one save does not wait for the next Editor to close', async () => {

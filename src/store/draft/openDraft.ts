@@ -1,11 +1,12 @@
+import pickBy from 'lodash/pickBy';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put, select } from 'typed-redux-saga';
 import type { Draft } from '@/utils/domain/draft';
 import { draftOf, newDraft } from '@/utils/domain/draft';
 import type { KeptDraft } from '@/utils/domain/keptDraft';
-import { continueDraft } from '@/utils/domain/keptDraft';
+import { continueDraft, draftFor, opinionIn, withOpinion } from '@/utils/domain/keptDraft';
 import type { Rating, Status } from '@/utils/domain/product';
-import { messageClosed, selectMessages } from '../messages/messagesSlice';
+import { confirmationClosed } from '../messages/messagesSlice';
 import { readProduct } from '../products/productsSql';
 import { readDb, services } from '../services';
 import { recoverPhoto } from './draftPhoto';
@@ -18,6 +19,8 @@ export type DraftRequest = {
   productId?: string;
   /** Stars that she has already chosen for it. They count as an unsaved change. */
   rating?: Rating;
+  /** The draft that repeated its barcode. Its stars, note and photo move into this one. */
+  mergedId?: string;
   /** What a new product starts with. */
   barcode?: string;
   name?: string;
@@ -25,34 +28,48 @@ export type DraftRequest = {
   copyOf?: string;
 };
 
-function* draftFor(request: DraftRequest, kept: KeptDraft | undefined): SagaGenerator<Draft> {
+function* startDraft(request: DraftRequest): SagaGenerator<Draft> {
   const { productId, barcode, name, copyOf } = request;
+  const { device } = yield* services();
   const sourceId = productId ?? copyOf;
   const source = sourceId ? yield* readDb(sql => readProduct(sql, sourceId)) : null;
-  if (kept) return continueDraft(kept, source, request.status);
   const status = request.status ?? source?.status ?? 'reviewed';
-  if (productId && source) return draftOf(source, status);
-  const id = (yield* services()).device.newId();
-  return { ...newDraft(id, status, { name, ...source, barcode }), isCopy: source !== null };
+  const draft =
+    productId && source
+      ? draftOf(source, status)
+      : { ...newDraft(device.newId(), status, { name, ...source, barcode }), isCopy: !!source };
+  return { ...draft, startedAt: device.now() };
 }
 
-/** A product has one draft at most, so editing one that has a kept draft continues it. */
-export function* openDraft(
-  editorKey: string,
-  request: DraftRequest,
-): SagaGenerator<'started' | 'continued'> {
-  const { productId, rating } = request;
+function* resumeDraft(kept: KeptDraft, request: DraftRequest): SagaGenerator<Draft> {
+  const product = yield* readDb(sql => readProduct(sql, kept.id));
+  const draft = continueDraft(kept, product, request.status);
+  if (product || request.productId) return draft;
+  // She has come by its barcode. The shelf, name or copy that she chose fills what the draft lacks.
+  const { fields: chosen } = yield* startDraft(request);
+  return { ...draft, fields: { ...chosen, ...pickBy(draft.fields), status: chosen.status } };
+}
+
+export type Opening = 'started' | 'continued' | 'merged';
+
+/** A product or a barcode has one draft at most, so asking for one that has a draft continues it. */
+export function* openDraft(editorKey: string, request: DraftRequest): SagaGenerator<Opening> {
+  const { productId, barcode, rating, mergedId } = request;
   yield* put(editorOpened(editorKey));
-  // The last save's message would show again when this Editor closes, even if nothing is saved.
-  const lastSave = (yield* select(selectMessages)).find(({ kind }) => kind === 'saved');
-  if (lastSave) yield* put(messageClosed(lastSave.key));
+  // It would show again when this Editor closes, even if nothing is saved.
+  yield* put(confirmationClosed());
   const keptDrafts = yield* select(selectKeptDrafts);
-  const kept = keptDrafts.find(({ id }) => id === productId);
-  const draft = yield* draftFor(request, kept);
-  if (rating) draft.fields = { ...draft.fields, status: 'reviewed', rating };
-  yield* put(draftOpened({ editorKey, draft, isContinued: kept !== undefined }));
+  const kept = draftFor(keptDrafts, { id: productId, barcode });
+  const merged = draftFor(keptDrafts, { id: mergedId });
+  const opened = yield* kept ? resumeDraft(kept, request) : startDraft(request);
+  const draft = {
+    ...opened,
+    fields: withOpinion(opened.fields, merged ? opinionIn(merged) : { rating }),
+  };
+  yield* put(draftOpened({ editorKey, draft, isContinued: kept !== undefined, mergedId }));
   // If Android closed the app behind the camera, the picture belongs to the draft that was open.
   // An empty draft is not kept, so its picture goes to the next new product.
   if (kept || (!productId && keptDrafts.length === 0)) yield* recoverPhoto(editorKey);
+  if (merged) return 'merged';
   return kept ? 'continued' : 'started';
 }

@@ -2,16 +2,17 @@ import isEqual from 'lodash/isEqual';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put, select } from 'typed-redux-saga';
 import type { Draft, DraftProblems } from '@/utils/domain/draft';
-import { checkDraft, overwritesEdit } from '@/utils/domain/draft';
+import { barcodeOf, checkDraft, overwritesEdit } from '@/utils/domain/draft';
 import { continueDraft } from '@/utils/domain/keptDraft';
+import type { Product } from '@/utils/domain/product';
 import { contentOf } from '@/utils/domain/product';
 import type { Message } from '../messages/messagesSlice';
 import { messageShown } from '../messages/messagesSlice';
 import type { CollectionWriter } from '../products/changeCollection';
 import { editCollection } from '../products/changeCollection';
 import type { Refusal } from '../products/editRules';
-import { readProduct } from '../products/productsSql';
-import { services } from '../services';
+import { readDuplicate, readProduct } from '../products/productsSql';
+import { readDb, services } from '../services';
 import {
   draftFinished,
   draftHeldForPremium,
@@ -21,7 +22,8 @@ import {
 } from './draftSlice';
 import { deleteDrafts } from './draftsSql';
 
-type Invalid = { kind: 'invalid'; problems: DraftProblems };
+/** `existing` has the draft's barcode, which she is told along with the other problems. */
+type Invalid = { kind: 'invalid'; problems: DraftProblems; existing?: Product };
 
 export type SaveResult = { kind: 'saved' } | Invalid | Refusal;
 
@@ -48,13 +50,20 @@ async function store(
   return { kind: 'saved', id, status: content.status };
 }
 
+function* findOwner(draft: Draft): SagaGenerator<Product | undefined> {
+  const barcode = barcodeOf(draft);
+  if (!barcode || barcode === draft.base?.barcode) return undefined;
+  return (yield* readDb(sql => readDuplicate(sql, draft.id, barcode))) ?? undefined;
+}
+
 export function* saveDraft(): SagaGenerator<SaveResult> {
   const draft = yield* select(selectDraft);
   if (!draft || (yield* select(selectIsDraftFinished))) return { kind: 'saved' };
 
   const now = (yield* services()).device.now();
   const check = checkDraft(draft, now);
-  if (!check.valid) return { kind: 'invalid', problems: check.problems };
+  if (!check.valid)
+    return { kind: 'invalid', problems: check.problems, existing: yield* findOwner(draft) };
 
   yield* put(savingChanged(true));
   try {

@@ -1,23 +1,32 @@
 import type { PayloadAction } from '@reduxjs/toolkit';
 import { createSelector, createSlice } from '@reduxjs/toolkit';
+import { photosOfDraft } from '@/utils/domain/draft';
+import type { KeptDraft } from '@/utils/domain/keptDraft';
 import type { Product, Status } from '@/utils/domain/product';
 import { photoNames } from '@/utils/domain/product';
 import type { Conflict } from '@/utils/domain/sync/merge';
 import { versionsOf } from '@/utils/domain/sync/merge';
 import { photosOf } from '@/utils/domain/sync/record';
+import { collectionChanged } from '../products/productsSlice';
 
 /** The news of a change, with what it takes to view or undo it. */
 export type Message =
   | { kind: 'saved'; id: string; status: Status }
   | { kind: 'premium' }
   /** `productCount` is the size of the collection before the delete. */
-  | { kind: 'deleted'; product: Product; productCount: number }
+  | { kind: 'deleted'; product: Product; productCount: number; draft?: KeptDraft }
   /** `product` is as it was before it was given `barcode`. */
   | { kind: 'linked'; product: Product; barcode: string }
   /** `conflicts` are as they were before she chose between their versions. */
   | { kind: 'chosen'; conflicts: Conflict[] };
 
 export type ShownMessage = Message & { key: number };
+
+export type Confirmation = Extract<Message, { kind: 'saved' | 'premium' }>;
+
+/** Every other message offers Undo. */
+export const isConfirmation = (message: Message): message is Confirmation =>
+  message.kind === 'saved' || message.kind === 'premium';
 
 interface MessagesState {
   /** The earliest first. */
@@ -27,15 +36,20 @@ interface MessagesState {
 
 const initialState: MessagesState = { shown: [], lastKey: 0 };
 
+function closeConfirmation(state: MessagesState): void {
+  if (state.shown.some(isConfirmation))
+    state.shown = state.shown.filter(each => !isConfirmation(each));
+}
+
 export const messagesSlice = createSlice({
   name: 'messages',
   initialState,
   reducers: {
-    // A save's confirmation gives way to the next message. All others stay.
     messageShown(state, { payload }: PayloadAction<Message>) {
-      const others = state.shown.filter(({ kind }) => kind !== 'saved');
-      state.shown = [...others, { ...payload, key: ++state.lastKey }];
+      closeConfirmation(state);
+      state.shown.push({ ...payload, key: ++state.lastKey });
     },
+    confirmationClosed: closeConfirmation,
     messageClosed(state, { payload: key }: PayloadAction<number>) {
       state.shown = state.shown.filter(message => message.key !== key);
     },
@@ -43,6 +57,10 @@ export const messagesSlice = createSlice({
       state.shown = [];
     },
   },
+  extraReducers: builder =>
+    builder.addCase(collectionChanged, (state, { payload }) => {
+      if (payload.madeHere) closeConfirmation(state);
+    }),
   selectors: {
     selectMessages: state => state.shown,
     selectCanUndoDelete: (state, id: string) =>
@@ -50,12 +68,16 @@ export const messagesSlice = createSlice({
   },
 });
 
-export const { messageShown, messageClosed, messagesCleared } = messagesSlice.actions;
+export const { messageShown, confirmationClosed, messageClosed, messagesCleared } =
+  messagesSlice.actions;
 export const { selectMessages, selectCanUndoDelete } = messagesSlice.selectors;
 
 function photosIn(message: Message): string[] {
   if (message.kind === 'chosen') return photosOf(message.conflicts.flatMap(versionsOf));
-  return message.kind === 'deleted' ? photoNames(message.product.photo) : [];
+  if (message.kind !== 'deleted') return [];
+  return photoNames(message.product.photo).concat(
+    message.draft ? photosOfDraft(message.draft) : [],
+  );
 }
 
 /** The photo files that Undo would need back. */

@@ -4,6 +4,7 @@ import { FREE_PRODUCT_LIMIT } from '@/utils/domain/entitlement';
 import type { Product } from '@/utils/domain/product';
 import { contentOf } from '@/utils/domain/product';
 import { editOf } from '@/utils/domain/sync/record';
+import { keptDraftsLoaded } from '../draft/draftSlice';
 import { undoChoices } from '../keptEdits/chooseVersions';
 import { editCollection } from '../products/changeCollection';
 import type { Refusal } from '../products/editRules';
@@ -42,6 +43,7 @@ export function* undo(key: number): SagaGenerator<UndoRefusal | void> {
   if (message?.kind === 'deleted') refusal = yield* undelete(message.product);
   if (message?.kind === 'linked') refusal = yield* unlink(message.product, message.barcode);
   if (message?.kind === 'chosen') refusal = yield* undoChoices(message.conflicts);
-  if (!refusal) yield* put(messageClosed(key));
-  return refusal;
+  if (refusal) return refusal;
+  if (message?.kind === 'deleted' && message.draft) yield* put(keptDraftsLoaded([message.draft]));
+  yield* put(messageClosed(key));
 }

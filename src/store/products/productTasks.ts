@@ -1,7 +1,9 @@
 import type { SagaGenerator } from 'typed-redux-saga';
-import { put } from 'typed-redux-saga';
+import { put, select } from 'typed-redux-saga';
+import { draftFor } from '@/utils/domain/keptDraft';
 import type { Product } from '@/utils/domain/product';
 import { contentOf, movedToTry, photoNames } from '@/utils/domain/product';
+import { keptDraftDiscarded, selectKeptDrafts } from '../draft/draftSlice';
 import { messageShown } from '../messages/messagesSlice';
 import { readDb, services } from '../services';
 import { changeCollection, editCollection } from './changeCollection';
@@ -44,6 +46,7 @@ export function* linkBarcode(
   return result;
 }
 
+/** Its draft goes with it, and Undo brings both back. */
 export function* deleteProduct(id: string): SagaGenerator<void> {
   const { photos } = yield* services();
   // Keeps the photo from the commit until the Undo offer takes it over.
@@ -57,7 +60,10 @@ export function* deleteProduct(id: string): SagaGenerator<void> {
       await edit([{ id, content: null }]);
       return { product, productCount };
     });
-    if (deleted) yield* put(messageShown({ kind: 'deleted', ...deleted }));
+    if (!deleted) return;
+    const draft = draftFor(yield* select(selectKeptDrafts), { id });
+    yield* put(messageShown({ kind: 'deleted', ...deleted, draft }));
+    if (draft) yield* put(keptDraftDiscarded(id));
   } finally {
     hold.release();
   }

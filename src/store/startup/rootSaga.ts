@@ -3,6 +3,7 @@ import { all, call, put, select, take } from 'typed-redux-saga';
 import { backupsSaga } from '../backups/backupsSaga';
 import { forEachEvent } from '../channels';
 import { draftSaga } from '../draft/draftSaga';
+import { messagesSaga } from '../messages/messagesSaga';
 import { photosSaga } from '../photos/photosSaga';
 import { loadCachedEntitlement, premiumSaga } from '../premium/premiumSaga';
 import { loadFirstPages, loadRemainingPages } from '../products/loadProducts';
@@ -39,6 +40,7 @@ function* runApp(isRetry: boolean): SagaGenerator<void> {
     call(raiseUncaughtErrors),
     call(raiseFatalErrors),
     call(draftSaga),
+    call(messagesSaga),
     call(photosSaga),
     call(premiumSaga),
     call(backupsSaga),

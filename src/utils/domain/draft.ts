@@ -1,4 +1,5 @@
 import isEqual from 'lodash/isEqual';
+import union from 'lodash/union';
 import * as v from 'valibot';
 import { compactBarcode, typedBarcode } from './scan/barcode';
 import type { CategoryKey, FieldProblem, Product, ProductContent, Status } from './product';
@@ -28,6 +29,8 @@ export interface Draft {
   isPhotoUnfinished: boolean;
   /** It began as a copy of a product, for another size or shade. */
   isCopy: boolean;
+  /** When its first Editor opened. Zero if that is not known. */
+  startedAt: number;
 }
 
 export type DraftProblems = Partial<Record<keyof DraftFields, FieldProblem>>;
@@ -56,6 +59,7 @@ export function newDraft(id: string, status: Status, start: Partial<DraftFields>
     uncroppedOriginal: null,
     isPhotoUnfinished: false,
     isCopy: false,
+    startedAt: 0,
   };
 }
 
@@ -69,10 +73,13 @@ export function draftOf(base: Product, status: Status): Draft {
   return { ...newDraft(base.id, status), base, initial: fields, fields };
 }
 
-export function hasChanges(draft: Draft): boolean {
+/** The fields that she has changed. A picture on its way counts as the photo. */
+export function unsavedFields(draft: Omit<Draft, 'base'>): (keyof DraftFields)[] {
   const hasNewPicture = draft.isPhotoUnfinished || draft.uncroppedOriginal !== null;
-  return hasNewPicture || !isEqual(draft.initial, draft.fields);
+  return union(changedFields(draft.initial, draft.fields), hasNewPicture ? ['photo'] : []);
 }
+
+export const hasChanges = (draft: Draft): boolean => unsavedFields(draft).length > 0;
 
 export function photosOfDraft({ fields, uncroppedOriginal }: Omit<Draft, 'base'>): string[] {
   return photoNames(fields.photo).concat(uncroppedOriginal ?? []);

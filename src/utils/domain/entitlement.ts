@@ -42,8 +42,8 @@ export interface Entitlement extends Pick<
   source: Plan | 'family' | 'none';
   /** The plan behind the source, which may be a family member's. */
   plan: Plan | null;
-  /** The user pays for a subscription, whether or not it is the best plan held. */
-  isSubscriber: boolean;
+  /** The subscription that the user pays for, whether or not it is the best plan held. */
+  subscription: Holding | null;
   /** That subscription will charge again, as far as the store has said. */
   willBeCharged: boolean;
   /** It will do so although the user owns Lifetime. */
@@ -66,7 +66,8 @@ export function entitlementOf({ holdings, lastVerifiedAt }: Ownership): Entitlem
     ['desc', 'desc', 'desc'],
   );
   const subscriptions = holdings.filter(held => held.plan !== 'lifetime' && !held.familyShared);
-  const willBeCharged = subscriptions.some(held => held.renews !== false);
+  const renewing = subscriptions.find(held => held.renews !== false);
+  const willBeCharged = renewing !== undefined;
   const source = best?.familyShared ? 'family' : (best?.plan ?? 'none');
   return {
     tier: best ? 'premium' : 'free',
@@ -76,7 +77,7 @@ export function entitlementOf({ holdings, lastVerifiedAt }: Ownership): Entitlem
     renews: best?.renews ?? null,
     expiresAt: best?.expiresAt ?? null,
     graceEndsAt: best?.graceEndsAt ?? null,
-    isSubscriber: subscriptions.length > 0,
+    subscription: renewing ?? subscriptions[0] ?? null,
     willBeCharged,
     paysTwice: source === 'lifetime' && willBeCharged,
     hasLapsed: !best && lastVerifiedAt !== null,

@@ -1,10 +1,11 @@
 import isEqual from 'lodash/isEqual';
 import pick from 'lodash/pick';
 import * as v from 'valibot';
-import type { Draft } from './draft';
+import type { Draft, DraftFields } from './draft';
 import { changedFields, draftOf, hasChanges, newDraft } from './draft';
 import type { Product, Status } from './product';
-import { fieldSchemas, idSchema, photoNameSchema } from './product';
+import { fieldSchemas, idSchema, photoNameSchema, timeSchema } from './product';
+import { barcodeKeys, typedLookup } from './scan/barcode';
 
 /** A draft that waits to be continued. Its product is read again then, since it may have changed. */
 export type KeptDraft = Omit<Draft, 'base'>;
@@ -36,6 +37,7 @@ const storedSchema = v.pipe(
     uncroppedOriginal: v.nullable(photoNameSchema),
     isPhotoUnfinished: v.optional(v.boolean(), false),
     isCopy: v.optional(v.boolean(), false),
+    startedAt: v.optional(timeSchema, 0),
   }),
 );
 
@@ -70,12 +72,49 @@ export function continueDraft(kept: KeptDraft, product: Product | null, status?:
   // Saving to To try would clear a rating, whether the draft's or the product's.
   const isRated = product.rating !== null || changed.includes('rating');
   const wasFirstReview = kept.initial.status === 'reviewed' && kept.initial.rating === null;
-  const shelf = status ?? (wasFirstReview ? 'reviewed' : product.status);
+  const shelf = wasFirstReview ? 'reviewed' : (status ?? product.status);
   const current = draftOf(product, isRated ? 'reviewed' : shelf).fields;
   return {
     ...kept,
     base: product,
     initial: { ...current, ...pick(kept.initial, changed) },
     fields: { ...current, ...pick(kept.fields, changed) },
+  };
+}
+
+/** The draft of this product, or else one that has this barcode. */
+export function draftFor(
+  drafts: readonly KeptDraft[],
+  { id, barcode }: { id?: string; barcode?: string | null },
+): KeptDraft | undefined {
+  const keys = barcode ? barcodeKeys(barcode) : [];
+  const hasCode = ({ fields }: KeptDraft) => {
+    const digits = typedLookup(fields.barcode);
+    return !!digits && barcodeKeys(digits).some(key => keys.includes(key));
+  };
+  return drafts.find(draft => draft.id === id) ?? drafts.find(hasCode);
+}
+
+/** What she wrote of a product that turns out to be saved already. Its name is the saved one's. */
+export function opinionIn({ initial, fields }: KeptDraft): Partial<DraftFields> {
+  const written = changedFields(initial, fields).filter(field => fields[field]);
+  const opinion = fields.status === 'reviewed' ? ['rating', 'note', 'photo'] : ['note', 'photo'];
+  return pick(
+    fields,
+    written.filter(field => opinion.includes(field)),
+  );
+}
+
+/** Adds an opinion to a product's fields. Its own note stays above the new one. */
+export function withOpinion(
+  fields: DraftFields,
+  { rating, note = '', photo }: Partial<DraftFields>,
+): DraftFields {
+  const isNoted = fields.note.includes(note.trim());
+  return {
+    ...fields,
+    ...(rating && { status: 'reviewed', rating }),
+    note: isNoted ? fields.note : `${fields.note}\n\n${note.trim()}`.trimStart(),
+    photo: photo ?? fields.photo,
   };
 }

@@ -10,5 +10,7 @@ interface Props {
 export function AddNamedButton({ query, onAdd }: Props): ReactElement {
   const { shelf } = useStrings();
   const name = query.trim();
-  return <Button icon="plus" label={shelf.addNamed(name)} onPress={() => onAdd(name)} />;
+  return (
+    <Button kind="tonal" icon="plus" label={shelf.addNamed(name)} onPress={() => onAdd(name)} />
+  );
 }

@@ -1,12 +1,11 @@
 import type { BackupField } from '@/utils/domain/backup/backup';
 import type { Failure } from '@/utils/domain/failure';
 import { advice, common } from './core';
+import { list } from './list';
 import { number } from './number';
 
 const { products } = common;
 const photos = (count: number) => (count === 1 ? '1 photo' : `${number(count)} photos`);
-const list = (items: string[]) =>
-  items.length > 1 ? `${items.slice(0, -1).join(', ')} and ${items.at(-1)}` : items.join('');
 const product = (position: number, name: string) =>
   `Product ${number(position)}${name && `, “${name}”,`}`;
 
@@ -51,11 +50,8 @@ export const backups = {
     title: 'No backups yet',
     message: 'A backup is one file with every product, note and photo.',
   },
-  locked: {
-    title: 'Backups are part of Premium',
-    message: 'Your backups are still on this device.',
-    action: 'Get Premium',
-  },
+  needsPremium:
+    'Making, importing and restoring backups needs Premium. You can still export these.',
   listFailed: 'The list of backups could not be read.',
   confirmRestore: {
     title: 'Restore this backup?',

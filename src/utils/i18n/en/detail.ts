@@ -16,6 +16,7 @@ export const detail = {
   confirmDelete: {
     title: 'Delete this product?',
     everywhere: 'It will go from your other devices too.',
+    withDraft: 'Its unsaved draft will be deleted with it.',
   },
   sameName: 'Same name',
   duplicate: (name: string) => `“${name}” has the same barcode.`,

@@ -1,5 +1,6 @@
 import type { Failure } from '@/utils/domain/failure';
 import { advice } from './core';
+import { list } from './list';
 import { number } from './number';
 
 export const editor = {
@@ -35,31 +36,51 @@ export const editor = {
   tooLong: (limit: number, length: number) =>
     `Use at most ${number(limit)} characters. This has ${number(length)}.`,
   saveFailed: (failure: Failure) => `Not saved, but your draft is still here. ${advice[failure]}`,
-  notKept: 'This draft could not be stored. Save it before you close the app.',
   photoInterrupted: 'The photo was not ready when this draft closed. Add it again.',
   withoutPhoto: { title: 'The photo could not be added', save: 'Save without it' },
-  keepForLater: 'Keep for later',
+  finishLater: 'Finish later',
   confirmDiscard: {
     title: 'Discard changes?',
     discard: 'Discard',
     keep: 'Keep editing',
   },
-  kept: {
-    named: (name: string) => `Unsaved draft of “${name}”`,
-    unnamed: 'Unsaved draft',
-    continue: 'Continue draft',
-    continued: 'Continuing your draft',
-    discard: 'Discard draft',
-    confirmDiscard: {
-      title: 'Discard this draft?',
-      discard: 'Discard',
-      keep: 'Keep draft',
-    },
-  },
   duplicate: {
     title: 'This barcode is already saved',
-    message: (name: string) => `It belongs to “${name}”. Opening it discards this draft.`,
+    message: (name: string) => `It belongs to “${name}”.`,
+    fates: {
+      merged:
+        'Opening it carries over your stars, note and photo, and discards the rest of this draft.',
+      kept: 'If you open it, your changes here are kept as a draft.',
+      discarded: 'Opening it discards this draft.',
+    },
     owner: (name: string) => `“${name}” has this barcode`,
     open: 'Open existing product',
+  },
+};
+
+export const drafts = {
+  named: (name: string) => `Unsaved draft of “${name}”`,
+  unnamed: (clues: string[]) => ['Unsaved draft', ...clues].join(' · '),
+  position: (place: number, count: number) => `${number(place)} of ${number(count)}`,
+  next: 'next draft',
+  continue: 'Continue draft',
+  discard: 'Discard draft',
+  openings: {
+    continued: 'Continuing your draft',
+    merged: 'What you wrote is added to the saved product. Save to keep it.',
+  },
+  notStored: (failure: Failure) =>
+    `This draft could not be stored, and will be lost if the app closes.${failure === 'noSpace' ? ' This device is out of space.' : ''}`,
+  confirmDiscard: { title: 'Discard this draft?', discard: 'Discard', keep: 'Keep draft' },
+  losses: (fields: string[]) => `You will lose the unsaved ${list(fields)}.`,
+  fields: {
+    status: 'shelf',
+    name: 'name',
+    brand: 'brand',
+    categoryKey: 'category',
+    rating: 'rating',
+    note: 'note',
+    barcode: 'barcode',
+    photo: 'photo',
   },
 };

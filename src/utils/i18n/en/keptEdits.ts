@@ -13,7 +13,8 @@ export const keptEdits = {
   none: 'None',
   choose: 'Keep this version',
   leaveDeleted: 'Leave deleted',
-  chosen: (count: number) => (count === 1 ? 'Version chosen' : `${number(count)} versions chosen`),
+  chosen: (name: string) => `Version chosen for “${name}”`,
+  chosenForAll: (count: number) => `${number(count)} versions chosen`,
   range: (from: number, to: number, total: number) =>
     `${number(from)}–${number(to)} of ${number(total)}`,
   previous: 'Previous',

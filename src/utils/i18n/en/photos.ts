@@ -20,6 +20,7 @@ export const photos = {
     move: { left: 'Move left', up: 'Move up', down: 'Move down', right: 'Move right' },
     position: (zoom: string, across: number, down: number) =>
       `Zoom ${zoom}, centred ${across}% from the left and ${down}% from the top`,
+    discardFraming: 'Discard the new framing?',
     confirmDiscard: {
       title: 'Discard this photo?',
       discard: 'Discard',

@@ -17,6 +17,7 @@ export const premium = {
     overLimit: 'Adding more products needs Premium.',
     lapsed: 'Premium has ended. Your products are safe.',
     plan: (name: string) => `Premium, ${name}`,
+    subscription: (name: string) => `${name} subscription`,
     family: 'Shared with you by your family',
     forGood: 'Yours for good',
     renews: 'Renews automatically',

@@ -1,12 +1,11 @@
 import type * as en from '../en/backups';
 import { advice, common } from './core';
+import { list } from './list';
 import { number } from './number';
 
 const { products } = common;
 const photos = (count: number) => `${number(count)} foto`;
 const lacks = (count: number) => `${count === 1 ? 'manca' : 'mancano'} ${photos(count)}`;
-const list = (items: string[]) =>
-  items.length > 1 ? `${items.slice(0, -1).join(', ')} e ${items.at(-1)}` : items.join('');
 const product = (position: number, name: string) =>
   `Il prodotto ${number(position)}${name && `, «${name}»,`}`;
 
@@ -38,11 +37,8 @@ export const backups: typeof en.backups = {
     title: 'Ancora nessun backup',
     message: 'Un backup è un unico file con tutti i prodotti, le note e le foto.',
   },
-  locked: {
-    title: 'I backup fanno parte di Premium',
-    message: 'I tuoi backup sono ancora su questo dispositivo.',
-    action: 'Passa a Premium',
-  },
+  needsPremium:
+    'Per creare, importare e ripristinare i backup serve Premium. Puoi ancora esportare questi.',
   listFailed: 'Impossibile leggere l’elenco dei backup.',
   confirmRestore: {
     title: 'Ripristinare questo backup?',

@@ -18,6 +18,7 @@ export const detail: typeof en.detail = {
   confirmDelete: {
     title: 'Eliminare questo prodotto?',
     everywhere: 'Sparirà anche dagli altri tuoi dispositivi.',
+    withDraft: 'Verrà eliminata anche la sua bozza non salvata.',
   },
   sameName: 'Stesso nome',
   duplicate: name => `«${name}» ha lo stesso codice a barre.`,

@@ -1,5 +1,6 @@
 import type * as en from '../en/editor';
 import { advice } from './core';
+import { list } from './list';
 import { number } from './number';
 
 export const editor: typeof en.editor = {
@@ -35,31 +36,50 @@ export const editor: typeof en.editor = {
   tooLong: (limit, length) =>
     `Usa al massimo ${number(limit)} caratteri. Ora sono ${number(length)}.`,
   saveFailed: failure => `Impossibile salvare, ma la bozza è ancora qui. ${advice[failure]}`,
-  notKept: 'Impossibile conservare la bozza. Salvala prima di chiudere l’app.',
   photoInterrupted: 'La bozza si è chiusa prima che la foto fosse pronta. Aggiungila di nuovo.',
   withoutPhoto: { title: 'La foto non è stata aggiunta', save: 'Salva comunque' },
-  keepForLater: 'Tieni per dopo',
+  finishLater: 'Finisci più tardi',
   confirmDiscard: {
     title: 'Scartare le modifiche?',
     discard: 'Scarta',
     keep: 'Continua a modificare',
   },
-  kept: {
-    named: name => `Bozza non salvata di «${name}»`,
-    unnamed: 'Bozza non salvata',
-    continue: 'Riprendi la bozza',
-    continued: 'Bozza ripresa',
-    discard: 'Scarta la bozza',
-    confirmDiscard: {
-      title: 'Scartare la bozza?',
-      discard: 'Scarta',
-      keep: 'Tieni la bozza',
-    },
-  },
   duplicate: {
     title: 'Codice a barre già salvato',
-    message: name => `Appartiene a «${name}». Se lo apri, questa bozza verrà scartata.`,
+    message: name => `Appartiene a «${name}».`,
+    fates: {
+      merged: 'Se lo apri, voto, nota e foto passano lì e il resto di questa bozza viene scartato.',
+      kept: 'Se lo apri, le modifiche fatte qui restano come bozza.',
+      discarded: 'Se lo apri, questa bozza verrà scartata.',
+    },
     owner: name => `«${name}» ha già questo codice`,
     open: 'Apri il prodotto esistente',
+  },
+};
+
+export const drafts: typeof en.drafts = {
+  named: name => `Bozza non salvata di «${name}»`,
+  unnamed: clues => ['Bozza non salvata', ...clues].join(' · '),
+  position: (place, count) => `${number(place)} di ${number(count)}`,
+  next: 'bozza successiva',
+  continue: 'Riprendi bozza',
+  discard: 'Scarta bozza',
+  openings: {
+    continued: 'Bozza ripresa',
+    merged: 'Ciò che hai scritto è stato aggiunto al prodotto salvato. Salva per tenerlo.',
+  },
+  notStored: failure =>
+    `Impossibile conservare la bozza: andrà persa se l’app si chiude.${failure === 'noSpace' ? ' Lo spazio sul dispositivo è esaurito.' : ''}`,
+  confirmDiscard: { title: 'Scartare la bozza?', discard: 'Scarta', keep: 'Tieni la bozza' },
+  losses: fields => `Perderai le modifiche a ${list(fields)}.`,
+  fields: {
+    status: 'stato',
+    name: 'nome',
+    brand: 'marca',
+    categoryKey: 'categoria',
+    rating: 'voto',
+    note: 'nota',
+    barcode: 'codice a barre',
+    photo: 'foto',
   },
 };

@@ -26,6 +26,7 @@ export const photos: typeof en.photos = {
     },
     position: (zoom, across, down) =>
       `Zoom ${zoom}, centro: ${across}% da sinistra, ${down}% dall’alto`,
+    discardFraming: 'Scartare il nuovo ritaglio?',
     confirmDiscard: {
       title: 'Scartare la foto?',
       discard: 'Scarta',

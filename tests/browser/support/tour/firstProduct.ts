@@ -33,10 +33,10 @@ export async function firstProduct({ app, t, press, stop, glance }) {
   await press(t.common.close);
 
   await restart(app);
-  await stop('kept-draft', app.button(t.editor.kept.continue));
-  await glance('discard-draft', t.editor.kept.discard);
-  await press(t.editor.kept.continue);
-  await stop('editor-continued', app.text(t.editor.kept.continued));
+  await stop('kept-draft', app.button(t.drafts.continue));
+  await glance('discard-draft', t.drafts.discard);
+  await press(t.drafts.continue);
+  await stop('editor-continued', app.text(t.drafts.openings.continued));
   await press(t.editor.save);
   await expect(app.card(cream.name)).toBeVisible();
 }

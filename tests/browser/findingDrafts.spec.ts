@@ -1,0 +1,118 @@
+import { expect, test } from './support/app';
+import { expectAccessible } from './support/audit';
+import { choosePhoto } from './support/photos';
+
+const BARCODE = '4006381333931';
+
+async function finishLater(app) {
+  await app.button('Cancel').click();
+  await app.button('Finish later').click();
+}
+
+test('scanning a pack again leads to its draft', async ({ app }) => {
+  await app.button('Scan').click();
+  await app.lookUp(BARCODE);
+  await app.button('Save as tried').click();
+  await app.fill({ name: 'Serum', note: 'Too warm' });
+  await finishLater(app);
+  await expect(app.dialog()).toContainText('Unsaved draft of “Serum”');
+  await expectAccessible(app.page);
+  for (const way of ['Continue draft', 'Save as tried']) {
+    await app.dialog().getByRole('button', { name: way }).click();
+    await expect(app.field('Note')).toHaveValue('Too warm');
+    await finishLater(app);
+  }
+});
+
+test('Detail shows its draft, and each question that would delete it says so', async ({ app }) => {
+  await app.add({ name: 'Serum' });
+  await app.card('Serum').click();
+  await app.button('Edit').click();
+  await app.field('Note').fill('A long note');
+  await finishLater(app);
+  await expect(app.text('Unsaved draft of “Serum”')).toBeInViewport();
+
+  await app.radio('2 of 5 stars').click();
+  await app.button('Cancel').click();
+  await expect(app.dialog()).toContainText(/Discard this draft\?.*unsaved rating and note/);
+  await app.button('Finish later').click();
+
+  await app.button('Delete').click();
+  await expect(app.dialog()).toContainText('Its unsaved draft will be deleted with it.');
+  await app.dialog().getByRole('button', { name: 'Delete' }).click();
+  await expect(app.heading('Nothing saved yet')).toBeVisible();
+  await expect(app.button('Continue draft')).toBeHidden();
+  await app.button('Undo').click();
+  await expect(app.button('Continue draft')).toBeVisible();
+});
+
+test("drafts take one notice's room, and none during a search", async ({ app, page }) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  await app.add({ name: 'Night cream' });
+  for (const [field, text] of [
+    ['Name', 'Toner'],
+    ['Brand', 'Nivea'],
+    ['Note', 'Smells of roses'],
+    ['Barcode', BARCODE],
+  ]) {
+    await app.button('Add product').click();
+    await app.field(field).fill(text);
+    await finishLater(app);
+  }
+  await expectAccessible(page);
+  for (const clue of [BARCODE, 'Smells of roses', 'Nivea', 'Toner']) {
+    await expect(app.text(/^Unsaved draft/)).toHaveText([new RegExp(clue)]);
+    await app.button(/next draft$/).click();
+  }
+
+  await page.reload();
+  const scan = await app.button('Scan').boundingBox();
+  for (const [query, answer] of [
+    ['night', app.card('Night cream')],
+    ['qqqq', app.heading('No matches')],
+  ]) {
+    await app.field('Search').fill(query);
+    await expect(app.text(/^Unsaved draft|^Sync off/)).toHaveCount(0);
+    await expect(answer).toBeInViewport({ ratio: 1 });
+    const { y, height } = await answer.boundingBox();
+    expect(y + height).toBeLessThan(scan.y);
+  }
+});
+
+test('with storage full, a draft is not said to be kept, and Save names the cause', async ({
+  app,
+  page,
+  baseURL,
+}) => {
+  const cdp = await page.context().newCDPSession(page);
+  const setQuota = quotaSize =>
+    cdp.send('Storage.overrideQuotaForOrigin', { origin: baseURL, quotaSize });
+  await setQuota(1);
+  await app.button('Add product').click();
+  await app.fill({ name: 'Serum', note: 'Too warm. '.repeat(190) });
+  await app.button('Save').click();
+  await expect(app.text(/^Not saved.*out of space/)).toBeVisible();
+  await app.button('Cancel').click();
+  await expect(app.dialog()).toContainText('will be lost if the app closes');
+  await app.button('Finish later').click();
+  await expect(app.text(/will be lost if the app closes.*out of space/)).toBeVisible();
+
+  await setQuota(1e9);
+  await expect(app.text('Unsaved draft of “Serum”')).toBeVisible();
+  await page.reload();
+  await expect(app.text('Unsaved draft of “Serum”')).toBeVisible();
+});
+
+test('Cancel in Reframe asks before it drops a new framing', async ({ app }) => {
+  await app.button('Add product').click();
+  await choosePhoto(app);
+  await app.button('Reframe').click();
+  await app.button('Zoom in').click();
+  await app.button('Cancel').click();
+  await expect(app.heading('Discard the new framing?')).toBeVisible();
+  await app.button('Discard').click();
+  await app.button('Reframe').click();
+  await expect(app.button('Zoom in')).toBeVisible();
+  await app.button('Cancel').click();
+  await expect(app.button('Reframe')).toBeVisible();
+});
