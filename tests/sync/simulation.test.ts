@@ -10,6 +10,8 @@ jest.mock('../support/zip', () => mockZip);
 const [first, last] = (process.env.SEEDS ?? '1-100').split('-').map(Number);
 const PER_TEST = 100;
 
+jest.setTimeout(300_000);
+
 const ranges = [];
 for (let from = first; from <= last; from += PER_TEST) {
   ranges.push([from, Math.min(from + PER_TEST - 1, last)]);

@@ -49,7 +49,8 @@ export function createModel(fault) {
     record(author, version, { replaced, chosenFrom, copied, isUndo, now }) {
       const seen = [
         ...(chosenFrom ?? [replaced]),
-        copied && saysTheSame(copied, version) && copied,
+        // A backup holds nothing of a deleted product.
+        copied?.content && saysTheSame(copied, version) && copied,
       ];
       const parents = seen.flatMap(each => (each && find(each)) || []);
       const ancestors = new Set(parents.flatMap(parent => [parent, ...parent.ancestors]));
