@@ -93,7 +93,7 @@ test('an unsent edit with a damaged field replaces nothing, and is offered back'
   device.goOnline();
   await syncInTurn(device, other);
   expect(await other.products()).toMatchObject([{ categoryKey: 'skincare', rating: 4 }]);
-  expect(await device.kept()).toMatchObject([{ product: { rating: 1 } }]);
+  expect(await device.replaced()).toMatchObject([{ product: { rating: 1 } }]);
 });
 
 test('a row that no device could read does not replace the sound one in the cloud', async () => {
@@ -121,7 +121,9 @@ test('an edit of a product whose field was reset does not take that field away u
   await device.edit(ids[1], { rating: 2 });
   device.goOnline();
   await syncInTurn(device, other);
-  expect(await other.kept()).toMatchObject([{ product: { id: ids[1], categoryKey: 'skincare' } }]);
+  expect(await other.replaced()).toMatchObject([
+    { product: { id: ids[1], categoryKey: 'skincare' } },
+  ]);
 });
 
 test.each([

@@ -93,7 +93,7 @@ test.each([
     ['Synced', 'Unsent'],
     'unsent',
   ]);
-  expect([device.status(), await device.kept()]).toEqual(['synced', []]);
+  expect([device.status(), await device.replaced()]).toEqual(['synced', []]);
   expect(device.select(selectKeptDrafts)).toHaveLength(1);
 });
 
@@ -116,7 +116,7 @@ test('a bad byte in a category costs only the category, until the cloud gives th
   expect(await product()).toMatchObject({ categoryKey: 'other', note: 'Synced' });
   device.goOnline();
   await device.sync();
-  expect([(await product()).categoryKey, await device.kept()]).toEqual(['fragrance', []]);
+  expect([(await product()).categoryKey, await device.replaced()]).toEqual(['fragrance', []]);
 });
 
 test('a rescue undoes no later edit, and a product that cannot be read is not deleted', async () => {
@@ -142,10 +142,10 @@ test('an unsent edit whose stamp is lost is offered back', async () => {
   await goOnAfresh(device);
   await device.sync();
   expect(await device.notes()).toEqual(['Synced', 'Unsent']);
-  expect(await device.kept()).toMatchObject([{ product: { note: 'Edited' } }]);
+  expect(await device.replaced()).toMatchObject([{ product: { note: 'Edited' } }]);
 });
 
-test('a kept edit comes along', async () => {
+test('a replaced version comes along', async () => {
   const { cloud, device, id } = await aDevice();
   const other = await launchDevice(cloud);
   await device.edit(id, { note: 'Overwritten' });
@@ -156,7 +156,7 @@ test('a kept edit comes along', async () => {
   await device.poll();
   await goOnAfresh(device);
   await device.sync();
-  expect(await device.kept()).toMatchObject([
+  expect(await device.replaced()).toMatchObject([
     { product: { note: 'Overwritten' }, current: { note: 'Later' } },
   ]);
 });

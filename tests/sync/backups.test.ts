@@ -25,7 +25,7 @@ test('a deleted product that is restored comes back on both devices, and stays',
     expect([await photoLabels(a), await photoLabels(b)]).toEqual([['jar'], ['jar']]);
     [a, b].forEach(device => device.clock.advance(DAY));
   }
-  expect([await a.kept(), await b.kept()]).toEqual([[], []]);
+  expect([await a.replaced(), await b.replaced()]).toEqual([[], []]);
 });
 
 /** She is told that the cloud is out of reach, and goes ahead. */
@@ -39,7 +39,7 @@ describe('a restore outranks what an offline device did before it', () => {
   test.each([
     ['a delete', (b, id) => b.remove(id), []],
     ['an edit', (b, id) => b.edit(id, { note: 'Offline' }), ['Offline']],
-  ])('%s of a product that looks unchanged', async (_, change, keptNotes) => {
+  ])('%s of a product that looks unchanged', async (_, change, replacedNotes) => {
     const { a, b, id } = await aPair();
     const [name, products] = [await finish(backUp(a)), await a.products()];
     await change(b, id);
@@ -49,7 +49,7 @@ describe('a restore outranks what an offline device did before it', () => {
     await syncInTurn(a, b, a);
 
     expect([await a.products(), await b.products()]).toEqual([products, products]);
-    expect((await b.kept()).map(({ product }) => product.note)).toEqual(keptNotes);
+    expect((await b.replaced()).map(({ product }) => product.note)).toEqual(replacedNotes);
   });
 
   test('an edit of a product that the restoring device had deleted', async () => {
@@ -63,7 +63,7 @@ describe('a restore outranks what an offline device did before it', () => {
     await syncInTurn(a, b, a);
 
     expect([await a.products(), await b.products()]).toEqual([[], []]);
-    expect(await b.kept()).toMatchObject([{ product: { note: 'Offline' } }]);
+    expect(await b.replaced()).toMatchObject([{ product: { note: 'Offline' } }]);
   });
 });
 
@@ -96,8 +96,8 @@ describe('a new device restores an old backup before its first sync', () => {
   }
 
   async function expectRecoverable(device) {
-    const kept = await device.kept();
-    expect(kept.map(({ product }) => [product.note, device.labelOf(product.photo)])).toEqual([
+    const replaced = await device.replaced();
+    expect(replaced.map(({ product }) => [product.note, device.labelOf(product.photo)])).toEqual([
       ['Newer', 'newer'],
     ]);
     await device.choose('Newer');
@@ -160,7 +160,7 @@ describe('a new device restores an old backup before its first sync', () => {
     await fresh.choose('First');
     files.forEach((bytes, name) => cloud.changes.set(name.replace(/^0/, '1'), bytes));
     await fresh.sync();
-    expect(await fresh.kept()).toEqual([]);
+    expect(await fresh.replaced()).toEqual([]);
   });
 });
 
@@ -340,7 +340,7 @@ describe('the same picture is the same photo', () => {
     await syncInTurn(fresh, a, b);
 
     for (const device of [fresh, a, b]) {
-      expect([await device.kept(), await photoLabels(device)]).toEqual([[], ['jar']]);
+      expect([await device.replaced(), await photoLabels(device)]).toEqual([[], ['jar']]);
     }
     expect([...cloud.photos.keys()].sort()).toEqual(['jar-c.jpg', 'jar-o.jpg']);
   });

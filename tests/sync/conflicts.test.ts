@@ -3,7 +3,7 @@ import { selectProductCount } from '@/store/products/productsSlice';
 import { createCloudAccount } from '../fakes/cloud';
 import { aPair, DAY, launchDevice, syncInTurn } from './support/devices';
 
-const keptNotes = async device => (await device.kept()).map(edit => edit.product.note);
+const replacedNotes = async device => (await device.replaced()).map(edit => edit.product.note);
 
 async function expectOnBoth(a, b, notes) {
   expect(await a.notes()).toEqual(notes);
@@ -24,11 +24,14 @@ describe('when two devices edit one product offline', () => {
   test.each([
     ['a b a', ['Earlier']],
     ['b a b', []],
-  ])('the later wins, and each device that met the loser keeps it: %s', async (order, keptByB) => {
-    const { a, b } = await afterConflict(order);
-    await expectOnBoth(a, b, ['Later']);
-    expect([await keptNotes(a), await keptNotes(b)]).toEqual([['Earlier'], keptByB]);
-  });
+  ])(
+    'the later wins, and each device that met the loser keeps it: %s',
+    async (order, replacedOnB) => {
+      const { a, b } = await afterConflict(order);
+      await expectOnBoth(a, b, ['Later']);
+      expect([await replacedNotes(a), await replacedNotes(b)]).toEqual([['Earlier'], replacedOnB]);
+    },
+  );
 
   test('an edit that lost to a delete is kept too', async () => {
     const { a, b, id } = await aPair();
@@ -37,7 +40,7 @@ describe('when two devices edit one product offline', () => {
     await b.remove(id);
     await syncInTurn(a, b, a);
     await expectOnBoth(a, b, []);
-    expect(await a.kept()).toMatchObject([{ product: { note: 'Earlier' }, current: null }]);
+    expect(await a.replaced()).toMatchObject([{ product: { note: 'Earlier' }, current: null }]);
   });
 });
 
@@ -49,7 +52,7 @@ test('edits one after the other keep nothing', async () => {
   }
   await b.remove(id);
   await syncInTurn(b, a);
-  expect([await a.kept(), await b.kept()]).toEqual([[], []]);
+  expect([await a.replaced(), await b.replaced()]).toEqual([[], []]);
 });
 
 describe('a note edited offline wins over a replaced photo, and the old photo loads on both', () => {
@@ -113,7 +116,7 @@ test('an edit made after seeing another wins, whatever the clocks say', async ()
   await a.edit(id, { note: 'From the past' });
   await syncInTurn(a, b);
   await expectOnBoth(a, b, ['From the past']);
-  expect([await a.kept(), await b.kept()]).toEqual([[], []]);
+  expect([await a.replaced(), await b.replaced()]).toEqual([[], []]);
 });
 
 test('a change that arrives under the open Editor is kept, and so is the draft', async () => {
@@ -124,7 +127,7 @@ test('a change that arrives under the open Editor is kept, and so is the draft',
   expect(await a.save()).toEqual({ kind: 'saved' });
   await syncInTurn(a, b);
   await expectOnBoth(a, b, ['Draft']);
-  const [{ product }] = await a.kept();
+  const [{ product }] = await a.replaced();
   expect([product.note, a.labelOf(product.photo)]).toEqual(['Incoming', 'incoming']);
 });
 
@@ -146,7 +149,7 @@ test.each([
   await b.edit(id, { note: 'By B' });
   await syncInTurn(a, b, a);
   await expectOnBoth(a, b, ['By B', 'Unsent when copied']);
-  expect([await keptNotes(a), await keptNotes(b)]).toEqual([['By A'], ['By A']]);
+  expect([await replacedNotes(a), await replacedNotes(b)]).toEqual([['By A'], ['By A']]);
 });
 
 test('ten products arrive on a free-tier device and all are kept', async () => {

@@ -28,13 +28,16 @@ test.each([
   ['the same field alike', { rating: 1, note: 'Theirs' }, { rating: 1, note: 'Theirs' }, []],
   ['the same field', { rating: 2, note: 'Theirs' }, { rating: 1, note: 'Theirs' }, [2]],
   ['the shelf', { status: 'to_try' }, { rating: 1, status: 'reviewed' }, [null]],
-])('Save merges with a change to %s that arrives meanwhile', async (_, theirs, merged, kept) => {
-  const { a, b, id } = await aPair();
-  await a.draft({ rating: 1, brand: 'Hers' }, { productId: id });
-  await b.edit(id, theirs);
-  await syncInTurn(b, a);
-  expect(await a.save()).toEqual({ kind: 'saved' });
-  await syncInTurn(a, b);
-  expect(await b.products()).toMatchObject([{ ...merged, brand: 'Hers' }]);
-  expect((await a.kept()).map(each => each.product.rating)).toEqual(kept);
-});
+])(
+  'Save merges with a change to %s that arrives meanwhile',
+  async (_, theirs, merged, replaced) => {
+    const { a, b, id } = await aPair();
+    await a.draft({ rating: 1, brand: 'Hers' }, { productId: id });
+    await b.edit(id, theirs);
+    await syncInTurn(b, a);
+    expect(await a.save()).toEqual({ kind: 'saved' });
+    await syncInTurn(a, b);
+    expect(await b.products()).toMatchObject([{ ...merged, brand: 'Hers' }]);
+    expect((await a.replaced()).map(each => each.product.rating)).toEqual(replaced);
+  },
+);

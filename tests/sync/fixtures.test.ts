@@ -38,7 +38,7 @@ test('a version 1 database opens whole', async () => {
   const device = await openV1Database(v1Cloud(), false);
   await device.store.services.photos.sweep();
   expect(await device.products()).toEqual(expected.products);
-  expect((await device.kept()).map(edit => edit.product)).toEqual(expected.kept);
+  expect((await device.replaced()).map(edit => edit.product)).toEqual(expected.kept);
   expect(await device.run(lookUpTyped, '4006381333931')).toMatchObject({
     product: { barcode: '4006381333931' },
   });
@@ -50,10 +50,10 @@ test('an edit that the first release kept outlasts an edit, and can be chosen', 
   const device = await openV1Database(v1Cloud(), true);
   const [kept] = expected.kept;
   await device.edit(kept.id, { note: 'Since' });
-  expect(await device.kept()).toMatchObject([{ product: kept }]);
+  expect(await device.replaced()).toMatchObject([{ product: kept }]);
   await device.choose(kept.note);
   expect(await device.products()).toContainEqual(kept);
-  expect(await device.kept()).toEqual([]);
+  expect(await device.replaced()).toEqual([]);
 });
 
 test('a version 1 cloud is read whole by a new device', async () => {

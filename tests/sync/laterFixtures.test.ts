@@ -15,7 +15,7 @@ const expectedOf = version =>
   JSON.parse(readFileSync(`tests/fixtures/${version}/database/expected.json`, 'utf8'));
 
 test.each(['v3', 'v5', 'v6'])(
-  'a %s database opens whole, with its kept edit and drafts',
+  'a %s database opens whole, with its replaced version and drafts',
   async version => {
     const expected = expectedOf(version);
     const photos = [...filesIn(`${version}/database/photos`)].map(([name, bytes]) => [
@@ -28,7 +28,7 @@ test.each(['v3', 'v5', 'v6'])(
     });
     await app.store.services.photos.sweep();
     expect(await app.products()).toEqual(expected.products);
-    expect((await app.kept()).map(edit => edit.product)).toEqual(expected.kept);
+    expect((await app.replaced()).map(edit => edit.product)).toEqual(expected.kept);
     expect(app.select(selectKeptDrafts).map(draft => draft.fields)).toEqual(expected.drafts);
     for (const [path, bytes] of photos) expect(app.disk.get(path)).toEqual(bytes);
   },

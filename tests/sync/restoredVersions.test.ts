@@ -45,7 +45,7 @@ describe('a new phone that restores before it connects asks nothing', () => {
     await syncInTurn(fresh, old, fresh);
     for (const device of [fresh, old]) {
       const product = (await device.products()).find(each => each.id === id);
-      expect([product?.note, await device.kept()]).toEqual([note, []]);
+      expect([product?.note, await device.replaced()]).toEqual([note, []]);
     }
   });
 
@@ -55,7 +55,7 @@ describe('a new phone that restores before it connects asks nothing', () => {
     await old.edit(id, { note: 'Third' });
     fresh.link.signIn(cloud);
     await syncInTurn(fresh, old, fresh);
-    expect([await fresh.kept(), await old.kept()]).toEqual([[], []]);
+    expect([await fresh.replaced(), await old.replaced()]).toEqual([[], []]);
     expect(await fresh.notes()).toContain('Third');
   });
 });
@@ -63,7 +63,7 @@ describe('a new phone that restores before it connects asks nothing', () => {
 test.each([
   ['left unchanged asks nothing', null, []],
   ['changed offers the restored version back', 'Since the backup', ['First']],
-])("another device's later edit of a product that a restore %s", async (_, note, kept) => {
+])("another device's later edit of a product that a restore %s", async (_, note, replaced) => {
   const { a, b, id } = await aPair();
   const name = await finish(backUp(a));
   if (note) await a.edit(id, { note });
@@ -74,7 +74,7 @@ test.each([
   await syncInTurn(a, b, a);
   for (const device of [a, b]) {
     expect(await device.notes()).toEqual(['Later']);
-    expect((await device.kept()).map(each => each.product.note)).toEqual(kept);
+    expect((await device.replaced()).map(each => each.product.note)).toEqual(replaced);
   }
 });
 
@@ -82,7 +82,7 @@ describe('a restored version with another photo does not replace the real one un
   async function expectOffered(cloud, fresh) {
     fresh.link.signIn(cloud);
     await fresh.sync();
-    expect((await fresh.kept()).map(({ product }) => fresh.labelOf(product.photo))).toContain(
+    expect((await fresh.replaced()).map(({ product }) => fresh.labelOf(product.photo))).toContain(
       'new',
     );
   }
@@ -119,7 +119,7 @@ test.each([[undefined], [{}], ['text'], [{ 'not a writer': 1 }], [{ far: 2 ** 53
     fresh.link.signIn(cloud);
     await syncInTurn(fresh, a);
     expect([a.status(), await a.notes()]).toEqual(['synced', ['Changed']]);
-    expect(await a.kept()).toMatchObject([{ product: { note: 'First' } }]);
+    expect(await a.replaced()).toMatchObject([{ product: { note: 'First' } }]);
   },
 );
 

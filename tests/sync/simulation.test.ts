@@ -35,7 +35,7 @@ test.each(ranges)('three devices converge and lose nothing, seeds %i to %i', asy
       'crash',
       'edit',
       'expired photo',
-      'kept edit',
+      'replaced version',
       'replaced phone',
       'restore',
     ]);

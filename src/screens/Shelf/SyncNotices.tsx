@@ -12,7 +12,7 @@ import type { Account } from '@/utils/device/cloud/types';
 import { useStrings } from '@/utils/i18n/strings';
 import { UploadQuestion } from '../shared/UploadQuestion';
 import { useCloudName } from '../shared/useCloudName';
-import { KeptEditsNotice } from './KeptEdits/KeptEditsNotice';
+import { ReplacedVersionsNotice } from './ReplacedVersions/ReplacedVersionsNotice';
 
 function Problem(): ReactElement | null {
   const t = useStrings();
@@ -92,7 +92,7 @@ export function SyncNotices(): ReactElement {
     <>
       <Problem />
       <Arriving />
-      <KeptEditsNotice />
+      <ReplacedVersionsNotice />
     </>
   );
 }

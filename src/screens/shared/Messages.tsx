@@ -53,12 +53,12 @@ function ConfirmationBar({ message, compact }: { message: Confirmation; compact?
   );
 }
 
-function offerText(offer: Offer, { messages, keptEdits }: Strings): string {
+function offerText(offer: Offer, { messages, replacedVersions }: Strings): string {
   if (offer.kind === 'chosen') {
     const { conflicts } = offer;
-    if (conflicts.length !== 1) return keptEdits.chosenForAll(conflicts.length);
+    if (conflicts.length !== 1) return replacedVersions.chosenForAll(conflicts.length);
     const named = versionsOf(conflicts[0]!).find(version => version.content);
-    return keptEdits.chosen(shortName(named?.content?.name ?? ''));
+    return replacedVersions.chosen(shortName(named?.content?.name ?? ''));
   }
   const name = shortName(offer.product.name);
   return offer.kind === 'deleted' ? messages.deleted(name) : messages.linked(name, offer.barcode);

@@ -2,7 +2,7 @@ import type { UndoRefusal } from '@/store/messages/undo';
 import type { Failure } from '@/utils/domain/failure';
 import type { Strings } from '@/utils/i18n/strings';
 
-/** Why Undo, or Restore on a kept edit, changed nothing. Null if it did not fail. */
+/** Why Undo, or the choice of a version, changed nothing. Null if it did not fail. */
 export function putBackProblem(
   { failure, result }: { failure: Failure | undefined; result: UndoRefusal | void },
   t: Strings,

@@ -1,5 +1,5 @@
 import type { SagaGenerator } from 'typed-redux-saga';
-import { loadConflictCount } from '../keptEdits/conflicts';
+import { loadConflictCount } from '../replacedVersions/conflicts';
 import { countProducts } from '../products/productsSql';
 import { readDb, wait } from '../services';
 import { catchUp } from '../sync/catchUp';

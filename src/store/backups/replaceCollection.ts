@@ -15,15 +15,17 @@ const bare = ({ ancestry, ...product }: BackedUpProduct): Product => product;
  */
 export async function replaceCollection(
   { begin }: JobContext,
-  { sql, restore, keep }: CollectionWriter,
+  { sql, restore, keepAsReplaced }: CollectionWriter,
   plan: RestorePlan,
   backedUp: readonly BackedUpProduct[],
 ): Promise<void> {
   const onProgress = begin('replacing');
-  // A product that has changed since the safety backup is not in it, so it becomes a kept edit.
+  // A product that has changed since the safety backup is not in it, so she is asked about it.
   const backedUpById = new Map(backedUp.map(product => [product.id, bare(product)]));
   await forEachPage(sql, products =>
-    keep(products.map(bare).filter(product => !isEqual(product, backedUpById.get(product.id)))),
+    keepAsReplaced(
+      products.map(bare).filter(product => !isEqual(product, backedUpById.get(product.id))),
+    ),
   );
 
   const otherIds = (await readAllIds(sql)).filter(id => !plan.edits.has(id));

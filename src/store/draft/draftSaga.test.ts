@@ -3,7 +3,7 @@ import { someFields } from '@tests/support/products';
 import { launchApp } from '@tests/support/testApp';
 import { movedToTry, photoNames } from '@/utils/domain/product';
 import { photoPath } from '../photos/paths';
-import { loadAllConflicts } from '../keptEdits/conflicts';
+import { loadAllConflicts } from '../replacedVersions/conflicts';
 import { changeCollection } from '../products/changeCollection';
 import { deleteProduct } from '../products/productTasks';
 import { prepareFraming } from './draftPhoto';
@@ -25,8 +25,8 @@ const keptNames = app =>
   kept(app)
     .map(draft => draft.fields.name)
     .sort();
-const keptEdits = async app =>
-  (await app.run(loadAllConflicts)).flatMap(each => each.kept.map(edit => edit.content));
+const replacedVersions = async app =>
+  (await app.run(loadAllConflicts)).flatMap(each => each.replaced.map(edit => edit.content));
 const photoFiles = app => [...app.disk.keys()].filter(path => path.endsWith('.jpg'));
 
 async function restart(app) {
@@ -240,7 +240,7 @@ test('deleting a product takes its draft, and Undo brings that back with its pho
   expect(photoFiles(last)).toHaveLength(2);
 });
 
-describe('a kept edit of a product that has changed since', () => {
+describe('a kept draft of a product that has changed since', () => {
   async function keptThenChanged(typed, change, status = 'reviewed') {
     const first = await launchApp();
     const id = await first.add({ status, note: 'First' });
@@ -258,13 +258,13 @@ describe('a kept edit of a product that has changed since', () => {
   test('changes only the fields that she changed', async () => {
     const app = await keptThenChanged({ note: 'Mine' }, { rating: 1 });
     expect(await app.products()).toMatchObject([{ note: 'Mine', rating: 1 }]);
-    expect(await keptEdits(app)).toEqual([]);
+    expect(await replacedVersions(app)).toEqual([]);
   });
 
   test('wins a field that both changed, and the other edit is kept', async () => {
     const app = await keptThenChanged({ note: 'Mine' }, { note: 'Theirs' });
     expect(await app.products()).toMatchObject([{ note: 'Mine' }]);
-    expect(await keptEdits(app)).toMatchObject([{ note: 'Theirs' }]);
+    expect(await replacedVersions(app)).toMatchObject([{ note: 'Theirs' }]);
   });
 
   test('does not take a product that has been rated back to To try', async () => {

@@ -28,7 +28,7 @@ type Invalid = { kind: 'invalid'; problems: DraftProblems; existing?: Product };
 export type SaveResult = { kind: 'saved' } | Invalid | Refusal;
 
 async function store(
-  { sql, edit, keep }: CollectionWriter,
+  { sql, edit, keepAsReplaced }: CollectionWriter,
   opened: Draft,
   now: number,
 ): Promise<Extract<Message, { kind: 'saved' }> | Invalid> {
@@ -43,7 +43,7 @@ async function store(
   // In the same transaction, so that no restart offers a draft that has been saved.
   await deleteDrafts(sql, [id]);
   if (!current || !isEqual(content, contentOf(current))) {
-    if (current && overwritesEdit(draft, content, current)) await keep([current]);
+    if (current && overwritesEdit(draft, content, current)) await keepAsReplaced([current]);
     // The free limit does not apply to a product that was deleted while she was editing it.
     await edit([{ id, content }], draft.base ? Infinity : undefined);
   }

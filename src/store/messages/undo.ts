@@ -5,7 +5,7 @@ import type { Product } from '@/utils/domain/product';
 import { contentOf } from '@/utils/domain/product';
 import { editOf } from '@/utils/domain/sync/record';
 import { keptDraftsLoaded } from '../draft/draftSlice';
-import { undoChoices } from '../keptEdits/chooseVersions';
+import { undoChoices } from '../replacedVersions/chooseVersions';
 import { editCollection } from '../products/changeCollection';
 import type { Refusal } from '../products/editRules';
 import { readProduct } from '../products/productsSql';
@@ -19,10 +19,10 @@ function* undelete(product: Product): SagaGenerator<Refusal | void> {
     message.kind === 'deleted' ? message.productCount : 0,
   );
   const freeLimit = Math.max(FREE_PRODUCT_LIMIT, ...earlierCounts);
-  return yield* editCollection(async ({ sql, edit, keep }) => {
+  return yield* editCollection(async ({ sql, edit, keepAsReplaced }) => {
     // An edit from another device may have brought it back meanwhile. She can then choose.
     const current = await readProduct(sql, product.id);
-    if (current) await keep([current]);
+    if (current) await keepAsReplaced([current]);
     await edit([editOf(product)], freeLimit);
   });
 }

@@ -25,7 +25,7 @@ async function appWithFiles(...names) {
 }
 
 describe('the sweep', () => {
-  test('takes only what no product, kept edit, draft, Undo or hold uses', async () => {
+  test('takes only what no product, replaced version, draft, Undo or hold uses', async () => {
     const used = [
       'deleted.jpg',
       'draft.jpg',
@@ -42,7 +42,9 @@ describe('the sweep', () => {
       { photo: photoOf('deleted') },
     ]);
     const [product] = await app.products();
-    await app.run(changeCollection, ({ keep }) => keep([{ ...product, photo: photoOf('kept') }]));
+    await app.run(changeCollection, ({ keepAsReplaced }) =>
+      keepAsReplaced([{ ...product, photo: photoOf('kept') }]),
+    );
     await app.run(deleteProduct, deletedId);
     await app.draft({ photo: photoOf('draft') });
 

@@ -10,14 +10,14 @@ import { oneOffWriter } from '@/utils/domain/sync/merge';
 import type { Edit, ProductRecord } from '@/utils/domain/sync/record';
 import { editOf, photosOf } from '@/utils/domain/sync/record';
 import { stampEdit, stampRestore } from '@/utils/domain/sync/stamp';
-import { addKeptEdits } from '../keptEdits/keptEditsSql';
+import { addReplacedVersions } from '../replacedVersions/replacedVersionsSql';
 import { services, wait } from '../services';
 import type { Refusal } from './editRules';
 import { checkEdits, EditRefused } from './editRules';
 import { collectionChanged } from './productsSlice';
 import type { Origin } from './recordsSql';
 import type { Before, StoredVersion } from './storeVersions';
-import { changesKeptEdits, hasWon, storeVersions } from './storeVersions';
+import { changesReplacedVersions, hasWon, storeVersions } from './storeVersions';
 
 export interface CollectionWriter {
   sql: Sql;
@@ -31,13 +31,13 @@ export interface CollectionWriter {
   /** Merges versions from the cloud. */
   accept: (records: readonly ProductRecord[]) => Promise<StoredVersion[]>;
   /** Call it before an edit that overwrites these products unseen, to have this device ask her. */
-  keep: (products: readonly Product[]) => Promise<void>;
+  keepAsReplaced: (products: readonly Product[]) => Promise<void>;
 }
 
 /**
- * The only way that products and kept edits change: save, delete, Undo, sync and restore all come
- * through here. Memory is updated, and replaced photos removed, only after the commit. So never
- * cancel it.
+ * The way that products and replaced versions change in an open database: save, delete, Undo, sync
+ * and restore all come through here. Memory is updated, and unused photos removed, only after the
+ * commit. So never cancel it.
  */
 export function* changeCollection<T>(
   work: (writer: CollectionWriter) => Promise<T>,
@@ -56,9 +56,9 @@ export function* changeCollection<T>(
     const [writer, now] = [await writerId.read(), device.now()];
     madeHere = true;
     const stamp = origin === 'restore' ? stampRestore : stampEdit;
-    // A kept edit may be this writer's own, and only her choice may settle it.
-    const stamped = (edit: Edit, { current, keptBefore }: Before) =>
-      stamp(edit, current, keptBefore.length > 0 ? oneOff() : writer, now);
+    // A replaced version may be this writer's own, and only her choice may settle it.
+    const stamped = (edit: Edit, { current, replacedBefore }: Before) =>
+      stamp(edit, current, replacedBefore.length > 0 ? oneOff() : writer, now);
     return noted(await storeVersions(sql, edits, origin, stamped));
   }
 
@@ -69,8 +69,8 @@ export function* changeCollection<T>(
     },
     restore: async edits => void (await storeStamped(sql, edits, 'restore')),
     accept: async records => noted(await storeVersions(sql, records, 'cloud', record => record)),
-    keep: products =>
-      addKeptEdits(
+    keepAsReplaced: products =>
+      addReplacedVersions(
         sql,
         products.map(each => stampEdit(editOf(each), undefined, oneOff(), device.now())),
       ),
@@ -78,7 +78,7 @@ export function* changeCollection<T>(
 
   const result = yield* wait(db.write(sql => work(writerFor(sql))));
 
-  const changed = batches.flat().filter(each => hasWon(each) || changesKeptEdits(each));
+  const changed = batches.flat().filter(each => hasWon(each) || changesReplacedVersions(each));
   if (changed.length > 0) {
     const winners = changed.filter(hasWon).map(each => each.incoming);
     const records = Object.values(keyBy(winners, record => record.id));
@@ -89,8 +89,8 @@ export function* changeCollection<T>(
         madeHere,
       }),
     );
-    const replaced = changed.flatMap(each => compact([each.current, ...each.keptBefore]));
-    void photos.removeUnused(photosOf(replaced));
+    const earlier = changed.flatMap(each => compact([each.current, ...each.replacedBefore]));
+    void photos.removeUnused(photosOf(earlier));
   }
   return result;
 }

@@ -173,7 +173,7 @@ describe('the migration', () => {
     expect(await inEitherShelf('保湿')).toEqual(['[保湿] 💄']);
     expect(await inEitherShelf('too-warm')).toEqual(['[Too warm]']);
     expect(await inEitherShelf('💄')).toEqual(['保湿 [💄]']);
-    // A kept edit's note is not a product's.
+    // A replaced version's note is not a product's.
     expect(await inEitherShelf('winter')).toEqual([]);
   });
 

@@ -11,7 +11,7 @@ import { isDamage, mayBeDamage } from '../db/damage';
 import { migrate } from '../db/migrate';
 import { inTransaction } from '../db/statements';
 import { IS_DRAFT, writeDrafts } from '../draft/draftsSql';
-import { addKeptEdits } from '../keptEdits/keptEditsSql';
+import { addReplacedVersions } from '../replacedVersions/replacedVersionsSql';
 import { inBatches } from '../pacing';
 import { writeRecords } from '../products/recordsSql';
 import { knownMarkers } from '../sync/syncStateSql';
@@ -21,7 +21,7 @@ import {
   isWhole,
   rescuedContent,
   rescuedDelete,
-  rescuedKeptContent,
+  rescuedReplacedContent,
   rescuedRecord,
   stampOfDamaged,
 } from './rescuedRows';
@@ -30,7 +30,7 @@ import {
 export interface Rescue {
   products: ProductRecord[];
   deletes: ProductRecord[];
-  keptEdits: ProductRecord[];
+  replacedVersions: ProductRecord[];
   drafts: KeptDraft[];
   /** Without them, the new database would upload to any account without asking. */
   markers: string[] | null;
@@ -71,27 +71,30 @@ export async function readRescue(sql: Sql, device: Device): Promise<Rescue> {
   const products = await readableProducts(query, device);
   // Before version 6 there is no such column, and a delete looks like a product that cannot be read.
   const deletes = await readableEnds(query, { table: 'versions', key: 'id', where: 'is_deleted' });
-  const keptEdits = (await readableRows(query, 'kept_edits')).flatMap(row => {
-    const content = rescuedKeptContent(row);
+  const replacedVersions = (await readableRows(query, 'kept_edits')).flatMap(row => {
+    const content = rescuedReplacedContent(row);
     return content ? rescuedRecord(row, content, device) : [];
   });
   const drafts = await readableEnds(query, { table: 'settings', key: 'key', where: IS_DRAFT });
   const markers = await orNull(knownMarkers.read(sql));
 
   if (errors.length > 0) device.errors.report('rescue', errors[0]);
-  // A kept edit takes the place of a product that cannot be read.
-  const records = uniqBy([...products, ...deletes.flatMap(rescuedDelete), ...keptEdits], 'id');
+  // A replaced version takes the place of a product that cannot be read.
+  const records = uniqBy(
+    [...products, ...deletes.flatMap(rescuedDelete), ...replacedVersions],
+    'id',
+  );
   return {
     products: records.filter(record => record.content),
     deletes: records.filter(record => !record.content),
-    keptEdits: difference(keptEdits, records),
+    replacedVersions: difference(replacedVersions, records),
     drafts: drafts.flatMap(row => decodeDraft(String(row.value)) ?? []),
     markers: v.is(v.array(v.string()), markers) ? markers : null,
   };
 }
 
 export async function writeRescue(sql: Sql, rescue: Rescue): Promise<void> {
-  const { products, deletes, keptEdits, drafts, markers } = rescue;
+  const { products, deletes, replacedVersions, drafts, markers } = rescue;
   await migrate(sql);
   await inTransaction(sql, async () => {
     // An earlier try may have got this far and then failed.
@@ -100,7 +103,7 @@ export async function writeRescue(sql: Sql, rescue: Rescue): Promise<void> {
     );
     for (const { name } of tables) await sql(`DELETE FROM ${name}`);
     await inBatches([...products, ...deletes], batch => writeRecords(sql, batch, 'edit'));
-    await addKeptEdits(sql, keptEdits);
+    await addReplacedVersions(sql, replacedVersions);
     await writeDrafts(sql, drafts);
     await knownMarkers.write(sql, markers);
   });

@@ -62,7 +62,7 @@ export const stampOfDamaged = (version: Row = {}): Row =>
     : { edited_at: version.edited_at ?? version.updated_at };
 
 /** Reads a row of `kept_edits`. */
-export const rescuedKeptContent = (row: Row): ProductContent | null =>
+export const rescuedReplacedContent = (row: Row): ProductContent | null =>
   validOr(null, json(contentSchema), row.content);
 
 /**

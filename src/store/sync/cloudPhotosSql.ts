@@ -59,7 +59,7 @@ export async function queuePhotosOf(sql: Sql, unsent: readonly ProductRecord[]):
   await queuePhotoDownloads(sql, unsent);
 }
 
-/** The queued photos that a product or a kept edit still names. */
+/** The queued photos that a product or a replaced version still names. */
 export function readNeededDownloads(sql: Sql): Promise<string[]> {
   const name = 'photo_downloads.name';
   return namesIn(
@@ -89,7 +89,7 @@ export async function noteMissed(
   );
 }
 
-/** The photos that products and kept edits name. */
+/** The photos that products and replaced versions name. */
 export function readNamedPhotos(sql: Sql): Promise<string[]> {
   return namesIn(sql('SELECT name FROM named_photos WHERE name IS NOT NULL'));
 }
@@ -138,7 +138,7 @@ export async function resetUnusedDays(sql: Sql): Promise<void> {
   await sql('UPDATE cloud_photos SET unused_days = 0 WHERE unused_days > 0');
 }
 
-/** A photo that is due for removal. One that a kept edit or an invalid record names is not. */
+/** A photo that is due for removal, unless a replaced version or an invalid record names it. */
 export async function readPhotoUnusedOver(sql: Sql, days: number): Promise<string | undefined> {
   const [row] = await sql<{ name: string }>(
     `SELECT name FROM cloud_photos WHERE unused_days > ?

@@ -20,7 +20,7 @@ export async function mergeRecords(
 
   await noteHeld(sql, fileName, winners);
   await noteAlsoHeld(sql, fileName, repeatedIds);
-  await queuePhotoDownloads(sql, [...winners, ...merges.flatMap(each => each.kept)]);
+  await queuePhotoDownloads(sql, [...winners, ...merges.flatMap(each => each.replaced)]);
   await keepPreviousPhotos(
     sql,
     won.flatMap(({ incoming, current }) => {

@@ -1,7 +1,7 @@
 import keyBy from 'lodash/keyBy';
 import { compareVersions } from '@/utils/domain/sync/merge';
 import { recordsIn } from './devices';
-import { hasPicture, isPicture, keptOn, photosOf, recordsOn, safetyPhotosOn } from './watch';
+import { hasPicture, isPicture, replacedOn, photosOf, recordsOn, safetyPhotosOn } from './watch';
 
 // Short of 30, since a device may count a few days on which a listing hid the photo's record.
 const FEWEST_UNUSED_DAYS = 25;
@@ -45,7 +45,7 @@ export function createChecks(cloud, devices, fault) {
     }
   }
 
-  function checkSynced(place, records, kept) {
+  function checkSynced(place, records, replaced) {
     const untrue = reason => fault(`Device ${place} says Synced, but ${reason}`);
     for (const { id, updatedAt } of listed[place].flatMap(name => everInCloud.get(name) ?? [])) {
       if (!records.some(each => each.id === id && each.updatedAt >= updatedAt))
@@ -53,7 +53,7 @@ export function createChecks(cloud, devices, fault) {
     }
     for (const { id, updatedAt } of records)
       if (latestOf(id) < updatedAt) untrue(`has not sent ${id}`);
-    for (const name of photosOf([...records, ...kept])) {
+    for (const name of photosOf([...records, ...replaced])) {
       if (!hasPicture(devices[place], name)) untrue(`lacks ${name}`);
     }
     for (const name of photosOf(records)) {
@@ -96,7 +96,7 @@ export function createChecks(cloud, devices, fault) {
     /** Going back must not depend on the cloud's 30 days. */
     checkRestored(place, replaced, version) {
       const held = safetyPhotosOn(devices[place]).flatMap(each => (each.isHeld ? each.name : []));
-      const spared = [...held, ...photosOf([version, ...keptOn(devices[place])])];
+      const spared = [...held, ...photosOf([version, ...replacedOn(devices[place])])];
       for (const name of photosOf(replaced ? [replaced] : [])) {
         if (!spared.includes(name)) fault(`Device ${place} restored over ${name} with no way back`);
       }
@@ -105,10 +105,10 @@ export function createChecks(cloud, devices, fault) {
     async checkAll() {
       checkCloud();
       for (const [place, device] of devices.entries()) {
-        const [records, kept] = [await recordsOn(device), keptOn(device)];
-        if (device.status() === 'synced') checkSynced(place, records, kept);
+        const [records, replaced] = [await recordsOn(device), replacedOn(device)];
+        if (device.status() === 'synced') checkSynced(place, records, replaced);
         const leftOut = safetyPhotosOn(device).flatMap(each => (each.isHeld ? [] : each.name));
-        for (const name of [...photosOf([...records, ...kept]), ...leftOut]) {
+        for (const name of [...photosOf([...records, ...replaced]), ...leftOut]) {
           if (!canBeHad(name) && !mayBeLost(name))
             fault(`Device ${place} names ${name}, which is lost`);
         }

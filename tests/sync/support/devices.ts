@@ -1,5 +1,5 @@
-import { chooseVersions } from '@/store/keptEdits/chooseVersions';
-import { loadAllConflicts } from '@/store/keptEdits/conflicts';
+import { chooseVersions } from '@/store/replacedVersions/chooseVersions';
+import { loadAllConflicts } from '@/store/replacedVersions/conflicts';
 import { photoPath } from '@/store/photos/paths';
 import { deleteProduct } from '@/store/products/productTasks';
 import {
@@ -58,9 +58,9 @@ function withSync(app, link) {
     remove: id => app.run(deleteProduct, id),
     notes: async () => (await app.products()).map(product => product.note).sort(),
     photoFiles: () => [...app.disk.keys()].filter(path => path.startsWith(photoPath(''))),
-    kept: async () =>
-      (await app.run(loadAllConflicts)).flatMap(({ current, kept }) =>
-        kept.map(each => ({ product: productOf(each), current: productOf(current) })),
+    replaced: async () =>
+      (await app.run(loadAllConflicts)).flatMap(({ current, replaced }) =>
+        replaced.map(each => ({ product: productOf(each), current: productOf(current) })),
       ),
     relaunch: async changes => withSync(await app.relaunch(changes), link),
 

@@ -10,7 +10,7 @@ const CLOCK_READS = 1000;
  */
 export function createModel(fault) {
   const writes = [];
-  /** The phones that were replaced, and the kept edits that each was offering at the time. */
+  /** The phones that were replaced, and the versions that each was offering at the time. */
   const replacedPhones = new Map();
   const noteDates = new Map();
 
@@ -29,15 +29,15 @@ export function createModel(fault) {
     if (noteDates.get(content.note) !== (editedAt ?? updatedAt)) fault(`Misdated: ${content.note}`);
   }
 
-  function checkKept(kept, winner) {
-    const { note } = kept.content;
-    checkDate(kept);
-    if (saysTheSame(kept, winner)) fault(`Kept, but no different: ${note}`);
-    const write = find(kept);
+  function checkReplaced(replaced, winner) {
+    const { note } = replaced.content;
+    checkDate(replaced);
+    if (saysTheSame(replaced, winner)) fault(`Kept, but no different: ${note}`);
+    const write = find(replaced);
     if (write && follows(winner, write)) fault(`Asked needlessly: ${note}`);
     // A copy is kept of what arrived after a restore's safety backup, and by the Undo of a choice.
     const overwritesCopy = ({ origin, isUndo, ancestors }) =>
-      (origin === 'restore' || isUndo) && [...ancestors].some(each => saysTheSame(each, kept));
+      (origin === 'restore' || isUndo) && [...ancestors].some(each => saysTheSame(each, replaced));
     if (!write && !writes.some(overwritesCopy)) fault(`Kept for no reason: ${note}`);
   }
 
@@ -67,25 +67,25 @@ export function createModel(fault) {
       checkDate(version);
     },
 
-    noteReplaced: (author, kept) => void replacedPhones.set(author, kept),
+    noteReplaced: (author, replaced) => void replacedPhones.set(author, replaced),
 
-    /** Judges the end of a run: each device's records and kept edits, and all that the cloud ever held. */
+    /** Judges the end of a run: each device's versions, and all that the cloud ever held. */
     checkEnd(devices, everInCloud) {
       // What a replaced phone never sent went with it.
       const sent = writes.filter(write => everInCloud.some(record => isSame(record, write)));
       const wasSent = write => sent.some(each => each === write || follows(each, write));
       const lost = remove(writes, write => replacedPhones.has(write.author) && !wasSent(write));
 
-      for (const { records, kept } of devices) {
+      for (const { records, replaced } of devices) {
         const winners = new Map(records.map(record => [record.id, find(record)]));
         for (const { id, updatedAt } of writes) {
           if (!(winners.get(id)?.updatedAt >= updatedAt)) fault(`The latest did not win: ${id}`);
         }
         records.forEach(checkDate);
-        kept.forEach(each => checkKept(each, winners.get(each.id)));
+        replaced.forEach(each => checkReplaced(each, winners.get(each.id)));
       }
 
-      const offered = [...replacedPhones.values(), ...devices.map(each => each.kept)].flat();
+      const offered = [...replacedPhones.values(), ...devices.map(each => each.replaced)].flat();
       const seenInLostChoices = lost.flatMap(write => write.chosenFrom ?? []);
       const shown = [...devices[0].records, ...offered, ...seenInLostChoices];
       for (const write of writes.filter(each => each.content)) {

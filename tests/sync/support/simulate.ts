@@ -3,8 +3,8 @@ import once from 'lodash/once';
 import { createBackup } from '@/store/backups/backupTasks';
 import { restoreBackup } from '@/store/backups/restoreBackup';
 import { migrate } from '@/store/db/migrate';
-import { chooseVersions } from '@/store/keptEdits/chooseVersions';
-import { loadAllConflicts } from '@/store/keptEdits/conflicts';
+import { chooseVersions } from '@/store/replacedVersions/chooseVersions';
+import { loadAllConflicts } from '@/store/replacedVersions/conflicts';
 import { photoPath } from '@/store/photos/paths';
 import { changeCollection } from '@/store/products/changeCollection';
 import { readRecords } from '@/store/products/recordsSql';
@@ -15,7 +15,7 @@ import { aContent } from '../../support/products';
 import { createChecks } from './checks';
 import { changeNames, DAY, failing, flush, launchDevice, working } from './devices';
 import { createModel } from './model';
-import { hasPicture, keptOn, onWrite, photosOf, recordsOn } from './watch';
+import { hasPicture, replacedOn, onWrite, photosOf, recordsOn } from './watch';
 import { badWeather, createRandom } from './weather';
 
 const STEPS = 50;
@@ -123,7 +123,7 @@ export async function simulate(seed) {
   /** A new phone has only what the cloud gives it, or a backup that she restores before connecting. */
   async function replacePhone(place) {
     const old = devices[place];
-    model.noteReplaced(old.link, keptOn(old));
+    model.noteReplaced(old.link, replacedOn(old));
     checks.noteReplaced(place);
     old.stop();
     const link = Object.assign(createCloudLink(cloud), { intercept: old.link.intercept });
@@ -292,21 +292,21 @@ export async function simulate(seed) {
   const everyone = [...devices, await launch()];
   const ends = [];
   for (const [place, device] of everyone.entries()) {
-    const [records, kept] = [await recordsOn(device), keptOn(device)];
-    ends.push({ records, kept });
+    const [records, replaced] = [await recordsOn(device), replacedOn(device)];
+    ends.push({ records, replaced });
     const found = [];
     const lacks = name => !hasPicture(device, name);
     const isLostForGood = name => checks.mayBeLost(name) && !checks.canBeHad(name);
     const lacking = [
       ...photosOf(records).filter(name => lacks(name) && !isLostForGood(name)),
-      ...photosOf(kept).filter(name => lacks(name) && !checks.mayBeLost(name)),
+      ...photosOf(replaced).filter(name => lacks(name) && !checks.mayBeLost(name)),
     ];
-    const status = photosOf([...records, ...kept]).some(lacks) ? 'syncing' : 'synced';
+    const status = photosOf([...records, ...replaced]).some(lacks) ? 'syncing' : 'synced';
     if (device.status() !== status) found.push(`Ended ${device.status()}`);
     if (!isEqual(records, ends[0].records)) found.push('Differs from the first device');
     found.push(...lacking.map(name => `Lacks ${name}`));
     found.forEach(fault => faults.add(`Device ${place}: ${fault}`));
-    if (kept.length > 0) happened.add('kept edit');
+    if (replaced.length > 0) happened.add('replaced version');
   }
   model.checkEnd(ends, checks.everInCloud());
   if (checks.expired.size > 0) happened.add('expired photo');

@@ -11,7 +11,7 @@ const sqlOf = device => async (statement, values) => device.sqlite.execute(state
 
 export const recordsOn = device => selectRecords(sqlOf(device), 'ORDER BY id');
 
-export const keptOn = device =>
+export const replacedOn = device =>
   device.sqlite
     .execute(
       'SELECT id, updated_at AS updatedAt, edited_at AS editedAt, ancestry, content FROM kept_edits',

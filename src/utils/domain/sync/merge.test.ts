@@ -44,8 +44,8 @@ const version = (ancestry, note, fields = {}) => ({
 
 test('the same change made on two devices leaves nothing to keep', () => {
   const current = version({ a: 1 }, 'Same', { reviewedAt: 1 });
-  expect(merge(current, version({ b: 2 }, 'Same', { reviewedAt: 2 }), []).kept).toEqual([]);
-  expect(merge(current, version({ b: 2 }, 'Other'), []).kept).toEqual([current]);
+  expect(merge(current, version({ b: 2 }, 'Same', { reviewedAt: 2 }), []).replaced).toEqual([]);
+  expect(merge(current, version({ b: 2 }, 'Other'), []).replaced).toEqual([current]);
 });
 
 test('only the last of the versions that lost is kept, in whatever order they arrive', () => {
@@ -53,12 +53,12 @@ test('only the last of the versions that lost is kept, in whatever order they ar
   const all = [first, second, second, version({ b: 3 }, null), version({ c: 4 }, 'Winner')];
   fc.assert(
     fc.property(fc.shuffledSubarray(all, { minLength: all.length }), records => {
-      let [current, kept] = [undefined, []];
+      let [current, replaced] = [undefined, []];
       for (const incoming of records) {
-        const merged = merge(current, incoming, kept);
-        [current, kept] = [merged.winner === 'incoming' ? incoming : current, merged.kept];
+        const merged = merge(current, incoming, replaced);
+        [current, replaced] = [merged.winner === 'incoming' ? incoming : current, merged.replaced];
       }
-      expect([current.content.note, kept]).toEqual(['Winner', [second]]);
+      expect([current.content.note, replaced]).toEqual(['Winner', [second]]);
     }),
     { seed: 1 },
   );
@@ -66,5 +66,5 @@ test('only the last of the versions that lost is kept, in whatever order they ar
 
 test('a record whose date an earlier release has dropped is the same version', () => {
   const record = version({ a: 2 }, 'Restored');
-  expect(merge({ ...record, editedAt: 1 }, record, [])).toEqual({ winner: 'same', kept: [] });
+  expect(merge({ ...record, editedAt: 1 }, record, [])).toEqual({ winner: 'same', replaced: [] });
 });

@@ -3,19 +3,22 @@ import uniqWith from 'lodash/uniqWith';
 import type { ProductContent } from '../product';
 import type { ProductRecord } from './record';
 
-/** A product that has kept edits: versions that were overwritten unseen. */
+/** A product that has replaced versions: versions that were overwritten unseen. */
 export interface Conflict {
   current: ProductRecord;
   /** The latest first. */
-  kept: ProductRecord[];
+  replaced: ProductRecord[];
 }
 
-export const versionsOf = ({ current, kept }: Conflict): ProductRecord[] => [current, ...kept];
+export const versionsOf = ({ current, replaced }: Conflict): ProductRecord[] => [
+  current,
+  ...replaced,
+];
 
 export interface Merge {
   winner: 'incoming' | 'current' | 'same';
-  /** The product's kept edits from now on. */
-  kept: ProductRecord[];
+  /** The product's replaced versions from now on. */
+  replaced: ProductRecord[];
 }
 
 /** Text that is equal for equal values, whatever the order of their keys. */
@@ -62,18 +65,18 @@ export const saysTheSame = (a: ProductRecord, b: ProductRecord): boolean =>
 export function merge(
   current: ProductRecord | undefined,
   incoming: ProductRecord,
-  kept: readonly ProductRecord[],
+  replaced: readonly ProductRecord[],
 ): Merge {
   const order = current ? compareVersions(incoming, current) : 1;
-  if (order === 0) return { winner: 'same', kept: [...kept] };
+  if (order === 0) return { winner: 'same', replaced: [...replaced] };
   const winner = current && order < 0 ? current : incoming;
   const versions = uniqWith(
-    [...kept, incoming, current ?? incoming],
+    [...replaced, incoming, current ?? incoming],
     (a, b) => compareVersions(a, b) === 0,
   );
   return {
     winner: winner === incoming ? 'incoming' : 'current',
-    kept: versions.filter(
+    replaced: versions.filter(
       version =>
         version.content &&
         !versions.some(other => buildsOn(other, version)) &&

@@ -2,7 +2,7 @@ export * from './backups';
 export * from './core';
 export * from './detail';
 export * from './editor';
-export * from './keptEdits';
+export * from './replacedVersions';
 export * from './messages';
 export * from './more';
 export * from './photos';

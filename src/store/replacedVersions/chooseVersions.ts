@@ -17,7 +17,7 @@ export interface Choice {
   version: ProductRecord;
 }
 
-const again = (version: ProductRecord) => ({
+const editThatBringsBack = (version: ProductRecord) => ({
   id: version.id,
   content: version.content,
   editedAt: dateOf(version),
@@ -32,7 +32,7 @@ export function* chooseVersions(choices: readonly Choice[]): SagaGenerator<Refus
     const refusal = yield* editCollection(({ edit }) =>
       edit(
         choices.map(({ conflict, version }) => ({
-          ...again(version),
+          ...editThatBringsBack(version),
           chosenFrom: versionsOf(conflict),
         })),
       ),
@@ -46,16 +46,16 @@ export function* chooseVersions(choices: readonly Choice[]): SagaGenerator<Refus
 
 /** Puts back the versions that were current, and has this device ask again about the others. */
 export function undoChoices(conflicts: readonly Conflict[]): SagaGenerator<Refusal | void> {
-  return editCollection(async ({ sql, edit, keep }) => {
+  return editCollection(async ({ sql, edit, keepAsReplaced }) => {
     // A product may have changed since she chose, and that change must not be lost either.
     const latest = await readRecords(
       sql,
       conflicts.map(({ current }) => current.id),
     );
-    const others = conflicts.flatMap(({ current, kept }) =>
-      uniqWith([...kept, latest.get(current.id) ?? current], saysTheSame),
+    const others = conflicts.flatMap(({ current, replaced }) =>
+      uniqWith([...replaced, latest.get(current.id) ?? current], saysTheSame),
     );
-    await keep(others.flatMap(version => productOf(version) ?? []));
-    await edit(conflicts.map(({ current }) => again(current)));
+    await keepAsReplaced(others.flatMap(version => productOf(version) ?? []));
+    await edit(conflicts.map(({ current }) => editThatBringsBack(current)));
   });
 }

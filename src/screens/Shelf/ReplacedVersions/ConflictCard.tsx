@@ -6,7 +6,7 @@ import { Notice } from '@/components/Notice';
 import { Text } from '@/components/Text';
 import { makeStyles, radius, size, space } from '@/components/theme';
 import { useTask } from '@/store/hooks';
-import { chooseVersions } from '@/store/keptEdits/chooseVersions';
+import { chooseVersions } from '@/store/replacedVersions/chooseVersions';
 import type { Conflict } from '@/utils/domain/sync/merge';
 import { saysTheSame } from '@/utils/domain/sync/merge';
 import { dateOf } from '@/utils/domain/sync/record';
@@ -20,7 +20,7 @@ export function ConflictCard({ conflict }: { conflict: Conflict }): ReactElement
   const styles = useStyles();
   const choosing = useTask(chooseVersions);
   const problem = putBackProblem(choosing, t);
-  const versions = [conflict.current, ...uniqWith(conflict.kept, saysTheSame)];
+  const versions = [conflict.current, ...uniqWith(conflict.replaced, saysTheSame)];
   const contents = versions.flatMap(version => version.content ?? []);
   const { name } = contents[0]!;
   return (
@@ -32,7 +32,7 @@ export function ConflictCard({ conflict }: { conflict: Conflict }): ReactElement
         {versions.map((version, place) => {
           const { content } = version;
           const state = place > 0 ? 'replaced' : content ? 'current' : 'deleted';
-          const title = `${t.keptEdits.states[state]} · ${t.format.dateTime(dateOf(version))}`;
+          const title = `${t.replacedVersions.states[state]} · ${t.format.dateTime(dateOf(version))}`;
           return (
             <View key={place} role="group" aria-label={title} style={styles.version}>
               <Text variant="label">{title}</Text>
@@ -40,7 +40,7 @@ export function ConflictCard({ conflict }: { conflict: Conflict }): ReactElement
               <Button
                 kind="tonal"
                 style={styles.choice}
-                label={content ? t.keptEdits.choose : t.keptEdits.leaveDeleted}
+                label={content ? t.replacedVersions.choose : t.replacedVersions.leaveDeleted}
                 onPress={() => choosing.start([{ conflict, version }])}
               />
             </View>

@@ -4,7 +4,7 @@ import type { ProductContent } from '@/utils/domain/product';
 import type { Ancestry, ProductRecord } from '@/utils/domain/sync/record';
 import { LIST, upsert } from '../db/statements';
 
-interface KeptRow {
+interface ReplacedRow {
   id: string;
   updatedAt: number;
   editedAt: number | null;
@@ -12,12 +12,12 @@ interface KeptRow {
   content: string;
 }
 
-/** The kept edits of those of these products that have any, the latest first. */
-export async function readKeptEdits(
+/** The replaced versions of those of these products that have any, the latest first. */
+export async function readReplacedVersions(
   sql: Sql,
   ids: readonly string[],
 ): Promise<Map<string, ProductRecord[]>> {
-  const rows = await sql<KeptRow>(
+  const rows = await sql<ReplacedRow>(
     `SELECT id, updated_at AS updatedAt, edited_at AS editedAt, ancestry, content
      FROM kept_edits WHERE id IN ${LIST} ORDER BY coalesce(edited_at, updated_at) DESC, key`,
     [JSON.stringify(ids)],
@@ -31,7 +31,7 @@ export async function readKeptEdits(
   return new Map(Object.entries(groupBy(records, record => record.id)));
 }
 
-export function addKeptEdits(sql: Sql, records: readonly ProductRecord[]): Promise<void> {
+export function addReplacedVersions(sql: Sql, records: readonly ProductRecord[]): Promise<void> {
   return upsert(
     sql,
     'kept_edits',
@@ -47,11 +47,11 @@ export function addKeptEdits(sql: Sql, records: readonly ProductRecord[]): Promi
   );
 }
 
-export async function deleteKeptEdits(sql: Sql, ids: readonly string[]): Promise<void> {
+export async function deleteReplacedVersions(sql: Sql, ids: readonly string[]): Promise<void> {
   await sql(`DELETE FROM kept_edits WHERE id IN ${LIST}`, [JSON.stringify(ids)]);
 }
 
-/** The ids of the products that have kept edits, the latest edit first. */
+/** The ids of the products that have replaced versions, the latest edit first. */
 export async function readConflictIds(sql: Sql, limit: number, offset: number): Promise<string[]> {
   const rows = await sql<{ id: string }>(
     `SELECT id FROM kept_edits GROUP BY id

@@ -1,7 +1,7 @@
 import { common } from './core';
 import { number } from './number';
 
-export const keptEdits = {
+export const replacedVersions = {
   notice: (count: number) =>
     `${common.products(count)} ${count === 1 ? 'has' : 'have'} more than one version.`,
   review: 'Review',

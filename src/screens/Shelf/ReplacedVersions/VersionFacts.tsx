@@ -26,13 +26,13 @@ const inWords = (content: ProductContent, t: Strings): Wording => ({
 });
 
 function VersionPhoto({ content: { photo, categoryKey } }: { content: ProductContent }) {
-  const { keptEdits } = useStrings();
+  const { replacedVersions } = useStrings();
   const largeText = useLargeText();
   const name = photo?.cropped ?? null;
   if (usePhoto(name, 'thumbnail').status === 'missing') {
     return (
       <Text variant="caption" color="muted" style={!largeText && styles.noPhoto}>
-        {name ? keptEdits.photoNotHere : keptEdits.noPhoto}
+        {name ? replacedVersions.photoNotHere : replacedVersions.noPhoto}
       </Text>
     );
   }
@@ -42,7 +42,7 @@ function VersionPhoto({ content: { photo, categoryKey } }: { content: ProductCon
       categoryKey={categoryKey}
       width={size.thumbnail}
       quality="thumbnail"
-      label={keptEdits.photo}
+      label={replacedVersions.photo}
     />
   );
 }
@@ -71,7 +71,7 @@ export function VersionFacts({ content, all }: Props): ReactElement {
             <Text variant="overline" color="muted">
               {words[field].label}
             </Text>
-            <Text>{words[field].value || t.keptEdits.none}</Text>
+            <Text>{words[field].value || t.replacedVersions.none}</Text>
           </View>
         ))}
       </View>

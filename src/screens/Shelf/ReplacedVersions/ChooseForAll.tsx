@@ -5,8 +5,8 @@ import { Button } from '@/components/Button';
 import { Notice } from '@/components/Notice';
 import { space } from '@/components/theme';
 import { useRead, useTask } from '@/store/hooks';
-import { chooseVersions } from '@/store/keptEdits/chooseVersions';
-import { loadAllConflicts } from '@/store/keptEdits/conflicts';
+import { chooseVersions } from '@/store/replacedVersions/chooseVersions';
+import { loadAllConflicts } from '@/store/replacedVersions/conflicts';
 import { useStrings } from '@/utils/i18n/strings';
 import { putBackProblem } from '../../shared/putBackProblem';
 
@@ -24,16 +24,16 @@ function Confirmation({ side, onClose }: { side: Side; onClose: () => void }) {
     choosing.start(
       conflicts.map(conflict => ({
         conflict,
-        version: side === 'current' ? conflict.current : conflict.kept[0]!,
+        version: side === 'current' ? conflict.current : conflict.replaced[0]!,
       })),
     );
   return (
     <Notice
       tone={problem ? 'error' : 'info'}
-      message={problem ?? t.keptEdits.confirmAll(conflicts.length)[side]}
+      message={problem ?? t.replacedVersions.confirmAll(conflicts.length)[side]}
     >
       <Button kind="plain" label={t.common.cancel} onPress={onClose} />
-      <Button label={t.keptEdits.all[side]} busy={choosing.running} onPress={choose} />
+      <Button label={t.replacedVersions.all[side]} busy={choosing.running} onPress={choose} />
     </Notice>
   );
 }
@@ -49,7 +49,7 @@ export function ChooseForAll(): ReactElement {
         <Button
           key={side}
           kind="plain"
-          label={t.keptEdits.all[side]}
+          label={t.replacedVersions.all[side]}
           onPress={() => setAsked(side)}
         />
       ))}

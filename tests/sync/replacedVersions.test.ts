@@ -1,5 +1,5 @@
-import { chooseVersions } from '@/store/keptEdits/chooseVersions';
-import { loadAllConflicts } from '@/store/keptEdits/conflicts';
+import { chooseVersions } from '@/store/replacedVersions/chooseVersions';
+import { loadAllConflicts } from '@/store/replacedVersions/conflicts';
 import { messagesCleared } from '@/store/messages/messagesSlice';
 import { aPair, DAY, launchDevice, syncInTurn } from './support/devices';
 
@@ -11,7 +11,7 @@ async function versionsOn(device) {
   const told = ({ note, photo }) => [note, photo && device.labelOf(photo)];
   return {
     current: (await device.products()).map(told),
-    kept: (await device.kept()).map(edit => told(edit.product)),
+    replaced: (await device.replaced()).map(edit => told(edit.product)),
   };
 }
 
@@ -41,7 +41,7 @@ test('a note is offered back after the phone that wrote it has been replaced', a
   await syncInTurn(tablet, newPhone);
 
   for (const device of [tablet, newPhone]) {
-    expect(await device.kept()).toMatchObject([
+    expect(await device.replaced()).toMatchObject([
       { product: { note: 'A long note' }, current: { note: 'First', rating: 1 } },
     ]);
   }
@@ -49,7 +49,7 @@ test('a note is offered back after the phone that wrote it has been replaced', a
 
 test.each([EARLIER, LATER])('choosing “%s” ends the question on every device', async (...told) => {
   const { cloud, a, b } = await afterLosingTo(anEdit);
-  const [{ product, current }] = await b.kept();
+  const [{ product, current }] = await b.replaced();
   const repeated = new Map(cloud.changes);
   await b.choose(told[0]);
   await syncInTurn(b, a);
@@ -57,7 +57,7 @@ test.each([EARLIER, LATER])('choosing “%s” ends the question on every device
   await syncInTurn(a, b);
 
   for (const device of [a, b, await launchDevice(cloud)]) {
-    expect(await versionsOn(device)).toEqual({ current: [told], kept: [] });
+    expect(await versionsOn(device)).toEqual({ current: [told], replaced: [] });
     // The version keeps its own date.
     expect([product, current]).toContainEqual((await device.products())[0]);
   }
@@ -68,7 +68,7 @@ test('another edit is no answer, even on the device whose edit lost', async () =
   a.clock.advance(DAY);
   await a.edit(id, { rating: 1 });
   await syncInTurn(a, b);
-  for (const device of [a, b]) expect((await versionsOn(device)).kept).toEqual([EARLIER]);
+  for (const device of [a, b]) expect((await versionsOn(device)).replaced).toEqual([EARLIER]);
 });
 
 test('a choice does not cover a version that arrived after she was asked', async () => {
@@ -77,13 +77,13 @@ test('a choice does not cover a version that arrived after she was asked', async
   await b.edit(id, { note: 'Since', photo: null });
   await syncInTurn(b, a);
 
-  await a.run(chooseVersions, [{ conflict, version: conflict.kept[0] }]);
-  expect(await versionsOn(a)).toEqual({ current: [EARLIER], kept: [['Since', null]] });
+  await a.run(chooseVersions, [{ conflict, version: conflict.replaced[0] }]);
+  expect(await versionsOn(a)).toEqual({ current: [EARLIER], replaced: [['Since', null]] });
 });
 
 test.each(['Earlier', 'Later'])('choosing “%s” can be undone, photos and all', async note => {
   const pair = await afterLosingTo(anEdit);
-  const before = await pair.a.kept();
+  const before = await pair.a.replaced();
   await pair.a.choose(note);
   await syncInTurn(pair.a, pair.b);
   await pair.a.store.services.photos.sweep();
@@ -92,8 +92,8 @@ test.each(['Earlier', 'Later'])('choosing “%s” can be undone, photos and all
 
   const a = await pair.a.relaunch();
   await a.store.services.photos.sweep();
-  expect(await a.kept()).toEqual(before);
-  expect(await versionsOn(a)).toEqual({ current: [LATER], kept: [EARLIER] });
+  expect(await a.replaced()).toEqual(before);
+  expect(await versionsOn(a)).toEqual({ current: [LATER], replaced: [EARLIER] });
   expect((await versionsOn(pair.b)).current).toEqual([LATER]);
 });
 
@@ -102,12 +102,12 @@ test('undoing a choice keeps an edit that was made since', async () => {
   await a.choose('Earlier');
   await a.edit(id, { note: 'Since', photo: null });
   await a.undo();
-  expect(await versionsOn(a)).toEqual({ current: [LATER], kept: [['Since', null], EARLIER] });
+  expect(await versionsOn(a)).toEqual({ current: [LATER], replaced: [['Since', null], EARLIER] });
 });
 
 test('the photo that she did not choose goes once Undo is no longer offered', async () => {
   const { a } = await afterLosingTo(anEdit);
-  const [{ product }] = await a.kept();
+  const [{ product }] = await a.replaced();
   await a.choose('Later');
   a.store.dispatch(messagesCleared());
   await a.settle();
@@ -118,7 +118,8 @@ test('a product can be left deleted', async () => {
   const { a, b } = await afterLosingTo(aDelete);
   await a.choose();
   await syncInTurn(a, b);
-  for (const device of [a, b]) expect(await versionsOn(device)).toEqual({ current: [], kept: [] });
+  for (const device of [a, b])
+    expect(await versionsOn(device)).toEqual({ current: [], replaced: [] });
 });
 
 test('a choice obeys the free limit, and the edit stays kept', async () => {
@@ -136,7 +137,7 @@ test('a choice does not repeat a barcode, and the edit stays kept', async () => 
   const { a } = await afterLosingTo(anEdit, { barcode: BARCODE });
   const id = await a.add({ barcode: BARCODE });
   expect(await a.choose('Earlier')).toMatchObject({ kind: 'duplicate', existing: { id } });
-  expect((await versionsOn(a)).kept).toEqual([EARLIER]);
+  expect((await versionsOn(a)).replaced).toEqual([EARLIER]);
 });
 
 test('Undo of a delete brings the note back when the product has come back meanwhile', async () => {
@@ -148,5 +149,5 @@ test('Undo of a delete brings the note back when the product has come back meanw
   await syncInTurn(b, a);
 
   await a.undo();
-  expect(await versionsOn(a)).toEqual({ current: [EARLIER], kept: [LATER] });
+  expect(await versionsOn(a)).toEqual({ current: [EARLIER], replaced: [LATER] });
 });

@@ -3,7 +3,7 @@ import type { Sql } from '@/utils/device/database/types';
 import type { Conflict } from '@/utils/domain/sync/merge';
 import { readRecords } from '../products/recordsSql';
 import { readDb } from '../services';
-import { countConflicts, readConflictIds, readKeptEdits } from './keptEditsSql';
+import { countConflicts, readConflictIds, readReplacedVersions } from './replacedVersionsSql';
 
 interface ConflictPage {
   conflicts: Conflict[];
@@ -16,8 +16,8 @@ export const loadConflictCount = (): SagaGenerator<number> => readDb(countConfli
 
 async function readConflicts(sql: Sql, limit: number, offset: number): Promise<Conflict[]> {
   const ids = await readConflictIds(sql, limit, offset);
-  const [current, kept] = [await readRecords(sql, ids), await readKeptEdits(sql, ids)];
-  return ids.map(id => ({ current: current.get(id)!, kept: kept.get(id)! }));
+  const [current, replaced] = [await readRecords(sql, ids), await readReplacedVersions(sql, ids)];
+  return ids.map(id => ({ current: current.get(id)!, replaced: replaced.get(id)! }));
 }
 
 export function loadConflicts(wantedStart: number, size: number): SagaGenerator<ConflictPage> {

@@ -7,7 +7,7 @@ import { Sheet } from '@/components/Sheet';
 import { Text } from '@/components/Text';
 import { space } from '@/components/theme';
 import { useAppSelector, useAppStore, useRead } from '@/store/hooks';
-import { loadConflicts } from '@/store/keptEdits/conflicts';
+import { loadConflicts } from '@/store/replacedVersions/conflicts';
 import { selectCollectionVersion } from '@/store/products/productsSlice';
 import { useStrings } from '@/utils/i18n/strings';
 import { Messages } from '../../shared/Messages';
@@ -19,7 +19,7 @@ const PAGE_SIZE = 10;
 // Fewer are quicker to settle one by one.
 const MANY = 4;
 
-export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactElement | null {
+export function ReplacedVersionsSheet({ onClose }: { onClose: () => void }): ReactElement | null {
   const t = useStrings();
   const { photos } = useAppStore().services;
   const [wantedStart, setWantedStart] = useState(0);
@@ -33,7 +33,7 @@ export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactEleme
   const end = start + conflicts.length;
   return (
     <Sheet
-      title={t.keptEdits.title}
+      title={t.replacedVersions.title}
       footer={
         <View style={styles.messages}>
           <Messages />
@@ -47,17 +47,17 @@ export function KeptEditsSheet({ onClose }: { onClose: () => void }): ReactEleme
           <IconButton
             repeatable
             icon="chevron-left"
-            label={t.keptEdits.previous}
+            label={t.replacedVersions.previous}
             disabled={start === 0}
             onPress={() => setWantedStart(start - PAGE_SIZE)}
           />
           <Text variant="label" centered>
-            {t.keptEdits.range(start + 1, end, total)}
+            {t.replacedVersions.range(start + 1, end, total)}
           </Text>
           <IconButton
             repeatable
             icon="chevron-right"
-            label={t.keptEdits.next}
+            label={t.replacedVersions.next}
             disabled={end === total}
             onPress={() => setWantedStart(end)}
           />

@@ -1,8 +1,8 @@
-import type * as en from '../en/keptEdits';
+import type * as en from '../en/replacedVersions';
 import { common } from './core';
 import { number } from './number';
 
-export const keptEdits: typeof en.keptEdits = {
+export const replacedVersions: typeof en.replacedVersions = {
   notice: count => `${common.products(count)} ${count === 1 ? 'ha' : 'hanno'} più di una versione.`,
   review: 'Controlla',
   title: 'Scegli una versione',
