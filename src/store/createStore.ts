@@ -1,9 +1,9 @@
 import type { Store } from '@reduxjs/toolkit';
 import { configureStore, Tuple } from '@reduxjs/toolkit';
+import pLimit from 'p-limit';
 import createSagaMiddleware from 'redux-saga';
 import type { SagaGenerator } from 'typed-redux-saga';
 import type { Device } from '@/utils/device/types';
-import { createBackupLock } from './backups/backupLock';
 import { createDb } from './db/createDb';
 import { createPhotoStore } from './photos/photoStore';
 import { createWriterId } from './products/writerId';
@@ -34,7 +34,7 @@ export function createStore(device: Device): AppStore {
     device,
     db,
     photos,
-    backupLock: createBackupLock(),
+    backupQueue: pLimit(1),
     writerId: createWriterId(device),
   };
   const sagas = createSagaMiddleware({

@@ -1,8 +1,8 @@
+import type { LimitFunction } from 'p-limit';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { call, getContext } from 'typed-redux-saga';
 import type { Sql } from '@/utils/device/database/types';
 import type { Device } from '@/utils/device/types';
-import type { BackupLock } from './backups/backupLock';
 import type { Db } from './db/createDb';
 import type { PhotoStore } from './photos/photoStore';
 import type { WriterId } from './products/writerId';
@@ -12,7 +12,7 @@ export interface Services {
   device: Device;
   db: Db;
   photos: PhotoStore;
-  backupLock: BackupLock;
+  backupQueue: LimitFunction;
   writerId: WriterId;
 }
 

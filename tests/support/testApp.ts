@@ -114,7 +114,7 @@ export async function launchApp(options = {}) {
 
     /** Discards any open draft, opens another and types into it. */
     async draft(fields, request = { status: fields.status ?? 'reviewed' }) {
-      store.dispatch(draftFinished());
+      store.dispatch(draftFinished('discarded'));
       await store.run(openDraft, 'editor', request);
       store.dispatch(draftEdited(fields));
       await app.settleDrafts();

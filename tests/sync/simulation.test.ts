@@ -35,8 +35,8 @@ test.each(ranges)('three devices converge and lose nothing, seeds %i to %i', asy
       'crash',
       'edit',
       'expired photo',
-      'replaced version',
       'replaced phone',
+      'replaced version',
       'restore',
     ]);
   }

@@ -32,7 +32,7 @@ export function DuplicateQuestion({ draft, owner, leave, onDismiss }: Props): Re
 
   function open() {
     onDismiss();
-    if (fate === 'discarded') dispatch(draftFinished());
+    if (fate === 'discarded') dispatch(draftFinished('discarded'));
     leave(() =>
       fate === 'merged'
         ? navigation.replace('Editor', { productId: owner.id, mergedId: draft.id })

@@ -49,7 +49,7 @@ export function Editor({ draft, opening, cameToRate }: Props): ReactElement {
   const guard = useLeaveGuard({
     hasUnsavedWork: hasUnsavedWork || picking.isPending,
     isSaving: saving.isWriting,
-    onDiscard: () => dispatch(draftFinished()),
+    onDiscard: () => dispatch(draftFinished('discarded')),
   });
   const { question, barcodeOwner } = saving;
 

@@ -4,7 +4,7 @@ import { Dialog } from '@/components/Dialog';
 import { ListRow } from '@/components/ListGroup';
 import { useAppSelector, useRead, useTask } from '@/store/hooks';
 import { selectCollectionVersion } from '@/store/products/productsSlice';
-import type { NamedProduct } from '@/store/sync/missingPhotos';
+import type { NamedProduct } from '@/store/products/productsSql';
 import { loadProductsMissingPhoto, stopWaitingForPhoto } from '@/store/sync/missingPhotos';
 import { selectSync } from '@/store/sync/syncSlice';
 import { useStrings } from '@/utils/i18n/strings';

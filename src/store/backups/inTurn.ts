@@ -1,16 +1,20 @@
+import noop from 'lodash/noop';
 import type { SagaGenerator } from 'typed-redux-saga';
-import { take } from 'typed-redux-saga';
 import type { FilePath } from '@/utils/device/files/types';
 import { report, services, wait } from '../services';
 
 /** All work on backups shares one folder and one zip library, so it takes turns. */
 export function* inTurn<T>(work: () => SagaGenerator<T>): SagaGenerator<T> {
-  const { backupLock } = yield* services();
-  const token = yield* take(backupLock);
+  const { backupQueue } = yield* services();
+  let endTurn = noop;
+  const turnEnded = new Promise<void>(resolve => (endTurn = resolve));
+  const turnBegun = backupQueue(noop);
+  void backupQueue(() => turnEnded);
   try {
+    yield* wait(turnBegun);
     return yield* work();
   } finally {
-    backupLock.put(token);
+    endTurn();
   }
 }
 

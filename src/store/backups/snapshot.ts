@@ -1,10 +1,11 @@
 import type { ProgressListener } from '@/utils/device/archive/types';
 import type { Device } from '@/utils/device/types';
 import type { BackedUpProduct, PhotoDigests } from '@/utils/domain/backup/backupProducts';
+import { photoOfSquare } from '@/utils/domain/pictures/crop';
 import { photoNames } from '@/utils/domain/product';
 import { checkDatabase } from '../db/check';
 import { photoPath, PHOTOS } from '../photos/paths';
-import { photoOfSquare, readPreviousPhotos } from '../sync/previousPhotos';
+import { readPreviousPhotos } from '../sync/previousPhotosSql';
 import { forEachPage } from './backupsSql';
 import type { JobContext } from './runJob';
 

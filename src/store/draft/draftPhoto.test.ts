@@ -93,7 +93,7 @@ test.each([
   const { app, id, photo } = await withSavedPhoto();
   await edit(app, id);
   await change(app);
-  app.store.dispatch(draftFinished());
+  app.store.dispatch(draftFinished('discarded'));
   app.store.dispatch(draftClosed('editor'));
   expect(await app.products()).toMatchObject([{ photo }]);
   await expectOnlyFilesOf(app, photo);
@@ -116,7 +116,7 @@ test('work that ends after its Editor has closed leaves nothing', async () => {
   await app.draft(someFields);
   const { framing } = await app.run(prepareFraming, 'library');
   const late = [app.run(applyCrop, framing.original, ZOOMED), app.run(prepareFraming, 'library')];
-  app.store.dispatch(draftFinished());
+  app.store.dispatch(draftFinished('discarded'));
   app.store.dispatch(draftClosed('editor'));
   expect(await Promise.all(late)).toEqual([{ kind: 'done' }, { kind: 'cancelled' }]);
   await expectOnlyFilesOf(app);

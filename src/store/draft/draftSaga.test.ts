@@ -81,7 +81,11 @@ test.each([
     app => app.draft({ name: 'A' }).then(() => app.store.dispatch(draftEdited({ name: '' }))),
     0,
   ],
-  ['discarded', app => app.draft(someFields).then(() => app.store.dispatch(draftFinished())), 0],
+  [
+    'discarded',
+    app => app.draft(someFields).then(() => app.store.dispatch(draftFinished('discarded'))),
+    0,
+  ],
   ['only a scanned code', app => app.draft({}, { status: 'to_try', barcode: '4006381333931' }), 1],
   [
     'only a scanned code, then cancelled',
@@ -186,6 +190,15 @@ test('a stop at any step of Save leaves the product or the draft, and never both
     next.stop();
   }
   expect([...seen]).toEqual(['0 saved, 1 kept', '1 saved, 0 kept']);
+});
+
+test('Save deletes its draft once', async () => {
+  const app = await launchApp();
+  await app.draft(someFields);
+  const execute = jest.spyOn(app.sqlite, 'execute');
+  await app.save();
+  await app.settleDrafts();
+  expect(execute.mock.calls.filter(([sql]) => /DELETE FROM settings/.test(sql))).toHaveLength(1);
 });
 
 test('a draft that cannot be stored says so, and is stored at the next change', async () => {

@@ -15,6 +15,7 @@ import {
   keptDraftsLoaded,
   selectDraftsToStore,
   selectIsSaving,
+  selectSavedDraftId,
   selectWriteFailure,
 } from './draftSlice';
 import { deleteDrafts, readDrafts, writeDrafts } from './draftsSql';
@@ -29,12 +30,15 @@ const idsOf = (drafts: KeptDraft[]) => drafts.map(draft => draft.id);
 
 function* replaceStored(stored: KeptDraft[], drafts: KeptDraft[]): SagaGenerator<void> {
   const changed = differenceWith(drafts, stored, isEqual);
-  const goneIds = difference(idsOf(stored), idsOf(drafts));
-  if (changed.length === 0 && goneIds.length === 0) return;
-  yield* writeDb(async sql => {
-    await writeDrafts(sql, changed);
-    await deleteDrafts(sql, goneIds);
-  });
+  // Save deletes its own draft.
+  const savedId = yield* select(selectSavedDraftId);
+  const goneIds = difference(idsOf(stored), idsOf(drafts)).filter(id => id !== savedId);
+  if (changed.length > 0 || goneIds.length > 0) {
+    yield* writeDb(async sql => {
+      await writeDrafts(sql, changed);
+      await deleteDrafts(sql, goneIds);
+    });
+  }
   const droppedPhotos = difference(stored.flatMap(photosOfDraft), drafts.flatMap(photosOfDraft));
   void (yield* services()).photos.removeUnused(droppedPhotos);
 }

@@ -9,13 +9,15 @@ import type { KeptDraft } from '@/utils/domain/keptDraft';
 import { isWorthKeeping, keptDraftOf } from '@/utils/domain/keptDraft';
 import type { Photo } from '@/utils/domain/product';
 
+type Ending = 'saved' | 'discarded';
+
 interface DraftState {
   /** Which Editor has the draft. One that is still sliding away must not close its successor's. */
   editorKey: string | null;
   draft: Draft | null;
   isSaving: boolean;
-  /** The draft is saved or discarded, and stays only to be shown while its Editor slides away. */
-  isFinished: boolean;
+  /** With an ending, the draft stays only to be shown while its Editor slides away. */
+  ending: Ending | null;
   /** A shelf or the Paywall has told her that the draft is kept, so it never goes unasked. */
   isPromised: boolean;
   /** Drafts that she has neither saved nor discarded, and that no Editor has open. */
@@ -36,7 +38,7 @@ const initialState: DraftState = {
   editorKey: null,
   draft: null,
   isSaving: false,
-  isFinished: false,
+  ending: null,
   isPromised: false,
   kept: [],
   writeFailure: null,
@@ -47,11 +49,11 @@ function hasUnsavedWork({ draft, isPromised }: DraftState): boolean {
 }
 
 function closeEditor(state: DraftState): void {
-  const { draft, isFinished } = state;
-  if (draft && !isFinished && hasUnsavedWork(state)) state.kept.push(keptDraftOf(draft));
+  const { draft, ending } = state;
+  if (draft && !ending && hasUnsavedWork(state)) state.kept.push(keptDraftOf(draft));
   state.editorKey = null;
   state.draft = null;
-  state.isFinished = false;
+  state.ending = null;
 }
 
 export const draftSlice = createSlice({
@@ -100,8 +102,8 @@ export const draftSlice = createSlice({
     draftHeldForPremium(state) {
       state.isPromised = true;
     },
-    draftFinished(state) {
-      state.isFinished = true;
+    draftFinished(state, { payload }: PayloadAction<Ending>) {
+      state.ending = payload;
     },
     draftClosed(state, { payload: editorKey }: PayloadAction<string>) {
       if (state.editorKey === editorKey) closeEditor(state);
@@ -124,9 +126,10 @@ export const draftSlice = createSlice({
     selectHasUnsavedWork: hasUnsavedWork,
     selectIsPromised: state => state.isPromised,
     selectIsSaving: state => state.isSaving,
-    selectIsDraftFinished: state => state.isFinished,
+    selectIsDraftFinished: state => state.ending !== null,
+    selectSavedDraftId: state => (state.ending === 'saved' ? state.draft?.id : undefined),
     /** Picking and cropping take a while, and their Editor may be gone or replaced by the end. */
-    selectOpenEditor: state => (state.isFinished ? null : state.editorKey),
+    selectOpenEditor: state => (state.ending ? null : state.editorKey),
     /** The latest first, in an order that neither continuing one nor a restart changes. */
     selectKeptDrafts: createSelector([(state: DraftState) => state.kept], kept =>
       orderBy(kept, ['startedAt', 'id'], 'desc'),
@@ -136,7 +139,7 @@ export const draftSlice = createSlice({
     selectDraftsToStore: createSelector(
       [
         (state: DraftState) => state.kept,
-        (state: DraftState) => (state.isFinished ? null : state.draft),
+        (state: DraftState) => (state.ending ? null : state.draft),
       ],
       (kept, open) => (open && isWorthKeeping(open) ? [...kept, keptDraftOf(open)] : kept),
     ),
@@ -168,6 +171,7 @@ export const {
   selectIsPromised,
   selectIsSaving,
   selectIsDraftFinished,
+  selectSavedDraftId,
   selectOpenEditor,
   selectKeptDrafts,
   selectWriteFailure,

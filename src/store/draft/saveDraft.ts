@@ -70,7 +70,7 @@ export function* saveDraft(): SagaGenerator<SaveResult> {
     const result = yield* editCollection(writer => store(writer, draft, now));
     if (result.kind === 'limitReached') yield* put(draftHeldForPremium());
     if (result.kind !== 'saved') return result;
-    yield* put(draftFinished());
+    yield* put(draftFinished('saved'));
     yield* put(messageShown(result));
     return { kind: 'saved' };
   } finally {

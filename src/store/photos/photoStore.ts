@@ -1,11 +1,11 @@
 import chunk from 'lodash/chunk';
 import type { Device } from '@/utils/device/types';
 import type { Db } from '../db/createDb';
-import { withPreviousPhotos } from '../sync/previousPhotos';
 import { photoPath, PHOTOS, thumbnailPath, THUMBNAILS } from './paths';
 import { readUsedPhotos } from './photosSql';
 import type { Viewer } from './viewer';
 import { createViewer } from './viewer';
+import { withPreviousPhotos } from './withPreviousPhotos';
 
 // Other work gets its turn in the database queue between batches.
 const NAMES_PER_BATCH = 100;

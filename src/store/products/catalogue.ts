@@ -1,4 +1,5 @@
 import { normalize, schema } from 'normalizr';
+import { firstIndexWhere } from '@/utils/domain/firstIndexWhere';
 import type { Status } from '@/utils/domain/product';
 import type { SortOrder } from '@/utils/domain/shelf';
 import { COMPARE } from '@/utils/domain/shelf';
@@ -18,22 +19,12 @@ export const EMPTY_CATALOGUE: Catalogue = {
 
 const productList = [new schema.Entity<ProductSummary>('products')];
 
-/** Where a product belongs in a sorted list, by binary search. */
-function placeOf(product: ProductSummary, sorted: Products, order: SortOrder): number {
-  let [low, high] = [0, sorted.length];
-  while (low < high) {
-    const middle = Math.floor((low + high) / 2);
-    if (COMPARE[order](sorted[middle]!, product) < 0) low = middle + 1;
-    else high = middle;
-  }
-  return low;
-}
-
 function mergeSorted(sorted: Products, additions: Products, order: SortOrder): Products {
+  const compare = COMPARE[order];
   const merged: ProductSummary[] = [];
   let next = 0;
-  for (const addition of [...additions].sort(COMPARE[order])) {
-    const place = placeOf(addition, sorted, order);
+  for (const addition of [...additions].sort(compare)) {
+    const place = firstIndexWhere(sorted.length, index => compare(sorted[index]!, addition) >= 0);
     for (; next < place; next++) merged.push(sorted[next]!);
     merged.push(addition);
   }

@@ -36,6 +36,22 @@ export async function readDuplicate(
   return (await readByBarcode(sql, barcode)).find(product => product.id !== id) ?? null;
 }
 
+export type NamedProduct = Pick<Product, 'id' | 'name'>;
+
+/** The first products, by name, that have any of these photo files. */
+export function readProductsWithPhoto(
+  sql: Sql,
+  photoNames: readonly string[],
+  limit: number,
+): Promise<NamedProduct[]> {
+  const names = JSON.stringify(photoNames);
+  return sql<NamedProduct>(
+    `SELECT id, name FROM products WHERE photo_original IN ${LIST} OR photo_cropped IN ${LIST}
+     ORDER BY name LIMIT ?`,
+    [names, names, limit],
+  );
+}
+
 /** A shelf's newest products, or the next ones after the last of a page. */
 export async function readShelfPage(
   sql: Sql,

@@ -4,7 +4,7 @@ import type { ProductRecord } from '@/utils/domain/sync/record';
 import type { CollectionWriter } from '../products/changeCollection';
 import { noteAlsoHeld, noteHeld } from './cloudFilesSql';
 import { queuePhotoDownloads } from './cloudPhotosSql';
-import { keepPreviousPhotos } from './previousPhotos';
+import { keepPreviousPhotos } from './previousPhotosSql';
 
 /** Merges records of one change file, and notes what that means for the cloud's files and photos. */
 export async function mergeRecords(

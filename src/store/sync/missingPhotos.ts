@@ -1,34 +1,26 @@
 import intersection from 'lodash/intersection';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { select } from 'typed-redux-saga';
-import type { Product } from '@/utils/domain/product';
+import { photoOfSquare } from '@/utils/domain/pictures/crop';
 import { contentOf } from '@/utils/domain/product';
-import { LIST } from '../db/statements';
 import { photoPath, PHOTOS } from '../photos/paths';
 import { changeCollection } from '../products/changeCollection';
-import { readProduct } from '../products/productsSql';
+import type { NamedProduct } from '../products/productsSql';
+import { readProduct, readProductsWithPhoto } from '../products/productsSql';
 import { readDb, services, wait } from '../services';
 import { readInCloud } from './cloudPhotosSql';
-import { photoOfSquare, readPreviousPhotos } from './previousPhotos';
+import { readPreviousPhotos } from './previousPhotosSql';
 import { selectSync, selectSyncOffReason } from './syncSlice';
-
-export type NamedProduct = Pick<Product, 'id' | 'name'>;
 
 const MOST_NAMED = 3;
 
 /** The first few products whose photo sync has been unable to get. */
 export function* loadProductsMissingPhoto(): SagaGenerator<NamedProduct[]> {
-  const names = JSON.stringify((yield* select(selectSync)).missingPhotos);
-  return yield* readDb(sql =>
-    sql<NamedProduct>(
-      `SELECT id, name FROM products WHERE photo_original IN ${LIST} OR photo_cropped IN ${LIST}
-       ORDER BY name LIMIT ?`,
-      [names, names, MOST_NAMED],
-    ),
-  );
+  const { missingPhotos } = yield* select(selectSync);
+  return yield* readDb(sql => readProductsWithPhoto(sql, missingPhotos, MOST_NAMED));
 }
 
-/** Makes the picture that the product shows here its photo on every device, or leaves it without. */
+/** Every device gets the photo that this one is showing for the product, or none if it shows none. */
 export function* stopWaitingForPhoto(id: string): SagaGenerator<void> {
   const { files } = (yield* services()).device;
   const isHere = (name: string) => files.exists(photoPath(name));

@@ -17,7 +17,7 @@ import {
   readNeededDownloads,
   readQueue,
 } from './cloudPhotosSql';
-import { releasePreviousPhotos } from './previousPhotos';
+import { releasePreviousPhotos } from './previousPhotosSql';
 import type { Session } from './session';
 import { isWorthFetching, noteUnreadable } from './session';
 import { recount, transferAll } from './steps';

@@ -1,4 +1,4 @@
-import type { Crop } from '../product';
+import type { Crop, Photo } from '../product';
 
 /**
  * A crop places a picture behind a square frame. At scale 1 the picture's short edge fits the frame.
@@ -106,3 +106,10 @@ export function centreOf({ scale, offsetX, offsetY }: Crop, picture: Size): Poin
   const { width, height } = extentOf(picture, scale);
   return { x: 0.5 - offsetX / width, y: 0.5 - offsetY / height };
 }
+
+/** A photo of which only the cropped square is left, so that has to serve as its original too. */
+export const photoOfSquare = (name: string): Photo => ({
+  original: name,
+  cropped: name,
+  crop: CENTRED_CROP,
+});

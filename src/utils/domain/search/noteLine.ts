@@ -1,4 +1,5 @@
 import maxBy from 'lodash/maxBy';
+import { firstIndexWhere } from '../firstIndexWhere';
 import { withoutSpaces } from './fold';
 import { noteWords, wordStartInNote } from './noteMatch';
 import type { Searchable, TypedWord } from './search';
@@ -16,22 +17,11 @@ export interface NoteLine {
   after: string;
 }
 
-/** The least count up to `most` that is enough, given that any more is enough too. */
-function leastEnough(most: number, isEnough: (count: number) => boolean): number {
-  let [low, high] = [0, most];
-  while (low < high) {
-    const middle = (low + high) >> 1;
-    if (isEnough(middle)) high = middle;
-    else low = middle + 1;
-  }
-  return low;
-}
-
 /** Parts a text around the first run of its pieces that holds a word. */
 function around(pieces: string[], holdsWord: (text: string) => boolean): NoteLine {
   const part = (from: number, to?: number) => pieces.slice(from, to).join('');
-  const end = leastEnough(pieces.length, count => holdsWord(part(0, count)));
-  const start = end - leastEnough(end, count => holdsWord(part(end - count, end)));
+  const end = firstIndexWhere(pieces.length, count => holdsWord(part(0, count)));
+  const start = end - firstIndexWhere(end, count => holdsWord(part(end - count, end)));
   return { before: part(0, start), match: part(start, end), after: part(end) };
 }
 

@@ -1,4 +1,4 @@
-import sortedIndexBy from 'lodash/sortedIndexBy';
+import { firstIndexWhere } from '../firstIndexWhere';
 import type { ProductSummary } from '../summary';
 import { plainWords } from './fold';
 import { matchesAnywhere, typedWords } from './search';
@@ -41,6 +41,6 @@ export function withSameInitial(
 ): ProductSummary[] {
   const initial = sortKey(name, brand).charAt(0);
   const placeOf = (key: string) =>
-    sortedIndexBy<{ sortKey: string }>(byName, { sortKey: key }, 'sortKey');
+    firstIndexWhere(byName.length, index => byName[index]!.sortKey >= key);
   return byName.slice(placeOf(initial), placeOf(`${initial}\uffff`));
 }
