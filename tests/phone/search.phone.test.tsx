@@ -90,6 +90,16 @@ test('a guess looks like one, on either shelf and behind a filter, and the name 
   ).toBeTruthy();
 });
 
+test('matches and close matches that are left out are both counted', async () => {
+  await mountWith([
+    { name: 'Serum', status: 'to_try' },
+    { name: 'Serum Skin Tint', status: 'to_try' },
+    { name: 'Shampoo' },
+  ]);
+  await type('Search', 'serums');
+  expect(await screen.findByText('1 match and 1 close match in To try')).toBeTruthy();
+});
+
 test('a category that only the other shelf has is not said to be on neither', async () => {
   await mountWith(PRODUCTS);
   await type('Search', 'skincare');

@@ -30,13 +30,13 @@ export function OtherMatches({ view, results, category }: Props): ReactElement {
       label: t.showCategory(category.label),
       onPress: () => view.showAll(category.key),
     },
-    hiddenByFilter.count > 0 && {
-      message: t.hiddenByFilters(hiddenByFilter.count, hiddenByFilter.areGuesses),
+    hiddenByFilter.sure + hiddenByFilter.close > 0 && {
+      message: t.hiddenByFilters(hiddenByFilter.sure, hiddenByFilter.close),
       label: t.clearFilters,
       onPress: () => view.changeFilter(NO_FILTER),
     },
-    onOtherShelf.count > 0 && {
-      message: t.matchesOn[other](onOtherShelf.count, onOtherShelf.areGuesses),
+    onOtherShelf.sure + onOtherShelf.close > 0 && {
+      message: t.matchesOn[other](onOtherShelf.sure, onOtherShelf.close),
       label: t.showOn[other],
       onPress: () => searchShelf(other, view.query),
     },

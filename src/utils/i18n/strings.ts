@@ -19,10 +19,10 @@ export const STRINGS: Record<Language, Strings> = {
   it: stringsFor('it', { country: 'IT', uses24HourClock: true }),
 };
 
-/** Each category's label in both languages, since a pack may be in either. */
+/** Each category's label in both languages, since a pack may be in either, and as in "suncare". */
 export const CATEGORY_LABELS = mapValues(
   en.categories,
-  (label, key) => `${label} ${it.categories[key as CategoryKey]}`,
+  (label, key) => `${label} ${label.replace(' ', '')} ${it.categories[key as CategoryKey]}`,
 );
 
 /** The first of the user's languages that the app has, as the phones choose it. Else English. */

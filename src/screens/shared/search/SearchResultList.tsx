@@ -47,7 +47,10 @@ export function SearchResultList({
   useAnnouncement(close.length > 0 ? closeTitle : null);
 
   // `nothing` waits for every note. It then stays, or each further letter would flash a spinner.
-  const isEmpty = results.count + hiddenByFilter.count + onOtherShelf.count === 0 && !notesFailure;
+  const isEmpty =
+    results.count + hiddenByFilter.sure + onOtherShelf.sure === 0 &&
+    !results.hasGuesses &&
+    !notesFailure;
   const [wasNothing, setWasNothing] = useState(false);
   const isNothing = isEmpty && (results.isFinal || wasNothing);
   if (isNothing !== wasNothing) setWasNothing(isNothing);

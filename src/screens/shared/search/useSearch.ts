@@ -26,17 +26,17 @@ export interface More {
   show: () => void;
 }
 
-/** Matches that are not in the list. Guesses are counted only where there is nothing surer. */
-export interface LeftOut {
-  count: number;
-  areGuesses: boolean;
+/** How many matches, and how many close ones, are not in the list. */
+interface LeftOut {
+  sure: number;
+  close: number;
 }
 
 export interface SearchResults {
   /** The matches by name, brand or barcode. All products, for an empty query. */
   listed: readonly ProductSummary[];
   close: readonly ProductSummary[];
-  /** The typed words that some of `close` lack. */
+  /** The typed words that none of `close` has. */
   lackedWords: string[];
   moreClose: More;
   /** There are close matches, in the list or left out of it. */
@@ -88,10 +88,10 @@ export function useSearch(
   const guessed = useMemo(() => placeMatches(guesses, status, filter), [guesses, status, filter]);
   const close = guessed.listed.slice(0, closeLimit);
 
-  function leftOut(where: 'hiddenByFilter' | 'onOtherShelf'): LeftOut {
-    const sure = exact[where] + notes[where];
-    return { count: sure || guessed[where], areGuesses: sure === 0 };
-  }
+  const leftOut = (where: 'hiddenByFilter' | 'onOtherShelf'): LeftOut => ({
+    sure: exact[where] + notes[where],
+    close: guessed[where],
+  });
 
   return {
     listed: exact.listed,

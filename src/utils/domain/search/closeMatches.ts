@@ -6,10 +6,14 @@ import { foldWords, withoutSpaces } from './fold';
 import { likenessTo } from './likeness';
 import type { Searchable, TypedWord } from './search';
 import { matchesFirmly, matchesWholeWords, searchKey, typedWords } from './search';
+import { hasOtherSunFactor } from './sunFactor';
 import type { CategoryLabels, IndexedWord, Labelled } from './wordIndex';
 
-/** A close match has this much of the query's weight, and of what the best one has. */
-const LEAST_SHARE = { ofQuery: 0.35, ofBest: 0.8 };
+/**
+ * A close match has this much of the query's weight, and of what the best one has. Less will do
+ * if its whole name is in the query, though not so little that any "Shampoo" would.
+ */
+const LEAST_SHARE = { ofQuery: 0.35, ofBest: 0.8, ifNamed: 0.15 };
 /** Her CeraVe lotion is nearer to "cerave cream" than another maker's cream is. */
 const WORTH = { brand: 1.5, category: 0.9 };
 /** Shorter words, such as "per" and "le", weigh less. */
@@ -43,16 +47,11 @@ function matchWord(
   return { worths, weight: rarity * Math.min(1, typed.length / FULL_WEIGHT_LENGTH) };
 }
 
-// A word with its number, as in "spf 50". A size belongs to no word.
-const NUMBERED = /(\p{L}+) *(\d+)(?!\d| *(?:ml|g|oz)\b)/gu;
-
-/** Whether a product gives one of the typed words another number, and so is another product. */
-function contradicts(query: string): (product: Searchable) => boolean {
-  const pairs = Array.from(foldWords(query).matchAll(NUMBERED), ([, word, number]) => ({
-    any: new RegExp(` ${word} *\\d`),
-    same: new RegExp(` ${word} *${number}(?!\\d)`),
-  }));
-  return ({ searchKey: key }) => pairs.some(({ any, same }) => any.test(key) && !same.test(key));
+/** A test for the products whose name she has typed whole, among any other words. */
+function isNamedIn(query: string): (product: Searchable) => boolean {
+  const words = foldWords(query).trim().split(/\s+/);
+  const name = new RegExp(`^(?: +(?:${words.join('|')}))+ *\n`);
+  return ({ searchKey: key }) => name.test(key);
 }
 
 /**
@@ -64,27 +63,28 @@ export function closeMatches<Product extends Searchable>(
   index: readonly IndexedWord[],
   query: string,
 ): Product[] {
-  const words = typedWords(query).map(word => matchWord(word, products, index));
-  const scores = products.map(() => 0);
+  const words = typedWords(query.replace(/-/g, ' ')).map(word => matchWord(word, products, index));
+  const total = sumBy(words, 'weight');
+  const shares = products.map(() => 0);
   for (const { weight, worths } of words) {
-    worths.forEach((worth, place) => (scores[place]! += worth * weight));
+    worths.forEach((worth, place) => (shares[place]! += (worth * weight) / total));
   }
-  const isAnother = contradicts(query);
-  const enough = LEAST_SHARE.ofQuery * sumBy(words, 'weight');
-  const found: { product: Product; score: number }[] = [];
+  const [isNamed, isAnother] = [isNamedIn(query), hasOtherSunFactor(query)];
+  const found: { product: Product; share: number }[] = [];
   products.forEach((product, place) => {
-    const score = scores[place]!;
-    if (score >= enough && !isAnother(product)) found.push({ product, score });
+    const share = shares[place]!;
+    if (share >= LEAST_SHARE.ifNamed && !isAnother?.(product)) found.push({ product, share });
   });
-  const least = LEAST_SHARE.ofBest * (max(found.map(({ score }) => score)) ?? 0);
+  const best = max(found.map(({ share }) => share)) ?? 0;
+  const enough = Math.max(LEAST_SHARE.ofQuery, LEAST_SHARE.ofBest * best);
   return orderBy(
-    found.filter(({ score }) => score >= least),
-    'score',
+    found.filter(({ product, share }) => share >= enough || isNamed(product)),
+    'share',
     'desc',
   ).map(({ product }) => product);
 }
 
-/** The words of a query, as she typed them, that one or more of these products lack. */
+/** The words of a query, as she typed them, that none of these products has. */
 export function wordsLacked(
   products: readonly (Labelled & Searchable)[],
   labels: CategoryLabels,
@@ -94,6 +94,6 @@ export function wordsLacked(
     searchKey: `${product.searchKey}\n${searchKey(labels[product.categoryKey], '')}`,
   }));
   return uniq(query.split(/\s+/)).filter(text =>
-    typedWords(text).some(word => !keys.every(matchesFirmly(word))),
+    typedWords(text).some(word => !keys.some(matchesFirmly(word))),
   );
 }

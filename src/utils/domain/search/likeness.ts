@@ -17,6 +17,9 @@ const SHORTEST = { start: 3, inside: 4, misspeltStart: 6 };
 /** One from four letters, two from seven and three from ten. More would suggest strangers. */
 const editsAllowed = ({ length }: string) => Math.min(3, Math.floor((length - 1) / 3));
 
+// Japanese and Chinese put no spaces between words, so a typed "word" may hold several.
+const UNSPACED_WORD = /[\u3040-\u9fff]{2}/;
+
 const digitsOf = (word: string) => word.replace(/\P{N}/gu, '');
 
 /**
@@ -46,6 +49,7 @@ export function likenessTo(typed: string): (saved: string) => number {
     const at = digits ? -1 : saved.indexOf(typed);
     if (at === 0 && length >= SHORTEST.start) return COST.unfinished;
     if (at > 0 && length >= SHORTEST.inside) return COST.inside;
+    if (typed.includes(saved) && UNSPACED_WORD.test(saved)) return COST.inside;
 
     const hasInitial = saved[0] === typed[0];
     const edits = editsTo(saved, allowed);

@@ -44,12 +44,15 @@ const shelf = collectionOf(
   ['Elvive', 'L’Oréal'],
   'Fußcreme',
   '수분 크림',
+  '化粧水',
 );
 
 test.each([
   ['the ordinary niacinamide serum', 'Niacinamide 10% + Zinc 1%'],
   ['the ordinary niacinamide 30 ml', 'Niacinamide 10% + Zinc 1%'],
+  ['the ordinary niacinamide 1 fl oz', 'Niacinamide 10% + Zinc 1%'],
   ['cerave cream', 'Moisturising Lotion'],
+  ['cerave-cream', 'Moisturising Lotion'],
   ['crema per le mani', 'Crema mani'],
   ['the body shop', 'Shea Butter'],
   ['hialuron', 'Hyaluronic Acid'],
@@ -57,6 +60,10 @@ test.each([
   ['washes', 'Hand Wash Refill'],
   ['essie nails', 'Ballet Slippers'],
   ['solare', 'Anthelios SPF 30'],
+  ['suncare', 'Anthelios SPF 30'],
+  ['anthelios fluid spf 3', 'Anthelios SPF 30'],
+  ['lash sensational sky high mascara', 'Sky High'],
+  ['libre eau de parfum', 'Libre'],
   ['fragrances', 'Libre'],
   ['skincare', 'Toleriane'],
   ['larocheposay spf30 fluid', 'Anthelios SPF 30'],
@@ -64,6 +71,7 @@ test.each([
   ['mueller', 'Rossetto'],
   ['lorael', 'Elvive'],
   ['크럼', '수분 크림'],
+  ['敏感肌用化粧水', '化粧水'],
 ])('%j matches nothing, and is closest to %s', (query, name) => {
   const { exact, close } = search(shelf, query);
   expect([exact, close[0]]).toEqual([[], name]);
@@ -86,10 +94,20 @@ test.each([
   expect(search(shelf, query)).toEqual({ exact, close: [] });
 });
 
-test.each(['spf 50', 'spf50', 'anthelios spf 50', 'la roche-posay anthelios SPF50+'])(
-  'SPF 30 is not offered for %j',
-  query => expect(search(shelf, query).close).not.toContain('Anthelios SPF 30'),
+test.each([
+  'spf 50',
+  'spf50',
+  'anthelios spf 50',
+  'anthelios fp50',
+  'la roche-posay anthelios SPF50+',
+])('SPF 30 is not offered for %j', query =>
+  expect(search(shelf, query).close).not.toContain('Anthelios SPF 30'),
 );
+
+test('SPF 30 in a 50 ml tube comes after SPF 50', () => {
+  const products = collectionOf('Anthelios SPF 30 50 ml', 'Anthelios SPF50+');
+  expect(search(products, 'anthelios spf 50').exact[0]).toBe('Anthelios SPF50+');
+});
 
 describe('how like a saved word a typed one must be', () => {
   test.each([
@@ -144,7 +162,7 @@ test.each([
 });
 
 test('a rare word counts for more than a common one', () => {
-  const products = collectionOf(...Array(20).fill('Cream'), 'Cicaplast');
+  const products = collectionOf(...Array(20).fill('Day Cream'), 'Cicaplast');
   expect(search(products, 'cicaplast cream').close).toEqual(['Cicaplast']);
 });
 
@@ -153,12 +171,21 @@ test('a word that her only product has still counts', () => {
   expect(search(collectionOf('Lotion', 'Lotion'), 'lotion zzzzz').close).toHaveLength(2);
 });
 
-test('one word of three is too little', () => {
-  expect(search(collectionOf('Lotion'), 'lotion zzzzz qqqqq').close).toEqual([]);
+test.each([
+  ['one word of three is too little', 'Body Lotion', 2, false],
+  ['unless it is the whole name', 'Lotion', 5, true],
+  ['which is too little in seven', 'Lotion', 6, false],
+])('%s', (_, name, otherWords, isClose) => {
+  const { close } = search(collectionOf(name), `lotion${' zzzzz'.repeat(otherWords)}`);
+  expect(close).toEqual(isClose ? [name] : []);
 });
 
 test('a guess that is much weaker than the best is left out', () => {
-  const products = collectionOf('Velvet Matte', 'Velvet Matte Lipstick', 'Velvet Matte Lipsticks');
+  const products = collectionOf(
+    'Velvet Matte Gloss',
+    'Velvet Matte Lipstick',
+    'Velvet Matte Lipsticks',
+  );
   expect(search(products, 'velvet matte lipstick zq').close).toEqual([
     'Velvet Matte Lipstick',
     'Velvet Matte Lipsticks',
@@ -168,6 +195,7 @@ test('a guess that is much weaker than the best is left out', () => {
 test.each([
   ['The Ordinary niacinamide SERUM', ['SERUM']],
   ['essie nails', []],
+  ['cerave essie', []],
   ['hialuron acid', ['hialuron']],
 ])('the close matches of %j lack %j', (query, lacked) => {
   const { close } = nameSearchOver(shelf, { isComplete: true, categoryLabels: CATEGORY_LABELS })(

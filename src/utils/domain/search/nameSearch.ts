@@ -4,7 +4,8 @@ import union from 'lodash/union';
 import type { ProductSummary } from '../summary';
 import { barcodeMatches } from './barcodeMatches';
 import { closeMatches } from './closeMatches';
-import { matchesFirmly, searchOver, typedWords } from './search';
+import { byPassing, matchesFirmly, searchOver, typedWords } from './search';
+import { hasOtherSunFactor } from './sunFactor';
 import type { CategoryLabels } from './wordIndex';
 import { indexWords } from './wordIndex';
 
@@ -28,7 +29,10 @@ export function nameSearchOver(
   const search = searchOver(products);
   const index = once(() => indexWords(products, categoryLabels));
   return query => {
-    const [named, coded] = [search(query), barcodeMatches(products, query)];
+    const [found, isAnother] = [search(query), hasOtherSunFactor(query)];
+    // "spf 50" matches SPF 30 in a 50 ml tube.
+    const named = isAnother ? byPassing(found, [isAnother]).reverse().flat() : found;
+    const coded = barcodeMatches(products, query);
     if (coded.length > 0) return { exact: union(named, coded), close: [] };
     const tests = typedWords(query).map(matchesFirmly);
     const isAnswered = named.some(product => tests.every(test => test(product)));

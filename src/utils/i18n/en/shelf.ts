@@ -2,8 +2,11 @@ import type { Failure } from '@/utils/domain/failure';
 import { advice, common } from './core';
 import { number } from './number';
 
-const matches = (count: number, areClose: boolean) =>
-  `${number(count)} ${areClose ? 'close ' : ''}${count === 1 ? 'match' : 'matches'}`;
+const matches = (count: number, kind = '') =>
+  `${number(count)} ${kind}${count === 1 ? 'match' : 'matches'}`;
+
+const withClose = (sure: number, close: number, told: (count: number) => string = matches) =>
+  [sure > 0 && told(sure), close > 0 && matches(close, 'close ')].filter(Boolean).join(' and ');
 
 export const shelf = {
   addProduct: 'Add product',
@@ -39,12 +42,12 @@ export const shelf = {
   showCategory: (category: string) => `Show ${category}`,
   addNamed: (name: string) => `Add “${name}”`,
   showEverything: 'Show everything',
-  hiddenByFilters: (count: number, areClose: boolean) =>
-    `${areClose ? matches(count, true) : common.products(count)} hidden by filters`,
+  hiddenByFilters: (sure: number, close: number) =>
+    `${withClose(sure, close, common.products)} hidden by filters`,
   clearFilters: 'Clear filters',
   matchesOn: {
-    reviewed: (count: number, areClose: boolean) => `${matches(count, areClose)} in Collection`,
-    to_try: (count: number, areClose: boolean) => `${matches(count, areClose)} in To try`,
+    reviewed: (sure: number, close: number) => `${withClose(sure, close)} in Collection`,
+    to_try: (sure: number, close: number) => `${withClose(sure, close)} in To try`,
   },
   showOn: { reviewed: 'Show in Collection', to_try: 'Show in To try' },
   inNotes: 'In your notes',

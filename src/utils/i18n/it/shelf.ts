@@ -2,10 +2,12 @@ import type * as en from '../en/shelf';
 import { advice, common } from './core';
 import { number } from './number';
 
-const matches = (count: number, areClose: boolean) =>
-  count === 1
-    ? `1 risultato${areClose ? ' simile' : ''}`
-    : `${number(count)} risultati${areClose ? ' simili' : ''}`;
+const matches = (count: number) => (count === 1 ? '1 risultato' : `${number(count)} risultati`);
+
+const closeMatches = (count: number) => `${matches(count)} ${count === 1 ? 'simile' : 'simili'}`;
+
+const withClose = (sure: number, close: number, told = matches) =>
+  [sure > 0 && told(sure), close > 0 && closeMatches(close)].filter(Boolean).join(' e ');
 
 export const shelf: typeof en.shelf = {
   addProduct: 'Aggiungi prodotto',
@@ -41,12 +43,12 @@ export const shelf: typeof en.shelf = {
   showCategory: category => `Mostra ${category}`,
   addNamed: name => `Aggiungi «${name}»`,
   showEverything: 'Mostra tutto',
-  hiddenByFilters: (count, areClose) =>
-    `${areClose ? matches(count, true) : common.products(count)} ${count === 1 ? 'nascosto' : 'nascosti'} dai filtri`,
+  hiddenByFilters: (sure, close) =>
+    `${withClose(sure, close, common.products)} ${sure + close === 1 ? 'nascosto' : 'nascosti'} dai filtri`,
   clearFilters: 'Togli i filtri',
   matchesOn: {
-    reviewed: (count, areClose) => `${matches(count, areClose)} in Collezione`,
-    to_try: (count, areClose) => `${matches(count, areClose)} in Da provare`,
+    reviewed: (sure, close) => `${withClose(sure, close)} in Collezione`,
+    to_try: (sure, close) => `${withClose(sure, close)} in Da provare`,
   },
   showOn: { reviewed: 'Mostra in Collezione', to_try: 'Mostra in Da provare' },
   inNotes: 'Nelle tue note',
