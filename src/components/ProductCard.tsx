@@ -33,7 +33,7 @@ export const ProductCard = memo(function ProductCard({
   const category = t.categories[categoryKey];
   const shelf = useContext(MarksToTry) && product.status === 'to_try' && t.tabs.toTry;
   const note = noteLine && noteLine.before + noteLine.match + noteLine.after;
-  const label = [name, brand, category, note, rating && t.common.stars(rating), shelf]
+  const label = [name, brand, shelf, category, note, rating && t.common.stars(rating)]
     .filter(Boolean)
     .join(', ');
   return (

@@ -65,6 +65,7 @@ test('a barcode that is already saved offers the product that has it', async ({ 
   await app.button('Add product').click();
   await app.field('Barcode').fill('0042563008123');
   await app.button('Save').click();
+  await app.button('Keep editing').click();
   await expect(app.text('Name is required')).toBeVisible();
   await expect(app.text('“Serum” has this barcode')).toBeVisible();
   await app.fill({ name: 'Again', rating: 2, note: 'Stings' });

@@ -24,6 +24,42 @@ test('scanning a pack again leads to its draft', async ({ app }) => {
   }
 });
 
+test('a barcode entered in the Editor, and Find by name, lead to a draft too', async ({ app }) => {
+  await app.add({ name: 'Serum' });
+  await app.card('Serum').click();
+  await app.button('Edit').click();
+  await app.field('Barcode').fill(BARCODE);
+  await finishLater(app);
+  await app.button('Back').click();
+
+  await app.button('Add product').click();
+  await app.field('Barcode').fill(BARCODE);
+  await app.button('Continue draft').click();
+  await app.dialog().getByRole('button', { name: 'Discard' }).click();
+  await expect(app.field('Name')).toHaveValue('Serum');
+  await finishLater(app);
+
+  await app.button('Scan').click();
+  await app.button('Find by name').click();
+  await app.card('Serum').click();
+  await app.dialog().getByRole('button', { name: 'Continue draft' }).click();
+  await expect(app.field('Barcode')).toHaveValue(BARCODE);
+});
+
+test('discarding the draft of a product that is not saved names all that it holds', async ({
+  app,
+}) => {
+  await app.button('Scan').click();
+  await app.lookUp(BARCODE);
+  await app.button('Add to To try').click();
+  await app.field('Note').fill('Too warm');
+  await finishLater(app);
+  await app.dialog().getByRole('button', { name: 'Continue draft' }).click();
+  await expect(app.radio('To try')).toBeChecked();
+  await app.button('Cancel').click();
+  await expect(app.dialog()).toContainText('You will lose the unsaved note and barcode.');
+});
+
 test('Detail shows its draft, and each question that would delete it says so', async ({ app }) => {
   await app.add({ name: 'Serum' });
   await app.card('Serum').click();

@@ -113,7 +113,7 @@ test('Find by name marks the cards of To try, and that shelf does not', async ()
   await screen.findByRole('button', { name: /^Itch relief, .*Skincare$/ });
   await press('Scan');
   await press('Find by name');
-  expect(await screen.findByRole('button', { name: /^Itch relief, .*, To try$/ })).toBeTruthy();
+  expect(await screen.findByRole('button', { name: /^Itch relief, .*, To try, / })).toBeTruthy();
 });
 
 test('close matches leave room for a note with the very word, and the count has both', async () => {

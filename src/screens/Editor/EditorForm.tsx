@@ -17,7 +17,9 @@ import { selectNeedsPremium } from '@/store/draft/selectNeedsPremium';
 import { useAppSelector } from '@/store/hooks';
 import type { Draft, DraftFields } from '@/utils/domain/draft';
 import { FREE_PRODUCT_LIMIT } from '@/utils/domain/entitlement';
+import { typedLookup } from '@/utils/domain/scan/barcode';
 import { useStrings } from '@/utils/i18n/strings';
+import { DraftRow } from '../shared/drafts/DraftRow';
 import { useStackNavigation } from '../shared/useStackNavigation';
 import { AlreadySavedNotice } from './AlreadySavedNotice';
 import { BrandField } from './BrandField';
@@ -57,10 +59,12 @@ export const EditorForm = memo(function EditorForm({
   const errors = refusals > 0 ? fieldErrors(draft, barcodeOwner, t) : {};
   const { page, place } = useScrollToError(errors, refusals, picking.problem !== null);
   const needsPremium = useAppSelector(selectNeedsPremium);
-  const writeFailure = useAppSelector(selectWriteFailure);
+  const writeFailure = useAppSelector(state => selectWriteFailure(state, draft.id));
   const isFirstReview = base?.status === 'to_try' && fields.status === 'reviewed';
-  // A copy, or a name that a search did not find, may belong on either shelf.
-  const offersShelves = !base && draft.initial.name !== '';
+  // A copy, a name that a search did not find, or a draft from before may belong on either shelf.
+  const offersShelves = base
+    ? opening === 'continued' && base.status === 'to_try'
+    : opening === 'continued' || draft.initial.name !== '';
   const isOpinionFirst = isFirstReview || cameToRate || opening === 'merged';
 
   const name = useRef<TextInputInstance>(null);
@@ -191,6 +195,10 @@ export const EditorForm = memo(function EditorForm({
                 onPress={() => navigation.navigate('BarcodeCapture')}
               />
             }
+          />
+          <DraftRow
+            barcode={typedLookup(fields.barcode)}
+            onContinue={productId => navigation.replace('Editor', { productId })}
           />
         </View>
       </Page>

@@ -16,12 +16,15 @@ interface Props {
 /** Asks what becomes of the draft, and names what discarding it would lose. */
 export function LeaveQuestion({ draft, goOn, ...answers }: Props): ReactElement {
   const t = useStrings();
-  const failure = useAppSelector(selectWriteFailure);
+  const failure = useAppSelector(state => selectWriteFailure(state, draft.id));
   // More than this visit's changes would go.
   const { title } = useAppSelector(selectIsPromised)
     ? t.drafts.confirmDiscard
     : t.editor.confirmDiscard;
-  const message = [draftLosses(draft, t), failure && t.drafts.notStored(failure)];
+  const message = [
+    draftLosses(draft, draft.base !== null, t),
+    failure && t.drafts.notStored(failure),
+  ];
   return (
     <DiscardDialog
       words={{ ...t.editor.confirmDiscard, title, message: message.filter(Boolean).join('\n\n') }}

@@ -47,12 +47,10 @@ export function useSave(
       case 'saved':
         return onSaved();
       case 'invalid':
-        setDuplicate(result.existing ? { barcode, owner: result.existing } : null);
-        return setRefusals(count => count + 1);
       case 'duplicate':
-        setDuplicate({ barcode, owner: result.existing });
+        setDuplicate(result.existing ? { barcode, owner: result.existing } : null);
         setRefusals(count => count + 1);
-        return setQuestion('duplicate');
+        return setQuestion(result.existing ? 'duplicate' : null);
       case 'limitReached':
         isAtPaywall.current = true;
         return navigation.navigate('Paywall');

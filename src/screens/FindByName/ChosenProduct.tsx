@@ -10,6 +10,7 @@ import { useTask } from '@/store/hooks';
 import { linkBarcode } from '@/store/products/productTasks';
 import type { Product } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
+import { DraftRow } from '../shared/drafts/DraftRow';
 import { ProductVerdict, useVerdictHeading } from '../shared/ProductVerdict';
 import { useGoBack } from '../shared/useGoBack';
 import { useStackNavigation } from '../shared/useStackNavigation';
@@ -116,6 +117,11 @@ export function ChosenProduct({ product, barcode, onChoose, onClose }: Props): R
       }
     >
       <ProductVerdict product={product} onOpenTwin={onChoose} />
+      <DraftRow
+        id={id}
+        barcode={product.barcode}
+        onContinue={productId => leave(() => navigation.replace('Editor', { productId }))}
+      />
     </Sheet>
   );
 }

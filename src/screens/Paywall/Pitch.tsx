@@ -12,9 +12,10 @@ import { useStrings } from '@/utils/i18n/strings';
 export function Pitch({ isUpgrade }: { isUpgrade: boolean }): ReactElement {
   const { paywall } = useStrings();
   const largeText = useLargeText();
-  const hasDraft = useAppSelector(
-    state => selectDraft(state) !== null && !selectWriteFailure(state),
-  );
+  const hasDraft = useAppSelector(state => {
+    const draft = selectDraft(state);
+    return draft !== null && !selectWriteFailure(state, draft.id);
+  });
   const intro = isUpgrade ? paywall.upgradeIntro : paywall.intro(FREE_PRODUCT_LIMIT);
   return (
     <View style={styles.pitch}>

@@ -203,15 +203,18 @@ test('Save deletes its draft once', async () => {
 
 test('a draft that cannot be stored says so, and is stored at the next change', async () => {
   const app = await launchApp();
+  const storedId = await app.draft({ name: 'Old' });
+  app.store.dispatch(draftClosed('editor'));
   app.faults.failAt(/INTO settings/, 'ENOSPC');
-  await app.draft({ name: 'Serum' });
-  expect(app.select(selectWriteFailure)).toBe('noSpace');
+  const id = await app.draft({ name: 'Serum' });
+  const failureOf = draftId => selectWriteFailure(app.store.getState(), draftId);
+  expect([failureOf(id), failureOf(storedId)]).toEqual(['noSpace', null]);
   expect(app.errors.reported).toMatchObject([{ where: 'draft.keep', error: { code: 'ENOSPC' } }]);
 
   app.store.dispatch(draftEdited({ brand: 'Crème Co' }));
   await app.settleDrafts();
-  expect(app.select(selectWriteFailure)).toBeNull();
-  expect(keptNames(await restart(app))).toEqual(['Serum']);
+  expect(failureOf(id)).toBeNull();
+  expect(keptNames(await restart(app))).toEqual(['Old', 'Serum']);
 });
 
 test('a draft that could not be stored is tried again without a change', async () => {
@@ -310,6 +313,18 @@ describe('a kept draft of a product that has changed since', () => {
       expect(await app.save()).toEqual({ kind: 'invalid', problems: { rating: 'required' } });
     },
   );
+
+  test('can go back to To try after “I’ve tried it”', async () => {
+    const app = await launchApp();
+    const productId = await app.add({ status: 'to_try' });
+    await app.draft({ note: 'Mine' }, { productId, status: 'reviewed' });
+    app.store.dispatch(draftClosed('editor'));
+    await app.draft({ status: 'to_try' }, { productId });
+    app.store.dispatch(draftClosed('editor'));
+    await app.draft({}, { productId });
+    await app.save();
+    expect(await app.products()).toMatchObject([{ note: 'Mine', status: 'to_try' }]);
+  });
 
   test('is a new product once that one is deleted elsewhere, and counts against the free limit', async () => {
     const first = await launchApp();

@@ -16,7 +16,6 @@ import {
   selectDraftsToStore,
   selectIsSaving,
   selectSavedDraftId,
-  selectWriteFailure,
 } from './draftSlice';
 import { deleteDrafts, readDrafts, writeDrafts } from './draftsSql';
 
@@ -28,8 +27,11 @@ const mayChangeDrafts = (action: Action) =>
 
 const idsOf = (drafts: KeptDraft[]) => drafts.map(draft => draft.id);
 
+const changedSince = (stored: KeptDraft[], drafts: KeptDraft[]) =>
+  differenceWith(drafts, stored, isEqual);
+
 function* replaceStored(stored: KeptDraft[], drafts: KeptDraft[]): SagaGenerator<void> {
-  const changed = differenceWith(drafts, stored, isEqual);
+  const changed = changedSince(stored, drafts);
   // Save deletes its own draft.
   const savedId = yield* select(selectSavedDraftId);
   const goneIds = difference(idsOf(stored), idsOf(drafts)).filter(id => id !== savedId);
@@ -51,20 +53,23 @@ export function* draftSaga(): SagaGenerator<void> {
   const changes = yield* actionChannel(mayChangeDrafts, buffers.sliding(1));
   let stored = yield* readDb(readDrafts);
   yield* put(keptDraftsLoaded(stored));
+  let hasFailed = false;
   while (true) {
-    const lastFailure = yield* select(selectWriteFailure);
-    yield* lastFailure ? race([take(changes), delay(RETRY_MS)]) : take(changes);
+    yield* hasFailed ? race([take(changes), delay(RETRY_MS)]) : take(changes);
     // A write queued behind Save would put back the draft that Save has just deleted.
     if (yield* select(selectIsSaving)) continue;
     const drafts = yield* select(selectDraftsToStore);
     try {
       yield* replaceStored(stored, drafts);
       stored = drafts;
+      hasFailed = false;
       yield* put(draftsWritten(null));
     } catch (error) {
       // Every keystroke tries again, and would push all else out of the error report.
-      if (!lastFailure) yield* report('draft.keep', error);
-      yield* put(draftsWritten(failureOf(error)));
+      if (!hasFailed) yield* report('draft.keep', error);
+      hasFailed = true;
+      const ids = idsOf(changedSince(stored, drafts));
+      yield* put(draftsWritten({ ids, failure: failureOf(error) }));
     }
   }
 }

@@ -22,8 +22,8 @@ interface DraftState {
   isPromised: boolean;
   /** Drafts that she has neither saved nor discarded, and that no Editor has open. */
   kept: KeptDraft[];
-  /** Why the last try at writing the drafts to the device failed. They are then only in memory. */
-  writeFailure: Failure | null;
+  /** The drafts that the last write failed to store, and why. They are only in memory. */
+  unstored: { ids: string[]; failure: Failure } | null;
 }
 
 interface Opened {
@@ -41,7 +41,7 @@ const initialState: DraftState = {
   ending: null,
   isPromised: false,
   kept: [],
-  writeFailure: null,
+  unstored: null,
 };
 
 function hasUnsavedWork({ draft, isPromised }: DraftState): boolean {
@@ -115,8 +115,8 @@ export const draftSlice = createSlice({
     keptDraftDiscarded(state, { payload: id }: PayloadAction<string>) {
       state.kept = state.kept.filter(draft => draft.id !== id);
     },
-    draftsWritten(state, { payload: failure }: PayloadAction<Failure | null>) {
-      state.writeFailure = failure;
+    draftsWritten(state, { payload }: PayloadAction<DraftState['unstored']>) {
+      state.unstored = payload;
     },
   },
   selectors: {
@@ -134,7 +134,8 @@ export const draftSlice = createSlice({
     selectKeptDrafts: createSelector([(state: DraftState) => state.kept], kept =>
       orderBy(kept, ['startedAt', 'id'], 'desc'),
     ),
-    selectWriteFailure: state => state.writeFailure,
+    selectWriteFailure: ({ unstored }, id: string) =>
+      unstored?.ids.includes(id) ? unstored.failure : null,
     /** What must be there after a restart. */
     selectDraftsToStore: createSelector(
       [

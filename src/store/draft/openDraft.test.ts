@@ -4,6 +4,7 @@ import { launchApp } from '@tests/support/testApp';
 import { photoNames } from '@/utils/domain/product';
 import { selectMessages } from '../messages/messagesSlice';
 import { photoPath } from '../photos/paths';
+import { linkBarcode } from '../products/productTasks';
 import {
   draftClosed,
   draftEdited,
@@ -54,8 +55,43 @@ test.each([
   },
 );
 
+test('a draft with stars stays a review, and one that becomes a copy asks for its size', async () => {
+  const app = await launchApp();
+  const [barcode, copyOf] = ['4006381333931', await app.add()];
+  await app.draft({ rating: 5 }, { status: 'reviewed', barcode });
+  app.store.dispatch(draftClosed('editor'));
+  await app.draft({}, { status: 'to_try', barcode, copyOf });
+  expect(app.select(selectDraft)).toMatchObject({
+    isCopy: true,
+    fields: { status: 'reviewed', rating: 5 },
+  });
+});
+
+test('a barcode that a product has lost does not lead to the draft of that product', async () => {
+  const app = await launchApp();
+  const barcode = '4006381333931';
+  const productId = await app.add({ barcode });
+  await app.draft({ note: 'Mine' }, { productId });
+  await app.run(linkBarcode, productId, '6001067021605');
+  expect(await app.run(openDraft, 'editor', { barcode })).toBe('started');
+});
+
 describe('a draft whose barcode is saved already', () => {
   const barcode = '4006381333931';
+
+  test('carries the stars of a copy, but no photo over that of the product’s own draft', async () => {
+    const app = await launchApp();
+    const [productId, copyOf] = [
+      await app.add({ rating: 1, barcode }),
+      await app.add({ rating: 5 }),
+    ];
+    const photo = await aPhoto(app, 'own');
+    await app.draft({ photo }, { productId });
+    app.store.dispatch(draftClosed('editor'));
+    const mergedId = await app.draft({ barcode, photo: await aPhoto(app, 'new') }, { copyOf });
+    await app.run(openDraft, 'editor', { productId, mergedId });
+    expect(app.select(selectDraft).fields).toMatchObject({ rating: 5, photo });
+  });
 
   test('is told so along with its other problems', async () => {
     const app = await launchApp();
@@ -71,7 +107,8 @@ describe('a draft whose barcode is saved already', () => {
   test.each([
     ['reviewed', 'Own note', 'Own note\n\nNew note'],
     ['to_try', '', 'New note'],
-    ['reviewed', 'A New note, once', 'A New note, once'],
+    ['reviewed', 'New note', 'New note'],
+    ['reviewed', 'No New note', 'No New note\n\nNew note'],
   ])('carries its stars and note into a %s product with the note %j', async (status, own, note) => {
     const app = await launchApp();
     const productId = await app.add({ name: 'Saved', status, note: own, barcode });

@@ -46,8 +46,14 @@ function* resumeDraft(kept: KeptDraft, request: DraftRequest): SagaGenerator<Dra
   const draft = continueDraft(kept, product, request.status);
   if (product || request.productId) return draft;
   // She has come by its barcode. The shelf, name or copy that she chose fills what the draft lacks.
-  const { fields: chosen } = yield* startDraft(request);
-  return { ...draft, fields: { ...chosen, ...pickBy(draft.fields), status: chosen.status } };
+  const { fields: chosen, isCopy } = yield* startDraft(request);
+  // To try would drop its stars.
+  const status = opinionIn(draft).rating ? 'reviewed' : chosen.status;
+  return {
+    ...draft,
+    isCopy: draft.isCopy || isCopy,
+    fields: { ...chosen, ...pickBy(draft.fields), status },
+  };
 }
 
 export type Opening = 'started' | 'continued' | 'merged';

@@ -1,5 +1,7 @@
 import isEqual from 'lodash/isEqual';
 import pick from 'lodash/pick';
+import pickBy from 'lodash/pickBy';
+import without from 'lodash/without';
 import * as v from 'valibot';
 import type { Draft, DraftFields } from './draft';
 import { changedFields, draftOf, hasChanges, newDraft } from './draft';
@@ -68,12 +70,13 @@ export function continueDraft(kept: KeptDraft, product: Product | null, status?:
   if (!product) {
     return { ...kept, base: null, scannedBarcode: kept.scannedBarcode ?? kept.initial.barcode };
   }
-  const changed = changedFields(kept.initial, kept.fields);
+  const changed = without(changedFields(kept.initial, kept.fields), 'status');
+  const isReview =
+    kept.fields.status === 'reviewed' &&
+    (kept.initial.rating === null || changed.includes('rating'));
   // Saving to To try would clear a rating, whether the draft's or the product's.
-  const isRated = product.rating !== null || changed.includes('rating');
-  const wasFirstReview = kept.initial.status === 'reviewed' && kept.initial.rating === null;
-  const shelf = wasFirstReview ? 'reviewed' : (status ?? product.status);
-  const current = draftOf(product, isRated ? 'reviewed' : shelf).fields;
+  const shelf = isReview || product.rating !== null ? 'reviewed' : (status ?? product.status);
+  const current = draftOf(product, shelf).fields;
   return {
     ...kept,
     base: product,
@@ -82,39 +85,37 @@ export function continueDraft(kept: KeptDraft, product: Product | null, status?:
   };
 }
 
-/** The draft of this product, or else one that has this barcode. */
+/** The draft of this product, or else one to which she gave this barcode. */
 export function draftFor(
   drafts: readonly KeptDraft[],
   { id, barcode }: { id?: string; barcode?: string | null },
 ): KeptDraft | undefined {
   const keys = barcode ? barcodeKeys(barcode) : [];
-  const hasCode = ({ fields }: KeptDraft) => {
+  const hasCode = ({ initial, fields, scannedBarcode }: KeptDraft) => {
+    // A code that only came with a saved product may have left it since.
+    if (!scannedBarcode && fields.barcode === initial.barcode) return false;
     const digits = typedLookup(fields.barcode);
     return !!digits && barcodeKeys(digits).some(key => keys.includes(key));
   };
   return drafts.find(draft => draft.id === id) ?? drafts.find(hasCode);
 }
 
-/** What she wrote of a product that turns out to be saved already. Its name is the saved one's. */
-export function opinionIn({ initial, fields }: KeptDraft): Partial<DraftFields> {
-  const written = changedFields(initial, fields).filter(field => fields[field]);
-  const opinion = fields.status === 'reviewed' ? ['rating', 'note', 'photo'] : ['note', 'photo'];
-  return pick(
-    fields,
-    written.filter(field => opinion.includes(field)),
-  );
+/** What a draft says of a product that turns out to be saved already. Its name is the saved one's. */
+export function opinionIn({ fields }: KeptDraft): Partial<DraftFields> {
+  const { status, rating, note, photo } = fields;
+  return pickBy({ rating: status === 'reviewed' ? rating : null, note: note.trim(), photo });
 }
 
-/** Adds an opinion to a product's fields. Its own note stays above the new one. */
+/** Adds an opinion to a product's fields. Its own photo stays, and its own note above the new one. */
 export function withOpinion(
   fields: DraftFields,
-  { rating, note = '', photo }: Partial<DraftFields>,
+  { rating, note, photo = null }: Partial<DraftFields>,
 ): DraftFields {
-  const isNoted = fields.note.includes(note.trim());
+  const isNew = note && note !== fields.note.trim();
   return {
     ...fields,
     ...(rating && { status: 'reviewed', rating }),
-    note: isNoted ? fields.note : `${fields.note}\n\n${note.trim()}`.trimStart(),
-    photo: photo ?? fields.photo,
+    ...(isNew && { note: `${fields.note}\n\n${note}`.trimStart() }),
+    photo: fields.photo ?? photo,
   };
 }

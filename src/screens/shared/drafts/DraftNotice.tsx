@@ -3,8 +3,10 @@ import { useState } from 'react';
 import { useDispatch } from 'react-redux';
 import { Button } from '@/components/Button';
 import { Notice } from '@/components/Notice';
+import { useLargeText } from '@/components/theme';
 import { keptDraftDiscarded, selectWriteFailure } from '@/store/draft/draftSlice';
 import { useAppSelector } from '@/store/hooks';
+import { selectAllProducts } from '@/store/products/productsSlice';
 import type { KeptDraft } from '@/utils/domain/keptDraft';
 import { useStrings } from '@/utils/i18n/strings';
 import { DiscardDialog } from '../DiscardDialog';
@@ -22,8 +24,12 @@ export function DraftNotice({ draft, pager }: Props): ReactElement {
   const t = useStrings();
   const navigation = useStackNavigation();
   const dispatch = useDispatch();
-  const failure = useAppSelector(selectWriteFailure);
+  const failure = useAppSelector(state => selectWriteFailure(state, draft.id));
+  const largeText = useLargeText();
   const [isAsking, setIsAsking] = useState(false);
+  const isSaved = useAppSelector(
+    state => isAsking && selectAllProducts(state).some(({ id }) => id === draft.id),
+  );
   const title = draftTitle(draft, t);
   function discard() {
     setIsAsking(false);
@@ -34,8 +40,9 @@ export function DraftNotice({ draft, pager }: Props): ReactElement {
       <Notice
         {...(failure ? { tone: 'error' } : { icon: 'pencil-outline' })}
         message={failure ? `${title}\n${t.drafts.notStored(failure)}` : title}
-        trailing={pager}
+        trailing={!largeText && pager}
       >
+        {largeText && pager}
         <Button kind="plain" label={t.drafts.discard} onPress={() => setIsAsking(true)} />
         <Button
           label={t.drafts.continue}
@@ -44,7 +51,7 @@ export function DraftNotice({ draft, pager }: Props): ReactElement {
       </Notice>
       {isAsking && (
         <DiscardDialog
-          words={{ ...t.drafts.confirmDiscard, message: draftLosses(draft, t) }}
+          words={{ ...t.drafts.confirmDiscard, message: draftLosses(draft, isSaved, t) }}
           discard={discard}
           stay={() => setIsAsking(false)}
         />

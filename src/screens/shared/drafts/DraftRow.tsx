@@ -3,27 +3,39 @@ import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/Button';
 import { Text } from '@/components/Text';
 import { size } from '@/components/theme';
+import { selectWriteFailure } from '@/store/draft/draftSlice';
+import { useAppSelector } from '@/store/hooks';
 import { useStrings } from '@/utils/i18n/strings';
 import { useStackNavigation } from '../useStackNavigation';
 import { draftTitle } from './draftWords';
 import { useKeptDraft } from './useKeptDraft';
 
-/** On the scanner's sheet: the draft of this product or barcode, if there is one. */
-export function DraftRow(of: { id?: string; barcode: string | null }): ReactElement | null {
+interface Props {
+  id?: string;
+  barcode: string | null;
+  /** Opens the Editor, where it must not simply go on top. */
+  onContinue?: (productId: string) => void;
+}
+
+/** The draft of this product or barcode, if there is one, where a notice has no room. */
+export function DraftRow({ onContinue, ...of }: Props): ReactElement | null {
   const t = useStrings();
   const navigation = useStackNavigation();
   const draft = useKeptDraft(of);
+  const failure = useAppSelector(state => draft && selectWriteFailure(state, draft.id));
   if (!draft) return null;
+  const open = onContinue ?? (productId => navigation.navigate('Editor', { productId }));
   return (
     <View style={styles.row}>
       <Text variant="caption" color="muted" numberOfLines={2} style={styles.title}>
         {draftTitle(draft, t)}
       </Text>
-      <Button
-        kind="plain"
-        label={t.drafts.continue}
-        onPress={() => navigation.navigate('Editor', { productId: draft.id })}
-      />
+      <Button kind="plain" label={t.drafts.continue} onPress={() => open(draft.id)} />
+      {failure && (
+        <Text variant="caption" color="error">
+          {t.drafts.notStored(failure)}
+        </Text>
+      )}
     </View>
   );
 }

@@ -37,7 +37,11 @@ function indexField(field: WordField, texts: readonly string[]): IndexedWord[] {
   byText.forEach((places, text) => text.split(' ').forEach(word => addTo(byWritten, word, places)));
   const byLetters = new Map<string, number[][][]>();
   byWritten.forEach((lists, word) => wordsOf(word).forEach(each => addTo(byLetters, each, lists)));
-  return Array.from(byLetters, ([letters, lists]) => ({ letters, field, places: () => lists.flat(2) }));
+  return Array.from(byLetters, ([letters, lists]) => ({
+    letters,
+    field,
+    places: () => lists.flat(2),
+  }));
 }
 
 export function indexWords(products: readonly Labelled[], labels: CategoryLabels): IndexedWord[] {

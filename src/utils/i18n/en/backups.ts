@@ -51,7 +51,7 @@ export const backups = {
     message: 'A backup is one file with every product, note and photo.',
   },
   needsPremium:
-    'Making, importing and restoring backups needs Premium. You can still export these.',
+    'Making, importing and restoring backups needs Premium. You can still export any that you have.',
   listFailed: 'The list of backups could not be read.',
   confirmRestore: {
     title: 'Restore this backup?',

@@ -49,7 +49,7 @@ export const editor = {
     message: (name: string) => `It belongs to “${name}”.`,
     fates: {
       merged:
-        'Opening it carries over your stars, note and photo, and discards the rest of this draft.',
+        'Opening it carries over your stars and note, and your photo if it has none. The rest of this draft is discarded.',
       kept: 'If you open it, your changes here are kept as a draft.',
       discarded: 'Opening it discards this draft.',
     },

@@ -38,7 +38,7 @@ export const backups: typeof en.backups = {
     message: 'Un backup è un unico file con tutti i prodotti, le note e le foto.',
   },
   needsPremium:
-    'Per creare, importare e ripristinare i backup serve Premium. Puoi ancora esportare questi.',
+    'Per creare, importare e ripristinare i backup serve Premium. Puoi ancora esportare quelli che hai.',
   listFailed: 'Impossibile leggere l’elenco dei backup.',
   confirmRestore: {
     title: 'Ripristinare questo backup?',

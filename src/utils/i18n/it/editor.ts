@@ -48,7 +48,8 @@ export const editor: typeof en.editor = {
     title: 'Codice a barre già salvato',
     message: name => `Appartiene a «${name}».`,
     fates: {
-      merged: 'Se lo apri, voto, nota e foto passano lì e il resto di questa bozza viene scartato.',
+      merged:
+        'Se lo apri, voto e nota passano lì, e anche la foto se non ne ha una. Il resto di questa bozza viene scartato.',
       kept: 'Se lo apri, le modifiche fatte qui restano come bozza.',
       discarded: 'Se lo apri, questa bozza verrà scartata.',
     },
