@@ -4,9 +4,9 @@ import { Dialog } from '@/components/Dialog';
 import { ListRow } from '@/components/ListGroup';
 import { useAppSelector, useRead, useTask } from '@/store/hooks';
 import { selectCollectionVersion } from '@/store/products/productsSlice';
-import type { NamedProduct } from '@/store/products/productsSql';
 import { loadProductsMissingPhoto, stopWaitingForPhoto } from '@/store/sync/missingPhotos';
 import { selectSync } from '@/store/sync/syncSlice';
+import type { NamedProduct } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
 
 function MissingPhotoRow({ id, name }: NamedProduct): ReactElement {

@@ -1,6 +1,6 @@
 import type { Sql } from '@/utils/device/database/types';
 import { barcodeKeys } from '@/utils/domain/scan/barcode';
-import type { Product, Status } from '@/utils/domain/product';
+import type { NamedProduct, Product, Status } from '@/utils/domain/product';
 import { productOf } from '@/utils/domain/sync/record';
 import type { ListedProduct, ProductSummary } from '@/utils/domain/summary';
 import { withKeys } from '@/utils/domain/summary';
@@ -35,8 +35,6 @@ export async function readDuplicate(
 ): Promise<Product | null> {
   return (await readByBarcode(sql, barcode)).find(product => product.id !== id) ?? null;
 }
-
-export type NamedProduct = Pick<Product, 'id' | 'name'>;
 
 /** The first products, by name, that have any of these photo files. */
 export function readProductsWithPhoto(

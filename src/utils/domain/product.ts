@@ -50,6 +50,8 @@ export interface Product extends ProductContent {
   updatedAt: number;
 }
 
+export type NamedProduct = Pick<Product, 'id' | 'name'>;
+
 /** The message of every issue that the schemas below raise for a field people type. */
 export type FieldProblem = 'required' | 'tooLong' | 'invalid';
 

@@ -21,8 +21,8 @@ export const STRINGS: Record<Language, Strings> = {
 
 /** Each category's label in both languages, since a pack may be in either, and as in "suncare". */
 export const CATEGORY_LABELS = mapValues(
-  en.categories,
-  (label, key) => `${label} ${label.replace(' ', '')} ${it.categories[key as CategoryKey]}`,
+  STRINGS.en.categories,
+  (label, key) => `${label} ${label.replace(' ', '')} ${STRINGS.it.categories[key as CategoryKey]}`,
 );
 
 /** The first of the user's languages that the app has, as the phones choose it. Else English. */
