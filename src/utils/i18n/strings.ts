@@ -1,6 +1,6 @@
-import mapValues from 'lodash/mapValues';
 import { createContext, useContext } from 'react';
 import type { CategoryKey } from '../domain/product';
+import { CATEGORY_KEYS } from '../domain/product';
 import * as en from './en';
 import type { Formats, Region } from './formats';
 import { formatsFor } from './formats';
@@ -20,10 +20,12 @@ export const STRINGS: Record<Language, Strings> = {
 };
 
 /** Each category's label in both languages, since a pack may be in either, and as in "suncare". */
-export const CATEGORY_LABELS = mapValues(
-  STRINGS.en.categories,
-  (label, key) => `${label} ${label.replace(' ', '')} ${STRINGS.it.categories[key as CategoryKey]}`,
-);
+export const CATEGORY_LABELS = Object.fromEntries(
+  CATEGORY_KEYS.map(key => {
+    const labels = Object.values(STRINGS).map(({ categories }) => categories[key]);
+    return [key, labels.flatMap(label => [label, label.replace(/ /g, '')]).join(' ')];
+  }),
+) as Record<CategoryKey, string>;
 
 /** The first of the user's languages that the app has, as the phones choose it. Else English. */
 export function languageFor(tags: readonly string[]): Language {
