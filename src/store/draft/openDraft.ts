@@ -19,7 +19,7 @@ export type DraftRequest = {
   productId?: string;
   /** Stars that she has already chosen for it. They count as an unsaved change. */
   rating?: Rating;
-  /** The draft that repeated its barcode. Its stars, note and photo move into this one. */
+  /** The draft that repeated its barcode. Its opinion moves into this one. */
   mergedId?: string;
   /** What a new product starts with. */
   barcode?: string;

@@ -3,8 +3,8 @@ import { LIST } from '../db/statements';
 import { STORED_DRAFTS } from '../draft/draftsSql';
 
 /**
- * Those of the names that a product, a replaced version or a stored draft points to. A draft is searched
- * as text, so that one which this release cannot read keeps its photo too.
+ * Those of the names that a product, a replaced version or a stored draft points to. A draft is
+ * searched as text, so that one which this release cannot read keeps its photo too.
  */
 export async function readUsedPhotos(sql: Sql, names: readonly string[]): Promise<Set<string>> {
   const list = JSON.stringify(names);

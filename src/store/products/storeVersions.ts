@@ -34,10 +34,8 @@ export async function storeVersions<Change extends { id: string }>(
   versionOf: (change: Change, before: Before) => ProductRecord,
 ): Promise<StoredVersion[]> {
   const ids = changes.map(change => change.id);
-  const [records, replacedVersions] = [
-    await readRecords(sql, ids),
-    await readReplacedVersions(sql, ids),
-  ];
+  const records = await readRecords(sql, ids);
+  const replacedVersions = await readReplacedVersions(sql, ids);
   const versions = changes.map(change => {
     const before = {
       current: records.get(change.id),

@@ -68,7 +68,7 @@ export function readNeededDownloads(sql: Sql): Promise<string[]> {
   );
 }
 
-/** Notes when the cloud first failed to deliver each, and returns those for which that was by `longAgo`. */
+/** Notes when the cloud first failed to deliver each. Returns those first missed by `longAgo`. */
 export async function noteMissed(
   sql: Sql,
   names: readonly string[],

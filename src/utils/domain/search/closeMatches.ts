@@ -49,7 +49,8 @@ function matchWord(
 
 /** A test for the products whose name she has typed whole, among any other words. */
 function isNamedIn(query: string): (product: Searchable) => boolean {
-  const words = foldWords(query).trim().split(/\s+/);
+  // A repeated word would have the pattern try every combination of its copies.
+  const words = uniq(foldWords(query).trim().split(/\s+/));
   const name = new RegExp(`^(?: +(?:${words.join('|')}))+ *\n`);
   return ({ searchKey: key }) => name.test(key);
 }

@@ -204,6 +204,11 @@ test.each([
   expect(wordsLacked(close, CATEGORY_LABELS, query)).toEqual(lacked);
 });
 
+test('a word that is typed many times over is still one word of a name', () => {
+  const name = `${'la '.repeat(30)}rose`;
+  expect(search(collectionOf(name), `${'la '.repeat(30)}lily`).close).toEqual([name]);
+});
+
 test('nothing is called close while an exact match may still load', () => {
   expect(search(shelf, 'rossetti', false).close).toEqual([]);
 });

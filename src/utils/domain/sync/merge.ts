@@ -3,7 +3,7 @@ import uniqWith from 'lodash/uniqWith';
 import type { ProductContent } from '../product';
 import type { ProductRecord } from './record';
 
-/** A product that has replaced versions: versions that were overwritten unseen. */
+/** A product with versions that were overwritten unseen. */
 export interface Conflict {
   current: ProductRecord;
   /** The latest first. */
