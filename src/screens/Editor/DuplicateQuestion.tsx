@@ -1,4 +1,3 @@
-import isEmpty from 'lodash/isEmpty';
 import type { ReactElement } from 'react';
 import { useDispatch } from 'react-redux';
 import { Dialog } from '@/components/Dialog';
@@ -18,9 +17,10 @@ interface Props {
 }
 
 /** An edit of another product stays a draft. A new product's opinion moves to the saved one. */
-function fateOf(draft: Draft) {
+function fateOf(draft: Draft, owner: Product) {
   if (draft.base) return 'kept';
-  return isEmpty(opinionIn(draft)) ? 'discarded' : 'merged';
+  const { rating, note, photo } = opinionIn(draft);
+  return rating || note || (photo && !owner.photo) ? 'merged' : 'discarded';
 }
 
 /** Offers the product that already has the draft's barcode, and says what becomes of the draft. */
@@ -28,7 +28,7 @@ export function DuplicateQuestion({ draft, owner, leave, onDismiss }: Props): Re
   const { editor } = useStrings();
   const navigation = useStackNavigation();
   const dispatch = useDispatch();
-  const fate = fateOf(draft);
+  const fate = fateOf(draft, owner);
 
   function open() {
     onDismiss();

@@ -80,6 +80,7 @@ export function Editor({ draft, opening, cameToRate }: Props): ReactElement {
           barcodeOwner={barcodeOwner}
           failure={saving.failure}
           onChooseCategory={chooseCategory}
+          leave={guard.leave}
         />
         {/* Takes any touch during the write, since a change made then would not be saved. */}
         {saving.isWriting && <View collapsable={false} style={StyleSheet.absoluteFill} />}

@@ -38,6 +38,8 @@ interface Props extends Pick<Saving, 'refusals' | 'barcodeOwner' | 'failure'> {
   cameToRate: boolean;
   picking: PhotoPicking;
   onChooseCategory: () => void;
+  /** Leaves the Editor without asking. */
+  leave: (navigate: () => void) => void;
 }
 
 /** Memoised, since rendering the form again as Save starts and ends would slow every save. */
@@ -50,6 +52,7 @@ export const EditorForm = memo(function EditorForm({
   barcodeOwner,
   failure,
   onChooseCategory,
+  leave,
 }: Props): ReactElement {
   const t = useStrings();
   const navigation = useStackNavigation();
@@ -89,6 +92,12 @@ export const EditorForm = memo(function EditorForm({
     // The sheet gives the focus back when it closes, and Brand would raise the keyboard again.
     category.current?.focus();
     onChooseCategory();
+  }
+
+  // The barcode is the other draft's. Whatever else she has typed here stays a draft of its own.
+  function continueOther(productId: string) {
+    edit({ barcode: draft.initial.barcode });
+    leave(() => navigation.replace('Editor', { productId }));
   }
 
   const opinion = (
@@ -196,10 +205,7 @@ export const EditorForm = memo(function EditorForm({
               />
             }
           />
-          <DraftRow
-            barcode={typedLookup(fields.barcode)}
-            onContinue={productId => navigation.replace('Editor', { productId })}
-          />
+          <DraftRow barcode={typedLookup(fields.barcode)} onContinue={continueOther} />
         </View>
       </Page>
     </>

@@ -1,6 +1,6 @@
 import type { NavigationAction } from '@react-navigation/native';
 import { usePreventRemove } from '@react-navigation/native';
-import { useRef, useState } from 'react';
+import { useCallback, useRef, useState } from 'react';
 import { useStackNavigation } from './useStackNavigation';
 
 interface Options {
@@ -28,12 +28,12 @@ export function useLeaveGuard({ hasUnsavedWork, isSaving, onDiscard }: Options):
     else if (!isSaving) setBlocked(action);
   });
 
-  function leave(navigate: () => void) {
+  const leave = useCallback((navigate: () => void) => {
     if (isLeaving.current) return;
     isLeaving.current = true;
     setBlocked(null);
     navigate();
-  }
+  }, []);
 
   if (!blocked) return { leave, question: null };
   const goOn = () => leave(() => navigation.dispatch(blocked));

@@ -4,6 +4,7 @@ import { launchApp } from '@tests/support/testApp';
 import { photoNames } from '@/utils/domain/product';
 import { selectMessages } from '../messages/messagesSlice';
 import { photoPath } from '../photos/paths';
+import { changeCollection } from '../products/changeCollection';
 import { linkBarcode } from '../products/productTasks';
 import {
   draftClosed,
@@ -67,13 +68,22 @@ test('a draft with stars stays a review, and one that becomes a copy asks for it
   });
 });
 
-test('a barcode that a product has lost does not lead to the draft of that product', async () => {
+test('a new product never opens as the edit of one that had its barcode', async () => {
   const app = await launchApp();
   const barcode = '4006381333931';
   const productId = await app.add({ barcode });
   await app.draft({ note: 'Mine' }, { productId });
   await app.run(linkBarcode, productId, '6001067021605');
   expect(await app.run(openDraft, 'editor', { barcode })).toBe('started');
+});
+
+test('a barcode leads to the draft of a product that has since gone', async () => {
+  const app = await launchApp();
+  const barcode = '4006381333931';
+  const productId = await app.add({ barcode });
+  await app.draft({ note: 'Mine' }, { productId });
+  await app.run(changeCollection, ({ edit }) => edit([{ id: productId, content: null }]));
+  expect(await app.run(openDraft, 'editor', { barcode })).toBe('continued');
 });
 
 describe('a draft whose barcode is saved already', () => {
@@ -108,6 +118,7 @@ describe('a draft whose barcode is saved already', () => {
     ['reviewed', 'Own note', 'Own note\n\nNew note'],
     ['to_try', '', 'New note'],
     ['reviewed', 'New note', 'New note'],
+    ['reviewed', 'New', 'New note'],
     ['reviewed', 'No New note', 'No New note\n\nNew note'],
   ])('carries its stars and note into a %s product with the note %j', async (status, own, note) => {
     const app = await launchApp();

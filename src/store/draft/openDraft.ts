@@ -41,10 +41,12 @@ function* startDraft(request: DraftRequest): SagaGenerator<Draft> {
   return { ...draft, startedAt: device.now() };
 }
 
-function* resumeDraft(kept: KeptDraft, request: DraftRequest): SagaGenerator<Draft> {
+/** Null if the request is for a new product, and the draft is an edit of a saved one. */
+function* resumeDraft(kept: KeptDraft, request: DraftRequest): SagaGenerator<Draft | null> {
   const product = yield* readDb(sql => readProduct(sql, kept.id));
   const draft = continueDraft(kept, product, request.status);
-  if (product || request.productId) return draft;
+  if (request.productId) return draft;
+  if (product) return null;
   // She has come by its barcode. The shelf, name or copy that she chose fills what the draft lacks.
   const { fields: chosen, isCopy } = yield* startDraft(request);
   // To try would drop its stars.
@@ -58,7 +60,7 @@ function* resumeDraft(kept: KeptDraft, request: DraftRequest): SagaGenerator<Dra
 
 export type Opening = 'started' | 'continued' | 'merged';
 
-/** A product or a barcode has one draft at most, so asking for one that has a draft continues it. */
+/** Asking for a product, or for a new one with a barcode, continues its draft if it has one. */
 export function* openDraft(editorKey: string, request: DraftRequest): SagaGenerator<Opening> {
   const { productId, barcode, rating, mergedId } = request;
   yield* put(editorOpened(editorKey));
@@ -67,15 +69,16 @@ export function* openDraft(editorKey: string, request: DraftRequest): SagaGenera
   const keptDrafts = yield* select(selectKeptDrafts);
   const kept = draftFor(keptDrafts, { id: productId, barcode });
   const merged = draftFor(keptDrafts, { id: mergedId });
-  const opened = yield* kept ? resumeDraft(kept, request) : startDraft(request);
+  const resumed = kept && (yield* resumeDraft(kept, request));
+  const opened = resumed ?? (yield* startDraft(request));
   const draft = {
     ...opened,
     fields: withOpinion(opened.fields, merged ? opinionIn(merged) : { rating }),
   };
-  yield* put(draftOpened({ editorKey, draft, isContinued: kept !== undefined, mergedId }));
+  yield* put(draftOpened({ editorKey, draft, isContinued: !!resumed, mergedId }));
   // If Android closed the app behind the camera, the picture belongs to the draft that was open.
   // An empty draft is not kept, so its picture goes to the next new product.
-  if (kept || (!productId && keptDrafts.length === 0)) yield* recoverPhoto(editorKey);
+  if (resumed || (!productId && keptDrafts.length === 0)) yield* recoverPhoto(editorKey);
   if (merged) return 'merged';
-  return kept ? 'continued' : 'started';
+  return resumed ? 'continued' : 'started';
 }

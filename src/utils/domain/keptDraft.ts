@@ -85,15 +85,13 @@ export function continueDraft(kept: KeptDraft, product: Product | null, status?:
   };
 }
 
-/** The draft of this product, or else one to which she gave this barcode. */
+/** The draft of this product, or else one that has this barcode. */
 export function draftFor(
   drafts: readonly KeptDraft[],
   { id, barcode }: { id?: string; barcode?: string | null },
 ): KeptDraft | undefined {
   const keys = barcode ? barcodeKeys(barcode) : [];
-  const hasCode = ({ initial, fields, scannedBarcode }: KeptDraft) => {
-    // A code that only came with a saved product may have left it since.
-    if (!scannedBarcode && fields.barcode === initial.barcode) return false;
+  const hasCode = ({ fields }: KeptDraft) => {
     const digits = typedLookup(fields.barcode);
     return !!digits && barcodeKeys(digits).some(key => keys.includes(key));
   };
@@ -111,11 +109,12 @@ export function withOpinion(
   fields: DraftFields,
   { rating, note, photo = null }: Partial<DraftFields>,
 ): DraftFields {
-  const isNew = note && note !== fields.note.trim();
+  // A copy of the product began with its note.
+  const above = note?.startsWith(fields.note) ? '' : `${fields.note}\n\n`;
   return {
     ...fields,
     ...(rating && { status: 'reviewed', rating }),
-    ...(isNew && { note: `${fields.note}\n\n${note}`.trimStart() }),
+    ...(note && { note: above + note }),
     photo: fields.photo ?? photo,
   };
 }

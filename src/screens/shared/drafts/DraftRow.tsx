@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/Button';
 import { Text } from '@/components/Text';
-import { size } from '@/components/theme';
+import { size, useLargeText } from '@/components/theme';
 import { selectWriteFailure } from '@/store/draft/draftSlice';
 import { useAppSelector } from '@/store/hooks';
 import { useStrings } from '@/utils/i18n/strings';
@@ -21,13 +21,14 @@ interface Props {
 export function DraftRow({ onContinue, ...of }: Props): ReactElement | null {
   const t = useStrings();
   const navigation = useStackNavigation();
+  const largeText = useLargeText();
   const draft = useKeptDraft(of);
   const failure = useAppSelector(state => draft && selectWriteFailure(state, draft.id));
   if (!draft) return null;
   const open = onContinue ?? (productId => navigation.navigate('Editor', { productId }));
   return (
     <View style={styles.row}>
-      <Text variant="caption" color="muted" numberOfLines={2} style={styles.title}>
+      <Text variant="caption" color="muted" style={largeText ? styles.ownLine : styles.title}>
         {draftTitle(draft, t)}
       </Text>
       <Button kind="plain" label={t.drafts.continue} onPress={() => open(draft.id)} />
@@ -43,4 +44,5 @@ export function DraftRow({ onContinue, ...of }: Props): ReactElement | null {
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center' },
   title: { flexGrow: 1, flexBasis: size.portrait },
+  ownLine: { width: '100%' },
 });

@@ -64,7 +64,7 @@ export function closeMatches<Product extends Searchable>(
   index: readonly IndexedWord[],
   query: string,
 ): Product[] {
-  const words = typedWords(query.replace(/-/g, ' ')).map(word => matchWord(word, products, index));
+  const words = typedWords(query).map(word => matchWord(word, products, index));
   const total = sumBy(words, 'weight');
   const shares = products.map(() => 0);
   for (const { weight, worths } of words) {

@@ -52,7 +52,7 @@ test.each([
   ['the ordinary niacinamide 30 ml', 'Niacinamide 10% + Zinc 1%'],
   ['the ordinary niacinamide 1 fl oz', 'Niacinamide 10% + Zinc 1%'],
   ['cerave cream', 'Moisturising Lotion'],
-  ['cerave-cream', 'Moisturising Lotion'],
+  ['hand-wash gel', 'Hand Wash Refill'],
   ['crema per le mani', 'Crema mani'],
   ['the body shop', 'Shea Butter'],
   ['hialuron', 'Hyaluronic Acid'],
@@ -103,6 +103,17 @@ test.each([
 ])('SPF 30 is not offered for %j', query =>
   expect(search(shelf, query).close).not.toContain('Anthelios SPF 30'),
 );
+
+test.each([
+  ['50 spf 200 ml', 'SPF 50', true],
+  ['spf 50', '50 SPF 200 ml', true],
+  ['spf 50', '30 SPF', false],
+  ['spf 10', 'SPF 100', false],
+  ['factor 50', 'Factor 15', false],
+])('whether %j can be close to %j', (typed, saved, isClose) => {
+  const { close } = search(collectionOf(`Soltan ${saved}`), `soltan fluid ${typed}`);
+  expect(close).toHaveLength(Number(isClose));
+});
 
 test('SPF 30 in a 50 ml tube comes after SPF 50', () => {
   const products = collectionOf('Anthelios SPF 30 50 ml', 'Anthelios SPF50+');

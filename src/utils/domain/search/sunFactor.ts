@@ -1,17 +1,22 @@
 import { foldWords } from './fold';
 import type { Searchable } from './search';
 
-// As English, French, Italian and German packs write it.
-const LABEL = ' (?:spf|fps|fp|lsf) *';
-const FACTOR = new RegExp(`${LABEL}(\\d+)`);
+// As English, French, Italian and German packs write it, before the number or after.
+const LABEL = '(?:spf|fps|fp|lsf|factor)';
+const AFTER_LABEL = new RegExp(` ${LABEL} *(\\d{1,3})(?!\\d| *(?:ml|g|oz)\\b)`);
+const BEFORE_LABEL = new RegExp(` (\\d{1,3}) *${LABEL}\\b`);
+
+const factorIn = (words: string) => (AFTER_LABEL.exec(words) ?? BEFORE_LABEL.exec(words))?.[1];
 
 /**
  * If a query names a sun protection factor, returns a test for the products that have another.
- * She may still be typing it, so "spf 5" agrees with SPF 50.
+ * She may have typed only its first digit so far.
  */
 export function hasOtherSunFactor(query: string): ((product: Searchable) => boolean) | null {
-  const typed = FACTOR.exec(` ${foldWords(query)}`)?.[1];
+  const typed = factorIn(` ${foldWords(query)}`);
   if (!typed) return null;
-  const same = new RegExp(LABEL + typed);
-  return ({ searchKey }) => FACTOR.test(searchKey) && !same.test(searchKey);
+  return ({ searchKey }) => {
+    const factor = factorIn(searchKey);
+    return factor !== undefined && typed !== factor && typed !== factor[0];
+  };
 }
