@@ -17,8 +17,8 @@ const search = (app, query, { status = 'reviewed', signal, ...changes } = {}) =>
     searchNotes,
     {
       query,
-      shelf: app.select(selectShelf, status, 'name'),
-      otherShelf: app.select(selectShelf, status === 'reviewed' ? 'to_try' : 'reviewed', 'name'),
+      products: ['reviewed', 'to_try'].flatMap(shelf => app.select(selectShelf, shelf, 'name')),
+      status,
       alreadyFound: searchOver(app.select(selectAllProducts))(query),
       filter: NO_FILTER,
       limit: 10,

@@ -1,5 +1,6 @@
 import type { SagaGenerator } from 'typed-redux-saga';
 import type { Sql } from '@/utils/device/database/types';
+import type { Status } from '@/utils/domain/product';
 import { withoutSpaces } from '@/utils/domain/search/fold';
 import type { NoteLine } from '@/utils/domain/search/noteLine';
 import { noteLineOf } from '@/utils/domain/search/noteLine';
@@ -7,8 +8,8 @@ import type { WordInNotes } from '@/utils/domain/search/noteMatch';
 import { matchWithNotes, wordStartInNote } from '@/utils/domain/search/noteMatch';
 import type { TypedWord } from '@/utils/domain/search/search';
 import { typedWords } from '@/utils/domain/search/search';
-import type { ShelfFilter } from '@/utils/domain/shelf';
-import { filterShelf } from '@/utils/domain/shelf';
+import type { Placed, ShelfFilter } from '@/utils/domain/shelf';
+import { placeMatches } from '@/utils/domain/shelf';
 import type { ProductSummary } from '@/utils/domain/summary';
 import { readDb } from '../services';
 import { readNotes, readNotesWithLetters } from './noteWordsSql';
@@ -16,8 +17,10 @@ import { readNotes, readNotesWithLetters } from './noteWordsSql';
 export interface NoteSearch {
   /** Holds at least one word. */
   query: string;
-  shelf: readonly ProductSummary[];
-  otherShelf: readonly ProductSummary[];
+  /** Those of both shelves. */
+  products: readonly ProductSummary[];
+  /** The shelf that is on show. With none, both are. */
+  status: Status | undefined;
   /** The products of both shelves that were found without their notes, and are left out here. */
   alreadyFound: readonly ProductSummary[];
   filter: ShelfFilter;
@@ -26,13 +29,11 @@ export interface NoteSearch {
 }
 
 /** The products that a search finds only with the help of their notes. */
-export interface NoteResults {
+export interface NoteResults extends Omit<Placed, 'listed'> {
   /** The first of those on the shelf that pass the filter. */
   matches: { product: ProductSummary; line: NoteLine }[];
   /** How many more pass it. */
   more: number;
-  hiddenByFilter: number;
-  onOtherShelf: number;
   /** All of them, on both shelves. */
   all: readonly ProductSummary[];
 }
@@ -51,7 +52,7 @@ async function findInNotes(sql: Sql, word: TypedWord): Promise<WordInNotes> {
 
 /** Notes are searched where they are, in the database. Gives null once the signal is aborted. */
 export function* searchNotes(
-  { query, shelf, otherShelf, alreadyFound, filter, limit }: NoteSearch,
+  { query, products, status, alreadyFound, filter, limit }: NoteSearch,
   signal?: AbortSignal,
 ): SagaGenerator<NoteResults | null> {
   const words = typedWords(query);
@@ -64,11 +65,9 @@ export function* searchNotes(
   }
 
   const leftOut = new Set(alreadyFound);
-  const foundOn = (products: readonly ProductSummary[]) =>
-    matchWithNotes(products, inNotes).filter(product => !leftOut.has(product));
-  const [found, elsewhere] = [foundOn(shelf), foundOn(otherShelf)];
-  const passing = filterShelf(found, filter);
-  const first = passing.slice(0, limit);
+  const all = matchWithNotes(products, inNotes).filter(product => !leftOut.has(product));
+  const { listed, ...unlisted } = placeMatches(all, status, filter);
+  const first = listed.slice(0, limit);
   const ids = first.map(({ id }) => id);
   const notes = yield* readDb(sql => readNotes(sql, ids));
   return {
@@ -76,9 +75,8 @@ export function* searchNotes(
       const line = noteLineOf(product, notes.get(product.id) ?? '', words);
       return line ? [{ product, line }] : [];
     }),
-    more: passing.length - first.length,
-    hiddenByFilter: found.length - passing.length,
-    onOtherShelf: elsewhere.length,
-    all: found.concat(elsewhere),
+    more: listed.length - first.length,
+    ...unlisted,
+    all,
   };
 }

@@ -60,18 +60,18 @@ export function useSearch(
   filter: ShelfFilter = NO_FILTER,
 ): SearchResults {
   const isComplete = useAppSelector(selectIsComplete);
-  const { shelf, otherShelf } = useShelves(status);
+  const { shelf, products } = useShelves(status);
   const [closeLimit, showMoreClose] = useCardLimit(query, CARDS_AT_FIRST.close);
   const [limit, showMoreNotes] = useCardLimit(query, CARDS_AT_FIRST.notes);
 
-  const named = useNameSearch(query, { shelf, otherShelf }, isComplete);
+  const named = useNameSearch(query, products, isComplete);
   // Notes wait for the last page of products, or each page would have them all scanned again.
   const noteSearch = useMemo(
     () =>
       named && isComplete
-        ? { query, shelf, otherShelf, alreadyFound: named.exact, filter, limit }
+        ? { query, products, status, alreadyFound: named.exact, filter, limit }
         : null,
-    [named, isComplete, query, shelf, otherShelf, filter, limit],
+    [named, isComplete, query, products, status, filter, limit],
   );
   const {
     results: notes,

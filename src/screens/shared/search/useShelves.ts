@@ -1,3 +1,4 @@
+import { useMemo } from 'react';
 import { useAppSelector } from '@/store/hooks';
 import { selectAllProducts, selectOrders, selectShelf } from '@/store/products/productsSlice';
 import type { Status } from '@/utils/domain/product';
@@ -6,9 +7,9 @@ import type { ProductSummary } from '@/utils/domain/summary';
 
 const NO_PRODUCTS: readonly ProductSummary[] = [];
 
-export type Shelves = Record<'shelf' | 'otherShelf', readonly ProductSummary[]>;
+type Shelves = Record<'shelf' | 'products', readonly ProductSummary[]>;
 
-/** A shelf in its chosen order, and the other one. With no status, both shelves are one list. */
+/** A shelf in its chosen order, and the products of both. With no status, both are one shelf. */
 export function useShelves(status: Status | undefined): Shelves {
   const shelf = useAppSelector(state =>
     status ? selectShelf(state, status, selectOrders(state)[status]) : selectAllProducts(state),
@@ -16,5 +17,6 @@ export function useShelves(status: Status | undefined): Shelves {
   const otherShelf = useAppSelector(state =>
     status ? selectShelf(state, OTHER_SHELF[status], 'newest') : NO_PRODUCTS,
   );
-  return { shelf, otherShelf };
+  const products = useMemo(() => shelf.concat(otherShelf), [shelf, otherShelf]);
+  return { shelf, products };
 }
