@@ -63,6 +63,14 @@ function recordOf({ isDeleted, ...row }: RecordRow): ProductRecord {
 
 type Columns = Record<string, SqlValue>;
 
+/** The columns that `versions` and `kept_edits` share. */
+export const stampColumns = ({ id, updatedAt, editedAt, ancestry }: ProductRecord): Columns => ({
+  id,
+  updated_at: updatedAt,
+  edited_at: editedAt ?? null,
+  ancestry: JSON.stringify(ancestry),
+});
+
 function productRow(id: string, content: ProductContent): Columns {
   const { barcode, photo } = content;
   const [key = null, alias = null] = barcode ? barcodeKeys(barcode) : [];
@@ -113,12 +121,9 @@ export async function writeRecords(
   await upsert(
     sql,
     'versions',
-    records.map(({ id, updatedAt, editedAt, ancestry, content }) => ({
-      id,
-      updated_at: updatedAt,
-      edited_at: editedAt ?? null,
-      ancestry: JSON.stringify(ancestry),
-      is_deleted: Number(!content),
+    records.map(record => ({
+      ...stampColumns(record),
+      is_deleted: Number(!record.content),
       origin,
       cloud_file: null,
     })),

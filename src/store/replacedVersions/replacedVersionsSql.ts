@@ -3,6 +3,7 @@ import type { Sql } from '@/utils/device/database/types';
 import type { ProductContent } from '@/utils/domain/product';
 import type { Ancestry, ProductRecord } from '@/utils/domain/sync/record';
 import { LIST, upsert } from '../db/statements';
+import { stampColumns } from '../products/recordsSql';
 
 interface ReplacedRow {
   id: string;
@@ -35,14 +36,11 @@ export function addReplacedVersions(sql: Sql, records: readonly ProductRecord[])
   return upsert(
     sql,
     'kept_edits',
-    records.map(({ id, updatedAt, editedAt, ancestry, content }) => ({
-      id,
-      updated_at: updatedAt,
-      edited_at: editedAt ?? null,
-      ancestry: JSON.stringify(ancestry),
-      photo_original: content?.photo?.original ?? null,
-      photo_cropped: content?.photo?.cropped ?? null,
-      content: JSON.stringify(content),
+    records.map(record => ({
+      ...stampColumns(record),
+      photo_original: record.content?.photo?.original ?? null,
+      photo_cropped: record.content?.photo?.cropped ?? null,
+      content: JSON.stringify(record.content),
     })),
   );
 }
