@@ -1,6 +1,7 @@
 import { expect, test } from './support/app';
 import { expectAccessible } from './support/audit';
 import { choosePhoto } from './support/photos';
+import { quotaSetter } from './support/quota';
 
 const BARCODE = '4006381333931';
 
@@ -121,9 +122,7 @@ test('with storage full, a draft is not said to be kept, and Save names the caus
   page,
   baseURL,
 }) => {
-  const cdp = await page.context().newCDPSession(page);
-  const setQuota = quotaSize =>
-    cdp.send('Storage.overrideQuotaForOrigin', { origin: baseURL, quotaSize });
+  const setQuota = await quotaSetter(page, baseURL);
   await setQuota(1);
   await app.button('Add product').click();
   await app.fill({ name: 'Serum', note: 'Too warm. '.repeat(190) });

@@ -19,6 +19,7 @@ import {
   storedFiles,
   storedPhoto,
 } from './support/photos';
+import { quotaSetter } from './support/quota';
 
 const BARCODE = '4006381333931';
 const photoNamed = (page, name) => page.getByRole('img', { name, exact: true });
@@ -73,7 +74,6 @@ test('a busy indicator shows for as long as a picture takes', async ({ app, page
 test('a bad file and a full disk are explained, and the draft is intact', async ({
   app,
   page,
-  context,
   baseURL,
 }) => {
   await choosePhoto(app);
@@ -82,8 +82,8 @@ test('a bad file and a full disk are explained, and the draft is intact', async 
   await expect(app.text(/^That file cannot be opened/)).toBeVisible();
   await expectAccessible(page);
 
-  const cdp = await context.newCDPSession(page);
-  await cdp.send('Storage.overrideQuotaForOrigin', { origin: baseURL, quotaSize: 1 });
+  const setQuota = await quotaSetter(page, baseURL);
+  await setQuota(1);
   const noSpace = app.text(/^The photo could not be saved/);
   await pickFile(app, await aJpeg());
   await expect(noSpace).toBeVisible();
@@ -94,7 +94,7 @@ test('a bad file and a full disk are explained, and the draft is intact', async 
   await expectAccessible(page);
   await expect.poll(() => storedNames(page)).toEqual(names);
 
-  await cdp.send('Storage.overrideQuotaForOrigin', { origin: baseURL });
+  await setQuota();
   await acceptCrop(app);
   await app.save();
   await expect(app.card('Night cream').locator('img')).toBeAttached();

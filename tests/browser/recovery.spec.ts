@@ -1,6 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { appOn, expect, test } from './support/app';
 import { expectAccessible } from './support/audit';
+import { quotaSetter } from './support/quota';
 
 /** Runs in a page that is not the app. Spoils the first byte of a text, wherever it is stored. */
 async function garbleFiles(text) {
@@ -84,9 +85,7 @@ for (const [when, free] of [
     baseURL,
   }) => {
     const app = appOn(page);
-    const cdp = await page.context().newCDPSession(page);
-    const setQuota = quotaSize =>
-      cdp.send('Storage.overrideQuotaForOrigin', { origin: baseURL, quotaSize });
+    const setQuota = await quotaSetter(page, baseURL);
     await setQuota(free);
     await page.goto('/');
     await expect(app.heading('This device is out of space')).toBeVisible();
