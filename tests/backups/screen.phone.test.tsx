@@ -27,7 +27,9 @@ test('a file added to the folder while the app was away is listed and restored',
   await screen.findByText(/^Manual backup · 2 products · /);
   expect(screen.queryAllByRole('button', { name: 'Save to…' })).toHaveLength(isIos ? 0 : 1);
   await press('Restore');
-  await screen.findByText(/^This adds 2 products to your collection\./);
+  await screen.findByText(
+    'This adds 2 products to your collection. Once sync is connected, the restore reaches your other devices too.',
+  );
   await press('Replace collection');
   expect(await screen.findByText('Restored 2 products.')).toBeOnTheScreen();
   expect(screen.queryByText(/^Safety backup/)).toBeNull();
