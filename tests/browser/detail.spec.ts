@@ -70,3 +70,25 @@ test('each of two deletes can be undone, after a save too', async ({ app }) => {
     await expect(app.card(name)).toBeVisible();
   }
 });
+
+test('an offer to undo runs out, but a refused one stays wherever she goes', async ({
+  app,
+  page,
+}) => {
+  await page.clock.install();
+  await app.open();
+  for (const product of [{ name: 'Balm', barcode: BARCODE }, { name: 'Toner' }]) {
+    await app.add(product);
+    await app.card(product.name).click();
+    await deleteShown(app);
+  }
+  await app.add({ name: 'Gloss', barcode: BARCODE });
+  await page.clock.fastForward(6000);
+  await app.button('Undo').first().click();
+  await expect(app.text(/Not put back: “Gloss”/)).toBeVisible();
+
+  await app.tab('More').click();
+  await expect(app.text(/^Deleted/)).toHaveCount(2);
+  await page.clock.fastForward(25_000);
+  await expect(app.text(/^Deleted/)).toHaveText([/Balm/]);
+});

@@ -73,13 +73,11 @@ function UndoOffer({ message, compact }: { message: Offer; compact?: boolean }) 
     () => void dispatch(messageClosed(message.key)),
     [dispatch, message.key],
   );
-  // Closing an offer makes the change final, so one that she has tried to take up stays.
-  const stays = undoing.running || problem !== null;
   useEffect(() => {
-    if (stays) return undefined;
+    if (message.wasTried) return undefined;
     const timer = setTimeout(close, UNDO_MS);
     return () => clearTimeout(timer);
-  }, [stays, close]);
+  }, [message.wasTried, close]);
   return (
     <MessageBar
       message={[offerText(message, t), problem].filter(Boolean).join('\n')}

@@ -20,7 +20,11 @@ export type Message =
   /** `conflicts` are as they were before she chose between their versions. */
   | { kind: 'chosen'; conflicts: Conflict[] };
 
-export type ShownMessage = Message & { key: number };
+export type ShownMessage = Message & {
+  key: number;
+  /** She has pressed its Undo. Closing an offer makes the change final, so this one waits for her. */
+  wasTried?: boolean;
+};
 
 export type Confirmation = Extract<Message, { kind: 'saved' | 'premium' }>;
 
@@ -50,6 +54,10 @@ export const messagesSlice = createSlice({
       state.shown.push({ ...payload, key: ++state.lastKey });
     },
     confirmationClosed: closeConfirmation,
+    undoTried(state, { payload: key }: PayloadAction<number>) {
+      const offer = state.shown.find(message => message.key === key);
+      if (offer) offer.wasTried = true;
+    },
     messageClosed(state, { payload: key }: PayloadAction<number>) {
       state.shown = state.shown.filter(message => message.key !== key);
     },
@@ -68,7 +76,7 @@ export const messagesSlice = createSlice({
   },
 });
 
-export const { messageShown, confirmationClosed, messageClosed, messagesCleared } =
+export const { messageShown, confirmationClosed, undoTried, messageClosed, messagesCleared } =
   messagesSlice.actions;
 export const { selectMessages, selectCanUndoDelete } = messagesSlice.selectors;
 

@@ -9,7 +9,7 @@ import { undoChoices } from '../replacedVersions/chooseVersions';
 import { editCollection } from '../products/changeCollection';
 import type { Refusal } from '../products/editRules';
 import { readProduct } from '../products/productsSql';
-import { messageClosed, selectMessages } from './messagesSlice';
+import { messageClosed, selectMessages, undoTried } from './messagesSlice';
 
 export type UndoRefusal = Refusal | { kind: 'changedSince' };
 
@@ -38,6 +38,7 @@ function unlink(before: Product, linkedBarcode: string): SagaGenerator<UndoRefus
 
 /** Takes back what a message tells of. A refusal leaves the offer open. */
 export function* undo(key: number): SagaGenerator<UndoRefusal | void> {
+  yield* put(undoTried(key));
   const message = (yield* select(selectMessages)).find(each => each.key === key);
   let refusal: UndoRefusal | void = undefined;
   if (message?.kind === 'deleted') refusal = yield* undelete(message.product);
