@@ -1,6 +1,7 @@
 import { aJpeg, describePicture, UPRIGHT } from '../support/pictures';
 import { expect, test } from './support/app';
 import { restart, watchDatabase } from './support/database';
+import { answer } from './support/drafts';
 import { acceptCrop, choosePhoto, pickFile, shownFile, storedFiles } from './support/photos';
 
 test.beforeEach(({ app }) => watchDatabase(app));
@@ -121,7 +122,7 @@ test('a fourth product says that it needs Premium, and outlasts the payment scre
   await expect(notice).toBeHidden();
 });
 
-test('a kept draft outlasts other products, and Edit goes on with its own', async ({ app }) => {
+test('a kept draft outlasts other products, and Edit offers its own', async ({ app }) => {
   await app.add({ name: 'Balm' });
   await app.card('Balm').click();
   await app.button('Edit').click();
@@ -134,6 +135,7 @@ test('a kept draft outlasts other products, and Edit goes on with its own', asyn
 
   await app.card('Balm').click();
   await app.button('Edit').click();
+  await answer(app, 'Continue draft');
   await expect(app.text('Continuing your draft')).toBeVisible();
   await expect(app.field('Note')).toHaveValue('Sticky');
   await app.save();

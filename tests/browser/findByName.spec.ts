@@ -60,6 +60,7 @@ test('another size is saved from a similar barcode, and the scanner is ready aga
   await app.card(shampoo.name).click();
   await app.button('Save another size or shade').click();
   await expect(app.field('Name')).toHaveValue(shampoo.name);
+  await app.button('Use the same rating and note').click();
   await expect(app.field('Note')).toHaveValue(shampoo.note);
   await expect(app.field('Barcode')).toHaveValue(LARGER_SHAMPOO);
   await app.save();

@@ -350,6 +350,7 @@ test('after a long time in the Editor, the pack just saved stays quiet', async (
   await press(/^Shampoo, /);
   await press('Save another size or shade');
   await type('Name', 'Large shampoo');
+  await press('Use the same rating');
   clock.advance(60_000);
   await press('Save');
   await screen.findByText('Saved to Collection');

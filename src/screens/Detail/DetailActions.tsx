@@ -6,12 +6,12 @@ import { Button } from '@/components/Button';
 import { Dialog } from '@/components/Dialog';
 import { Notice } from '@/components/Notice';
 import { space } from '@/components/theme';
+import { selectKeptDraft } from '@/store/draft/draftSlice';
 import { useAppSelector, useTask } from '@/store/hooks';
 import { moveBackToTry } from '@/store/products/productTasks';
 import { selectSyncOffReason } from '@/store/sync/syncSlice';
 import type { Product } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
-import { useKeptDraft } from '../shared/drafts/useKeptDraft';
 
 interface Props {
   product: Product;
@@ -23,7 +23,7 @@ export function DetailActions({ product, onDelete }: Props): ReactElement {
   const [confirming, setConfirming] = useState<'move' | 'delete' | null>(null);
   const move = useTask(moveBackToTry);
   const isSyncOff = useAppSelector(selectSyncOffReason) !== null;
-  const draft = useKeptDraft({ id: product.id });
+  const draft = useAppSelector(state => selectKeptDraft(state, product.id));
   const { everywhere, withDraft } = t.detail.confirmDelete;
   const dismiss = () => setConfirming(null);
   const thenDismiss = (action: () => void) => () => {

@@ -7,6 +7,7 @@ import { Header } from '@/components/Header';
 import { Notice } from '@/components/Notice';
 import { Page } from '@/components/Page';
 import { Screen } from '@/components/Screen';
+import { selectKeptDraft } from '@/store/draft/draftSlice';
 import { useAppSelector, useRead, useTask } from '@/store/hooks';
 import { selectCanUndoDelete } from '@/store/messages/messagesSlice';
 import { selectCollectionVersion } from '@/store/products/productsSlice';
@@ -14,7 +15,6 @@ import { deleteProduct, loadDetails } from '@/store/products/productTasks';
 import { useStrings } from '@/utils/i18n/strings';
 import { BackButton } from '../shared/BackButton';
 import { DraftNotice } from '../shared/drafts/DraftNotice';
-import { useKeptDraft } from '../shared/drafts/useKeptDraft';
 import { useGoBack } from '../shared/useGoBack';
 import { useStackNavigation } from '../shared/useStackNavigation';
 import { DetailActions } from './DetailActions';
@@ -42,7 +42,7 @@ export function DetailScreen({ route }: StaticScreenProps<{ id: string }>): Reac
   }, [wasDeletedHere, close]);
 
   const { product, duplicate } = details ?? {};
-  const draft = useKeptDraft({ id, barcode: product?.barcode });
+  const draft = useAppSelector(state => selectKeptDraft(state, id));
 
   return (
     <Screen>
@@ -54,9 +54,7 @@ export function DetailScreen({ route }: StaticScreenProps<{ id: string }>): Reac
               kind="tonal"
               icon="pencil-outline"
               label={t.detail.edit}
-              onPress={() =>
-                navigation.navigate('Editor', { productId: id, status: product.status })
-              }
+              onPress={() => navigation.navigate('Editor', { productId: id })}
             />
           )
         }

@@ -1,11 +1,13 @@
+import compact from 'lodash/compact';
 import type { ReactElement } from 'react';
 import { useDispatch } from 'react-redux';
 import { Dialog } from '@/components/Dialog';
-import { draftFinished } from '@/store/draft/draftSlice';
+import { draftFinished, draftPromised } from '@/store/draft/draftSlice';
 import type { Draft } from '@/utils/domain/draft';
-import { opinionIn } from '@/utils/domain/keptDraft';
+import { handoverTo } from '@/utils/domain/opinion';
 import type { Product } from '@/utils/domain/product';
 import { useStrings } from '@/utils/i18n/strings';
+import { fieldNames } from '../shared/drafts/draftWords';
 import { useStackNavigation } from '../shared/useStackNavigation';
 
 interface Props {
@@ -16,36 +18,36 @@ interface Props {
   onDismiss: () => void;
 }
 
-/** An edit of another product stays a draft. A new product's opinion moves to the saved one. */
-function fateOf(draft: Draft, owner: Product) {
-  if (draft.base) return 'kept';
-  const { rating, note, photo } = opinionIn(draft);
-  return rating || note || (photo && !owner.photo) ? 'merged' : 'discarded';
-}
-
 /** Offers the product that already has the draft's barcode, and says what becomes of the draft. */
 export function DuplicateQuestion({ draft, owner, leave, onDismiss }: Props): ReactElement {
-  const { editor } = useStrings();
+  const t = useStrings();
+  const { duplicate } = t.editor;
   const navigation = useStackNavigation();
   const dispatch = useDispatch();
-  const fate = fateOf(draft, owner);
+  const { carried, lost } = handoverTo(owner, draft);
 
   function open() {
     onDismiss();
-    if (fate === 'discarded') dispatch(draftFinished('discarded'));
+    dispatch(draft.base || carried.length > 0 ? draftPromised() : draftFinished('discarded'));
     leave(() =>
-      fate === 'merged'
-        ? navigation.replace('Editor', { productId: owner.id, mergedId: draft.id })
+      carried.length > 0
+        ? navigation.replace('Editor', { productId: owner.id, opinionOf: draft.id })
         : navigation.replace('Detail', { id: owner.id }),
     );
   }
 
+  const message = [
+    duplicate.message(owner.name),
+    draft.base && duplicate.kept,
+    carried.length > 0 && duplicate.carried(fieldNames(carried, t)),
+    lost.length > 0 && duplicate.lost(fieldNames(lost, t)),
+  ];
   return (
     <Dialog
-      title={editor.duplicate.title}
-      message={`${editor.duplicate.message(owner.name)} ${editor.duplicate.fates[fate]}`}
-      action={{ kind: 'plain', label: editor.duplicate.open, onPress: open }}
-      dismissLabel={editor.confirmDiscard.keep}
+      title={duplicate.title}
+      message={compact(message).join(' ')}
+      action={{ kind: 'plain', label: duplicate.open, onPress: open }}
+      dismissLabel={t.editor.confirmDiscard.keep}
       onDismiss={onDismiss}
     />
   );

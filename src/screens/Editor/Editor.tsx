@@ -14,7 +14,7 @@ import {
   selectHasUnsavedWork,
   selectIsDraftFinished,
 } from '@/store/draft/draftSlice';
-import type { Opening } from '@/store/draft/openDraft';
+import type { DraftRequest } from '@/store/draft/openDraft';
 import { useAppSelector } from '@/store/hooks';
 import type { Draft } from '@/utils/domain/draft';
 import { useStrings } from '@/utils/i18n/strings';
@@ -29,12 +29,11 @@ import { useSave } from './useSave';
 
 interface Props {
   draft: Draft;
-  opening: Opening;
-  cameToRate: boolean;
+  request: DraftRequest;
 }
 
 /** The form, and the sheets, dialogs and screens that open over it. */
-export function Editor({ draft, opening, cameToRate }: Props): ReactElement {
+export function Editor({ draft, request }: Props): ReactElement {
   const t = useStrings();
   const navigation = useStackNavigation();
   const close = useGoBack();
@@ -73,14 +72,12 @@ export function Editor({ draft, opening, cameToRate }: Props): ReactElement {
       <View style={styles.form}>
         <EditorForm
           draft={draft}
-          opening={opening}
-          cameToRate={cameToRate}
+          request={request}
           picking={picking}
           refusals={saving.refusals}
           barcodeOwner={barcodeOwner}
           failure={saving.failure}
           onChooseCategory={chooseCategory}
-          leave={guard.leave}
         />
         {/* Takes any touch during the write, since a change made then would not be saved. */}
         {saving.isWriting && <View collapsable={false} style={StyleSheet.absoluteFill} />}

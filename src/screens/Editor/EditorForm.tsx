@@ -3,19 +3,18 @@ import { memo, useEffect, useEffectEvent, useRef, useState } from 'react';
 import type { TextInputInstance, ViewInstance } from 'react-native';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { useDispatch } from 'react-redux';
-import { Field } from '@/components/Field';
 import { IconButton } from '@/components/IconButton';
 import { Notice } from '@/components/Notice';
 import { Page } from '@/components/Page';
-import { StarInput } from '@/components/Stars';
 import { Text } from '@/components/Text';
 import { TextField } from '@/components/TextField';
 import { space } from '@/components/theme';
 import { draftEdited, selectWriteFailure } from '@/store/draft/draftSlice';
-import type { Opening } from '@/store/draft/openDraft';
+import type { DraftRequest } from '@/store/draft/openDraft';
 import { selectNeedsPremium } from '@/store/draft/selectNeedsPremium';
 import { useAppSelector } from '@/store/hooks';
 import type { Draft, DraftFields } from '@/utils/domain/draft';
+import { barcodeOf } from '@/utils/domain/draft';
 import { FREE_PRODUCT_LIMIT } from '@/utils/domain/entitlement';
 import { typedLookup } from '@/utils/domain/scan/barcode';
 import { useStrings } from '@/utils/i18n/strings';
@@ -26,6 +25,8 @@ import { BrandField } from './BrandField';
 import { CategoryField } from './CategoryField';
 import { fieldErrors } from './fieldErrors';
 import { PhotoField } from './PhotoField';
+import { RatingField } from './RatingField';
+import { SameOpinionButton } from './SameOpinionButton';
 import { ShelfField } from './ShelfField';
 import type { PhotoPicking } from './usePhotoPicking';
 import type { Saving } from './useSave';
@@ -33,42 +34,36 @@ import { useScrollToError } from './useScrollToError';
 
 interface Props extends Pick<Saving, 'refusals' | 'barcodeOwner' | 'failure'> {
   draft: Draft;
-  opening: Opening;
-  /** She tapped a product's stars to get here. */
-  cameToRate: boolean;
+  request: DraftRequest;
   picking: PhotoPicking;
   onChooseCategory: () => void;
-  /** Leaves the Editor without asking. */
-  leave: (navigate: () => void) => void;
 }
 
 /** Memoised, since rendering the form again as Save starts and ends would slow every save. */
 export const EditorForm = memo(function EditorForm({
   draft,
-  opening,
-  cameToRate,
+  request,
   picking,
   refusals,
   barcodeOwner,
   failure,
   onChooseCategory,
-  leave,
 }: Props): ReactElement {
   const t = useStrings();
   const navigation = useStackNavigation();
   const dispatch = useDispatch();
   const edit = (change: Partial<DraftFields>) => dispatch(draftEdited(change));
-  const { base, fields, isCopy } = draft;
+  const { base, fields, copyOf } = draft;
+  const { draftId, opinionOf } = request;
   const errors = refusals > 0 ? fieldErrors(draft, barcodeOwner, t) : {};
   const { page, place } = useScrollToError(errors, refusals, picking.problem !== null);
   const needsPremium = useAppSelector(selectNeedsPremium);
   const writeFailure = useAppSelector(state => selectWriteFailure(state, draft.id));
   const isFirstReview = base?.status === 'to_try' && fields.status === 'reviewed';
-  // A copy, a name that a search did not find, or a draft from before may belong on either shelf.
-  const offersShelves = base
-    ? opening === 'continued' && base.status === 'to_try'
-    : opening === 'continued' || draft.initial.name !== '';
-  const isOpinionFirst = isFirstReview || cameToRate || opening === 'merged';
+  const notice = draftId ? t.drafts.continued : opinionOf && t.drafts.opinionAdded;
+  // A copy, what a search did not find, or a draft from before may belong on either shelf.
+  const offersShelves = draftId ? !base?.rating : !!(copyOf ?? request.name);
+  const isOpinionFirst = isFirstReview || !!(request.rating ?? opinionOf);
 
   const name = useRef<TextInputInstance>(null);
   const brand = useRef<TextInputInstance>(null);
@@ -76,12 +71,12 @@ export const EditorForm = memo(function EditorForm({
 
   // Typing can start without a tap, on opening and on coming back from Crop.
   const firstEmpty = (['name', 'brand'] as const).find(field => fields[field] === '');
-  const firstToType = isCopy ? 'name' : firstEmpty;
+  const firstToType = copyOf ? 'name' : firstEmpty;
   // But the keyboard must not scroll away a notice that she has yet to read.
-  const [startsAt] = useState(needsPremium || opening !== 'started' ? undefined : firstToType);
+  const [startsAt] = useState(needsPremium || notice ? undefined : firstToType);
   // The size or shade goes at the end of a copy's name. Once Name has the cursor, she moves it.
   const end = fields.name.length;
-  const [cursor, setCursor] = useState(isCopy ? { start: end, end } : undefined);
+  const [cursor, setCursor] = useState(copyOf ? { start: end, end } : undefined);
   const focusFirstEmpty = useEffectEvent(
     () => firstEmpty && { name, brand }[firstEmpty].current?.focus(),
   );
@@ -94,23 +89,16 @@ export const EditorForm = memo(function EditorForm({
     onChooseCategory();
   }
 
-  // The barcode is the other draft's. Whatever else she has typed here stays a draft of its own.
-  function continueOther(productId: string) {
-    edit({ barcode: draft.initial.barcode });
-    leave(() => navigation.replace('Editor', { productId }));
-  }
+  // Like any other way out, this asks about what she has typed here.
+  const continueOther = (otherId: string) =>
+    navigation.replace('Editor', { draftId: otherId, barcode: barcodeOf(draft) ?? undefined });
 
   const opinion = (
     <>
+      {copyOf && <SameOpinionButton originalId={copyOf} fields={fields} onChange={edit} />}
       {fields.status === 'reviewed' && (
         <View {...place('rating')}>
-          <Field label={t.editor.rating} error={errors.rating}>
-            <StarInput
-              label={t.editor.rating}
-              rating={fields.rating}
-              onChange={rating => edit({ rating })}
-            />
-          </Field>
+          <RatingField draft={draft} error={errors.rating} onChange={rating => edit({ rating })} />
         </View>
       )}
       <View {...place('note')}>
@@ -140,7 +128,7 @@ export const EditorForm = memo(function EditorForm({
         {needsPremium && (
           <Notice icon="crown-outline" message={t.editor.needsPremium(FREE_PRODUCT_LIMIT)} />
         )}
-        {opening !== 'started' && <Notice icon="history" message={t.drafts.openings[opening]} />}
+        {notice && <Notice icon="history" message={notice} />}
         {isFirstReview && (
           <Text role="heading" variant="heading">
             {t.editor.howWasIt(base.name)}
@@ -155,7 +143,7 @@ export const EditorForm = memo(function EditorForm({
             ref={name}
             label={t.editor.name}
             value={fields.name}
-            hint={isCopy ? t.editor.addSizeOrShade : undefined}
+            hint={copyOf ? t.editor.addSizeOrShade : undefined}
             error={errors.name}
             onChangeText={text => edit({ name: text })}
             autoFocus={startsAt === 'name'}

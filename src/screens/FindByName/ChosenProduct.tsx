@@ -32,7 +32,7 @@ export function ChosenProduct({ product, barcode, onChoose, onClose }: Props): R
   const navigation = useStackNavigation();
   const goBack = useGoBack();
   const heading = useVerdictHeading(product);
-  const { id, name, status } = product;
+  const { id, name } = product;
   const [isConfirming, setIsConfirming] = useState(false);
 
   function leave(go: () => void) {
@@ -109,18 +109,15 @@ export function ChosenProduct({ product, barcode, onChoose, onClose }: Props): R
             style={styles.action}
             kind={barcode && product.barcode ? 'primary' : 'tonal'}
             label={t.findByName.saveAnother}
-            onPress={() =>
-              leave(() => navigation.replace('Editor', { status, copyOf: id, barcode }))
-            }
+            onPress={() => leave(() => navigation.replace('Editor', { copyOf: id, barcode }))}
           />
         </>
       }
     >
       <ProductVerdict product={product} onOpenTwin={onChoose} />
       <DraftRow
-        id={id}
-        barcode={product.barcode}
-        onContinue={productId => leave(() => navigation.replace('Editor', { productId }))}
+        productId={id}
+        onContinue={draftId => leave(() => navigation.replace('Editor', { draftId }))}
       />
     </Sheet>
   );

@@ -20,7 +20,7 @@ export function HitSheet({ product, ...docking }: { product: Product } & Docking
         action={<Button kind="plain" label={t.scanner.open} onPress={() => open(product.id)} />}
         onOpenTwin={open}
       />
-      <DraftRow id={product.id} barcode={product.barcode} />
+      <DraftRow productId={product.id} />
     </DockedSheet>
   );
 }

@@ -34,7 +34,10 @@ export function MissSheet({ barcode, wasTyped, ...sheet }: Props): ReactElement 
           </Text>
         )}
       </View>
-      <DraftRow barcode={barcode} />
+      <DraftRow
+        barcode={barcode}
+        onContinue={draftId => navigation.navigate('Editor', { draftId, barcode })}
+      />
       <View style={styles.actions}>
         <Button
           label={t.scanner.saveAsTried}

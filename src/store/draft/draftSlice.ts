@@ -18,7 +18,7 @@ interface DraftState {
   isSaving: boolean;
   /** With an ending, the draft stays only to be shown while its Editor slides away. */
   ending: Ending | null;
-  /** A shelf or the Paywall has told her that the draft is kept, so it never goes unasked. */
+  /** She has been told that the draft is kept, so it never goes unasked. */
   isPromised: boolean;
   /** Drafts that she has neither saved nor discarded, and that no Editor has open. */
   kept: KeptDraft[];
@@ -30,8 +30,8 @@ interface Opened {
   editorKey: string;
   draft: Draft;
   isContinued: boolean;
-  /** A kept draft whose work this one has taken over. */
-  mergedId?: string;
+  /** A kept draft whose opinion this one has taken over. */
+  opinionOf?: string;
 }
 
 const initialState: DraftState = {
@@ -69,7 +69,7 @@ export const draftSlice = createSlice({
       state.draft = payload.draft;
       state.isPromised = payload.isContinued;
       state.kept = state.kept.filter(
-        ({ id }) => id !== payload.draft.id && id !== payload.mergedId,
+        ({ id }) => id !== payload.draft.id && id !== payload.opinionOf,
       );
     },
     draftEdited({ draft }, { payload }: PayloadAction<Partial<DraftFields>>) {
@@ -99,7 +99,7 @@ export const draftSlice = createSlice({
     savingChanged(state, { payload }: PayloadAction<boolean>) {
       state.isSaving = payload;
     },
-    draftHeldForPremium(state) {
+    draftPromised(state) {
       state.isPromised = true;
     },
     draftFinished(state, { payload }: PayloadAction<Ending>) {
@@ -134,6 +134,7 @@ export const draftSlice = createSlice({
     selectKeptDrafts: createSelector([(state: DraftState) => state.kept], kept =>
       orderBy(kept, ['startedAt', 'id'], 'desc'),
     ),
+    selectKeptDraft: (state, id: string | undefined) => state.kept.find(draft => draft.id === id),
     selectWriteFailure: ({ unstored }, id: string) =>
       unstored?.ids.includes(id) ? unstored.failure : null,
     /** What must be there after a restart. */
@@ -157,7 +158,7 @@ export const {
   originalDropped,
   photoCropped,
   savingChanged,
-  draftHeldForPremium,
+  draftPromised,
   draftFinished,
   draftClosed,
   keptDraftsLoaded,
@@ -175,6 +176,7 @@ export const {
   selectSavedDraftId,
   selectOpenEditor,
   selectKeptDrafts,
+  selectKeptDraft,
   selectWriteFailure,
   selectDraftsToStore,
 } = draftSlice.selectors;

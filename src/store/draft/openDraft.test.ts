@@ -24,83 +24,119 @@ test('a typed name and a scanned code are there to start from', async () => {
   expect(await app.products()).toMatchObject([start]);
 });
 
-test('stars chosen on the way in are an unsaved change, on top of a kept draft', async () => {
-  const app = await launchApp();
-  const productId = await app.add({ rating: 4 });
-  await app.draft({}, { productId, rating: 2 });
-  expect(app.select(selectHasUnsavedWork)).toBe(true);
-  app.store.dispatch(draftEdited({ note: 'Stings' }));
-  app.store.dispatch(draftClosed('editor'));
-  expect(await app.products()).toMatchObject([{ rating: 4 }]);
+const BARCODE = '0042563008123';
+const open = (app, request) => app.run(openDraft, 'editor', request);
+const fieldsIn = app => app.select(selectDraft).fields;
 
-  await app.draft({}, { productId, rating: 1 });
-  await app.save();
-  expect(await app.products()).toMatchObject([{ rating: 1, note: 'Stings' }]);
-});
+async function leaveDraft(app, fields, request) {
+  const id = await app.draft(fields, request);
+  app.store.dispatch(draftClosed('editor'));
+  return id;
+}
 
 test.each([
-  ['scanned', {}, { barcode: '0042563008123' }],
-  ['typed another way', { barcode: '0 42563 00812 3' }, {}],
-])(
-  'a barcode that was %s leads to its draft, on the shelf that she now chooses',
-  async (_, typed, start) => {
-    const app = await launchApp();
-    const id = await app.draft({ note: 'Hers', ...typed }, { status: 'reviewed', ...start });
-    app.store.dispatch(draftClosed('editor'));
-    const request = { status: 'to_try', barcode: '0042563008123', name: 'Lip oil' };
-    expect(await app.run(openDraft, 'editor', request)).toBe('continued');
-    expect(app.select(selectDraft)).toMatchObject({
-      id,
-      fields: { status: 'to_try', name: 'Lip oil', note: 'Hers' },
-    });
-  },
-);
-
-test('a draft with stars stays a review, and one that becomes a copy asks for its size', async () => {
+  ['4006381333931', undefined, { name: '', barcode: '4006381333931' }],
+  ['4 006381 333931', undefined, { name: '', barcode: '4006381333931' }],
+  ['4006381333931', BARCODE, { name: '', barcode: BARCODE }],
+  ['4711', undefined, { name: '4711', barcode: '' }],
+  ['No 12345678', undefined, { name: 'No 12345678', barcode: '' }],
+])('a search for %j, with the scanned code %s, starts %j', async (name, barcode, fields) => {
   const app = await launchApp();
-  const [barcode, copyOf] = ['4006381333931', await app.add()];
-  await app.draft({ rating: 5 }, { status: 'reviewed', barcode });
-  app.store.dispatch(draftClosed('editor'));
-  await app.draft({}, { status: 'to_try', barcode, copyOf });
-  expect(app.select(selectDraft)).toMatchObject({
-    isCopy: true,
-    fields: { status: 'reviewed', rating: 5 },
+  await open(app, { name, barcode });
+  expect(fieldsIn(app)).toMatchObject(fields);
+});
+
+test('digits from a search are checked as typed ones, also after a restart', async () => {
+  const first = await launchApp();
+  const draftId = await first.draft(someFields, { name: '4006381333932' });
+  const app = await first.relaunch();
+  await app.settleDrafts();
+  await open(app, { draftId });
+  expect(await app.save()).toEqual({ kind: 'invalid', problems: { barcode: 'invalid' } });
+});
+
+test('stars chosen on the way in are an unsaved change', async () => {
+  const app = await launchApp();
+  const productId = await app.add({ rating: 4 });
+  await open(app, { productId, rating: 2 });
+  expect([fieldsIn(app).rating, app.select(selectHasUnsavedWork)]).toEqual([2, true]);
+  expect(await app.products()).toMatchObject([{ rating: 4 }]);
+});
+
+describe('a request that meets a draft opens nothing, and leaves the drafts as they are', () => {
+  async function expectToMeet(app, draftId, request) {
+    const before = app.select(selectKeptDrafts);
+    expect(await open(app, request)).toEqual({ kind: 'metDraft', draftId });
+    expect([app.select(selectDraft), app.select(selectKeptDrafts)]).toEqual([null, before]);
+  }
+
+  test('of a saved product', async () => {
+    const app = await launchApp();
+    const productId = await app.add({ status: 'to_try' });
+    await leaveDraft(app, { note: 'Hers' }, { productId });
+    const opinionOf = await leaveDraft(app, { rating: 1 });
+    for (const more of [{}, { status: 'reviewed' }, { rating: 2 }, { opinionOf }])
+      await expectToMeet(app, productId, { productId, ...more });
+  });
+
+  test.each([
+    ['scanned', {}, { barcode: BARCODE }],
+    ['typed another way', { barcode: '0 42563 00812 3' }, {}],
+  ])('of a new product whose barcode was %s', async (_, typed, start) => {
+    const app = await launchApp();
+    const copyOf = await app.add();
+    const draftId = await leaveDraft(app, { note: 'Hers', ...typed }, start);
+    for (const more of [{ status: 'to_try' }, { name: 'Lip oil' }, { copyOf }])
+      await expectToMeet(app, draftId, { barcode: BARCODE, ...more });
+  });
+
+  test('of a product that has since gone, by its barcode', async () => {
+    const app = await launchApp();
+    const productId = await app.add({ barcode: BARCODE });
+    await leaveDraft(app, { note: 'Mine' }, { productId });
+    await app.run(changeCollection, ({ edit }) => edit([{ id: productId, content: null }]));
+    await expectToMeet(app, productId, { barcode: BARCODE });
   });
 });
 
-test('a new product never opens as the edit of one that had its barcode', async () => {
+test('a new product never meets the edit of one that had its barcode', async () => {
   const app = await launchApp();
-  const barcode = '4006381333931';
-  const productId = await app.add({ barcode });
-  await app.draft({ note: 'Mine' }, { productId });
+  const productId = await app.add({ barcode: BARCODE });
+  await leaveDraft(app, { note: 'Mine' }, { productId });
   await app.run(linkBarcode, productId, '6001067021605');
-  expect(await app.run(openDraft, 'editor', { barcode })).toBe('started');
+  expect(await open(app, { barcode: BARCODE })).toEqual({ kind: 'opened' });
+  expect(fieldsIn(app).note).toBe('');
 });
 
-test('a barcode leads to the draft of a product that has since gone', async () => {
+test('a typed Code 128 counts as scanned once its draft is continued from a scan', async () => {
   const app = await launchApp();
-  const barcode = '4006381333931';
-  const productId = await app.add({ barcode });
-  await app.draft({ note: 'Mine' }, { productId });
-  await app.run(changeCollection, ({ edit }) => edit([{ id: productId, content: null }]));
-  expect(await app.run(openDraft, 'editor', { barcode })).toBe('continued');
+  const draftId = await app.draft({ ...someFields, barcode: '12345 67890' });
+  expect(await app.save()).toEqual({ kind: 'invalid', problems: { barcode: 'invalid' } });
+  await open(app, { draftId, barcode: '1234567890' });
+  await app.save();
+  expect(await app.products()).toMatchObject([{ barcode: '1234567890' }]);
 });
 
 describe('a draft whose barcode is saved already', () => {
   const barcode = '4006381333931';
 
-  test('carries the stars of a copy, but no photo over that of the product’s own draft', async () => {
+  test('gives its photo only to a product that has none', async () => {
     const app = await launchApp();
-    const [productId, copyOf] = [
-      await app.add({ rating: 1, barcode }),
-      await app.add({ rating: 5 }),
-    ];
-    const photo = await aPhoto(app, 'own');
-    await app.draft({ photo }, { productId });
-    app.store.dispatch(draftClosed('editor'));
-    const mergedId = await app.draft({ barcode, photo: await aPhoto(app, 'new') }, { copyOf });
-    await app.run(openDraft, 'editor', { productId, mergedId });
-    expect(app.select(selectDraft).fields).toMatchObject({ rating: 5, photo });
+    const [own, photo] = [await aPhoto(app, 'own'), await aPhoto(app, 'new')];
+    const shown = [];
+    for (const productId of await app.seed([{ photo: own }, {}])) {
+      await open(app, { productId, opinionOf: await app.draft({ photo }) });
+      shown.push(fieldsIn(app).photo);
+    }
+    expect(shown).toEqual([own, photo]);
+  });
+
+  test('gives no stars that it does not show', async () => {
+    const app = await launchApp();
+    const productId = await app.add({ rating: 1 });
+    const opinionOf = await app.draft({ status: 'to_try', rating: 5, note: 'Again?' });
+    await open(app, { productId, opinionOf });
+    expect(fieldsIn(app)).toMatchObject({ status: 'reviewed', rating: 1, note: 'Again?' });
   });
 
   test('is told so along with its other problems', async () => {
@@ -115,16 +151,18 @@ describe('a draft whose barcode is saved already', () => {
   });
 
   test.each([
-    ['reviewed', 'Own note', 'Own note\n\nNew note'],
+    ['reviewed', 'Own note', 'New note\n\nOwn note'],
     ['to_try', '', 'New note'],
     ['reviewed', 'New note', 'New note'],
-    ['reviewed', 'New', 'New note'],
-    ['reviewed', 'No New note', 'No New note\n\nNew note'],
+    ['reviewed', 'New', 'New note\n\nNew'],
+    ['reviewed', 'New notes', 'New note\n\nNew notes'],
+    ['reviewed', 'Own\n\nNew note', 'Own\n\nNew note'],
+    ['reviewed', 'No New note', 'New note\n\nNo New note'],
   ])('carries its stars and note into a %s product with the note %j', async (status, own, note) => {
     const app = await launchApp();
     const productId = await app.add({ name: 'Saved', status, note: own, barcode });
-    const mergedId = await app.draft({ ...someFields, rating: 1, note: 'New note ', barcode });
-    expect(await app.run(openDraft, 'editor', { productId, mergedId })).toBe('merged');
+    const opinionOf = await app.draft({ ...someFields, rating: 1, note: 'New note ', barcode });
+    await open(app, { productId, opinionOf });
     expect([app.select(selectKeptDrafts), app.select(selectHasUnsavedWork)]).toEqual([[], true]);
     expect(await app.products()).toMatchObject([{ note: own }]);
     await app.save();
@@ -142,13 +180,15 @@ test('the message of one save does not wait for the next Editor to close', async
   expect(app.select(selectMessages)).toEqual([]);
 });
 
-test('another size has all but the barcode, and keeps the photo when the first drops it', async () => {
+test('a copy has no stars or note, and keeps the photo when the original drops it', async () => {
   const app = await launchApp();
   const photo = await aPhoto(app, 'jar');
   const [first] = await app.seed([{ photo, note: 'Light', barcode: '4006381333931' }]);
-  const [{ name, brand, categoryKey, rating }] = await app.products();
+  const [{ name, brand, categoryKey }] = await app.products();
 
-  const id = await app.draft({}, { status: 'reviewed', copyOf: first, barcode: '6001067021605' });
+  const id = await app.draft({}, { copyOf: first, barcode: '6001067021605' });
+  expect(await app.save()).toEqual({ kind: 'invalid', problems: { rating: 'required' } });
+  app.store.dispatch(draftEdited({ rating: 2 }));
   await app.save();
   await app.edit(first, { photo: null });
 
@@ -159,9 +199,9 @@ test('another size has all but the barcode, and keeps the photo when the first d
       name,
       brand,
       categoryKey,
-      rating,
+      rating: 2,
       photo,
-      note: 'Light',
+      note: '',
       barcode: '6001067021605',
     }),
   );

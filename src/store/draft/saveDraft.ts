@@ -15,7 +15,7 @@ import { readDuplicate, readProduct } from '../products/productsSql';
 import { readDb, services } from '../services';
 import {
   draftFinished,
-  draftHeldForPremium,
+  draftPromised,
   savingChanged,
   selectDraft,
   selectIsDraftFinished,
@@ -68,7 +68,7 @@ export function* saveDraft(): SagaGenerator<SaveResult> {
   yield* put(savingChanged(true));
   try {
     const result = yield* editCollection(writer => store(writer, draft, now));
-    if (result.kind === 'limitReached') yield* put(draftHeldForPremium());
+    if (result.kind === 'limitReached') yield* put(draftPromised());
     if (result.kind !== 'saved') return result;
     yield* put(draftFinished('saved'));
     yield* put(messageShown(result));

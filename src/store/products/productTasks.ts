@@ -1,9 +1,8 @@
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put, select } from 'typed-redux-saga';
-import { draftFor } from '@/utils/domain/keptDraft';
 import type { Product } from '@/utils/domain/product';
 import { contentOf, movedToTry, photoNames } from '@/utils/domain/product';
-import { keptDraftDiscarded, selectKeptDrafts } from '../draft/draftSlice';
+import { keptDraftDiscarded, selectKeptDraft } from '../draft/draftSlice';
 import { messageShown } from '../messages/messagesSlice';
 import { readDb, services } from '../services';
 import { changeCollection, editCollection } from './changeCollection';
@@ -61,7 +60,7 @@ export function* deleteProduct(id: string): SagaGenerator<void> {
       return { product, productCount };
     });
     if (!deleted) return;
-    const draft = draftFor(yield* select(selectKeptDrafts), { id });
+    const draft = yield* select(selectKeptDraft, id);
     yield* put(messageShown({ kind: 'deleted', ...deleted, draft }));
     if (draft) yield* put(keptDraftDiscarded(id));
   } finally {

@@ -1,7 +1,7 @@
 import isEqual from 'lodash/isEqual';
 import union from 'lodash/union';
 import * as v from 'valibot';
-import { compactBarcode, typedBarcode } from './scan/barcode';
+import { compactBarcode, typedBarcode, typedLookup } from './scan/barcode';
 import type { CategoryKey, FieldProblem, Product, ProductContent, Status } from './product';
 import { contentSchema, photoNames } from './product';
 
@@ -27,8 +27,8 @@ export interface Draft {
   uncroppedOriginal: string | null;
   /** A picked picture has yet to be stored. A draft that is continued in this state has lost it. */
   isPhotoUnfinished: boolean;
-  /** It began as a copy of a product, for another size or shade. */
-  isCopy: boolean;
+  /** The id of the product that it began as a copy of, for another size or shade. */
+  copyOf: string | null;
   /** When its first Editor opened. Zero if that is not known. */
   startedAt: number;
 }
@@ -38,15 +38,17 @@ export type DraftProblems = Partial<Record<keyof DraftFields, FieldProblem>>;
 export type DraftCheck =
   { valid: true; content: ProductContent } | { valid: false; problems: DraftProblems };
 
-/** A new product's draft. What `start` leaves out is empty, and its barcode counts as scanned. */
-export function newDraft(id: string, status: Status, start: Partial<DraftFields> = {}): Draft {
+type Start = Partial<Pick<DraftFields, 'name' | 'brand' | 'categoryKey' | 'barcode' | 'photo'>>;
+
+/** A new product's draft. It has no stars or note, and its barcode counts as scanned. */
+export function newDraft(id: string, status: Status, start: Start = {}): Draft {
   const fields: DraftFields = {
     status,
     name: start.name ?? '',
     brand: start.brand ?? '',
     categoryKey: start.categoryKey ?? null,
-    rating: start.rating ?? null,
-    note: start.note ?? '',
+    rating: null,
+    note: '',
     barcode: start.barcode ?? '',
     photo: start.photo ?? null,
   };
@@ -58,8 +60,22 @@ export function newDraft(id: string, status: Status, start: Partial<DraftFields>
     scannedBarcode: start.barcode ?? null,
     uncroppedOriginal: null,
     isPhotoUnfinished: false,
-    isCopy: false,
+    copyOf: null,
     startedAt: 0,
+  };
+}
+
+/** A new product that a search did not find. Digits are its barcode, and anything else its name. */
+export function draftOfQuery(id: string, status: Status, query: string, scanned?: string): Draft {
+  const digits = typedLookup(query);
+  const draft = newDraft(id, status, { name: digits ? '' : query, barcode: scanned });
+  return { ...draft, fields: { ...draft.fields, barcode: scanned ?? digits ?? '' } };
+}
+
+export function draftOfCopy(id: string, original: Product, scanned?: string): Draft {
+  return {
+    ...newDraft(id, original.status, { ...original, barcode: scanned }),
+    copyOf: original.id,
   };
 }
 
@@ -74,12 +90,18 @@ export function draftOf(base: Product, status: Status): Draft {
 }
 
 /** The fields that she has changed. A picture on its way counts as the photo. */
-export function unsavedFields(draft: Omit<Draft, 'base'>): (keyof DraftFields)[] {
+function unsavedFields(draft: Omit<Draft, 'base'>): (keyof DraftFields)[] {
   const hasNewPicture = draft.isPhotoUnfinished || draft.uncroppedOriginal !== null;
   return union(changedFields(draft.initial, draft.fields), hasNewPicture ? ['photo'] : []);
 }
 
 export const hasChanges = (draft: Draft): boolean => unsavedFields(draft).length > 0;
+
+/** What would go with a draft: its changes to a saved product, or all of a new one. */
+export function fieldsAtStake(draft: Omit<Draft, 'base'>, isEdit: boolean): (keyof DraftFields)[] {
+  const { initial } = isEdit ? draft : newDraft(draft.id, draft.fields.status);
+  return unsavedFields({ ...draft, initial });
+}
 
 export function photosOfDraft({ fields, uncroppedOriginal }: Omit<Draft, 'base'>): string[] {
   return photoNames(fields.photo).concat(uncroppedOriginal ?? []);

@@ -1,11 +1,10 @@
-import isEqual from 'lodash/isEqual';
+import intersection from 'lodash/intersection';
 import pick from 'lodash/pick';
-import pickBy from 'lodash/pickBy';
 import without from 'lodash/without';
 import * as v from 'valibot';
-import type { Draft, DraftFields } from './draft';
-import { changedFields, draftOf, hasChanges, newDraft } from './draft';
-import type { Product, Status } from './product';
+import type { Draft } from './draft';
+import { changedFields, draftOf, fieldsAtStake, hasChanges } from './draft';
+import type { Product } from './product';
 import { fieldSchemas, idSchema, photoNameSchema, timeSchema } from './product';
 import { barcodeKeys, typedLookup } from './scan/barcode';
 
@@ -38,7 +37,7 @@ const storedSchema = v.pipe(
     scannedBarcode: v.nullable(v.string()),
     uncroppedOriginal: v.nullable(photoNameSchema),
     isPhotoUnfinished: v.optional(v.boolean(), false),
-    isCopy: v.optional(v.boolean(), false),
+    copyOf: v.optional(v.nullable(idSchema), null),
     startedAt: v.optional(timeSchema, 0),
   }),
 );
@@ -57,16 +56,14 @@ export function decodeDraft(text: string): KeptDraft | null {
 export const keptDraftOf = ({ base, ...draft }: Draft): KeptDraft => draft;
 
 /** Whether it has changes, or is a new product that began with a scanned code, a name or a copy. */
-export function isWorthKeeping(draft: Draft): boolean {
-  const { id, base, fields } = draft;
-  return hasChanges(draft) || (!base && !isEqual(fields, newDraft(id, fields.status).fields));
-}
+export const isWorthKeeping = (draft: Draft): boolean =>
+  hasChanges(draft) || fieldsAtStake(draft, draft.base !== null).length > 0;
 
 /**
  * Lays what she changed over the product as it is now, so that an old draft undoes no later edit to
  * another field. If the product was never saved, or has been deleted, the draft makes a new one.
  */
-export function continueDraft(kept: KeptDraft, product: Product | null, status?: Status): Draft {
+export function continueDraft(kept: KeptDraft, product: Product | null): Draft {
   if (!product) {
     return { ...kept, base: null, scannedBarcode: kept.scannedBarcode ?? kept.initial.barcode };
   }
@@ -74,9 +71,7 @@ export function continueDraft(kept: KeptDraft, product: Product | null, status?:
   const isReview =
     kept.fields.status === 'reviewed' &&
     (kept.initial.rating === null || changed.includes('rating'));
-  // Saving to To try would clear a rating, whether the draft's or the product's.
-  const shelf = isReview || product.rating !== null ? 'reviewed' : (status ?? product.status);
-  const current = draftOf(product, shelf).fields;
+  const current = draftOf(product, isReview ? 'reviewed' : product.status).fields;
   return {
     ...kept,
     base: product,
@@ -85,36 +80,8 @@ export function continueDraft(kept: KeptDraft, product: Product | null, status?:
   };
 }
 
-/** The draft of this product, or else one that has this barcode. */
-export function draftFor(
-  drafts: readonly KeptDraft[],
-  { id, barcode }: { id?: string; barcode?: string | null },
-): KeptDraft | undefined {
-  const keys = barcode ? barcodeKeys(barcode) : [];
-  const hasCode = ({ fields }: KeptDraft) => {
-    const digits = typedLookup(fields.barcode);
-    return !!digits && barcodeKeys(digits).some(key => keys.includes(key));
-  };
-  return drafts.find(draft => draft.id === id) ?? drafts.find(hasCode);
-}
-
-/** What a draft says of a product that turns out to be saved already. Its name is the saved one's. */
-export function opinionIn({ fields }: KeptDraft): Partial<DraftFields> {
-  const { status, rating, note, photo } = fields;
-  return pickBy({ rating: status === 'reviewed' ? rating : null, note: note.trim(), photo });
-}
-
-/** Adds an opinion to a product's fields. Its own photo stays, and its own note above the new one. */
-export function withOpinion(
-  fields: DraftFields,
-  { rating, note, photo = null }: Partial<DraftFields>,
-): DraftFields {
-  // A copy of the product began with its note.
-  const above = note?.startsWith(fields.note) ? '' : `${fields.note}\n\n`;
-  return {
-    ...fields,
-    ...(rating && { status: 'reviewed', rating }),
-    ...(note && { note: above + note }),
-    photo: fields.photo ?? photo,
-  };
+/** Whether its Barcode field holds this code, however it is written. */
+export function hasBarcode({ fields }: KeptDraft, barcode: string): boolean {
+  const digits = typedLookup(fields.barcode);
+  return !!digits && intersection(barcodeKeys(digits), barcodeKeys(barcode)).length > 0;
 }

@@ -5,8 +5,8 @@ import { Button } from '@/components/Button';
 import { Notice } from '@/components/Notice';
 import { useLargeText } from '@/components/theme';
 import { keptDraftDiscarded, selectWriteFailure } from '@/store/draft/draftSlice';
+import { selectIsEdit } from '@/store/draft/selectDraftFor';
 import { useAppSelector } from '@/store/hooks';
-import { selectAllProducts } from '@/store/products/productsSlice';
 import type { KeptDraft } from '@/utils/domain/keptDraft';
 import { useStrings } from '@/utils/i18n/strings';
 import { DiscardDialog } from '../DiscardDialog';
@@ -27,9 +27,7 @@ export function DraftNotice({ draft, pager }: Props): ReactElement {
   const failure = useAppSelector(state => selectWriteFailure(state, draft.id));
   const largeText = useLargeText();
   const [isAsking, setIsAsking] = useState(false);
-  const isSaved = useAppSelector(
-    state => isAsking && selectAllProducts(state).some(({ id }) => id === draft.id),
-  );
+  const isEdit = useAppSelector(state => isAsking && selectIsEdit(state, draft));
   const title = draftTitle(draft, t);
   function discard() {
     setIsAsking(false);
@@ -46,12 +44,12 @@ export function DraftNotice({ draft, pager }: Props): ReactElement {
         <Button kind="plain" label={t.drafts.discard} onPress={() => setIsAsking(true)} />
         <Button
           label={t.drafts.continue}
-          onPress={() => navigation.navigate('Editor', { productId: draft.id })}
+          onPress={() => navigation.navigate('Editor', { draftId: draft.id })}
         />
       </Notice>
       {isAsking && (
         <DiscardDialog
-          words={{ ...t.drafts.confirmDiscard, message: draftLosses(draft, isSaved, t) }}
+          words={{ ...t.drafts.confirmDiscard, message: draftLosses(draft, isEdit, t) }}
           discard={discard}
           stay={() => setIsAsking(false)}
         />

@@ -4,28 +4,27 @@ import { Button } from '@/components/Button';
 import { Text } from '@/components/Text';
 import { size, useLargeText } from '@/components/theme';
 import { selectWriteFailure } from '@/store/draft/draftSlice';
+import type { DraftSubject } from '@/store/draft/selectDraftFor';
+import { selectDraftFor } from '@/store/draft/selectDraftFor';
 import { useAppSelector } from '@/store/hooks';
 import { useStrings } from '@/utils/i18n/strings';
 import { useStackNavigation } from '../useStackNavigation';
 import { draftTitle } from './draftWords';
-import { useKeptDraft } from './useKeptDraft';
 
-interface Props {
-  id?: string;
-  barcode: string | null;
+interface Props extends DraftSubject {
   /** Opens the Editor, where it must not simply go on top. */
-  onContinue?: (productId: string) => void;
+  onContinue?: (draftId: string) => void;
 }
 
 /** The draft of this product or barcode, if there is one, where a notice has no room. */
-export function DraftRow({ onContinue, ...of }: Props): ReactElement | null {
+export function DraftRow({ onContinue, ...subject }: Props): ReactElement | null {
   const t = useStrings();
   const navigation = useStackNavigation();
   const largeText = useLargeText();
-  const draft = useKeptDraft(of);
+  const draft = useAppSelector(state => selectDraftFor(state, subject));
   const failure = useAppSelector(state => draft && selectWriteFailure(state, draft.id));
   if (!draft) return null;
-  const open = onContinue ?? (productId => navigation.navigate('Editor', { productId }));
+  const open = onContinue ?? (draftId => navigation.navigate('Editor', { draftId }));
   return (
     <View style={styles.row}>
       <Text variant="caption" color="muted" style={largeText ? styles.ownLine : styles.title}>

@@ -1,5 +1,6 @@
 import compact from 'lodash/compact';
-import { newDraft, unsavedFields } from '@/utils/domain/draft';
+import type { DraftFields } from '@/utils/domain/draft';
+import { fieldsAtStake } from '@/utils/domain/draft';
 import type { KeptDraft } from '@/utils/domain/keptDraft';
 import { shortName } from '@/utils/i18n/shortName';
 import type { Strings } from '@/utils/i18n/strings';
@@ -12,9 +13,16 @@ export function draftTitle({ fields, startedAt }: KeptDraft, t: Strings): string
   return t.drafts.unnamed(compact([clue, startedAt > 0 && t.format.dateTime(startedAt)]));
 }
 
-/** Names what discarding a draft would lose: its changes to a saved product, or else all of it. */
-export function draftLosses(draft: KeptDraft, isSaved: boolean, t: Strings): string | undefined {
-  const { initial } = isSaved ? draft : newDraft(draft.id, draft.fields.status);
-  const fields = unsavedFields({ ...draft, initial }).map(field => t.drafts.fields[field]);
-  return fields.length > 0 ? t.drafts.losses(fields) : undefined;
+export const fieldNames = (fields: (keyof DraftFields)[], t: Strings): string[] =>
+  fields.map(field => t.drafts.fields[field]);
+
+/** Names what discarding a draft would lose. */
+export function draftLosses(
+  draft: KeptDraft,
+  isEdit: boolean,
+  t: Strings,
+  say = t.drafts.losses,
+): string | undefined {
+  const fields = fieldNames(fieldsAtStake(draft, isEdit), t);
+  return fields.length > 0 ? say(fields) : undefined;
 }

@@ -23,6 +23,8 @@ export const editor = {
   category: 'Category',
   chooseCategory: 'Choose',
   rating: 'Rating',
+  savedRating: 'Saved rating',
+  useSame: (fields: string[]) => `Use the same ${list(fields)}`,
   note: 'Note',
   noteHint: { reviewed: 'What did you think?', to_try: 'Why do you want to try it?' },
   barcode: 'Barcode',
@@ -47,12 +49,9 @@ export const editor = {
   duplicate: {
     title: 'This barcode is already saved',
     message: (name: string) => `It belongs to “${name}”.`,
-    fates: {
-      merged:
-        'Opening it carries over your stars and note, and your photo if it has none. The rest of this draft is discarded.',
-      kept: 'If you open it, your changes here are kept as a draft.',
-      discarded: 'Opening it discards this draft.',
-    },
+    kept: 'If you open it, your changes here are kept as a draft.',
+    carried: (fields: string[]) => `Opening it carries over your ${list(fields)}.`,
+    lost: (fields: string[]) => `The ${list(fields)} of this draft would be lost.`,
     owner: (name: string) => `“${name}” has this barcode`,
     open: 'Open existing product',
   },
@@ -65,14 +64,23 @@ export const drafts = {
   next: 'next draft',
   continue: 'Continue draft',
   discard: 'Discard draft',
-  openings: {
-    continued: 'Continuing your draft',
-    merged: 'What you wrote is added to the saved product. Save to keep it.',
+  continueOr: {
+    start: 'Continue it, or discard it and start a new product?',
+    startNamed: (name: string) => `Continue it, or discard it and start “${name}”?`,
+    copy: 'Continue it, or discard it and start another size or shade?',
+    edit: 'Continue it, or discard it and edit the product as it is saved?',
+    rate: (stars: string) => `Continue it, or discard it and give the saved product ${stars}?`,
+    addOpinion:
+      'This is an older draft. Continue it, or discard it and add what you have just entered to the saved product? What you entered is kept either way.',
   },
+  continued: 'Continuing your draft',
+  opinionAdded: 'What you entered is added to the saved product. Save to keep it.',
   notStored: (failure: Failure) =>
     `This draft could not be stored, and will be lost if the app closes.${failure === 'noSpace' ? ' This device is out of space.' : ''}`,
   confirmDiscard: { title: 'Discard this draft?', discard: 'Discard', keep: 'Keep draft' },
   losses: (fields: string[]) => `You will lose the unsaved ${list(fields)}.`,
+  lossesIfDiscarded: (fields: string[]) =>
+    `If you discard it, you will lose the unsaved ${list(fields)}.`,
   fields: {
     status: 'shelf',
     name: 'name',

@@ -23,6 +23,8 @@ export const editor: typeof en.editor = {
   category: 'Categoria',
   chooseCategory: 'Scegli',
   rating: 'Voto',
+  savedRating: 'Voto salvato',
+  useSame: fields => `Copia ${list(fields)} dall’originale`,
   note: 'Nota',
   noteHint: { reviewed: 'Che cosa ne pensi?', to_try: 'Perché vuoi provarlo?' },
   barcode: 'Codice a barre',
@@ -47,12 +49,9 @@ export const editor: typeof en.editor = {
   duplicate: {
     title: 'Codice a barre già salvato',
     message: name => `Appartiene a «${name}».`,
-    fates: {
-      merged:
-        'Se lo apri, voto e nota passano lì, e anche la foto se non ne ha una. Il resto di questa bozza viene scartato.',
-      kept: 'Se lo apri, le modifiche fatte qui restano come bozza.',
-      discarded: 'Se lo apri, questa bozza verrà scartata.',
-    },
+    kept: 'Se lo apri, le modifiche fatte qui restano come bozza.',
+    carried: fields => `Se lo apri, porti lì ${list(fields)}.`,
+    lost: fields => `Di questa bozza perderesti ${list(fields)}.`,
     owner: name => `«${name}» ha già questo codice`,
     open: 'Apri il prodotto esistente',
   },
@@ -65,14 +64,22 @@ export const drafts: typeof en.drafts = {
   next: 'bozza successiva',
   continue: 'Riprendi bozza',
   discard: 'Scarta bozza',
-  openings: {
-    continued: 'Bozza ripresa',
-    merged: 'Ciò che hai scritto è stato aggiunto al prodotto salvato. Salva per tenerlo.',
+  continueOr: {
+    start: 'Vuoi riprenderla, o scartarla e iniziare un nuovo prodotto?',
+    startNamed: name => `Vuoi riprenderla, o scartarla e iniziare «${name}»?`,
+    copy: 'Vuoi riprenderla, o scartarla e iniziare un altro formato o un’altra tonalità?',
+    edit: 'Vuoi riprenderla, o scartarla e modificare il prodotto com’è salvato?',
+    rate: stars => `Vuoi riprenderla, o scartarla e dare al prodotto salvato ${stars}?`,
+    addOpinion:
+      'È una bozza precedente. Vuoi riprenderla, o scartarla e aggiungere al prodotto salvato ciò che hai appena inserito? In ogni caso non perderai ciò che hai inserito.',
   },
+  continued: 'Bozza ripresa',
+  opinionAdded: 'Ciò che hai inserito è stato aggiunto al prodotto salvato. Salva per tenerlo.',
   notStored: failure =>
     `Impossibile conservare la bozza: andrà persa se l’app si chiude.${failure === 'noSpace' ? ' Lo spazio sul dispositivo è esaurito.' : ''}`,
   confirmDiscard: { title: 'Scartare la bozza?', discard: 'Scarta', keep: 'Tieni la bozza' },
   losses: fields => `Perderai le modifiche a ${list(fields)}.`,
+  lossesIfDiscarded: fields => `Se la scarti, perderai le modifiche a ${list(fields)}.`,
   fields: {
     status: 'stato',
     name: 'nome',

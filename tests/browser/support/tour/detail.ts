@@ -11,6 +11,13 @@ export async function detail({ app, t, press, stop, glance }) {
   await app.field(t.editor.barcode).fill(lipstick.barcode);
   await glance('duplicate', t.editor.save);
   await press(t.common.cancel);
+  await press(t.editor.finishLater);
+  await stop('detail-draft', app.button(t.drafts.continue));
+  await app.radio(t.common.stars(2)).click();
+  await stop('draft-or-request', app.dialog());
+  await app.dialog().getByRole('button', { name: t.drafts.discard }).click();
+  await stop('new-stars', app.text(t.editor.savedRating));
+  await press(t.common.cancel);
   await press(t.editor.confirmDiscard.discard);
   await glance('confirm-move', t.detail.moveBack);
   await glance('confirm-delete', t.common.delete);
