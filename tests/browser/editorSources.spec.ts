@@ -61,15 +61,36 @@ test('a foundation, another size and another shade each give her own answer', as
   await expect(app.dialog()).not.toContainText(/Buy again|My shade/);
 });
 
-test('the original’s note is added once, and keeps what she has typed', async ({ app }) => {
+test('a copy takes only what she has left empty, and no stars to To try', async ({ app }) => {
   await app.add(foundation);
   await app.button('Scan').click();
   await app.lookUp(SIZE);
   await askForCopy(app, foundation.name);
-  await app.field('Note').fill('Travel size');
-  await app.button('Use the same rating and note').click();
-  await expect(app.field('Note')).toHaveValue('My shade\n\nTravel size');
-  await expect(app.button('Use the same rating and note')).toBeDisabled();
+  await app.radio('To try').click();
+  await app.button('Use the same note').click();
+  await expect(app.field('Note')).toHaveValue('My shade');
+  await expect(app.radio('To try')).toBeChecked();
+
+  await app.radio('Collection').click();
+  await expect(app.button('Use the same rating')).toBeEnabled();
+  await app.radio('2 of 5 stars').click();
+  await expect(app.button(/^Use the same/)).toBeDisabled();
+});
+
+test('of two drafts with one barcode, Discard draft takes only the one that it named', async ({
+  app,
+}) => {
+  for (const name of ['One', 'Two']) {
+    await app.button('Add product').click();
+    await app.fill({ name, barcode: SIZE });
+    await finishLater(app);
+  }
+  await app.button('Scan').click();
+  await app.lookUp(SIZE);
+  await app.button('Save as tried').click();
+  await answer(app, 'Discard draft');
+  await expect(app.field('Name')).toHaveValue('');
+  await expect(app.text(/^Unsaved draft/).last()).toHaveText('Unsaved draft of “One”');
 });
 
 test('a copy asked for under the code of another copy asks which she wants', async ({ app }) => {
@@ -119,7 +140,7 @@ test('stars tapped on a product with a draft go on the saved product or nowhere'
   await app.card(foundation.name).click();
 
   await app.radio('2 of 5 stars').click();
-  await expect(app.dialog()).toContainText(/2 of 5 stars.*lose the unsaved note/s);
+  await expect(app.dialog()).toContainText(/2 of 5 stars.*lose its unsaved note/s);
   await answer(app, 'Continue draft');
   await expect(app.field('Note')).toHaveValue('Half a thought');
   await expect(chosenStars(app)).toHaveAccessibleName('5 of 5 stars');
@@ -263,4 +284,14 @@ test('adding from a search for barcode digits fills Barcode, and checks the numb
   await expect(app.field('Barcode')).toHaveValue('4006381333932');
   await app.button('Save').click();
   await expect(app.text('Check the number')).toBeVisible();
+});
+
+test('digits in Find by name fill Name when a scanned code has Barcode', async ({ app }) => {
+  await app.button('Scan').click();
+  await app.lookUp(SIZE);
+  await app.dialog().getByRole('button', { name: 'Find by name' }).click();
+  await app.field('Search').fill('90210123');
+  await app.button('Add “90210123”').click();
+  await expect(app.field('Name')).toHaveValue('90210123');
+  await expect(app.field('Barcode')).toHaveValue(SIZE);
 });

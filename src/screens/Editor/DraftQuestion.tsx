@@ -46,7 +46,7 @@ export function DraftQuestion({ draft, request, onAnswer, onCancel }: Props): Re
       }}
       discard={() => {
         dispatch(keptDraftDiscarded(draft.id));
-        onAnswer({ ...request });
+        onAnswer({ ...request, startsOver: true });
       }}
       stay={onCancel}
     />

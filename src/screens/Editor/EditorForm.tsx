@@ -62,7 +62,9 @@ export const EditorForm = memo(function EditorForm({
   const isFirstReview = base?.status === 'to_try' && fields.status === 'reviewed';
   const notice = draftId ? t.drafts.continued : opinionOf && t.drafts.opinionAdded;
   // A copy, what a search did not find, or a draft from before may belong on either shelf.
-  const offersShelves = draftId ? !base?.rating : !!(copyOf ?? request.name);
+  const offersShelves = draftId
+    ? !base?.rating
+    : !!(copyOf ?? request.name ?? request.typedBarcode);
   const isOpinionFirst = isFirstReview || !!(request.rating ?? opinionOf);
 
   const name = useRef<TextInputInstance>(null);

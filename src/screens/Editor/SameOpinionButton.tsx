@@ -1,12 +1,10 @@
-import isEqual from 'lodash/isEqual';
-import omit from 'lodash/omit';
 import type { ReactElement } from 'react';
 import { useCallback } from 'react';
 import { Button } from '@/components/Button';
 import { useRead } from '@/store/hooks';
 import { loadDetails } from '@/store/products/productTasks';
 import type { DraftFields } from '@/utils/domain/draft';
-import { fieldsIn, opinionFor, withOpinion } from '@/utils/domain/opinion';
+import { fieldsIn, sameOpinionFor, withOpinion } from '@/utils/domain/opinion';
 import { useStrings } from '@/utils/i18n/strings';
 import { fieldNames } from '../shared/drafts/draftWords';
 
@@ -20,16 +18,16 @@ interface Props {
 export function SameOpinionButton({ originalId, fields, onChange }: Props): ReactElement | null {
   const t = useStrings();
   const original = useRead(useCallback(() => loadDetails(originalId), [originalId]))?.product;
-  const opinion = original ? omit(opinionFor(fields, original), 'photo') : {};
+  if (!original || (!original.rating && !original.note)) return null;
+  const opinion = sameOpinionFor(fields, original);
   const offered = fieldNames(fieldsIn(opinion), t);
-  if (offered.length === 0) return null;
-  const next = withOpinion(fields, opinion);
+  // With nothing left to bring it stays in place, or the fields would move as she types.
   return (
     <Button
       kind="tonal"
-      label={t.editor.useSame(offered)}
-      disabled={isEqual(next, fields)}
-      onPress={() => onChange(next)}
+      label={t.editor.useSame(offered.length > 0 ? offered : fieldNames(['rating', 'note'], t))}
+      disabled={offered.length === 0}
+      onPress={() => onChange(withOpinion(fields, opinion))}
     />
   );
 }

@@ -41,7 +41,8 @@ export function FindByNameScreen({ route }: Props): ReactElement {
   const addNamed = (
     <AddNamedButton
       query={query}
-      onAdd={name => navigation.replace('Editor', { status: 'reviewed', name, barcode })}
+      barcode={barcode}
+      onAdd={start => navigation.replace('Editor', start)}
     />
   );
 

@@ -45,7 +45,10 @@ export function ShelfScreen({ status }: { status: Status }): ReactElement {
   const open = useCallback((id: string) => navigation.navigate('Detail', { id }), [navigation]);
   const add = useCallback(() => navigation.navigate('Editor', { status }), [navigation, status]);
   const addNamed = (
-    <AddNamedButton query={query} onAdd={name => navigation.navigate('Editor', { status, name })} />
+    <AddNamedButton
+      query={query}
+      onAdd={start => navigation.navigate('Editor', { ...start, status })}
+    />
   );
 
   return (

@@ -34,21 +34,9 @@ async function leaveDraft(app, fields, request) {
   return id;
 }
 
-test.each([
-  ['4006381333931', undefined, { name: '', barcode: '4006381333931' }],
-  ['4 006381 333931', undefined, { name: '', barcode: '4006381333931' }],
-  ['4006381333931', BARCODE, { name: '', barcode: BARCODE }],
-  ['4711', undefined, { name: '4711', barcode: '' }],
-  ['No 12345678', undefined, { name: 'No 12345678', barcode: '' }],
-])('a search for %j, with the scanned code %s, starts %j', async (name, barcode, fields) => {
-  const app = await launchApp();
-  await open(app, { name, barcode });
-  expect(fieldsIn(app)).toMatchObject(fields);
-});
-
 test('digits from a search are checked as typed ones, also after a restart', async () => {
   const first = await launchApp();
-  const draftId = await first.draft(someFields, { name: '4006381333932' });
+  const draftId = await first.draft(someFields, { typedBarcode: '4006381333932' });
   const app = await first.relaunch();
   await app.settleDrafts();
   await open(app, { draftId });
@@ -88,6 +76,7 @@ describe('a request that meets a draft opens nothing, and leaves the drafts as t
     const draftId = await leaveDraft(app, { note: 'Hers', ...typed }, start);
     for (const more of [{ status: 'to_try' }, { name: 'Lip oil' }, { copyOf }])
       await expectToMeet(app, draftId, { barcode: BARCODE, ...more });
+    await expectToMeet(app, draftId, { typedBarcode: '042563008123' });
   });
 
   test('of a product that has since gone, by its barcode', async () => {
@@ -156,7 +145,6 @@ describe('a draft whose barcode is saved already', () => {
     ['reviewed', 'New note', 'New note'],
     ['reviewed', 'New', 'New note\n\nNew'],
     ['reviewed', 'New notes', 'New note\n\nNew notes'],
-    ['reviewed', 'Own\n\nNew note', 'Own\n\nNew note'],
     ['reviewed', 'No New note', 'New note\n\nNo New note'],
   ])('carries its stars and note into a %s product with the note %j', async (status, own, note) => {
     const app = await launchApp();

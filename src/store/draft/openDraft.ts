@@ -1,7 +1,7 @@
 import type { SagaGenerator } from 'typed-redux-saga';
 import { put, select } from 'typed-redux-saga';
 import type { Draft } from '@/utils/domain/draft';
-import { draftOf, draftOfCopy, draftOfQuery } from '@/utils/domain/draft';
+import { draftOf, draftOfCopy, newDraft } from '@/utils/domain/draft';
 import { continueDraft } from '@/utils/domain/keptDraft';
 import { opinionFor, withOpinion } from '@/utils/domain/opinion';
 import type { Rating, Status } from '@/utils/domain/product';
@@ -26,10 +26,14 @@ export type DraftRequest = {
   barcode?: string;
   /** What a search did not find. */
   name?: string;
+  /** Or the digits that it did not find. They are checked like any others that she types. */
+  typedBarcode?: string;
   /** Stars that she has tapped on the saved product. */
   rating?: Rating;
   /** The kept draft that repeated the saved product's barcode. It hands over its opinion, and goes. */
   opinionOf?: string;
+  /** She has discarded the draft that this request met, and is not asked about a second. */
+  startsOver?: boolean;
 };
 
 /** A request that meets a draft opens nothing, since only she can say which she wants. */
@@ -40,11 +44,14 @@ function* readSource(id: string | undefined) {
 }
 
 function* startDraft(request: DraftRequest): SagaGenerator<Draft> {
-  const { productId, copyOf, barcode, name = '', rating, opinionOf } = request;
+  const { productId, copyOf, barcode, name, typedBarcode, rating, opinionOf } = request;
   const { device } = yield* services();
   const source = yield* readSource(productId ?? copyOf);
   const status = request.status ?? source?.status ?? 'reviewed';
-  if (!source) return draftOfQuery(device.newId(), status, name, barcode);
+  if (!source) {
+    const blank = newDraft(device.newId(), status, { name, barcode });
+    return typedBarcode ? { ...blank, fields: { ...blank.fields, barcode: typedBarcode } } : blank;
+  }
   if (copyOf) return draftOfCopy(device.newId(), source, barcode);
 
   const draft = draftOf(source, status);
@@ -54,7 +61,7 @@ function* startDraft(request: DraftRequest): SagaGenerator<Draft> {
 }
 
 export function* openDraft(editorKey: string, request: DraftRequest): SagaGenerator<Opening> {
-  const { draftId, productId, barcode, opinionOf } = request;
+  const { draftId, productId, barcode, typedBarcode, opinionOf, startsOver } = request;
   yield* put(editorOpened(editorKey));
   // It would show again when this Editor closes, even if nothing is saved.
   yield* put(confirmationClosed());
@@ -69,8 +76,8 @@ export function* openDraft(editorKey: string, request: DraftRequest): SagaGenera
     return { kind: 'opened' };
   }
 
-  const met = yield* select(selectDraftFor, request);
-  if (met) return { kind: 'metDraft', draftId: met.id };
+  const met = yield* select(selectDraftFor, { productId, barcode: barcode ?? typedBarcode });
+  if (met && !startsOver) return { kind: 'metDraft', draftId: met.id };
   const startedAt = (yield* services()).device.now();
   const draft = { ...(yield* startDraft(request)), startedAt };
   yield* put(draftOpened({ editorKey, draft, isContinued: false, opinionOf }));

@@ -3,7 +3,7 @@
 import fc from 'fast-check';
 import { launchApp, stopAllApps } from '@tests/support/testApp';
 import { fieldsAtStake } from '@/utils/domain/draft';
-import { handoverTo, opinionFor, withOpinion } from '@/utils/domain/opinion';
+import { handoverTo, sameOpinionFor, withOpinion } from '@/utils/domain/opinion';
 import * as slice from './draftSlice';
 import { openDraft } from './openDraft';
 
@@ -70,7 +70,7 @@ class Shopper {
     }
     this.forget(met.id, fieldsAtStake(met, !!request.productId));
     this.dispatch(slice.keptDraftDiscarded(met.id));
-    return this.open(request, start, wantsDraft);
+    return this.open({ ...request, startsOver: true }, start);
   }
 
   enter(fields, meaning) {
@@ -122,8 +122,12 @@ class Shopper {
     const original = (await this.app.products()).find(({ id }) => id === copyOf);
     if (!original) return;
     this.happened.add('used the same');
-    const meaning = withGiven(this.drafts.get(this.openId), this.saved.get(copyOf));
-    this.enter(withOpinion(fields, opinionFor(fields, original)), meaning);
+    const [held, same] = [this.drafts.get(this.openId), this.saved.get(copyOf)];
+    const meaning = {
+      rating: held.rating ?? (fields.status === 'reviewed' ? same.rating : null),
+      note: held.note.length > 0 ? held.note : same.note,
+    };
+    this.enter(withOpinion(fields, sameOpinionFor(fields, original)), meaning);
   }
 
   leave({ yes: finishesLater }) {

@@ -1,7 +1,7 @@
 import isEqual from 'lodash/isEqual';
 import union from 'lodash/union';
 import * as v from 'valibot';
-import { compactBarcode, typedBarcode, typedLookup } from './scan/barcode';
+import { compactBarcode, typedBarcode } from './scan/barcode';
 import type { CategoryKey, FieldProblem, Product, ProductContent, Status } from './product';
 import { contentSchema, photoNames } from './product';
 
@@ -63,13 +63,6 @@ export function newDraft(id: string, status: Status, start: Start = {}): Draft {
     copyOf: null,
     startedAt: 0,
   };
-}
-
-/** A new product that a search did not find. Digits are its barcode, and anything else its name. */
-export function draftOfQuery(id: string, status: Status, query: string, scanned?: string): Draft {
-  const digits = typedLookup(query);
-  const draft = newDraft(id, status, { name: digits ? '' : query, barcode: scanned });
-  return { ...draft, fields: { ...draft.fields, barcode: scanned ?? digits ?? '' } };
 }
 
 export function draftOfCopy(id: string, original: Product, scanned?: string): Draft {

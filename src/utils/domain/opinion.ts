@@ -1,4 +1,6 @@
+import compact from 'lodash/compact';
 import pickBy from 'lodash/pickBy';
+import uniq from 'lodash/uniq';
 import without from 'lodash/without';
 import type { Draft, DraftFields } from './draft';
 import { fieldsAtStake } from './draft';
@@ -7,15 +9,13 @@ import type { Product } from './product';
 /** What she can ask to have carried from one product to another. It has no empty members. */
 export type Opinion = Partial<Pick<DraftFields, 'rating' | 'note' | 'photo'>>;
 
-type Source = Pick<DraftFields, 'status' | 'rating' | 'note' | 'photo'>;
-
-/** What `source` has to give. A product that has a photo keeps it. */
-export function opinionFor(target: Pick<DraftFields, 'photo'>, source: Source): Opinion {
+/** What a draft has to give to the saved product that has its barcode. That keeps its own photo. */
+export function opinionFor(owner: Product, draft: DraftFields): Opinion {
   return pickBy({
     // A draft for To try remembers stars that it does not show.
-    rating: source.status === 'reviewed' ? source.rating : null,
-    note: source.note.trim(),
-    photo: target.photo ? null : source.photo,
+    rating: draft.status === 'reviewed' ? draft.rating : null,
+    note: draft.note.trim(),
+    photo: owner.photo ? null : draft.photo,
   });
 }
 
@@ -35,18 +35,20 @@ export function handoverTo(
   return { carried, lost: without(fieldsAtStake(draft, false), ...carried, 'barcode') };
 }
 
-const asParagraphs = (text: string) => `\n\n${text}\n\n`;
-
-/** The added text goes on top, where it is seen first, unless it is there word for word. */
-function withAdded(note: string, added: string): string {
-  return asParagraphs(note).includes(asParagraphs(added)) ? note : `${added}\n\n${note}`.trim();
+/** What a copy can take from its original. It fills only what she has left empty, and can see. */
+export function sameOpinionFor(copy: DraftFields, original: Product): Opinion {
+  return pickBy({
+    rating: copy.status === 'reviewed' && copy.rating === null ? original.rating : null,
+    note: copy.note.trim() === '' ? original.note : '',
+  });
 }
 
+/** The added note goes on top, where it is seen first. */
 export function withOpinion(fields: DraftFields, { rating, note, photo }: Opinion): DraftFields {
   return {
     ...fields,
     ...(rating && { status: 'reviewed', rating }),
-    ...(note && { note: withAdded(fields.note, note) }),
+    ...(note && { note: uniq(compact([note, fields.note.trim()])).join('\n\n') }),
     ...(photo && { photo }),
   };
 }

@@ -1,22 +1,28 @@
 import type { ReactElement } from 'react';
 import { Button } from '@/components/Button';
+import type { DraftRequest } from '@/store/draft/openDraft';
+import { typedLookup } from '@/utils/domain/scan/barcode';
 import { shortName } from '@/utils/i18n/shortName';
 import { useStrings } from '@/utils/i18n/strings';
 
 interface Props {
   query: string;
-  onAdd: (name: string) => void;
+  /** A scanned code that the new product is to have. */
+  barcode?: string;
+  onAdd: (start: DraftRequest) => void;
 }
 
-export function AddNamedButton({ query, onAdd }: Props): ReactElement {
+/** Adds what a search did not find. Digits are its barcode, unless it has one. */
+export function AddNamedButton({ query, barcode, onAdd }: Props): ReactElement {
   const { shelf } = useStrings();
   const name = query.trim();
+  const typedBarcode = !barcode && typedLookup(query);
   return (
     <Button
       kind="tonal"
       icon="plus"
       label={shelf.addNamed(shortName(name))}
-      onPress={() => onAdd(name)}
+      onPress={() => onAdd(typedBarcode ? { typedBarcode } : { name, barcode })}
     />
   );
 }

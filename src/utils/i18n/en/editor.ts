@@ -71,7 +71,7 @@ export const drafts = {
     edit: 'Continue it, or discard it and edit the product as it is saved?',
     rate: (stars: string) => `Continue it, or discard it and give the saved product ${stars}?`,
     addOpinion:
-      'This is an older draft. Continue it, or discard it and add what you have just entered to the saved product? What you entered is kept either way.',
+      'This draft is an older one. Continue it, and keep your new draft for later? Or discard it, and add the new one to the saved product?',
   },
   continued: 'Continuing your draft',
   opinionAdded: 'What you entered is added to the saved product. Save to keep it.',
@@ -80,7 +80,7 @@ export const drafts = {
   confirmDiscard: { title: 'Discard this draft?', discard: 'Discard', keep: 'Keep draft' },
   losses: (fields: string[]) => `You will lose the unsaved ${list(fields)}.`,
   lossesIfDiscarded: (fields: string[]) =>
-    `If you discard it, you will lose the unsaved ${list(fields)}.`,
+    `If you discard it, you will lose its unsaved ${list(fields)}.`,
   fields: {
     status: 'shelf',
     name: 'name',

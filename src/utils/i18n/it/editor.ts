@@ -71,7 +71,7 @@ export const drafts: typeof en.drafts = {
     edit: 'Vuoi riprenderla, o scartarla e modificare il prodotto com’è salvato?',
     rate: stars => `Vuoi riprenderla, o scartarla e dare al prodotto salvato ${stars}?`,
     addOpinion:
-      'È una bozza precedente. Vuoi riprenderla, o scartarla e aggiungere al prodotto salvato ciò che hai appena inserito? In ogni caso non perderai ciò che hai inserito.',
+      'È una bozza precedente. Vuoi riprenderla e tenere la nuova per dopo? O scartarla e aggiungere la nuova al prodotto salvato?',
   },
   continued: 'Bozza ripresa',
   opinionAdded: 'Ciò che hai inserito è stato aggiunto al prodotto salvato. Salva per tenerlo.',
@@ -79,7 +79,7 @@ export const drafts: typeof en.drafts = {
     `Impossibile conservare la bozza: andrà persa se l’app si chiude.${failure === 'noSpace' ? ' Lo spazio sul dispositivo è esaurito.' : ''}`,
   confirmDiscard: { title: 'Scartare la bozza?', discard: 'Scarta', keep: 'Tieni la bozza' },
   losses: fields => `Perderai le modifiche a ${list(fields)}.`,
-  lossesIfDiscarded: fields => `Se la scarti, perderai le modifiche a ${list(fields)}.`,
+  lossesIfDiscarded: fields => `Se la scarti, perderai le sue modifiche a ${list(fields)}.`,
   fields: {
     status: 'stato',
     name: 'nome',
