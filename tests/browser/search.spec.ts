@@ -12,6 +12,16 @@ const PRODUCTS = [
 const inNotes = app => app.page.getByRole('group', { name: 'In your notes' });
 const search = (app, text) => app.field('Search').fill(text);
 
+/** Returns a way to ask whether the page has held this text since, however briefly. */
+async function watchFor(app, text) {
+  await app.page.evaluate(watched => {
+    new MutationObserver(() => {
+      window.wasShown ||= document.body.textContent.includes(watched);
+    }).observe(document.body, { subtree: true, childList: true });
+  }, text);
+  return () => app.page.evaluate(() => window.wasShown);
+}
+
 test('a word that is only in a note is shown apart, with its line', async ({ app }, testInfo) => {
   await fillShelves(app, testInfo, PRODUCTS);
   await search(app, 'ITCH');
@@ -30,14 +40,18 @@ test('a word that is only in a note is shown apart, with its line', async ({ app
 
 test('"No matches" is never shown on the way to a match in a note', async ({ app }, testInfo) => {
   await fillShelves(app, testInfo, PRODUCTS);
-  await app.page.evaluate(() => {
-    new MutationObserver(() => {
-      window.wasShown ||= document.body.textContent.includes('No matches');
-    }).observe(document.body, { subtree: true, childList: true });
-  });
+  const wasShown = await watchFor(app, 'No matches');
   await app.field('Search').pressSequentially('scalp', { delay: 100 });
   await expect(inNotes(app)).toBeVisible();
-  expect(await app.page.evaluate(() => window.wasShown)).toBe(false);
+  expect(await wasShown()).toBe(false);
+});
+
+test('no guess is shown on the way to a match in a note', async ({ app }, testInfo) => {
+  await fillShelves(app, testInfo, PRODUCTS);
+  const wasShown = await watchFor(app, 'Close matches');
+  await search(app, 'shampoo scalp');
+  await expect(inNotes(app)).toBeVisible();
+  expect(await wasShown()).toBe(false);
 });
 
 test('a match on the other shelf is counted, and one tap away', async ({ app }, testInfo) => {

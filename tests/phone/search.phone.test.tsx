@@ -1,7 +1,7 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { Platform } from 'react-native';
 import { changeCollection } from '@/store/products/changeCollection';
-import { searchNotes } from '@/store/search/searchNotes';
+import { searchFurther } from '@/store/search/searchFurther';
 import { openDatabase } from '@/utils/device/database/openDatabase';
 import { createFakeErrorLog } from '../fakes/errors';
 import { createPhoneStore, mountPhoneApp } from '../support/mountPhoneApp';
@@ -24,11 +24,12 @@ async function mountWith(contents, changes) {
   return mountPhoneApp(store);
 }
 
-const cardNames = () =>
+const cardsInOrder = () =>
   screen
     .queryAllByLabelText(/, \d of 5 stars$/)
-    .map(card => card.props.accessibilityLabel.split(',')[0])
-    .sort();
+    .map(card => card.props.accessibilityLabel.split(',')[0]);
+
+const cardNames = () => cardsInOrder().sort();
 
 const expectCards = (...names) => waitFor(() => expect(cardNames()).toEqual(names));
 
@@ -85,9 +86,25 @@ test('a guess looks like one, on either shelf and behind a filter, and the name 
   await screen.findByText('1 close match in To try');
   expect(screen.getByText('Add “releif”')).toBeTruthy();
   await press('Show in To try');
-  expect(
-    await screen.findByRole('heading', { name: 'Close matches, without “releif”' }),
-  ).toBeTruthy();
+  expect(await screen.findByRole('heading', { name: 'Close matches' })).toBeTruthy();
+});
+
+test('names come first, then notes, then other spellings, with no offer to add', async () => {
+  await mountWith([
+    { name: 'Moisturizing cream' },
+    { name: 'Balm', note: 'Very moisturising' },
+    { name: 'Moisturising lotion' },
+  ]);
+  await type('Search', 'moisturising');
+  await screen.findByRole('heading', { name: 'Close matches' });
+  expect(cardsInOrder()).toEqual(['Moisturising lotion', 'Balm', 'Moisturizing cream']);
+  expect(screen.queryByText(/^Add “/)).toBeNull();
+});
+
+test('"No matches" says what to try', async () => {
+  await mountWith(PRODUCTS);
+  await type('Search', 'qqq');
+  expect(await screen.findByText(/Try just the brand, or one word\.$/)).toBeTruthy();
 });
 
 test('matches and close matches that are left out are both counted', async () => {
@@ -148,7 +165,7 @@ test('a collection past the free limit is not told that it has used three places
   expect(screen.queryByText(/^Free plan/)).toBeNull();
 });
 
-test('notes that cannot be searched are reported, and not taken for no match', async () => {
+test('notes that cannot be searched are reported, are not taken for no match, and hide no guess', async () => {
   const errors = createFakeErrorLog();
   const broken = new Error('disk I/O error');
   await mountWith(PRODUCTS, {
@@ -165,9 +182,12 @@ test('notes that cannot be searched are reported, and not taken for no match', a
   expect(await screen.findByText(/^Your notes could not be searched/)).toBeTruthy();
   expect(screen.queryByText('No matches')).toBeNull();
   expect(errors.reported.map(({ error }) => error)).toContain(broken);
+
+  await type('Search', 'shampooo');
+  await expectCards('Shampoo');
 });
 
-test('notes are searched once, not again for each page of products that loads', async () => {
+test('notes and close matches wait for the last page of products, and are searched for once', async () => {
   let loadNextPage;
   const nextPage = new Promise(resolve => (loadNextPage = resolve));
   const store = await mountWith(Array(32).fill({ note: 'Sticky' }), {
@@ -188,5 +208,5 @@ test('notes are searched once, not again for each page of products that loads', 
   await act(() => new Promise(resolve => setTimeout(resolve)));
   loadNextPage();
   await screen.findByText('Show more (26)');
-  expect(run.mock.calls.filter(([task]) => task === searchNotes)).toHaveLength(1);
+  expect(run.mock.calls.filter(([task]) => task === searchFurther)).toHaveLength(1);
 });

@@ -1,4 +1,4 @@
-// Release 1.1.0 wrote v3, 1.2.0 v5 and 1.3.0 v6. Never write them again: add a folder for a new one.
+// Release 1.1.0 wrote v3, 1.2.0 v5, 1.3.0 v6 and 1.4.0 v7. Never write them again: add a folder for a new one.
 import { readdirSync, readFileSync } from 'node:fs';
 import { selectKeptDrafts } from '@/store/draft/draftSlice';
 import { photoPath } from '@/store/photos/paths';
@@ -14,7 +14,7 @@ const filesIn = folder =>
 const expectedOf = version =>
   JSON.parse(readFileSync(`tests/fixtures/${version}/database/expected.json`, 'utf8'));
 
-test.each(['v3', 'v5', 'v6'])(
+test.each(['v3', 'v5', 'v6', 'v7'])(
   'a %s database opens whole, with its replaced version and drafts',
   async version => {
     const expected = expectedOf(version);

@@ -1,6 +1,8 @@
 import chunk from 'lodash/chunk';
 import type { Sql } from '@/utils/device/database/types';
+import { withoutSpaces } from '@/utils/domain/search/fold';
 import { noteWords } from '@/utils/domain/search/noteMatch';
+import { insideWord } from '@/utils/domain/search/search';
 import { LIST, upsert } from '../db/statements';
 
 interface Note {
@@ -43,15 +45,27 @@ interface NotesWithLetters {
   ids: string[];
 }
 
-/** The notes that have these letters in a row, whatever spaces lie between them. */
-export async function readNotesWithLetters(sql: Sql, letters: string): Promise<NotesWithLetters[]> {
+/** The notes that have a spelling's letters in a row, whatever spaces lie between them. */
+export async function readNotesWithLetters(
+  sql: Sql,
+  spelling: string,
+): Promise<NotesWithLetters[]> {
+  const word = insideWord(spelling);
   const groups = await sql<Pick<NotesWithLetters, 'found'> & { ids: string }>(
     `SELECT group_concat(id) AS ids,
        CASE WHEN instr(words, ?) THEN 'start' WHEN instr(words, ?) THEN 'inside' ELSE words END AS found
      FROM note_words WHERE instr(letters, ?) GROUP BY found`,
-    [` ${letters}`, letters, letters],
+    [` ${word.trimStart()}`, word, withoutSpaces(spelling)],
   );
   return groups.map(({ found, ids }) => ({ found, ids: ids.split(',') }));
+}
+
+export async function readNotesWithWholeWord(sql: Sql, word: string): Promise<string[]> {
+  const [row] = await sql<{ ids: string | null }>(
+    'SELECT group_concat(id) AS ids FROM note_words WHERE instr(words, ?)',
+    [` ${word} `],
+  );
+  return row?.ids?.split(',') ?? [];
 }
 
 export async function readNotes(sql: Sql, ids: string[]): Promise<Map<string, string>> {

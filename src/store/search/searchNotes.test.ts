@@ -60,6 +60,18 @@ test.each([
   ['red', 'Covered well, but I went red', 'Covered well, but I went [red]'],
   ['itch', 'It changed my itch', 'It changed my [itch]'],
   ['❤️', 'Lovely❤️💄', 'Lovely[❤️]💄'],
+  ['2%', 'The 0.2% did nothing, 2% did', 'The 0.2% did nothing, [2]% did'],
+  ['0,2', 'Only 0.2%', 'Only [0.2]%'],
+  ['5', 'Shade 05', 'Shade 0[5]'],
+  ['50', 'Only SPF50+', 'Only SPF[50]+'],
+  ['q10', 'Has CoQ10', 'Has Co[Q10]'],
+  ['breakouts', 'Gave me a breakout', 'Gave me a [breakout]'],
+  ['breakout', 'Gave me breakouts', 'Gave me [breakout]s'],
+  ['rashes', 'A rash, at once', 'A [rash], at once'],
+  ['allergies', 'Set off my allergy\nBinned', 'Set off my [allergy]'],
+  ['allergy', 'Bad for allergies', 'Bad for [allergies]'],
+  ['lines', 'Lingers in a line', 'Lingers in a [line]'],
+  ['shampoos stings', 'A sting', 'A [sting]'],
   ["100% o'clock", "100% by ten o'clock", "100% by ten [o'clock]"],
 ])('%j finds the note %j, and shows its line', async (query, note, line) => {
   const [app] = await launchWith({ name: 'Shampoo', brand: 'Nuxe', note }, { note: 'Fine' });
@@ -71,13 +83,20 @@ test.each([
   ['a word that would start inside another', 'itch', 'A bit, ch. 2'],
   ['a sign read as part of a word', 'hand', 'From H&M'],
   ['another number', 'spf50', 'SPF 30, 50 ml'],
+  ['the decimals of a number', '2', 'Only (0.2%)'],
+  ['the end of a number', '50', 'Only (150ml)'],
+  ['a number without its point', '25', 'Only 2.5%'],
+  ['two numbers as one', '25', 'Lasts 2-5 days'],
+  ['a longer word for a plural', 'lines', 'Lingers, like a liner'],
+  ['a word that only looks like a singular', 'notes', 'Not again'],
+  ['a word that the name has too', 'shampoos mild', 'Mild', 'Mild shampoo'],
   ['another emoji', '❤️', 'Lovely 💄'],
   ['a product that its name finds already', 'shampoo', 'My best shampoo'],
   ['only some of the words', 'itch soap', 'Made my scalp itch'],
   ['a pattern', 'm_de%ch', 'Made my scalp itch'],
-])('notes do not give %s', async (_, query, note) => {
-  const [app] = await launchWith({ name: 'Shampoo', note });
-  expect(await search(app, query)).toEqual({
+])('notes do not give %s', async (_, query, note, name = 'Shampoo') => {
+  const [app] = await launchWith({ name, note });
+  expect(await search(app, query)).toMatchObject({
     matches: [],
     more: 0,
     hiddenByFilter: 0,
@@ -146,7 +165,7 @@ test('an edit, a delete and Undo are followed, and a deleted note leaves no word
   const stored = () => app.sqlite.execute('SELECT words FROM note_words');
 
   await app.edit(id, { note: 'Sting' });
-  expect([await linesFound(app, 'itch'), stored()]).toEqual([[], [{ words: ' sting' }]]);
+  expect([await linesFound(app, 'itch'), stored()]).toEqual([[], [{ words: ' sting ' }]]);
   await app.run(deleteProduct, id);
   expect(stored()).toEqual([]);
   await app.undo();
@@ -177,6 +196,23 @@ describe('the migration', () => {
     expect(await inEitherShelf('winter')).toEqual([]);
   });
 
+  test('rewrites the words that version 6 stored, so that its notes follow the number rule', async () => {
+    const earlier = await createSqlite(releasedDatabase('v6'));
+    const [{ id }] = earlier.execute(`SELECT id FROM products WHERE status = 'reviewed'`);
+    earlier.execute(`UPDATE products SET note = '0.27% rash' WHERE id = ?`, [id]);
+    earlier.execute('REPLACE INTO note_words (id, words) VALUES (?, ?)', [id, ' 0 27  rash\n 027']);
+    const app = await launchApp({ databaseBytes: earlier.bytes() });
+    expect(await linesFound(app, '27%')).toEqual([]);
+    expect(await linesFound(app, '0,27')).toEqual(['[0.27]% rash']);
+    expect(await linesFound(app, 'rashes')).toEqual(['0.27% [rash]']);
+  });
+
+  test('is not needed for the words that version 7 stored', async () => {
+    const app = await launchApp({ databaseBytes: releasedDatabase('v7') });
+    expect(await linesFound(app, '0,2')).toEqual(['Stronger than the [0.2]%: one breakout']);
+    expect(await linesFound(app, 'breakouts')).toEqual(['Stronger than the 0.2%: one [breakout]']);
+  });
+
   test('starts over after an interruption, and reaches every note', async () => {
     const earlier = await createSqlite(releasedDatabase('v3'));
     earlier.execute(
@@ -198,8 +234,8 @@ describe('the migration', () => {
   });
 
   test('is needed again if this changes: stored words would no longer match typed ones', () => {
-    expect(noteWords('Kiehl’s N°5 & Fußcreme™ ½\nΜΆΣΚΑΣ أَرْغَان ビオレ 화 ❤️ anti-age')).toBe(
-      ' kiehls n 5   fusscreme  1 2 μασκασ ارغان ひ\u3099おれ \u1112\u1169\u1161  ❤  anti age\n kiehls\n antiage\n no 5\n  and ',
+    expect(noteWords('Kiehl’s N°5 & Fußcreme™ ½\nΜΆΣΚΑΣ أَرْغَان ビオレ 화 ❤️ anti-age 0.2%')).toBe(
+      ' kiehls n  5    fusscreme   1 2  μασκασ ارغان ひ\u3099おれ \u1112\u1169\u1161  ❤  anti age  0,2   \n kiehls \n antiage \n no  5  \n  and  ',
     );
   });
 });

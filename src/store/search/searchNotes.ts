@@ -1,18 +1,18 @@
 import type { SagaGenerator } from 'typed-redux-saga';
 import type { Sql } from '@/utils/device/database/types';
 import type { Status } from '@/utils/domain/product';
-import { withoutSpaces } from '@/utils/domain/search/fold';
 import type { NoteLine } from '@/utils/domain/search/noteLine';
 import { noteLineOf } from '@/utils/domain/search/noteLine';
 import type { WordInNotes } from '@/utils/domain/search/noteMatch';
 import { matchWithNotes, wordStartInNote } from '@/utils/domain/search/noteMatch';
+import { singularsOrPlurals } from '@/utils/domain/search/plurals';
 import type { TypedWord } from '@/utils/domain/search/search';
 import { typedWords } from '@/utils/domain/search/search';
 import type { Placed, ShelfFilter } from '@/utils/domain/shelf';
 import { placeMatches } from '@/utils/domain/shelf';
 import type { ProductSummary } from '@/utils/domain/summary';
 import { readDb } from '../services';
-import { readNotes, readNotesWithLetters } from './noteWordsSql';
+import { readNotes, readNotesWithLetters, readNotesWithWholeWord } from './noteWordsSql';
 
 export interface NoteSearch {
   /** Holds at least one word. */
@@ -36,18 +36,23 @@ export interface NoteResults extends Omit<Placed, 'listed'> {
   more: number;
   /** All of them, on both shelves. */
   all: readonly ProductSummary[];
+  /** Which notes hold each typed word. */
+  words: readonly WordInNotes[];
 }
 
 async function findInNotes(sql: Sql, word: TypedWord): Promise<WordInNotes> {
   const wordStart = wordStartInNote(word);
   const ids = new Map<string, boolean>();
-  for (const letters of new Set(word.map(withoutSpaces))) {
-    for (const { found, ids: group } of await readNotesWithLetters(sql, letters)) {
+  for (const spelling of new Set(word.spellings)) {
+    for (const { found, ids: group } of await readNotesWithLetters(sql, spelling)) {
       if (found === 'inside') group.forEach(id => ids.set(id, ids.get(id) ?? false));
       else if (found === 'start' || wordStart.test(found)) group.forEach(id => ids.set(id, true));
     }
   }
-  return { word, ids };
+  for (const other of singularsOrPlurals(word.spellings)) {
+    (await readNotesWithWholeWord(sql, other)).forEach(id => ids.set(id, true));
+  }
+  return { ...word, ids };
 }
 
 /** Notes are searched where they are, in the database. Gives null once the signal is aborted. */
@@ -78,5 +83,6 @@ export function* searchNotes(
     more: listed.length - first.length,
     ...unlisted,
     all,
+    words: inNotes,
   };
 }

@@ -29,7 +29,7 @@ interface Props {
   ref?: RefObject<ProductListRef | null>;
 }
 
-/** The cards that a search finds: by name or close to it, and then in notes. */
+/** The cards that a search finds: by name, then in notes, and then the close matches. */
 export function SearchResultList({
   results,
   onOpen,
@@ -44,12 +44,12 @@ export function SearchResultList({
     results;
   const named = lackedWords.slice(0, MOST_WORDS_NAMED).map(shortName);
   const closeTitle = t.closeMatches(named, lackedWords.length > named.length);
-  useAnnouncement(close.length > 0 ? closeTitle : null);
+  useAnnouncement(results.hasOnlyGuesses && close.length > 0 ? closeTitle : null);
 
   // `nothing` waits for every note. It then stays, or each further letter would flash a spinner.
   const isEmpty =
     results.count + hiddenByFilter.sure + onOtherShelf.sure === 0 &&
-    !results.hasGuesses &&
+    !results.hasOnlyGuesses &&
     !notesFailure;
   const [wasNothing, setWasNothing] = useState(false);
   const isNothing = isEmpty && (results.isFinal || wasNothing);
@@ -63,8 +63,6 @@ export function SearchResultList({
       header={header}
       footer={
         <>
-          {close.length > 0 && <ProductGroup title={closeTitle} products={close} onOpen={onOpen} />}
-          <ShowMore {...results.moreClose} />
           {children}
           {isEmpty && (isNothing ? nothing : <Spinner />)}
           {notesFailure && <Notice tone="error" message={t.notesFailed(notesFailure)} />}
@@ -77,7 +75,9 @@ export function SearchResultList({
             />
           )}
           <ShowMore {...results.moreInNotes} />
-          {results.hasGuesses && <View style={styles.add}>{add}</View>}
+          {close.length > 0 && <ProductGroup title={closeTitle} products={close} onOpen={onOpen} />}
+          <ShowMore {...results.moreClose} />
+          {results.hasOnlyGuesses && <View style={styles.add}>{add}</View>}
         </>
       }
     />

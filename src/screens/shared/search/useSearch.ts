@@ -5,19 +5,19 @@ import { selectIsComplete } from '@/store/products/productsSlice';
 import type { NoteResults } from '@/store/search/searchNotes';
 import type { Failure } from '@/utils/domain/failure';
 import type { Status } from '@/utils/domain/product';
-import { wordsLacked } from '@/utils/domain/search/closeMatches';
+import { closeSearchOver } from '@/utils/domain/search/closeMatches';
 import type { ShelfFilter } from '@/utils/domain/shelf';
 import { NO_FILTER, placeMatches } from '@/utils/domain/shelf';
 import type { ProductSummary } from '@/utils/domain/summary';
 import { CATEGORY_LABELS } from '@/utils/i18n/strings';
 import { useCardLimit } from './useCardLimit';
+import { useFurtherSearch } from './useFurtherSearch';
 import { useNameSearch } from './useNameSearch';
-import { useNoteSearch } from './useNoteSearch';
 import { useShelves } from './useShelves';
 
-// Guesses are few, so that neither a word in a note nor the offer to add is buried under them.
+// Guesses are few, so that the offer to add is not buried under them.
 const CARDS_AT_FIRST = { close: 3, notes: 6 };
-// Exact matches are drawn before notes are searched.
+// Exact matches are drawn before notes and close matches are searched for.
 const NAMES_FIRST_MS = 150;
 
 /** Cards that are left out until she asks for them. */
@@ -39,8 +39,8 @@ export interface SearchResults {
   /** The typed words that none of `close` has. */
   lackedWords: string[];
   moreClose: More;
-  /** There are close matches, in the list or left out of it. */
-  hasGuesses: boolean;
+  /** There are close matches, in the list or left out of it, and no sure one on either shelf. */
+  hasOnlyGuesses: boolean;
   inNotes: NoteResults['matches'];
   moreInNotes: More;
   notesFailure: Failure | undefined;
@@ -49,11 +49,11 @@ export interface SearchResults {
   total: number;
   hiddenByFilter: LeftOut;
   onOtherShelf: LeftOut;
-  /** False while products are loading or notes are being searched. */
+  /** False while products are loading, or notes and close matches are being searched for. */
   isFinal: boolean;
 }
 
-/** Puts together the matches by name, the close ones and those in notes, for one shelf or both. */
+/** Puts together the matches by name, those in notes and the close ones, for one shelf or both. */
 export function useSearch(
   query: string,
   status?: Status,
@@ -64,28 +64,33 @@ export function useSearch(
   const [closeLimit, showMoreClose] = useCardLimit(query, CARDS_AT_FIRST.close);
   const [limit, showMoreNotes] = useCardLimit(query, CARDS_AT_FIRST.notes);
 
-  const named = useNameSearch(query, products, isComplete);
-  // Notes wait for the last page of products, or each page would have them all scanned again.
-  const noteSearch = useMemo(
+  const named = useNameSearch(query, products);
+  const closeTo = useMemo(() => closeSearchOver(products, CATEGORY_LABELS), [products]);
+  // The rest waits for the last page of products: each page would have every note scanned again,
+  // and may bring an exact match.
+  const further = useMemo(
     () =>
       named && isComplete
-        ? { query, products, status, alreadyFound: named.exact, filter, limit }
+        ? { query, products, status, alreadyFound: named, filter, limit, closeTo }
         : null,
-    [named, isComplete, query, products, status, filter, limit],
+    [named, isComplete, query, products, status, filter, limit, closeTo],
   );
   const {
-    results: notes,
+    notes,
+    notesFailure,
+    close: guesses,
     isSearching,
-    failure,
-  } = useNoteSearch(noteSearch, named?.exact.length ? NAMES_FIRST_MS : 0);
+  } = useFurtherSearch(further, named?.length ? NAMES_FIRST_MS : 0);
 
   const exact = useMemo(
-    () => placeMatches(named?.exact ?? shelf, status, filter),
+    () => placeMatches(named ?? shelf, status, filter),
     [named, shelf, status, filter],
   );
-  // A close match whose note has the very word is shown with its note.
-  const guesses = useMemo(() => difference(named?.close, notes.all), [named, notes]);
-  const guessed = useMemo(() => placeMatches(guesses, status, filter), [guesses, status, filter]);
+  // Until the next answer comes, a guess from the last one may have become an exact match.
+  const guessed = useMemo(
+    () => placeMatches(difference(guesses.products, named ?? []), status, filter),
+    [guesses, named, status, filter],
+  );
   const close = guessed.listed.slice(0, closeLimit);
 
   const leftOut = (where: 'hiddenByFilter' | 'onOtherShelf'): LeftOut => ({
@@ -96,12 +101,12 @@ export function useSearch(
   return {
     listed: exact.listed,
     close,
-    lackedWords: wordsLacked(close, CATEGORY_LABELS, query),
+    lackedWords: guesses.wordsLackedBy(close),
     moreClose: { count: guessed.listed.length - close.length, show: showMoreClose },
-    hasGuesses: guesses.length > 0,
+    hasOnlyGuesses: guesses.products.length > 0 && !named?.length && notes.all.length === 0,
     inNotes: notes.matches,
     moreInNotes: { count: notes.more, show: showMoreNotes },
-    notesFailure: failure,
+    notesFailure,
     count: exact.listed.length + guessed.listed.length + notes.matches.length + notes.more,
     total: shelf.length,
     hiddenByFilter: leftOut('hiddenByFilter'),

@@ -1,100 +1,110 @@
 import max from 'lodash/max';
-import orderBy from 'lodash/orderBy';
-import sumBy from 'lodash/sumBy';
+import once from 'lodash/once';
+import sortBy from 'lodash/sortBy';
 import uniq from 'lodash/uniq';
-import { foldWords, withoutSpaces } from './fold';
+import type { ProductSummary } from '../summary';
+import { withoutSpaces } from './fold';
 import { likenessTo } from './likeness';
-import type { Searchable, TypedWord } from './search';
-import { matchesFirmly, matchesWholeWords, searchKey, typedWords } from './search';
-import { hasOtherSunFactor } from './sunFactor';
-import type { CategoryLabels, IndexedWord, Labelled } from './wordIndex';
+import type { WordInNotes } from './noteMatch';
+import { matchesAnywhere, matchesWholeWords } from './search';
+import type { CategoryLabels, IndexedWord } from './wordIndex';
+import { canBeRespelt, indexWords } from './wordIndex';
 
+/** A product that lacks a word must score this much of the weightiest word, and of the best product. */
+const LEAST_SHARE = { ofWord: 0.2, ofBest: 0.8 };
 /**
- * A close match has this much of the query's weight, and of what the best one has. Less will do
- * if its whole name is in the query, though not so little that any "Shampoo" would.
+ * Her CeraVe lotion is nearer to "cerave cream" than another maker's cream is. A few letters of a
+ * word, or a word in a note, say little.
  */
-const LEAST_SHARE = { ofQuery: 0.35, ofBest: 0.8, ifNamed: 0.15 };
-/** Her CeraVe lotion is nearer to "cerave cream" than another maker's cream is. */
-const WORTH = { brand: 1.5, category: 0.9 };
+const WORTH = { brand: 1.5, category: 0.9, hint: 0.3 };
 /** Shorter words, such as "per" and "le", weigh less. */
 const FULL_WEIGHT_LENGTH = 5;
 /** Rarity is judged as if there were this many more products, since a few say little about it. */
 const UNSEEN_PRODUCTS = 100;
 
 interface WordMatch {
+  typed: string;
   weight: number;
-  /** By the product's place: about 1 if it has the word, and less if it has one like it. */
-  worths: Map<number, number>;
+  /** About 1 for a product that has the word, and less for one that has a word like it. */
+  worths: Map<ProductSummary, number>;
+  /** Those that have it in some spelling, and not only as the name of their category. */
+  spelt: Set<ProductSummary>;
 }
 
 function matchWord(
-  word: TypedWord,
-  products: readonly Searchable[],
+  { typed, spellings, ids }: WordInNotes,
+  products: readonly ProductSummary[],
   index: readonly IndexedWord[],
 ): WordMatch {
-  const typed = withoutSpaces(word[0]!);
-  const [likenessOf, hasWhole] = [likenessTo(typed), matchesWholeWords(word)];
-  const worths = new Map<number, number>();
-  products.forEach((product, place) => hasWhole(product) && worths.set(place, 1));
-  for (const { letters, field, places } of index) {
+  const [inName, isWhole] = [matchesAnywhere(spellings), matchesWholeWords(spellings)];
+  const spelt = new Set(products.filter(product => inName(product) || ids.get(product.id)));
+  const worths = new Map(
+    Array.from(spelt, product => [product, isWhole(product) ? 1 : WORTH.hint]),
+  );
+  const word = withoutSpaces(spellings[0]!);
+  const likenessOf = likenessTo(word);
+  for (const { letters, field, owners } of canBeRespelt(word) ? index : []) {
     let worth = likenessOf(letters);
     if (worth === 0) continue;
     if (field === 'category') worth *= WORTH.category;
     else if (field === 'brand' && worth === 1) worth = WORTH.brand;
-    for (const place of places()) if (worth > (worths.get(place) ?? 0)) worths.set(place, worth);
+    for (const product of owners()) {
+      if (worth > (worths.get(product) ?? 0)) worths.set(product, worth);
+      if (field !== 'category') spelt.add(product);
+    }
   }
   const rarity = Math.log((products.length + UNSEEN_PRODUCTS) / Math.max(worths.size, 1));
-  return { worths, weight: rarity * Math.min(1, typed.length / FULL_WEIGHT_LENGTH) };
+  return { typed, worths, spelt, weight: rarity * Math.min(1, word.length / FULL_WEIGHT_LENGTH) };
 }
 
-/** A test for the products whose name she has typed whole, among any other words. */
-function isNamedIn(query: string): (product: Searchable) => boolean {
-  // A repeated word would have the pattern try every combination of its copies.
-  const words = uniq(foldWords(query).trim().split(/\s+/));
-  const name = new RegExp(`^(?: +(?:${words.join('|')}))+ *\n`);
-  return ({ searchKey: key }) => name.test(key);
+export interface CloseMatches {
+  /** The likeliest first. */
+  products: readonly ProductSummary[];
+  /** The words, as she typed them, that none of these products has in any spelling. */
+  wordsLackedBy: (shown: readonly ProductSummary[]) => string[];
 }
+
+/** `found` are the exact matches and those in notes, which are left out. */
+export type CloseSearch = (
+  words: readonly WordInNotes[],
+  found: readonly ProductSummary[],
+) => CloseMatches;
 
 /**
- * The products that match most of a query, the likeliest first. Each scores the weights of the
- * typed words that it has, and rarer words weigh more. `index` is that of `products`.
+ * Returns the search for products that have every word in another spelling or, when none has every
+ * word, most of them. Each scores the weights of the words that it has, and rarer words weigh more.
  */
-export function closeMatches<Product extends Searchable>(
-  products: readonly Product[],
-  index: readonly IndexedWord[],
-  query: string,
-): Product[] {
-  const words = typedWords(query).map(word => matchWord(word, products, index));
-  const total = sumBy(words, 'weight');
-  const shares = products.map(() => 0);
-  for (const { weight, worths } of words) {
-    worths.forEach((worth, place) => (shares[place]! += (worth * weight) / total));
-  }
-  const [isNamed, isAnother] = [isNamedIn(query), hasOtherSunFactor(query)];
-  const found: { product: Product; share: number }[] = [];
-  products.forEach((product, place) => {
-    const share = shares[place]!;
-    if (share >= LEAST_SHARE.ifNamed && !isAnother?.(product)) found.push({ product, share });
-  });
-  const best = max(found.map(({ share }) => share)) ?? 0;
-  const enough = Math.max(LEAST_SHARE.ofQuery, LEAST_SHARE.ofBest * best);
-  return orderBy(
-    found.filter(({ product, share }) => share >= enough || isNamed(product)),
-    'share',
-    'desc',
-  ).map(({ product }) => product);
-}
-
-/** The words of a query, as she typed them, that none of these products has. */
-export function wordsLacked(
-  products: readonly (Labelled & Searchable)[],
+export function closeSearchOver(
+  products: readonly ProductSummary[],
   labels: CategoryLabels,
-  query: string,
-): string[] {
-  const keys = products.map(product => ({
-    searchKey: `${product.searchKey}\n${searchKey(labels[product.categoryKey], '')}`,
-  }));
-  return uniq(query.split(/\s+/)).filter(text =>
-    typedWords(text).some(word => !keys.some(matchesFirmly(word))),
-  );
+): CloseSearch {
+  const index = once(() => indexWords(products, labels));
+  return (words, found) => {
+    const matches = words.map(word => matchWord(word, products, index()));
+    const scores = new Map<ProductSummary, number>();
+    for (const { weight, worths } of matches) {
+      worths.forEach((worth, product) =>
+        scores.set(product, (scores.get(product) ?? 0) + worth * weight),
+      );
+    }
+    const leftOut = new Set(found);
+    const others = products.filter(product => scores.has(product) && !leftOut.has(product));
+    let close = others.filter(product => matches.every(({ spelt }) => spelt.has(product)));
+    if (close.length + found.length === 0) {
+      const enough = Math.max(
+        LEAST_SHARE.ofWord * max(matches.map(({ weight }) => weight))!,
+        LEAST_SHARE.ofBest * (max([...scores.values()]) ?? 0),
+      );
+      close = others.filter(product => scores.get(product)! >= enough);
+    }
+    return {
+      products: sortBy(close, product => -scores.get(product)!),
+      wordsLackedBy: shown =>
+        uniq(
+          matches.flatMap(({ typed, worths }) =>
+            shown.some(each => worths.has(each)) ? [] : typed,
+          ),
+        ),
+    };
+  };
 }

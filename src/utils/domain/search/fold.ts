@@ -40,8 +40,9 @@ function plainForm(piece: string): string {
   return deburr(letters);
 }
 
-// One character that needs folding, with any s that ends its word. Most names have none.
-const PIECE = /[^a-z0-9 \n](?:s\b)?/gu;
+// A number with its decimals, or one character that needs folding, with any s that ends its word.
+const PIECE = /\p{N}+(?:[.,]\p{N}+)?|[^a-z \n](?:s\b)?/gu;
+const NUMBER = /^\p{N}/u;
 // An emoji or a sign such as ★. The signs listed only decorate the word beside them.
 const PICTURE = /^(?![°®©™℠])\p{So}/u;
 const SPACE = / /g;
@@ -54,8 +55,12 @@ function foldingBy(formOf: (piece: string) => string): (text: string) => string 
 /** Text without case, accents, punctuation or emoji, with spaces between its words. */
 export const plainWords = foldingBy(plainForm);
 
-/** The same for searching: an emoji is a word, and Korean is spelled key by key. Line breaks stay. */
+/**
+ * The same for searching: a number or an emoji is a word of its own, and Korean is spelled key by
+ * key. Line breaks stay. The decimal mark is a comma, which a pattern does not read as syntax.
+ */
 export const foldWords = foldingBy(piece => {
+  if (NUMBER.test(piece)) return ` ${piece.split(/[.,]/).map(plainForm).join(',')} `;
   const form = keysTyped(plainForm(piece));
   // A sign that folds to letters, such as ㎖, is found by those.
   return form.startsWith(' ') && PICTURE.test(piece) ? ` ${piece} ` : form;

@@ -1,4 +1,5 @@
 import distance from 'damerau-levenshtein';
+import { singularsOrPlurals } from './plurals';
 
 /** What each difference takes from a likeness of 1. */
 const COST = {
@@ -20,17 +21,13 @@ const editsAllowed = ({ length }: string) => Math.min(3, Math.floor((length - 1)
 // Japanese and Chinese put no spaces between words, so a typed "word" may hold several.
 const UNSPACED_WORD = /[\u3040-\u9fff]{2}/;
 
-const digitsOf = (word: string) => word.replace(/\P{N}/gu, '');
-
 /**
  * Returns how like a typed word each saved one is, from 0 to 1. Both are folded. The typed word may
  * be misspelt, unfinished, both, a plural, or part of a compound.
  */
 export function likenessTo(typed: string): (saved: string) => number {
   const { length } = typed;
-  const [allowed, digits] = [editsAllowed(typed), digitsOf(typed)];
-  // Other plurals are one edit away.
-  const singulars = allowed > 0 ? [typed.replace(/es$/, ''), typed.replace(/ies$/, 'y')] : [];
+  const [allowed, plurals] = [editsAllowed(typed), singularsOrPlurals([typed])];
   const typedLetter = new RegExp(`[${typed}]`, 'g');
 
   function editsTo(letters: string, most: number): number | null {
@@ -38,15 +35,14 @@ export function likenessTo(typed: string): (saved: string) => number {
     if (Math.abs(letters.length - length) > most) return null;
     if (letters.replace(typedLetter, '').length > most) return null;
     const edits = distance(typed, letters).steps;
-    // SPF30 is one edit from SPF50, and is another product.
-    return edits <= most && digitsOf(letters) === digits ? edits : null;
+    return edits <= most ? edits : null;
   }
 
   function costOf(saved: string): number {
     if (saved === typed) return 0;
-    if (singulars.includes(saved)) return COST.edit;
+    if (plurals.includes(saved)) return COST.edit;
 
-    const at = digits ? -1 : saved.indexOf(typed);
+    const at = saved.indexOf(typed);
     if (at === 0 && length >= SHORTEST.start) return COST.unfinished;
     if (at > 0 && length >= SHORTEST.inside) return COST.inside;
     if (typed.includes(saved) && UNSPACED_WORD.test(saved)) return COST.inside;

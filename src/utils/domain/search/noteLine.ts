@@ -1,9 +1,9 @@
-import maxBy from 'lodash/maxBy';
+import sortBy from 'lodash/sortBy';
 import { firstIndexWhere } from '../firstIndexWhere';
-import { withoutSpaces } from './fold';
 import { noteWords, wordStartInNote } from './noteMatch';
+import { singularsOrPlurals } from './plurals';
 import type { Searchable, TypedWord } from './search';
-import { matchesAnywhere } from './search';
+import { insideWord, matchesAnywhere } from './search';
 
 // About two lines of a card.
 const CONTEXT = { before: 40, after: 50 };
@@ -44,14 +44,15 @@ export function noteLineOf(
   note: string,
   words: readonly TypedWord[],
 ): NoteLine | undefined {
-  const onlyInNote = words.filter(word => !matchesAnywhere(word)(product));
-  const word = maxBy(onlyInNote, ([spelling]) => spelling?.length);
-  if (!word) return undefined;
-  const wordStart = wordStartInNote(word);
-  const holdsWord = [
-    (text: string) => wordStart.test(noteWords(text)),
-    (text: string) => word.some(spelling => noteWords(text).includes(withoutSpaces(spelling))),
-  ].find(holds => holds(note));
+  const notInName = words.filter(({ spellings }) => !matchesAnywhere(spellings)(product));
+  const holdsWord = sortBy(notInName, ({ typed }) => -typed.length)
+    .flatMap(word => [
+      wordStartInNote(word),
+      ...singularsOrPlurals(word.spellings).map(other => new RegExp(` ${other} `)),
+      ...word.spellings.map(spelling => new RegExp(insideWord(spelling))),
+    ])
+    .map(pattern => (text: string) => pattern.test(noteWords(text)))
+    .find(holds => holds(note));
   if (!holdsWord) return undefined;
 
   // Folding changes lengths, so the place is found by trial: the words, and then their letters.

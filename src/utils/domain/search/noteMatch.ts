@@ -1,61 +1,74 @@
 import type { ProductSummary } from '../summary';
 import { fold, foldWords } from './fold';
+import { singularsOrPlurals } from './plurals';
 import type { TypedWord } from './search';
-import { byPassing, matchesAnywhere, matchesWordStart, throughWholeWords } from './search';
+import {
+  byPassing,
+  matchesAnywhere,
+  matchesWholeWords,
+  matchesWordStart,
+  throughWholeWords,
+  typedWords,
+  WORD_START,
+} from './search';
 import { hasSigns, signsWrittenOut } from './signs';
 
-const INNER_PUNCTUATION = /\p{P}./u;
+const INNER_PUNCTUATION = /\p{P}\p{L}/u;
 
 /**
- * A note as a search key: its folded words in order, then other spellings such as "loreal" for
- * L’Oréal. The database stores this, so a change here needs a migration.
+ * A note's folded words in order, each between spaces, and then other spellings such as "loreal"
+ * for L’Oréal. The database stores this, so a change here needs a migration.
  */
 export function noteWords(note: string): string {
   const words = note.split(/\s+/);
   const joined = words.filter(word => INNER_PUNCTUATION.test(word)).map(fold);
-  const writtenOut = words.filter(hasSigns).map(signsWrittenOut);
-  return [foldWords(` ${words.join(' ')}`), ...joined, ...writtenOut.map(foldWords)].join('\n ');
+  const writtenOut = words.filter(hasSigns).map(signsWrittenOut).map(foldWords);
+  return [foldWords(words.join(' ')), ...joined, ...writtenOut].map(line => ` ${line} `).join('\n');
 }
-
-const EDGE_OF_NUMBER = /(?<=\d)(?=\D)|(?<=\D)(?=\d)/g;
 
 /**
  * Finds a typed word from the start of a word in `noteWords`. Unlike in a name, it runs on only
  * through whole words, or where she typed punctuation or a number: "lipbalm" finds "lip balm" and
  * "long-las" finds "long lasting", but "itch" does not find "It changed".
  */
-export function wordStartInNote(word: TypedWord): RegExp {
-  const wholeWords = word.map(throughWholeWords);
-  const asTyped = word.map(
-    spelling => ` ${spelling.replace(EDGE_OF_NUMBER, ' ').replace(/ +/g, ' *')}`,
-  );
-  return new RegExp([...wholeWords, ...asTyped].join('|'));
+export function wordStartInNote({ spellings }: TypedWord): RegExp {
+  const asTyped = spellings.map(spelling => WORD_START + spelling.replace(/ +/g, ' *'));
+  return new RegExp([...spellings.map(throughWholeWords), ...asTyped].join('|'));
 }
 
-export interface WordInNotes {
-  word: TypedWord;
+export interface WordInNotes extends TypedWord {
   /** The id of each product whose note holds it, and whether that is at the start of a word. */
   ids: ReadonlyMap<string, boolean>;
 }
 
+/** A query's words, for when no note is known to hold any. */
+export const withoutNotes = (query: string): WordInNotes[] =>
+  typedWords(query).map(word => ({ ...word, ids: new Map() }));
+
 /**
- * The products that have each typed word in their name, brand or note, and one at least in the
+ * The products that have each typed word in their name, brand or note, and one at least only in the
  * note. As with names alone, those that have each at the start of a word come first.
  */
 export function matchWithNotes(
   products: readonly ProductSummary[],
   words: readonly WordInNotes[],
 ): ProductSummary[] {
-  let found = products.filter(({ id }) => words.some(({ ids }) => ids.has(id)));
-  for (const { word, ids } of words) {
-    const inName = matchesAnywhere(word);
-    found = found.filter(product => ids.has(product.id) || inName(product));
-  }
+  const tests = words.map(({ spellings, ids }) => {
+    const [inName, startsInName] = [matchesAnywhere(spellings), matchesWordStart(spellings)];
+    const pluralInName = matchesWholeWords([...spellings, ...singularsOrPlurals(spellings)]);
+    return {
+      onlyInNote: (product: ProductSummary) => ids.has(product.id) && !inName(product),
+      has: (product: ProductSummary) =>
+        ids.has(product.id) || inName(product) || pluralInName(product),
+      starts: (product: ProductSummary) => ids.get(product.id) || startsInName(product),
+    };
+  });
+  const found = products.filter(
+    product =>
+      tests.some(test => test.onlyInNote(product)) && tests.every(test => test.has(product)),
+  );
   return byPassing(
     found,
-    words.map(({ word, ids }) => {
-      const startsInName = matchesWordStart(word);
-      return product => ids.get(product.id) || startsInName(product);
-    }),
+    tests.map(test => test.starts),
   ).flat();
 }

@@ -28,6 +28,30 @@ test.each([
   expect(findAllSameName(products, { id, name, brand })[0]?.id).toBe(found);
 });
 
+test.each([
+  ['Peroxide 2.5%', 'Peroxide 25%', false],
+  ['Olia 5,3', 'Olia 53', false],
+  ['Effaclar Duo+', 'Effaclar Duo', false],
+  ['Effaclar Duo +', 'Effaclar Duo', false],
+  ['Effaclar Duo(+) gel', 'Effaclar Duo gel', false],
+  ['SPF50+ fluid', 'SPF 50 fluid', false],
+  ['Peroxide 2.5%', 'peroxide 2,5 %', true],
+  ['2.5% peroxide', '2,5 Peroxide', true],
+  ['Effaclar Duo+', 'Effaclar Duo (+)', true],
+  ['Effaclar Duo+', 'Effaclar Duo Plus', true],
+  ['Vitamin C+E', 'Vitamin C + E', true],
+  ['Niacinamide + Zinc', 'Niacinamide Zinc', true],
+  ['Niacinamide + Zinc', 'Niacinamide and Zinc', true],
+])('whether %p and %p are the same name', (one, other, isSame) => {
+  const isPointedTo = (name, typed) =>
+    findAllSameName([summaryOf('saved', aContent({ name, brand: 'Kiko' }))], {
+      id: 'new',
+      name: typed,
+      brand: 'Kiko',
+    }).length > 0;
+  expect([isPointedTo(one, other), isPointedTo(other, one)]).toEqual([isSame, isSame]);
+});
+
 test('a whole page pasted into a field matches nothing', () => {
   const page = 'night cream loreal '.repeat(10_000);
   expect(findAllSameName(products, { id: 'new', name: page, brand: 'Loreal' })[0]).toBeUndefined();

@@ -1,16 +1,19 @@
 import { firstIndexWhere } from '../firstIndexWhere';
 import type { ProductSummary } from '../summary';
-import { plainWords } from './fold';
+import { fold, plainWords } from './fold';
 import { matchesAnywhere, typedWords } from './search';
 import { signsWrittenOut } from './signs';
 import { sortKey } from './sortKey';
 
 type Named = Pick<ProductSummary, 'id' | 'name' | 'brand'>;
 
-/** A text's letters with its signs silent, read in English, and with "&" read in Italian. */
+/**
+ * A text's letters with its signs silent, read in English, and with "&" read in Italian. A plus is
+ * silent only between words, since Duo+ is not Duo.
+ */
 const spellingsOf = (text: string) =>
-  [text, signsWrittenOut(text), text.replace(/&/g, 'e')].map(spelling =>
-    plainWords(spelling).replace(/\s/g, ''),
+  [text.replace(/ \+ (?=\S)/g, ' '), signsWrittenOut(text), text.replace(/&/g, 'e')].map(spelling =>
+    fold(spelling.replace(/\+/g, 'plus')).replace(/\s|\p{So}/gu, ''),
   );
 
 const isSame = (text: string, spellings: string[]) =>
@@ -29,8 +32,8 @@ export function findAllSameName(
   const [names, brands] = [spellingsOf(name), spellingsOf(brand)];
   // Searching first leaves few products to fold.
   return products
-    .filter(matchesAnywhere(brandStart))
-    .filter(matchesAnywhere(nameStart))
+    .filter(matchesAnywhere(brandStart.spellings))
+    .filter(matchesAnywhere(nameStart.spellings))
     .filter(other => other.id !== id && isSame(other.name, names) && isSame(other.brand, brands));
 }
 

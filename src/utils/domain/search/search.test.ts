@@ -106,8 +106,59 @@ test.each([
   expect(searchOver(shelf)(query)).toEqual(order.map(place => shelf[place]));
 });
 
+test.each([
+  ['2%', 'Retinol 0.2%', false],
+  ['2%', 'Retinol 0,2%', false],
+  ['3', 'Olia 5.3', false],
+  ['50', 'Shampoo 150 ml', false],
+  ['50ml', 'Shampoo 150ml', false],
+  ['25', 'Peroxide 2.5%', false],
+  ['2.5', 'Peroxide 25%', false],
+  ['25', 'Retinol 2% 50 ml', false],
+  ['5', 'Retinol 0.05%', false],
+  ['n1', 'Foundation 120', false],
+  ['0,2', 'Retinol 0.2%', true],
+  ['0.2%', 'Retinol 0,2 %', true],
+  ['5', 'Olia 5.3', true],
+  ['5', 'Nude 05', true],
+  ['0', 'Nude 05', true],
+  ['50', 'SPF50+', true],
+  ['50', 'SPF５０', true],
+  ['spf5', 'SPF 50', true],
+  ['q10', 'CoQ10', true],
+  ['24/7', '24/7 Liner', true],
+  ['3in1', '3-in-1 Wash', true],
+])('whether the number in %j finds %s', (query, name, isFound) => {
+  expect(finds(query, name)).toBe(isFound);
+});
+
+test('a number is matched from its start, with either decimal mark and whatever is beside it', () => {
+  const digits = fc.string({ unit: fc.constantFrom(...'012'), minLength: 1, maxLength: 3 });
+  const number = fc.array(digits, { minLength: 1, maxLength: 2 });
+  const mark = fc.constantFrom('.', ',');
+  const label = fc.constantFrom('#', 'Retinol #%', 'SPF#', '#ml', 'No.#', '(#), new');
+  fc.assert(
+    fc.property(number, mark, number, mark, label, (typed, typedMark, saved, savedMark, name) => {
+      const isExpected = new RegExp(`^0*${typed.join('_')}`).test(saved.join('_'));
+      expect(finds(typed.join(typedMark), name.replace('#', saved.join(savedMark)))).toBe(
+        isExpected,
+      );
+    }),
+    { seed: 1, numRuns: 2000 },
+  );
+});
+
+test.each([
+  ['retinol 1%', ['Retinol 0.1%', 'Retinol 10%', 'Retinol 1.5%', 'Retinol 1%'], [3, 1, 2]],
+  ['spf 50', ['SPF 15 500ml', 'SPF50+'], [1, 0]],
+  ['nude 5', ['Nude 50', 'Nude 05'], [1, 0]],
+])('%j lists the very number first', (query, names, order) => {
+  const shelf = names.map(name => product(name));
+  expect(searchOver(shelf)(query)).toEqual(order.map(place => shelf[place]));
+});
+
 test('what was typed before makes no difference to a result', () => {
-  const text = maxLength => fc.string({ unit: fc.constantFrom(...'ando &°❤'), maxLength });
+  const text = maxLength => fc.string({ unit: fc.constantFrom(...'ando &°❤01.'), maxLength });
   const keystroke = fc.tuple(
     fc.constantFrom('after', 'after', 'before', 'instead', 'delete'),
     text(2),

@@ -2,58 +2,71 @@ import { foldWords, withoutSpaces } from './fold';
 import { hasSigns, signsWrittenOut } from './signs';
 
 export interface Searchable {
-  searchKey: string;
+  searchKey: {
+    /** Each after a space. Nothing matches across a line break, so each field has its own line. */
+    words: string;
+    /** The same without spaces. */
+    letters: string;
+  };
 }
 
-/**
- * A product's folded words, each after a space. The name, the brand and every other spelling have a
- * line of their own, since nothing matches across a line break.
- */
-export function searchKey(name: string, brand: string): string {
+export function searchKey(name: string, brand: string): Searchable['searchKey'] {
   const text = ` ${name}\n ${brand}`;
-  if (!hasSigns(text)) return foldWords(text);
   // The Italian for "and" has its own line too, or "eco" would find "Shampoo & Conditioner".
-  return foldWords(`${text}\n${signsWrittenOut(text)}${text.includes('&') ? '\n e' : ''}`);
+  const words = foldWords(
+    hasSigns(text) ? `${text}\n${signsWrittenOut(text)}${text.includes('&') ? '\n e' : ''}` : text,
+  );
+  return { words, letters: withoutSpaces(words) };
 }
 
-/**
- * A typed word, folded, in each way that it can be spelled. A space stands for punctuation: "N°5"
- * is "n 5" and "no 5". Folding leaves nothing that a pattern would read as syntax.
- */
-export type TypedWord = readonly string[];
+export interface TypedWord {
+  typed: string;
+  /** Folded, with a space for punctuation: "N°5" is "n 5" and "no 5". Safe in a pattern. */
+  spellings: readonly string[];
+}
 
 export function typedWords(query: string): TypedWord[] {
-  return query
-    .split(/\s+/)
-    .map(word => (hasSigns(word) ? [word, signsWrittenOut(word)] : [word]))
-    .map(spellings => spellings.map(spelling => foldWords(spelling).trim()))
-    .filter(spellings => spellings[0] !== '');
+  return query.split(/\s+/).flatMap(typed => {
+    const written = hasSigns(typed) ? [typed, signsWrittenOut(typed)] : [typed];
+    const spellings = written.map(spelling => foldWords(spelling).trim());
+    return spellings[0] ? { typed, spellings } : [];
+  });
 }
 
+/** Where a word begins, after any zeros: 5 finds 05. */
+export const WORD_START = ' 0*';
+const NUMBER_OR_LETTER = /[\d,]+|[^ ]/gu;
+
 /** A pattern for letters that begin where a word does, and may run on through the next words. */
-export const fromWordStart = (spelling: string): string =>
-  ` ${Array.from(withoutSpaces(spelling)).join(' *')}`;
+const fromWordStart = (spelling: string) =>
+  WORD_START + spelling.match(NUMBER_OR_LETTER)!.join(' *');
 
 export const throughWholeWords = (spelling: string): string => `${fromWordStart(spelling)}(?!\\S)`;
 
+/** As it is folded inside one word. A number keeps the space before it, so 50 is not in 150. */
+export const insideWord = (spelling: string): string =>
+  foldWords(withoutSpaces(spelling)).trimEnd();
+
 type Test = (item: Searchable) => boolean;
 
-function testOf(patterns: string[]): Test {
+function testOf(patterns: string[], letters = ''): Test {
   const pattern = new RegExp(patterns.join('|'));
-  return item => pattern.test(item.searchKey);
+  // Patterns are slow on Hermes, and most products lack the very letters.
+  return ({ searchKey: key }) => key.letters.includes(letters) && pattern.test(key.words);
 }
 
-export const matchesWholeWords = (word: TypedWord): Test => testOf(word.map(throughWholeWords));
+export const matchesWholeWords = (spellings: readonly string[]): Test =>
+  testOf(spellings.map(throughWholeWords));
 
-export const matchesWordStart = (word: TypedWord): Test => testOf(word.map(fromWordStart));
+export const matchesWordStart = (spellings: readonly string[]): Test =>
+  testOf(spellings.map(fromWordStart));
 
 /** A typed word may lie anywhere inside one word, or begin where a word does and run on. */
-export const matchesAnywhere = (word: TypedWord): Test =>
-  testOf([...word.map(withoutSpaces), ...word.map(fromWordStart)]);
-
-/** The same, but not by running on into part of a word, as "serums" does in "Serum Skin Tint". */
-export const matchesFirmly = (word: TypedWord): Test =>
-  testOf([...word.map(spelling => spelling.replace(/ +/g, ' *')), ...word.map(throughWholeWords)]);
+export const matchesAnywhere = (spellings: readonly string[]): Test =>
+  testOf(
+    [...spellings.map(insideWord), ...spellings.map(fromWordStart)],
+    spellings.length === 1 ? withoutSpaces(spellings[0]!) : '',
+  );
 
 /** Parts the items that pass every test from the rest. Both groups keep their order. */
 export function byPassing<Item>(
@@ -76,7 +89,7 @@ export function searchOver<Item extends Searchable>(
 ): (query: string) => readonly Item[] {
   let last = { query: '', found: items };
   return query => {
-    const words = typedWords(query);
+    const words = typedWords(query).map(({ spellings }) => spellings);
     // Typing on can only narrow a search, so it need only look through the last result.
     const candidates = query.startsWith(last.query) ? last.found : items;
     const found = words.reduce((left, word) => left.filter(matchesAnywhere(word)), candidates);

@@ -1,19 +1,14 @@
 import type { CategoryKey } from '../product';
+import type { ProductSummary } from '../summary';
 import { fold, foldWords } from './fold';
 
 type WordField = 'name' | 'brand' | 'category';
 
-/** A folded word of one field, and the places in the list of the products that have it there. */
+/** A folded word of one field, and the products that have it there. */
 export interface IndexedWord {
   letters: string;
   field: WordField;
-  places: () => number[];
-}
-
-export interface Labelled {
-  name: string;
-  brand: string;
-  categoryKey: CategoryKey;
+  owners: () => ProductSummary[];
 }
 
 /** The words that name each category. */
@@ -25,38 +20,39 @@ function addTo<Item>(lists: Map<string, Item[]>, key: string, item: Item) {
   else lists.set(key, [item]);
 }
 
-// L’Oréal and SPF50 count as one word as well as two.
-const wordsOf = (written: string) =>
-  new Set([fold(written), ...(foldWords(written).match(/\d+|[^\d ]+/g) ?? [])]);
+/** A word with a digit is never respelt: NW20 is not NC20. */
+export const canBeRespelt = (letters: string): boolean => /^\D+$/.test(letters);
 
-function indexField(field: WordField, texts: readonly string[]): IndexedWord[] {
+// L’Oréal counts as one word as well as two.
+const wordsOf = (written: string) =>
+  new Set([fold(written), ...foldWords(written).split(' ')].filter(canBeRespelt));
+
+function indexField(
+  field: WordField,
+  products: readonly ProductSummary[],
+  textOf: (product: ProductSummary) => string,
+): IndexedWord[] {
   // Brands, labels and words all repeat, so each is split and folded only once.
-  const byText = new Map<string, number[]>();
-  texts.forEach((text, place) => addTo(byText, text, place));
-  const byWritten = new Map<string, number[][]>();
-  byText.forEach((places, text) => text.split(' ').forEach(word => addTo(byWritten, word, places)));
-  const byLetters = new Map<string, number[][][]>();
+  const byText = new Map<string, ProductSummary[]>();
+  products.forEach(product => addTo(byText, textOf(product), product));
+  const byWritten = new Map<string, ProductSummary[][]>();
+  byText.forEach((owners, text) => text.split(' ').forEach(word => addTo(byWritten, word, owners)));
+  const byLetters = new Map<string, ProductSummary[][][]>();
   byWritten.forEach((lists, word) => wordsOf(word).forEach(each => addTo(byLetters, each, lists)));
   return Array.from(byLetters, ([letters, lists]) => ({
     letters,
     field,
-    places: () => lists.flat(2),
+    owners: () => lists.flat(2),
   }));
 }
 
-export function indexWords(products: readonly Labelled[], labels: CategoryLabels): IndexedWord[] {
+export function indexWords(
+  products: readonly ProductSummary[],
+  labels: CategoryLabels,
+): IndexedWord[] {
   return [
-    ...indexField(
-      'name',
-      products.map(({ name }) => name),
-    ),
-    ...indexField(
-      'brand',
-      products.map(({ brand }) => brand),
-    ),
-    ...indexField(
-      'category',
-      products.map(({ categoryKey }) => labels[categoryKey]),
-    ),
+    ...indexField('name', products, ({ name }) => name),
+    ...indexField('brand', products, ({ brand }) => brand),
+    ...indexField('category', products, ({ categoryKey }) => labels[categoryKey]),
   ];
 }

@@ -33,7 +33,10 @@ export const shelf = {
       message: 'Scan one in a shop, or add it by hand.',
     },
   },
-  noMatch: { title: 'No matches', message: 'Not on either shelf, or in your notes.' },
+  noMatch: {
+    title: 'No matches',
+    message: 'Not on either shelf, or in your notes. Try just the brand, or one word.',
+  },
   closeMatches: (lacked: string[], hasMore: boolean) =>
     lacked.length > 0
       ? `Close matches, without “${lacked.join('” or “')}”${hasMore ? '…' : ''}`

@@ -34,7 +34,10 @@ export const shelf: typeof en.shelf = {
       message: 'Scansionane uno in negozio o aggiungilo a mano.',
     },
   },
-  noMatch: { title: 'Nessun risultato', message: 'Né tra i tuoi prodotti né nelle tue note.' },
+  noMatch: {
+    title: 'Nessun risultato',
+    message: 'Né tra i tuoi prodotti né nelle tue note. Prova solo con la marca o con una parola.',
+  },
   closeMatches: (lacked, hasMore) =>
     lacked.length > 0
       ? `Risultati simili, senza «${lacked.join('» o «')}»${hasMore ? '…' : ''}`

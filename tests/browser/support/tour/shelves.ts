@@ -21,6 +21,6 @@ export async function shelves({ app, t, press, stop, glance }) {
   await app.field(t.shelf.search).fill('sting');
   await stop('matches-in-notes', app.heading(t.shelf.inNotes));
   await app.field(t.shelf.search).fill('lipsticks');
-  await stop('close-matches', app.heading(t.shelf.closeMatches(['lipsticks'])));
+  await stop('close-matches', app.heading(t.shelf.closeMatches([])));
   await press(t.shelf.clearSearch);
 }

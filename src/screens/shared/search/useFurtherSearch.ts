@@ -1,0 +1,36 @@
+import { startTransition, useEffect, useState } from 'react';
+import { useAppStore } from '@/store/hooks';
+import type { FurtherResults, FurtherSearch } from '@/store/search/searchFurther';
+import { NOTHING_FURTHER, searchFurther } from '@/store/search/searchFurther';
+
+/**
+ * Finds what follows the exact matches once `search` has stayed the same for `delayMs`, so keep it
+ * stable with useMemo. While she types on or deletes, the last answer stays until the next comes.
+ */
+export function useFurtherSearch(
+  search: FurtherSearch | null,
+  delayMs: number,
+): FurtherResults & { isSearching: boolean } {
+  const { run } = useAppStore();
+  const [last, setLast] = useState<{ results: FurtherResults; search: FurtherSearch }>();
+  if (!search && last) setLast(undefined);
+
+  useEffect(() => {
+    if (!search) return undefined;
+    const controller = new AbortController();
+    const timer = setTimeout(async () => {
+      const results = await run(searchFurther, search, controller.signal);
+      if (results && !controller.signal.aborted)
+        startTransition(() => setLast({ results, search }));
+    }, delayMs);
+    return () => {
+      clearTimeout(timer);
+      controller.abort();
+    };
+  }, [run, search, delayMs]);
+
+  if (!search || !last) return { ...NOTHING_FURTHER, isSearching: search !== null };
+  const [query, lastQuery] = [search.query, last.search.query];
+  const isRelated = query.startsWith(lastQuery) || lastQuery.startsWith(query);
+  return { ...(isRelated ? last.results : NOTHING_FURTHER), isSearching: last.search !== search };
+}
