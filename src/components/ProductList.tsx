@@ -2,6 +2,7 @@ import type { FlashListRef, ListRenderItem } from '@shopify/flash-list';
 import { FlashList } from '@shopify/flash-list';
 import type { ReactElement, RefObject } from 'react';
 import { useCallback, useMemo, useRef } from 'react';
+import { Keyboard } from 'react-native';
 import type { ProductSummary } from '@/utils/domain/summary';
 import { useBottomClearance } from './BottomClearance';
 import { ProductCard } from './ProductCard';
@@ -49,7 +50,8 @@ export function ProductList({ products, onOpen, header, footer, ref }: Props): R
       ListFooterComponent={footer}
       contentContainerStyle={padding}
       maintainVisibleContentPosition={FREE_POSITION}
-      keyboardDismissMode="on-drag"
+      // In a browser "on-drag" takes the focus at any scroll, even one that a new query causes.
+      onScrollBeginDrag={Keyboard.dismiss}
       keyboardShouldPersistTaps="handled"
     />
   );

@@ -1,11 +1,12 @@
 import type { StaticScreenProps } from '@react-navigation/native';
 import type { ComponentProps, ReactElement } from 'react';
-import { useCallback, useState } from 'react';
+import { useCallback, useEffect, useRef, useState } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { EmptyState } from '@/components/EmptyState';
 import { Header } from '@/components/Header';
 import { MarksToTry } from '@/components/ProductCard';
 import { GroupTitle, ProductGroup } from '@/components/ProductGroup';
+import type { ProductListRef } from '@/components/ProductList';
 import { Screen } from '@/components/Screen';
 import { SearchField } from '@/components/SearchField';
 import { space } from '@/components/theme';
@@ -31,6 +32,8 @@ export function FindByNameScreen({ route }: Props): ReactElement {
   const [query, setQuery] = useState('');
   const [chosenId, setChosenId] = useState<string | null>(null);
   const { similar, results } = useCandidates(barcode, query);
+  const list = useRef<ProductListRef>(null);
+  useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [query]);
 
   const choose = useCallback((id: string) => {
     Keyboard.dismiss();
@@ -55,6 +58,7 @@ export function FindByNameScreen({ route }: Props): ReactElement {
       </View>
       <MarksToTry value>
         <SearchResultList
+          ref={list}
           results={results}
           onOpen={choose}
           add={addNamed}
