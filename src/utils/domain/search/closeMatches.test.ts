@@ -154,6 +154,15 @@ test('a word of a saved name, typed right, gives a match whatever else is typed'
   );
 });
 
+test.each([
+  ['every product has', 'cream', Array(300).fill('Cream')],
+  ['is inside many others', 'am', ['AM', ...Array(300).fill('Cream')]],
+  ['is one digit', '7', ['Koleston 7', 'Koleston 70']],
+])('so does a word that %s', (_, word, names) => {
+  const { close } = search(collectionOf(...names), `${word} zzzzzz`);
+  expect(close[0]).toBe(names[0]);
+});
+
 test('a letter or two inside a word are too little for a guess', () => {
   expect(search(shelf, 'zzzzz er a').close).toEqual([]);
 });

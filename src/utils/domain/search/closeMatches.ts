@@ -1,7 +1,8 @@
 import max from 'lodash/max';
 import once from 'lodash/once';
 import sortBy from 'lodash/sortBy';
-import uniq from 'lodash/uniq';
+import sumBy from 'lodash/sumBy';
+import uniqBy from 'lodash/uniqBy';
 import type { ProductSummary } from '../summary';
 import { withoutSpaces } from './fold';
 import { likenessTo } from './likeness';
@@ -10,22 +11,25 @@ import { matchesAnywhere, matchesWholeWords } from './search';
 import type { CategoryLabels, IndexedWord } from './wordIndex';
 import { canBeRespelt, indexWords } from './wordIndex';
 
-/** A product that lacks a word must score this much of the weightiest word, and of the best product. */
+/**
+ * A product with only some of the words needs this much of one word, and of the best score. Any word
+ * that she typed right is enough, but three letters inside one are not.
+ */
 const LEAST_SHARE = { ofWord: 0.2, ofBest: 0.8 };
 /**
  * Her CeraVe lotion is nearer to "cerave cream" than another maker's cream is. A few letters of a
  * word, or a word in a note, say little.
  */
 const WORTH = { brand: 1.5, category: 0.9, hint: 0.3 };
-/** Shorter words, such as "per" and "le", weigh less. */
-const FULL_WEIGHT_LENGTH = 5;
+/** Shorter words, such as "per" and "le", are worth less. */
+const FULL_LENGTH = 5;
 /** Rarity is judged as if there were this many more products, since a few say little about it. */
 const UNSEEN_PRODUCTS = 100;
 
 interface WordMatch {
   typed: string;
-  weight: number;
-  /** About 1 for a product that has the word, and less for one that has a word like it. */
+  rarity: number;
+  /** About 1 for a product that has the word, and less if it is short or only like one. */
   worths: Map<ProductSummary, number>;
   /** Those that have it in some spelling, and not only as the name of their category. */
   spelt: Set<ProductSummary>;
@@ -36,12 +40,15 @@ function matchWord(
   products: readonly ProductSummary[],
   index: readonly IndexedWord[],
 ): WordMatch {
+  const word = withoutSpaces(spellings[0]!);
+  const fullness = Math.min(1, word.length / FULL_LENGTH);
+  const worths = new Map<ProductSummary, number>();
+  const credit = (product: ProductSummary, worth: number) =>
+    worths.set(product, Math.max(worths.get(product) ?? 0, worth * fullness));
+
   const [inName, isWhole] = [matchesAnywhere(spellings), matchesWholeWords(spellings)];
   const spelt = new Set(products.filter(product => inName(product) || ids.get(product.id)));
-  const worths = new Map(
-    Array.from(spelt, product => [product, isWhole(product) ? 1 : WORTH.hint]),
-  );
-  const word = withoutSpaces(spellings[0]!);
+  spelt.forEach(product => credit(product, isWhole(product) ? 1 : WORTH.hint));
   const likenessOf = likenessTo(word);
   for (const { letters, field, owners } of canBeRespelt(word) ? index : []) {
     let worth = likenessOf(letters);
@@ -49,12 +56,24 @@ function matchWord(
     if (field === 'category') worth *= WORTH.category;
     else if (field === 'brand' && worth === 1) worth = WORTH.brand;
     for (const product of owners()) {
-      if (worth > (worths.get(product) ?? 0)) worths.set(product, worth);
+      credit(product, worth);
       if (field !== 'category') spelt.add(product);
     }
   }
   const rarity = Math.log((products.length + UNSEEN_PRODUCTS) / Math.max(worths.size, 1));
-  return { typed, worths, spelt, weight: rarity * Math.min(1, word.length / FULL_WEIGHT_LENGTH) };
+  return { typed, rarity, worths, spelt };
+}
+
+const scoreOf = (product: ProductSummary, matches: WordMatch[]) =>
+  sumBy(matches, ({ worths, rarity }) => (worths.get(product) ?? 0) * rarity);
+
+function withMostWords(products: readonly ProductSummary[], matches: WordMatch[]) {
+  const withAWord = products.filter(product =>
+    matches.some(({ worths }) => (worths.get(product) ?? 0) >= LEAST_SHARE.ofWord),
+  );
+  const scores = withAWord.map(product => scoreOf(product, matches));
+  const enough = LEAST_SHARE.ofBest * (max(scores) ?? 0);
+  return withAWord.filter((_, place) => scores[place]! >= enough);
 }
 
 export interface CloseMatches {
@@ -72,7 +91,7 @@ export type CloseSearch = (
 
 /**
  * Returns the search for products that have every word in another spelling or, when none has every
- * word, most of them. Each scores the weights of the words that it has, and rarer words weigh more.
+ * word, most of them. Each scores the words that it has, and rarer words count for more.
  */
 export function closeSearchOver(
   products: readonly ProductSummary[],
@@ -80,31 +99,17 @@ export function closeSearchOver(
 ): CloseSearch {
   const index = once(() => indexWords(products, labels));
   return (words, found) => {
-    const matches = words.map(word => matchWord(word, products, index()));
-    const scores = new Map<ProductSummary, number>();
-    for (const { weight, worths } of matches) {
-      worths.forEach((worth, product) =>
-        scores.set(product, (scores.get(product) ?? 0) + worth * weight),
-      );
-    }
+    const matches = uniqBy(words, 'typed').map(word => matchWord(word, products, index()));
     const leftOut = new Set(found);
-    const others = products.filter(product => scores.has(product) && !leftOut.has(product));
-    let close = others.filter(product => matches.every(({ spelt }) => spelt.has(product)));
-    if (close.length + found.length === 0) {
-      const enough = Math.max(
-        LEAST_SHARE.ofWord * max(matches.map(({ weight }) => weight))!,
-        LEAST_SHARE.ofBest * (max([...scores.values()]) ?? 0),
-      );
-      close = others.filter(product => scores.get(product)! >= enough);
-    }
+    const respelt = products.filter(
+      product => matches.every(({ spelt }) => spelt.has(product)) && !leftOut.has(product),
+    );
+    const isAnswered = respelt.length + found.length > 0;
+    const close = isAnswered ? respelt : withMostWords(products, matches);
     return {
-      products: sortBy(close, product => -scores.get(product)!),
+      products: sortBy(close, product => -scoreOf(product, matches)),
       wordsLackedBy: shown =>
-        uniq(
-          matches.flatMap(({ typed, worths }) =>
-            shown.some(each => worths.has(each)) ? [] : typed,
-          ),
-        ),
+        matches.flatMap(({ typed, worths }) => (shown.some(each => worths.has(each)) ? [] : typed)),
     };
   };
 }

@@ -6,14 +6,14 @@ const COST = {
   edit: 0.1,
   unfinished: 0.05,
   misspeltStart: 0.25,
-  inside: 0.2,
+  compound: 0.2,
   // People seldom get the first letter wrong, and leave letters out more often than they add them.
   firstLetter: 0.05,
   extraLetter: 0.01,
 };
 
-/** The fewest letters that count as part of a longer word. Fewer are in too many. */
-const SHORTEST = { start: 3, inside: 4, misspeltStart: 6 };
+/** The fewest letters that count as the start of a longer word. Fewer are in too many. */
+const SHORTEST = { start: 3, misspeltStart: 6 };
 
 /** One from four letters, two from seven and three from ten. More would suggest strangers. */
 const editsAllowed = ({ length }: string) => Math.min(3, Math.floor((length - 1) / 3));
@@ -23,7 +23,7 @@ const UNSPACED_WORD = /[\u3040-\u9fff]{2}/;
 
 /**
  * Returns how like a typed word each saved one is, from 0 to 1. Both are folded. The typed word may
- * be misspelt, unfinished, both, a plural, or part of a compound.
+ * be misspelt, unfinished, both, a plural, or a compound.
  */
 export function likenessTo(typed: string): (saved: string) => number {
   const { length } = typed;
@@ -41,11 +41,8 @@ export function likenessTo(typed: string): (saved: string) => number {
   function costOf(saved: string): number {
     if (saved === typed) return 0;
     if (plurals.includes(saved)) return COST.edit;
-
-    const at = saved.indexOf(typed);
-    if (at === 0 && length >= SHORTEST.start) return COST.unfinished;
-    if (at > 0 && length >= SHORTEST.inside) return COST.inside;
-    if (typed.includes(saved) && UNSPACED_WORD.test(saved)) return COST.inside;
+    if (length >= SHORTEST.start && saved.startsWith(typed)) return COST.unfinished;
+    if (typed.includes(saved) && UNSPACED_WORD.test(saved)) return COST.compound;
 
     const hasInitial = saved[0] === typed[0];
     const edits = editsTo(saved, allowed);

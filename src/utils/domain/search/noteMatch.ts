@@ -67,8 +67,6 @@ export function matchWithNotes(
     product =>
       tests.some(test => test.onlyInNote(product)) && tests.every(test => test.has(product)),
   );
-  return byPassing(
-    found,
-    tests.map(test => test.starts),
-  ).flat();
+  const starts = tests.map(test => test.starts);
+  return byPassing(found, starts).flat();
 }

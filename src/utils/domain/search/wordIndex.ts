@@ -21,7 +21,7 @@ function addTo<Item>(lists: Map<string, Item[]>, key: string, item: Item) {
 }
 
 /** A word with a digit is never respelt: NW20 is not NC20. */
-export const canBeRespelt = (letters: string): boolean => /^\D+$/.test(letters);
+export const canBeRespelt = (letters: string): boolean => /^\P{N}+$/u.test(letters);
 
 // L’Oréal counts as one word as well as two.
 const wordsOf = (written: string) =>
