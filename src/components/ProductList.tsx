@@ -23,6 +23,7 @@ interface Props {
 }
 
 const idOf = (product: ProductSummary) => product.id;
+const dismissKeyboard = () => Keyboard.dismiss();
 // A new product must appear at the top, not be scrolled past.
 const FREE_POSITION = { disabled: true };
 
@@ -51,7 +52,7 @@ export function ProductList({ products, onOpen, header, footer, ref }: Props): R
       contentContainerStyle={padding}
       maintainVisibleContentPosition={FREE_POSITION}
       // In a browser "on-drag" takes the focus at any scroll, even one that a new query causes.
-      onScrollBeginDrag={Keyboard.dismiss}
+      onScrollBeginDrag={dismissKeyboard}
       keyboardShouldPersistTaps="handled"
     />
   );

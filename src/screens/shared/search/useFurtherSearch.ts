@@ -13,15 +13,20 @@ export function useFurtherSearch(
 ): FurtherResults & { isSearching: boolean } {
   const { run } = useAppStore();
   const [last, setLast] = useState<{ results: FurtherResults; search: FurtherSearch }>();
+  // Notes that cannot be read are part of the answer. Any other error is a mistake in the app.
+  const [error, setError] = useState<Error>();
+  if (error) throw error;
   if (!search && last) setLast(undefined);
 
   useEffect(() => {
     if (!search) return undefined;
     const controller = new AbortController();
-    const timer = setTimeout(async () => {
-      const results = await run(searchFurther, search, controller.signal);
+    const show = (results: FurtherResults | null) => {
       if (results && !controller.signal.aborted)
         startTransition(() => setLast({ results, search }));
+    };
+    const timer = setTimeout(() => {
+      run(searchFurther, search, controller.signal).then(show, setError);
     }, delayMs);
     return () => {
       clearTimeout(timer);
