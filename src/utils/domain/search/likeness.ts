@@ -40,7 +40,7 @@ export function likenessTo(typed: string): (saved: string) => number {
 
   function costOf(saved: string): number {
     if (saved === typed) return 0;
-    if (plurals.includes(saved)) return COST.edit;
+    if (plurals.includes(saved)) return COST.edit + COST.extraLetter;
     if (length >= SHORTEST.start && saved.startsWith(typed)) return COST.unfinished;
     if (typed.includes(saved) && UNSPACED_WORD.test(saved)) return COST.compound;
 
