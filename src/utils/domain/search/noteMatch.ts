@@ -7,9 +7,9 @@ import {
   matchesAnywhere,
   matchesWholeWords,
   matchesWordStart,
+  startOf,
   throughWholeWords,
   typedWords,
-  WORD_START,
 } from './search';
 import { hasSigns, signsWrittenOut } from './signs';
 
@@ -32,7 +32,7 @@ export function noteWords(note: string): string {
  * "long-las" finds "long lasting", but "itch" does not find "It changed".
  */
 export function wordStartInNote({ spellings }: TypedWord): RegExp {
-  const asTyped = spellings.map(spelling => WORD_START + spelling.replace(/ +/g, ' *'));
+  const asTyped = spellings.map(spelling => startOf(spelling) + spelling.replace(/ +/g, ' *'));
   return new RegExp([...spellings.map(throughWholeWords), ...asTyped].join('|'));
 }
 

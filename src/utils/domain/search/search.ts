@@ -33,13 +33,13 @@ export function typedWords(query: string): TypedWord[] {
   });
 }
 
-/** Where a word begins, after any zeros: 5 finds 05. */
-export const WORD_START = ' 0*';
+/** A pattern for where a word begins. A number may follow zeros: 5 finds 05. */
+export const startOf = (spelling: string): string => (/^\d/.test(spelling) ? ' 0*' : ' ');
 const NUMBER_OR_LETTER = /[\d,]+|[^ ]/gu;
 
 /** A pattern for letters that begin where a word does, and may run on through the next words. */
 const fromWordStart = (spelling: string) =>
-  WORD_START + spelling.match(NUMBER_OR_LETTER)!.join(' *');
+  startOf(spelling) + spelling.match(NUMBER_OR_LETTER)!.join(' *');
 
 export const throughWholeWords = (spelling: string): string => `${fromWordStart(spelling)}(?!\\S)`;
 
@@ -49,10 +49,9 @@ export const insideWord = (spelling: string): string =>
 
 type Test = (item: Searchable) => boolean;
 
-function testOf(patterns: string[], letters = ''): Test {
+function testOf(patterns: string[]): Test {
   const pattern = new RegExp(patterns.join('|'));
-  // Patterns are slow on Hermes, and most products lack the very letters.
-  return ({ searchKey: key }) => key.letters.includes(letters) && pattern.test(key.words);
+  return item => pattern.test(item.searchKey.words);
 }
 
 export const matchesWholeWords = (spellings: readonly string[]): Test =>
@@ -62,11 +61,13 @@ export const matchesWordStart = (spellings: readonly string[]): Test =>
   testOf(spellings.map(fromWordStart));
 
 /** A typed word may lie anywhere inside one word, or begin where a word does and run on. */
-export const matchesAnywhere = (spellings: readonly string[]): Test =>
-  testOf(
-    [...spellings.map(insideWord), ...spellings.map(fromWordStart)],
-    spellings.length === 1 ? withoutSpaces(spellings[0]!) : '',
-  );
+export function matchesAnywhere(spellings: readonly string[]): Test {
+  const patterns = [...spellings.map(insideWord), ...spellings.map(fromWordStart)];
+  const pattern = new RegExp(patterns.join('|'));
+  // Patterns are slow on Hermes, and most products lack the very letters.
+  const letters = spellings.length === 1 ? withoutSpaces(spellings[0]!) : '';
+  return ({ searchKey: key }) => key.letters.includes(letters) && pattern.test(key.words);
+}
 
 /** Parts the items that pass every test from the rest. Both groups keep their order. */
 export function byPassing<Item>(
