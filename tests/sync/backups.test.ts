@@ -95,6 +95,12 @@ describe('a new device restores an old backup before its first sync', () => {
     return { cloud, id, backup, fresh, bystander };
   }
 
+  /** The second time the device knows the product, so the restore is meant to turn it back. */
+  async function restoreTwiceOffline(device, backup) {
+    await restoreOffline(device, backup);
+    await restoreOffline(device, backup);
+  }
+
   async function expectRecoverable(device) {
     const replaced = await device.replaced();
     expect(replaced.map(({ product }) => [product.note, device.labelOf(product.photo)])).toEqual([
@@ -119,9 +125,9 @@ describe('a new device restores an old backup before its first sync', () => {
     expect((await photoLabels(fresh)).sort()).toEqual(['added', 'newer']);
   });
 
-  test('offline, what it overwrote unseen is kept', async () => {
+  test('offline and twice, what it overwrote unseen is kept', async () => {
     const { backup, fresh } = await afterLoss();
-    await restoreOffline(fresh, backup);
+    await restoreTwiceOffline(fresh, backup);
     fresh.goOnline();
     await fresh.sync();
     expect(await fresh.notes()).toEqual(['Added since', 'First']);
@@ -130,7 +136,7 @@ describe('a new device restores an old backup before its first sync', () => {
 
   test('also when the restored product was edited again, and the files come late', async () => {
     const { cloud, id, backup, fresh } = await afterLoss();
-    await restoreOffline(fresh, backup);
+    await restoreTwiceOffline(fresh, backup);
     changeNames(cloud).forEach(name => fresh.link.unlisted.add(name));
     fresh.goOnline();
     await fresh.sync();
@@ -143,7 +149,7 @@ describe('a new device restores an old backup before its first sync', () => {
 
   test('if compaction gets there first, a device that had the version keeps it', async () => {
     const { cloud, backup, fresh, bystander } = await afterLoss();
-    await restoreOffline(fresh, backup);
+    await restoreTwiceOffline(fresh, backup);
     changeNames(cloud).forEach(name => fresh.link.placeholders.add(name));
     fresh.goOnline();
     bystander.clock.advance(DAY);
@@ -154,7 +160,7 @@ describe('a new device restores an old backup before its first sync', () => {
   test('a version that she did not choose is not offered again when the cloud repeats it', async () => {
     const { cloud, backup, fresh } = await afterLoss();
     const files = new Map(cloud.changes);
-    await restoreOffline(fresh, backup);
+    await restoreTwiceOffline(fresh, backup);
     fresh.goOnline();
     await fresh.sync();
     await fresh.choose('First');

@@ -51,7 +51,12 @@ export function questionText(
     sync === 'off' && words.reachesOthersLater,
     !isEmpty && unsaved.length === 0 && words.canGoBack,
   ]);
-  const paragraphs = [losses.join(' '), effects.join(' '), isBehindCloud && words.behindCloud];
+  const unreadCloud = compact([
+    isBehindCloud && words.behindCloud,
+    isBehindCloud && !isEmpty && words.replacesUnseen,
+    (isBehindCloud || sync === 'off') && words.keepsLaterChanges,
+  ]);
+  const paragraphs = [losses, effects, unreadCloud].map(sentences => sentences.join(' '));
   return {
     message: compact(paragraphs).join('\n\n'),
     action: losses.length > 0 ? words.anyway : words.action,

@@ -144,13 +144,12 @@ test('restored products and tombstones for the rest are queued for sync', async 
   );
 });
 
-test('a product whose date the backup does not give takes the date of the restore', async () => {
+test('a product whose date the backup does not give takes that of its review', async () => {
   const app = await launchApp();
-  const startedAt = app.clock.now();
   await restoreBytes(app, await withFirst({ updatedAt: 'yesterday' }));
-  const [undated, dated] = await app.products();
-  expect(undated.updatedAt).toBeGreaterThan(startedAt);
-  expect(dated.updatedAt).toBe(Date.parse(ROWS[1].updatedAt));
+  expect((await app.products()).map(product => product.updatedAt)).toEqual(
+    [ROWS[0].reviewedAt, ROWS[1].updatedAt].map(Date.parse),
+  );
 });
 
 test('Undo is no longer offered after a restore', async () => {

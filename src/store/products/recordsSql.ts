@@ -2,6 +2,7 @@ import type { Sql, SqlValue } from '@/utils/device/database/types';
 import { barcodeKeys } from '@/utils/domain/scan/barcode';
 import type { Crop, ProductContent } from '@/utils/domain/product';
 import type { Ancestry, ProductRecord } from '@/utils/domain/sync/record';
+import { isWriter } from '@/utils/domain/sync/record';
 import { DamagedDatabaseError } from '../db/damage';
 import { LIST, upsert } from '../db/statements';
 import { writeNoteWords } from '../search/noteWordsSql';
@@ -45,6 +46,12 @@ const SELECTED = Object.entries(COLUMN_READ)
   .map(([field, column]) => `${column} AS ${field}`)
   .join(', ');
 
+/** Releases before 1.4 could store an entry that no device can read. It is no sign of damage. */
+export function storedAncestry(json: string): Ancestry {
+  const entries = Object.entries(JSON.parse(json) as Ancestry);
+  return Object.fromEntries(entries.filter(([name, time]) => isWriter(name) && time !== null));
+}
+
 function recordOf({ isDeleted, ...row }: RecordRow): ProductRecord {
   const { id, updatedAt, editedAt, ancestry, status, original, cropped, crop, ...fields } = row;
   // A row that a damaged index hides must never pass for a delete.
@@ -56,7 +63,7 @@ function recordOf({ isDeleted, ...row }: RecordRow): ProductRecord {
     id,
     updatedAt,
     editedAt: editedAt ?? undefined,
-    ancestry: JSON.parse(ancestry) as Ancestry,
+    ancestry: storedAncestry(ancestry),
     content: status && { ...fields, status, photo },
   };
 }

@@ -1,4 +1,5 @@
 import type { Device } from '@/utils/device/types';
+import { isWriter } from '@/utils/domain/sync/record';
 
 // In the cache, not the database, so that a phone restored from another's backup takes a name of its
 // own. Losing it costs only one more entry in the ancestry of products edited afterwards.
@@ -20,7 +21,8 @@ export function createWriterId(device: Device): WriterId {
   async function load(): Promise<string> {
     try {
       const stored = (await files.exists(FILE)) && (await files.readText(FILE));
-      if (stored) return stored;
+      // A power cut can leave the file empty, or full of zeros.
+      if (stored && isWriter(stored)) return stored;
       const id = newWriterId(device);
       await files.writeText(FILE, id);
       return id;

@@ -1,9 +1,9 @@
 import groupBy from 'lodash/groupBy';
 import type { Sql } from '@/utils/device/database/types';
 import type { ProductContent } from '@/utils/domain/product';
-import type { Ancestry, ProductRecord } from '@/utils/domain/sync/record';
+import type { ProductRecord } from '@/utils/domain/sync/record';
 import { LIST, upsert } from '../db/statements';
-import { stampColumns } from '../products/recordsSql';
+import { stampColumns, storedAncestry } from '../products/recordsSql';
 
 interface ReplacedRow {
   id: string;
@@ -26,7 +26,7 @@ export async function readReplacedVersions(
   const records = rows.map(row => ({
     ...row,
     editedAt: row.editedAt ?? undefined,
-    ancestry: JSON.parse(row.ancestry) as Ancestry,
+    ancestry: storedAncestry(row.ancestry),
     content: JSON.parse(row.content) as ProductContent,
   }));
   return new Map(Object.entries(groupBy(records, record => record.id)));

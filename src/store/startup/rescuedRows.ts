@@ -11,7 +11,7 @@ import {
 } from '@/utils/domain/product';
 import { oneOffWriter } from '@/utils/domain/sync/merge';
 import type { ProductRecord } from '@/utils/domain/sync/record';
-import { ancestrySchema } from '@/utils/domain/sync/record';
+import { ancestrySchema, stampSchema } from '@/utils/domain/sync/record';
 import type { Row } from './readableRows';
 
 const json = <Schema extends v.GenericSchema>(schema: Schema) =>
@@ -75,7 +75,7 @@ export function rescuedRecord(
   content: ProductContent,
   device: Device,
 ): ProductRecord {
-  const updatedAt = validOr(content.createdAt, timeSchema, version.updated_at) - 1;
+  const updatedAt = validOr(content.createdAt, stampSchema, version.updated_at) - 1;
   const unrelated = { [oneOffWriter(device.newId())]: updatedAt };
   return {
     id: validOr(device.newId(), idSchema, version.id),
@@ -88,7 +88,7 @@ export function rescuedRecord(
 
 const deleteSchema = v.object({
   id: idSchema,
-  updated_at: timeSchema,
+  updated_at: stampSchema,
   ancestry: json(ancestrySchema),
   is_deleted: v.literal(1),
 });

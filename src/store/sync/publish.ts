@@ -2,8 +2,8 @@ import type { SagaGenerator } from 'typed-redux-saga';
 import type { Sql } from '@/utils/device/database/types';
 import {
   changeText,
-  checkEntries,
   invalidRecordsText,
+  isWellFormed,
   nextChangeName,
 } from '@/utils/domain/sync/cloudFormat';
 import { filesToCompact, filesToFold, RECORDS_PER_FILE } from '@/utils/domain/sync/compaction';
@@ -50,7 +50,7 @@ function* uploadRecords(
     const { records, unsent } = yield* writeDb(async sql => {
       const page = await readToPublish(sql, sources);
       // It would take the place of the cloud's sound copy, and no device could read it.
-      if (checkEntries(page.records).invalid.length > 0) {
+      if (!page.records.every(isWellFormed)) {
         throw new DamagedDatabaseError('A record is not valid');
       }
       await queuePhotosOf(sql, page.unsent);

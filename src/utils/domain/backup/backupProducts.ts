@@ -6,7 +6,7 @@ import { CENTRED_CROP, MAX_SCALE, MIN_SCALE } from '../pictures/crop';
 import type { Crop, Product, ProductContent } from '../product';
 import { contentSchema, cropSchema, idSchema, photoNameSchema } from '../product';
 import type { Ancestry } from '../sync/record';
-import { ancestrySchema } from '../sync/record';
+import { ancestrySchema, stampSchema } from '../sync/record';
 
 /** What a photo's file was called when it was backed up, and the picture that had that name. */
 interface RecordedFile {
@@ -19,8 +19,8 @@ interface RecordedFile {
 export interface ArchivedProduct {
   id: string;
   content: ProductContent;
-  /** When she last changed it, if the backup says. */
-  editedAt: number | undefined;
+  /** When she last changed it, as far as the backup tells. */
+  editedAt: number;
   /** That of the version which was backed up, if the backup says. */
   ancestry: Ancestry | undefined;
   crop: Crop;
@@ -86,13 +86,11 @@ const withSafeScale = (crop: Crop): Crop => ({
 const fileSchema = v.object({ name: photoNameSchema, sha256: v.nullish(v.string(), null) });
 const photoFilesSchema = v.object({ original: fileSchema, cropped: fileSchema });
 
-// An empty one names no version, and one with a time that is no date would spoil every later stamp.
+// An empty one names no version.
 const backedUpAncestrySchema = v.pipe(
   ancestrySchema,
   v.minEntries(1),
-  v.check(ancestry =>
-    Object.values(ancestry).every(time => !Number.isNaN(new Date(time).getTime())),
-  ),
+  v.check(ancestry => Object.values(ancestry).every(time => v.is(stampSchema, time))),
 );
 
 /** Returns a function to give each row in turn. It throws at the first that cannot be restored. */
@@ -117,11 +115,12 @@ export function createProductReader(): (json: unknown) => ArchivedProduct {
     const crop = v.safeParse(cropSchema, row.crop);
     const photoFiles = v.safeParse(photoFilesSchema, row.photoFiles);
     const ancestry = v.safeParse(backedUpAncestrySchema, row.ancestry);
+    const { reviewedAt, createdAt } = content.output;
     const editedAt = timeOf(row.updatedAt);
     return {
       id: id.output,
       content: content.output,
-      editedAt: Number.isNaN(editedAt) ? undefined : editedAt,
+      editedAt: Number.isNaN(editedAt) ? (reviewedAt ?? createdAt) : editedAt,
       ancestry: ancestry.success ? ancestry.output : undefined,
       crop: crop.success ? withSafeScale(crop.output) : CENTRED_CROP,
       hadPhoto: crop.success || photoFiles.success,

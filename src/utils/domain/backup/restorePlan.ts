@@ -84,7 +84,7 @@ export function createRestorePlanner(
     add(product) {
       const { id, content, editedAt, ancestry, hadPhoto, photoFiles } = product;
       const photo = hadPhoto ? photoFor(product) : null;
-      // With another photo it is no copy, and must not replace the backed-up version unasked.
+      // With another photo it is no copy, and must not pass for the backed-up version.
       const isCopy =
         !hadPhoto || PHOTO_PARTS.every(part => photo && photo[part] === photoFiles?.[part].name);
       const copiedAncestry = isCopy ? ancestry : undefined;

@@ -1,7 +1,7 @@
 import * as v from 'valibot';
 import { contentSchema, idSchema, photoNameSchema, timeSchema } from '../product';
 import type { ProductRecord } from './record';
-import { ancestrySchema } from './record';
+import { ancestrySchema, stampSchema } from './record';
 
 /** What is written to the cloud. docs/sync.md describes it, and every later release must read it. */
 const FORMAT = 1;
@@ -47,6 +47,10 @@ const recordSchema = v.object({
   ancestry: ancestrySchema,
   content: v.nullable(contentSchema),
 });
+const incomingSchema = v.object({ ...recordSchema.entries, updatedAt: stampSchema });
+
+/** The app stores no other kind, so a stored record that is not is damaged. */
+export const isWellFormed = (record: ProductRecord): boolean => v.is(recordSchema, record);
 
 /** A change file's entries, unchecked, so that a long file can be checked a part at a time. */
 export function changeEntries(text: string): unknown[] | Unreadable {
@@ -66,7 +70,7 @@ export interface InvalidRecord {
 const remainsSchema = v.fallback(
   v.object({
     id: v.fallback(v.nullable(idSchema), null),
-    updatedAt: v.fallback(v.nullable(timeSchema), null),
+    updatedAt: v.fallback(v.nullable(stampSchema), null),
   }),
   { id: null, updatedAt: null },
 );
@@ -78,7 +82,7 @@ export function checkEntries(entries: readonly unknown[]): {
   const records: ProductRecord[] = [];
   const invalid: InvalidRecord[] = [];
   for (const entry of entries) {
-    const result = v.safeParse(recordSchema, entry);
+    const result = v.safeParse(incomingSchema, entry);
     if (result.success) records.push(result.output);
     else invalid.push({ entry: JSON.stringify(entry), ...v.parse(remainsSchema, entry) });
   }

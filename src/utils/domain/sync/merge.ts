@@ -1,3 +1,15 @@
+/**
+ * The later stamp wins. The loser is kept for her to choose, unless the winner was made from it.
+ *
+ * Her phone saves a note at time 1. Apart, the phone edits it at 2 and the tablet at 3:
+ *
+ *   "Nice"      stamp 1   ancestry { phone: 1 }
+ *   "Too warm"  stamp 2   ancestry { phone: 2 }
+ *   "Lovely"    stamp 3   ancestry { phone: 1, tablet: 3 }
+ *
+ * "Lovely" wins. It was made from "Nice", which is dropped. It has only the phone's first write, so
+ * "Too warm" is kept. Her choice at 4 has the ancestry of both, which ends the question everywhere.
+ */
 import isEqual from 'lodash/isEqual';
 import uniqWith from 'lodash/uniqWith';
 import type { ProductContent } from '../product';
@@ -38,6 +50,7 @@ export function compareVersions(a: ProductRecord, b: ProductRecord): number {
   return Number(first > second) - Number(first < second);
 }
 
+/** Whether `later` was made from `earlier`: its ancestry has every write in that of `earlier`. */
 const buildsOn = (later: ProductRecord, earlier: ProductRecord) =>
   later.updatedAt > earlier.updatedAt &&
   Object.entries(earlier.ancestry).every(
@@ -45,8 +58,8 @@ const buildsOn = (later: ProductRecord, earlier: ProductRecord) =>
   );
 
 /**
- * A write builds on all that its writer wrote before. One by a one-off writer does not, and no edit
- * builds on it unless it comes after it. So what it leaves out is kept until she has chosen.
+ * A writer's name that is used once. While "Too warm" awaits her choice, an edit on the phone at 5
+ * would have { phone: 5 }, seem to be made from it, and drop it unasked. Under this name it does not.
  */
 export const oneOffWriter = (uuid: string): string => `once-${uuid.slice(-12)}`;
 
@@ -58,9 +71,8 @@ export const saysTheSame = (a: ProductRecord, b: ProductRecord): boolean =>
   isEqual(undated(a.content), undated(b.content));
 
 /**
- * The later version wins. Every device that meets the loser keeps it, since the device that made it
- * may be gone, and lets go of it once a version builds on it or the winner says the same. Her choice
- * builds on all the versions that she was shown, so it ends the question wherever it arrives.
+ * Every device that meets the loser keeps it, since the device that made it may be gone. It is
+ * dropped once some version was made from it, or the winner says the same.
  */
 export function merge(
   current: ProductRecord | undefined,

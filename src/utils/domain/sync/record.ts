@@ -5,7 +5,15 @@ import { contentOf, photoNames, timeSchema } from '../product';
 /** A version vector: for each writer, the stamp of its last write that this version builds on. */
 export type Ancestry = Readonly<Record<string, number>>;
 
-export const ancestrySchema = v.record(v.pipe(v.string(), v.regex(/^[\w-]{1,40}$/)), timeSchema);
+/** What a stamp from outside must be: a date. That leaves room for every later stamp. */
+export const stampSchema = v.pipe(
+  timeSchema,
+  v.check(time => !Number.isNaN(new Date(time).getTime())),
+);
+
+export const isWriter = (name: string): boolean => /^[\w-]{1,40}$/.test(name);
+
+export const ancestrySchema = v.record(v.pipe(v.string(), v.check(isWriter)), timeSchema);
 
 /** One version of a product, as stored and synced. No content makes it a tombstone. */
 export interface ProductRecord {

@@ -62,8 +62,11 @@ export const backups = {
     reachesOthersLater: 'Once sync is connected, the restore reaches your other devices too.',
     canGoBack: 'A safety backup is made first.',
     countChanged: 'Your collection has changed.',
-    behindCloud:
-      'Your cloud could not be read. Edits made elsewhere will be replaced too, and offered back when you sync.',
+    behindCloud: 'Your cloud could not be read.',
+    replacesUnseen:
+      'Edits made elsewhere to the products on this device will be replaced too, and offered back when you sync.',
+    keepsLaterChanges:
+      'For products that are new to this device, later edits and deletes in your cloud are kept.',
     unsavedPhotos: (count: number, names: string) =>
       count === 1
         ? `The photo of ${names} is not on this device, and may be lost for good. Let your devices sync first.`

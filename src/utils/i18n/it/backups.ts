@@ -50,8 +50,11 @@ export const backups: typeof en.backups = {
       'Quando colleghi il cloud, il ripristino arriva anche sugli altri dispositivi.',
     canGoBack: 'Prima viene creato un backup di sicurezza.',
     countChanged: 'La collezione è cambiata.',
-    behindCloud:
-      'Impossibile leggere il cloud. Saranno sostituite anche le modifiche fatte altrove: potrai recuperarle dopo la sincronizzazione.',
+    behindCloud: 'Impossibile leggere il cloud.',
+    replacesUnseen:
+      'Saranno sostituite anche le modifiche fatte altrove ai prodotti di questo dispositivo: potrai recuperarle dopo la sincronizzazione.',
+    keepsLaterChanges:
+      'Per i prodotti nuovi su questo dispositivo restano valide le modifiche e le eliminazioni più recenti nel cloud.',
     unsavedPhotos: (count, names) =>
       count === 1
         ? `La foto di ${names} non è su questo dispositivo e potrebbe andare persa. Lascia prima sincronizzare i tuoi dispositivi.`
