@@ -35,6 +35,7 @@ test.each(ranges)('three devices converge and lose nothing, seeds %i to %i', asy
       'crash',
       'edit',
       'expired photo',
+      'old backup on a new phone',
       'replaced phone',
       'replaced version',
       'restore',

@@ -10,21 +10,23 @@ import type { JobContext } from './runJob';
 const bare = ({ ancestry, ...product }: BackedUpProduct): Product => product;
 
 /**
- * Stamps every product in the backup anew, and deletes every other id anew, even where that changes
- * nothing here. Otherwise an earlier change that another device has yet to send would undo the restore.
+ * Writes every product in the backup, and deletes every other id anew, even where that changes nothing
+ * here. Otherwise an earlier change that another device has yet to send would undo the restore.
+ *
+ * `expendable` are the versions that she agreed to replace and the safety backup holds. Any other
+ * that it overwrites is offered back.
  */
 export async function replaceCollection(
   { begin }: JobContext,
   { sql, restore, keepAsReplaced }: CollectionWriter,
   plan: RestorePlan,
-  backedUp: readonly BackedUpProduct[],
+  expendable: readonly BackedUpProduct[],
 ): Promise<void> {
   const onProgress = begin('replacing');
-  // A product that has changed since the safety backup is not in it, so she is asked about it.
-  const backedUpById = new Map(backedUp.map(product => [product.id, bare(product)]));
+  const expendableById = new Map(expendable.map(product => [product.id, bare(product)]));
   await forEachPage(sql, products =>
     keepAsReplaced(
-      products.map(bare).filter(product => !isEqual(product, backedUpById.get(product.id))),
+      products.map(bare).filter(product => !isEqual(product, expendableById.get(product.id))),
     ),
   );
 

@@ -67,6 +67,7 @@ export function createChecks(cloud, devices, fault) {
 
   return {
     expired,
+    latestOf,
     mayBeLost,
     canBeHad,
     everInCloud: () => [...everInCloud.values()].flat(),

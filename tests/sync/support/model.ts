@@ -46,25 +46,36 @@ export function createModel(fault) {
      * `replaced` is the version that the author had, `chosenFrom` those that she chose between, and
      * `copied` the one that a restore's backup was made of.
      */
-    record(author, version, { replaced, chosenFrom, copied, isUndo, now }) {
-      const seen = [
-        ...(chosenFrom ?? [replaced]),
-        // A backup holds nothing of a deleted product.
-        copied?.content && saysTheSame(copied, version) && copied,
-      ];
+    record(author, version, { replaced, chosenFrom, copied, hasAncestry, isUndo, now }) {
+      // A backup holds nothing of a deleted product.
+      const isCopy = hasAncestry && copied?.content && saysTheSame(copied, version);
+      const seen = [...(chosenFrom ?? [replaced]), isCopy && copied];
       const parents = seen.flatMap(each => (each && find(each)) || []);
       const ancestors = new Set(parents.flatMap(parent => [parent, ...parent.ancestors]));
       const write = { ...version, author, ancestors, chosenFrom, isUndo };
+      // With no parent it is known by its date alone, and whatever is later may replace it unasked.
       const isRepeat =
-        version.origin === 'restore' &&
-        parents.length > 0 &&
-        parents.every(each => saysTheSame(each, version));
+        version.origin === 'restore' && parents.every(each => saysTheSame(each, version));
       write.says = isRepeat ? parents.flatMap(parent => parent.says) : [write];
       writes.push(write);
-      if (version.updatedAt <= Math.max(replaced?.updatedAt ?? 0, now - CLOCK_READS)) {
+      if (version.origin === 'restore' && !replaced) {
+        if (version.updatedAt > copied.updatedAt) fault(`Newer than its backup: ${version.id}`);
+      } else if (version.updatedAt <= Math.max(replaced?.updatedAt ?? 0, now - CLOCK_READS)) {
         fault(`Stamped too early: ${version.id}`);
       }
       checkDate(version);
+    },
+
+    moment: () => writes.length,
+
+    /** An edit that she saved after the moment when she agreed to a restore must still be on offer. */
+    checkOffered(author, agreedAt, overwritten, offered) {
+      const isHers = write =>
+        write.author === author && write.origin === 'edit' && isSame(write, overwritten);
+      if (!overwritten.content || !writes.slice(agreedAt).some(isHers)) return;
+      if (!offered.some(each => saysTheSame(each, overwritten))) {
+        fault(`Restored over unasked: ${overwritten.content.note}`);
+      }
     },
 
     noteReplaced: (author, replaced) => void replacedPhones.set(author, replaced),

@@ -9,12 +9,14 @@ import { photoPath } from '@/store/photos/paths';
 import { changeCollection } from '@/store/products/changeCollection';
 import { readRecords } from '@/store/products/recordsSql';
 import { versionsOf } from '@/utils/domain/sync/merge';
+import { dateOf } from '@/utils/domain/sync/record';
 import { createCloudAccount, createCloudLink } from '../../fakes/cloud';
 import { createSqlite } from '../../fakes/sqlite';
 import { aContent } from '../../support/products';
 import { createChecks } from './checks';
 import { changeNames, DAY, failing, flush, launchDevice, working } from './devices';
 import { createModel } from './model';
+import { withRows } from './newPhone';
 import { hasPicture, replacedOn, onWrite, photosOf, recordsOn } from './watch';
 import { badWeather, createRandom } from './weather';
 
@@ -30,6 +32,9 @@ const OUTAGES = [
 ];
 // Longer than any call's time limit, and than the latest call takes to land.
 const LONG_WAIT_MS = 130_000;
+
+/** A restored copy spells out the date that its original leaves to the stamp. */
+const dated = records => records.map(record => ({ ...record, editedAt: dateOf(record) }));
 
 /** Migrated once for all the runs. */
 const emptyDatabase = once(async () => {
@@ -55,12 +60,12 @@ export async function simulate(seed) {
   const dead = new Set();
   /** For each device, what the model must know of the choice or Undo that it last began. */
   const answers = [];
-  /** For each device, the versions at its last snapshot, and those of the backup that it is restoring. */
+  /** For each device, the versions at its last snapshot, and what is known of the restore under way. */
   const [snapshots, restoring] = [[], []];
-  const backedUp = new Map();
+  const restores = new Map();
+  const backups = [];
   const monthAt = random.chance(0.4) ? 15 + random.below(25) : null;
   let weather = badWeather(random);
-  let backup = null;
   let labels = 0;
 
   /** A planned failure or crash may strike the write, so the model hears of it from the database. */
@@ -91,18 +96,29 @@ export async function simulate(seed) {
   async function backUp(place) {
     const { run, disk } = devices[place];
     const { kind, name } = await run(createBackup);
-    if (kind === 'created')
-      backup = { bytes: disk.get(`backups/${name}`), versions: await snapshots[place] };
+    if (kind !== 'created') return;
+    const [bytes, versions] = [disk.get(`backups/${name}`), await snapshots[place]];
+    // As releases before 1.3 wrote them.
+    const hasAncestry = random.chance(0.75);
+    backups.push({
+      versions,
+      hasAncestry,
+      bytes: hasAncestry ? bytes : await withRows(bytes, ({ ancestry, ...row }) => row),
+    });
   }
 
-  /** The user agrees to anything but the loss of a photo. */
+  /** Any backup, however old. The user agrees to anything but the loss of a photo. */
   async function restore(place) {
     const { run, disk } = devices[place];
-    const name = `import${labels++}.zip`;
+    const [name, backup] = [`import${labels++}.zip`, random.pick(backups)];
+    if (!backup) return;
     disk.set(`backups/${name}`, backup.bytes);
-    backedUp.set(`backups/${name}`, backup.versions);
-    const { terms } = await run(restoreBackup, name);
-    if (terms?.unsavedPhotos.length === 0) await run(restoreBackup, name, terms);
+    function agree(terms?) {
+      restores.set(`backups/${name}`, { ...backup, agreedAt: model.moment() });
+      return run(restoreBackup, name, terms);
+    }
+    const { terms } = await agree();
+    if (terms?.unsavedPhotos.length === 0) await agree(terms);
   }
 
   /** She picks any version of any conflict, and sometimes thinks better of it. */
@@ -127,7 +143,7 @@ export async function simulate(seed) {
     checks.noteReplaced(place);
     old.stop();
     const link = Object.assign(createCloudLink(cloud), { intercept: old.link.intercept });
-    const restoresFirst = backup && random.chance(0.5);
+    const restoresFirst = backups.length > 0 && random.chance(0.7);
     devices[place] = await launch({ link, clock: old.clock, network: { online: !restoresFirst } });
     dead.delete(place);
     watch(place);
@@ -183,7 +199,7 @@ export async function simulate(seed) {
     ...Array(2).fill(place => void choose(place).catch(() => {})),
     place => random.chance(0.4) && replacePhone(place),
     place => void backUp(place),
-    place => void (backup && restore(place)),
+    place => void restore(place),
     place => devices[place].device.system.setOnline(random.chance(0.6)),
     // A jump of a day or more also brings on compaction.
     place => {
@@ -207,6 +223,19 @@ export async function simulate(seed) {
     () => (cloud.isFull = random.chance(0.3)),
   ];
 
+  function noteRestored(place, version, replaced, now) {
+    const { link } = devices[place];
+    const { versions, hasAncestry, agreedAt } = restoring[place];
+    const copied = versions.find(each => each.id === version.id);
+    model.record(link, version, { replaced, copied, hasAncestry, now });
+    checks.checkRestored(place, replaced, version);
+    if (replaced) {
+      model.checkOffered(link, agreedAt, replaced, [version, ...replacedOn(devices[place])]);
+    } else if (checks.latestOf(version.id) > copied.updatedAt) {
+      happened.add('old backup on a new phone');
+    }
+  }
+
   function watch(place) {
     const device = devices[place];
     // Spares SQLite a look at its file before each statement, which is much of a run's time.
@@ -216,15 +245,9 @@ export async function simulate(seed) {
       const { origin, editedAt } = written[0].version;
       const answer = origin === 'edit' && editedAt ? answers[place] : {};
       for (const { version, replaced } of written) {
-        const copied =
-          origin === 'restore' && restoring[place].find(each => each.id === version.id);
-        model.record(device.link, version, {
-          ...answer,
-          replaced,
-          copied,
-          now: device.clock.now(),
-        });
-        if (origin === 'restore') checks.checkRestored(place, replaced, version);
+        const now = device.clock.now();
+        if (origin === 'restore') noteRestored(place, version, replaced, now);
+        else model.record(device.link, version, { ...answer, replaced, now });
       }
       if (origin === 'restore' && untouched.length > 0)
         faults.add('A restore left a version as it was');
@@ -237,7 +260,7 @@ export async function simulate(seed) {
     };
     const { unzip } = device.device.archive;
     device.device.archive.unzip = (path, ...rest) => {
-      restoring[place] = backedUp.get(path) ?? restoring[place];
+      restoring[place] = restores.get(path) ?? restoring[place];
       return unzip(path, ...rest);
     };
     const { list } = device.device.cloud;
@@ -303,7 +326,8 @@ export async function simulate(seed) {
     ];
     const status = photosOf([...records, ...replaced]).some(lacks) ? 'syncing' : 'synced';
     if (device.status() !== status) found.push(`Ended ${device.status()}`);
-    if (!isEqual(records, ends[0].records)) found.push('Differs from the first device');
+    if (!isEqual(dated(records), dated(ends[0].records)))
+      found.push('Differs from the first device');
     found.push(...lacking.map(name => `Lacks ${name}`));
     found.forEach(fault => faults.add(`Device ${place}: ${fault}`));
     if (replaced.length > 0) happened.add('replaced version');
