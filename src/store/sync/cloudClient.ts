@@ -23,10 +23,13 @@ export interface CloudClient extends Omit<CloudFiles, 'download'> {
   ): Promise<T | Exclude<Download, 'done'>>;
   /** Call it when the cloud may have been wiped, since the recent uploads are then gone too. */
   forgetOwnWrites(): void;
-  /** Rejects the calls under way and all later ones, since the account has changed. */
+  /** Cuts a round short: rejects the calls under way, and all later ones until `reopen`. */
   close(): void;
+  reopen(): void;
   isClosed(): boolean;
 }
+
+type Direction = 'up' | 'down';
 
 /** Uploads and removals that no listing has shown yet. */
 type OwnWrites = Map<string, { isUpload: boolean; at: number }>;
@@ -41,10 +44,11 @@ export function createCloudClient(
   const ownWrites: Record<Folder, OwnWrites> = { changes: new Map(), photos: new Map() };
   const rejectors = new Set<(error: CloudError) => void>();
   let isClosed = false;
-  let textLimit = SHORT_CALL_MS;
+  /** The ways in which the last change file was slow. */
+  const slow = new Set<Direction>();
 
   async function limited<T>(milliseconds: number, call: () => Promise<T>): Promise<T> {
-    if (isClosed) throw new CloudError('signedOut');
+    if (isClosed) throw new CloudError('unreachable');
     let rejector!: (error: CloudError) => void;
     const answer = new Promise<T>((resolve, reject) => {
       rejectors.add((rejector = reject));
@@ -83,24 +87,30 @@ export function createCloudClient(
     return [...listed];
   }
 
-  async function upload(folder: Folder, name: string, from: FilePath, limit = LONG_CALL_MS) {
-    await limited(limit, () => cloud.upload(folder, name, from));
-    ownWrites[folder].set(name, { isUpload: true, at: device.now() });
-  }
-
-  /** A stall is noticed soon. After a slow upload the next gets longer, so a slow line still works. */
-  async function uploadChanges(name: string, from: FilePath): Promise<void> {
+  /**
+   * A stalled change file is noticed soon. After a slow one the next gets longer, so that a slow line
+   * still works. A photo always gets longer, since text does not wait for it.
+   */
+  async function transfer<T>(folder: Folder, way: Direction, call: () => Promise<T>): Promise<T> {
+    if (folder === 'photos') return limited(LONG_CALL_MS, call);
     const startedAt = Date.now();
     try {
-      await upload('changes', name, from, textLimit);
+      return await limited(slow.has(way) ? LONG_CALL_MS : SHORT_CALL_MS, call);
     } finally {
-      textLimit = Date.now() - startedAt > SHORT_CALL_MS / 2 ? LONG_CALL_MS : SHORT_CALL_MS;
+      if (!isClosed && Date.now() - startedAt > SHORT_CALL_MS / 2) slow.add(way);
+      else slow.delete(way);
     }
+  }
+
+  async function upload(folder: Folder, name: string, from: FilePath) {
+    await mayWrite();
+    await transfer(folder, 'up', () => cloud.upload(folder, name, from));
+    ownWrites[folder].set(name, { isUpload: true, at: device.now() });
   }
 
   return {
     list,
-    upload: (folder, name, from) => mayWrite().then(() => upload(folder, name, from)),
+    upload,
     isUploaded: (folder, name) => limited(SHORT_CALL_MS, () => cloud.isUploaded(folder, name)),
     async remove(folder, name) {
       await mayWrite();
@@ -110,12 +120,11 @@ export function createCloudClient(
     uploadText: (name, text) =>
       withTemporaryFile(async path => {
         await files.writeText(path, text);
-        await mayWrite();
-        await uploadChanges(name, path);
+        await upload('changes', name, path);
       }),
     fetch: (folder, name, work) =>
       withTemporaryFile(async path => {
-        const download = await limited(LONG_CALL_MS, () => cloud.download(folder, name, path));
+        const download = await transfer(folder, 'down', () => cloud.download(folder, name, path));
         // Another device removed this upload before any listing showed it, so stop listing it.
         if (download === 'missing' && ownWrites[folder].get(name)?.isUpload)
           ownWrites[folder].delete(name);
@@ -124,8 +133,9 @@ export function createCloudClient(
     forgetOwnWrites: () => Object.values(ownWrites).forEach(writes => writes.clear()),
     close() {
       isClosed = true;
-      rejectors.forEach(reject => reject(new CloudError('signedOut')));
+      rejectors.forEach(reject => reject(new CloudError('unreachable')));
     },
+    reopen: () => void (isClosed = false),
     isClosed: () => isClosed,
   };
 }

@@ -14,8 +14,10 @@ import type { SyncProblem } from './syncSlice';
 import {
   accountChanged,
   connectionChanged,
+  freshStartRequested,
   isUpToTheUser,
   photoCheckRequested,
+  roundStarted,
   selectSync,
   selectSyncProblem,
   selectSyncStatus,
@@ -26,6 +28,7 @@ import { createWriteGate } from './writeGate';
 
 const AFTER_CHANGE_MS = 1500;
 const MAKE_WAY_MS = 500;
+const GIVE_UP_MS = 2000;
 const POLL_MS = 30_000;
 const FIRST_RETRY_MS = 2000;
 const LONGEST_RETRY_MS = 50_000;
@@ -78,6 +81,10 @@ function* keepInSync(cloud: Cloud): SagaGenerator<void> {
     for (const file of session.unreadable.values()) file.sinceRound = session.rounds;
     wake();
   });
+  yield* takeEvery(freshStartRequested.match, function* () {
+    const { next } = yield* race({ next: take(roundStarted.match), stall: delay(GIVE_UP_MS) });
+    if (!next) session.client.close();
+  });
   yield* takeEvery(photoCheckRequested.match, () => void (session.isPhotoCheckDue = true));
   yield* takeEvery(uploadAgreed.match, () => {
     if (session.question) session.question.isAgreed = true;
@@ -96,8 +103,9 @@ function* keepInSync(cloud: Cloud): SagaGenerator<void> {
   yield* fork(() =>
     forEachEvent(device.system.onActiveChange, function* (isActive) {
       isInFront = isActive;
-      // Also sync as she leaves the app, or a waiting change may not be sent for days.
-      if (isActive || (yield* select(selectSync)).waiting > 0) yield* put(syncRequested());
+      // Also sync as she leaves the app, or what is waiting may not be sent for days.
+      const isSynced = (yield* select(selectSyncStatus)) === 'synced';
+      if (isActive || !isSynced) yield* put(syncRequested());
     }),
   );
 
@@ -110,6 +118,7 @@ function* keepInSync(cloud: Cloud): SagaGenerator<void> {
   while (true) {
     yield* flush(wakeUps);
     session.isRoundDue = false;
+    session.client.reopen();
     yield* syncRound(cloud, session, untilRecordsAreDue);
     session.stalls = (yield* select(selectSyncStatus)) === 'synced' ? 0 : session.stalls + 1;
     const pause = pauseAfter(session.stalls, yield* select(selectSyncProblem));

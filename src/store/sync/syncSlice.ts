@@ -121,6 +121,8 @@ function statusOf(state: SyncState): SyncStatus {
 export const syncRequested = createAction('sync/requested');
 /** Makes the next round look for photos that have gone from this device. */
 export const photoCheckRequested = createAction('sync/photoCheckRequested');
+/** Makes the round under way give up, unless it ends soon. */
+export const freshStartRequested = createAction('sync/freshStartRequested');
 export const uploadAgreed = createAction('sync/uploadAgreed');
 export const roundStarted = createAction('sync/roundStarted');
 /** A round has fetched all that it can. It may still be uploading photos. */
@@ -164,7 +166,7 @@ export const syncSlice = createSlice({
     progressed(state, { payload }: PayloadAction<SyncProgress>) {
       state.progress = payload;
     },
-    /** A round that an account change cut short has checked nothing. */
+    /** A round that was cut short has checked nothing. */
     roundEnded(state, { payload }: PayloadAction<{ wasCutShort: boolean }>) {
       state.isChecked = !payload.wasCutShort && failuresOf(state).length === 0;
       state.progress = null;

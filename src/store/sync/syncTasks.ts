@@ -3,6 +3,7 @@ import { put, take } from 'typed-redux-saga';
 import type { Account } from '@/utils/device/cloud/types';
 import { report, wait } from '../services';
 import {
+  freshStartRequested,
   photoCheckRequested,
   roundEnded,
   roundStarted,
@@ -17,8 +18,9 @@ export function* runRound(): SagaGenerator<void> {
   yield* take(roundEnded.match);
 }
 
-/** The user asked, so the round also looks for photos that have gone from this device. */
+/** The user asked, so it waits for no stalled call, and looks for photos that have gone from here. */
 export function* syncNow(): SagaGenerator<void> {
+  yield* put(freshStartRequested());
   yield* put(photoCheckRequested());
   yield* runRound();
 }
