@@ -1,5 +1,6 @@
 import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
+import { lookUp } from '@/store/scan/lookUp';
 import { createCloudAccount } from '../fakes/cloud';
 import { createSqlite } from '../fakes/sqlite';
 import { launchDevice, liveThrough } from './support/devices';
@@ -33,4 +34,17 @@ test('a photo that the first release dated, perhaps wrongly, gets its whole 30 d
   expect(cloud.photos.has('dated.jpg')).toBe(true);
   await liveThrough(1, device);
   expect(cloud.photos.has('dated.jpg')).toBe(false);
+});
+
+test.each([
+  ['10123454', '0101200003454', false],
+  ['01234565', '0012345000065', true],
+])('%s, once stored as a UPC-E, answers to %s: %s', async (barcode, expanded, isFound) => {
+  const databaseBytes = await v1Database(
+    `UPDATE products SET barcode = '${barcode}', barcode_key = '000000${barcode}',
+       barcode_alias = '0${expanded}' WHERE id = (SELECT min(id) FROM products)`,
+  );
+  const device = await launchDevice(null, { databaseBytes });
+  const finds = async code => (await device.run(lookUp, code)).product !== null;
+  expect([await finds(barcode), await finds(expanded)]).toEqual([true, isFound]);
 });

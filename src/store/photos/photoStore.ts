@@ -51,7 +51,7 @@ export function createPhotoStore(device: Device, db: Db): PhotoStore {
 
   async function sweep() {
     // A damaged index can make a photo look unused.
-    await db.check();
+    await db.checkOnce();
     for (const folder of [PHOTOS, THUMBNAILS] as const) {
       // Anything else is not ours: a browser keeps a swap file beside one that it is writing.
       await removeUnused((await files.names(folder)).filter(name => name.endsWith('.jpg')));
