@@ -5,6 +5,8 @@ import { BackupError } from '@/utils/domain/backup/backup';
 import { isWholePicture } from '@/utils/domain/pictures/truncation';
 import { entriesOf, zipOf } from '../support/zip';
 
+const SHORTEST_ZIP = 22;
+
 const digestOf = async bytes =>
   (await isWholePicture(bytes)) ? createHash('sha256').update(bytes).digest('hex') : null;
 
@@ -16,8 +18,8 @@ export function createFakeArchive({ files, faults }) {
   async function open(path) {
     const bytes = await files.readBytes(path);
     return entriesOf(bytes).catch(error => {
-      const hasEnd = error.message !== ERR_EOCDR_NOT_FOUND;
-      throw directoryError(String.fromCharCode(...bytes.slice(0, 2)), hasEnd, error);
+      const hasEnd = bytes.length >= SHORTEST_ZIP && error.message !== ERR_EOCDR_NOT_FOUND;
+      throw directoryError(bytes.slice(0, 2), hasEnd, error);
     });
   }
 

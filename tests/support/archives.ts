@@ -175,8 +175,17 @@ const unsafe = entry => [() => zipOf({ ...CLEAN, [entry]: 'x' }), { kind: 'unsaf
 /** Each archive, and the problem that must be named. */
 export const REFUSED = {
   'a text file': [() => bytesOf(JSON_TEXT), { kind: 'notZip' }],
+  'a picture': [() => bytesOf(ORIGINAL), { kind: 'notZip' }],
   'an empty file': [() => bytesOf(''), { kind: 'notZip' }],
   'a file cut short': [async () => (await zipOf(CLEAN)).slice(0, 900), { kind: 'truncated' }],
+  'a file whose start is cut off': [
+    async () => (await zipOf(CLEAN)).slice(100),
+    { kind: 'damaged' },
+  ],
+  'a file of which only the end is left': [
+    async () => (await zipOf(CLEAN)).slice(-100),
+    { kind: 'damaged' },
+  ],
   'a bad checksum in a photo': [() => withBitFlippedIn('cropped picture'), { kind: 'damaged' }],
   'a bad checksum in products.json': [() => withBitFlippedIn('Shampoo'), { kind: 'damaged' }],
   'a size that is not true': [() => claiming(CLEAN, { 'products.json': 9 }), { kind: 'damaged' }],

@@ -6,7 +6,7 @@ export const SIGNATURE = 'PK';
 export const [STORED, DEFLATED] = [0, 8];
 
 /** Explains an unreadable zip directory. It is the last thing in a zip, so a cut file has none. */
-export function directoryError(firstBytes: string, hasEnd: boolean, cause: unknown): BackupError {
-  const faultOfZip = hasEnd ? 'damaged' : 'truncated';
-  return new BackupError({ kind: firstBytes === SIGNATURE ? faultOfZip : 'notZip' }, { cause });
+export function directoryError(start: Uint8Array, hasEnd: boolean, cause: unknown): BackupError {
+  const faultWithoutEnd = String.fromCharCode(...start) === SIGNATURE ? 'truncated' : 'notZip';
+  return new BackupError({ kind: hasEnd ? 'damaged' : faultWithoutEnd }, { cause });
 }

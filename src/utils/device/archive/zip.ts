@@ -107,11 +107,9 @@ export async function list(archive: FilePath): Promise<ZipEntry[]> {
   const entries = await native.listContents(nativePath(archive)).catch(async (cause: Error) => {
     if (UNKNOWN_METHOD.test(cause.message))
       throw new BackupError({ kind: 'compression' }, { cause });
-    const firstBytes =
-      (await files.size(archive)) > 0
-        ? await files.readText(archive, { start: 0, end: SIGNATURE.length })
-        : '';
-    throw directoryError(firstBytes, directory !== null, cause);
+    const end = Math.min(await files.size(archive), SIGNATURE.length);
+    const start = end > 0 ? await files.readBytes(archive, { start: 0, end }) : new Uint8Array();
+    throw directoryError(start, directory !== null, cause);
   });
   checkEntryCount(entries.length);
   // iOS ends the listing at a damaged entry, without an error.

@@ -23,13 +23,14 @@ export async function* entriesOf(file: Reader<unknown>): AsyncGenerator<[Entry, 
   try {
     for await (const entry of reader.getEntriesGenerator({ onprogress })) {
       checkEntryCount(count);
+      // zip.js moves the offsets by what was cut off the file's start, even to below 0.
+      if (entry.offset < 0) throw new BackupError({ kind: 'damaged' });
       yield [entry, index++];
     }
   } catch (error) {
     if (error instanceof BackupError || error instanceof DOMException) throw error;
-    const firstBytes = String.fromCharCode(...(await file.readUint8Array(0, SIGNATURE.length)));
     const hasEnd = file.size >= SHORTEST_ZIP && (error as Error).message !== ERR_EOCDR_NOT_FOUND;
-    throw directoryError(firstBytes, hasEnd, error);
+    throw directoryError(await file.readUint8Array(0, SIGNATURE.length), hasEnd, error);
   }
 }
 
