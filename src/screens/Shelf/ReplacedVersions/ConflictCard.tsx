@@ -22,12 +22,15 @@ export function ConflictCard({ conflict }: { conflict: Conflict }): ReactElement
   const problem = putBackProblem(choosing, t);
   const versions = [conflict.current, ...uniqWith(conflict.replaced, saysTheSame)];
   const contents = versions.flatMap(version => version.content ?? []);
-  const { name } = contents[0]!;
+  const { name, brand } = contents[0]!;
   return (
-    <View role="group" aria-label={name} style={styles.conflict}>
-      <Text role="heading" variant="heading">
-        {name}
-      </Text>
+    <View role="group" aria-label={`${name}, ${brand}`} style={styles.conflict}>
+      <View>
+        <Text role="heading" variant="heading">
+          {name}
+        </Text>
+        <Text color="muted">{brand}</Text>
+      </View>
       <View style={styles.versions}>
         {versions.map((version, place) => {
           const { content } = version;
