@@ -1,7 +1,6 @@
 import type { Store } from '@reduxjs/toolkit';
 import { configureStore, Tuple } from '@reduxjs/toolkit';
-import pLimit from 'p-limit';
-import createSagaMiddleware from 'redux-saga';
+import createSagaMiddleware, { channel } from 'redux-saga';
 import type { SagaGenerator } from 'typed-redux-saga';
 import type { Device } from '@/utils/device/types';
 import { createDb } from './db/createDb';
@@ -34,9 +33,10 @@ export function createStore(device: Device): AppStore {
     device,
     db,
     photos,
-    backupQueue: pLimit(1),
+    backupLock: channel(),
     writerId: createWriterId(device),
   };
+  services.backupLock.put('key');
   const sagas = createSagaMiddleware({
     context: { services },
     // Every error that ends a task passes here on its way to the task's caller.

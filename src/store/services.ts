@@ -1,4 +1,4 @@
-import type { LimitFunction } from 'p-limit';
+import type { Channel } from 'redux-saga';
 import type { SagaGenerator } from 'typed-redux-saga';
 import { call, getContext } from 'typed-redux-saga';
 import type { Sql } from '@/utils/device/database/types';
@@ -12,7 +12,8 @@ export interface Services {
   device: Device;
   db: Db;
   photos: PhotoStore;
-  backupQueue: LimitFunction;
+  /** Holds one key. Work on backups takes it, and puts it back. */
+  backupLock: Channel<'key'>;
   writerId: WriterId;
 }
 
