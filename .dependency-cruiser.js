@@ -26,6 +26,7 @@ module.exports = {
       { path: '^src/store' },
       { path: '^src/(navigation|screens|components)' },
     ),
+    forbid('db-knows-no-feature', { path: '^src/store/db/' }, { path: '^src/store/(?!db/)' }),
     forbid('utils-at-the-bottom', { path: '^src/utils' }, { path: '^src/(?!utils)' }),
     forbid(
       'domain-is-pure',

@@ -1,9 +1,9 @@
 import isString from 'lodash/isString';
 import type { Sql } from '@/utils/device/database/types';
 import { CATEGORY_KEYS } from '@/utils/domain/product';
-import { IS_DRAFT } from '../draft/draftsSql';
 import { checkIntegrity, DamagedDatabaseError, mayBeDamage } from './damage';
 import { migrations } from './migrations';
+import { isInGroup } from './settingsSql';
 import { LIST } from './statements';
 
 /** The app stores no NUL, but a zeroed sector does, and a driver may read only as far as the first. */
@@ -18,7 +18,7 @@ const IMPOSSIBLE_ROWS = `
   WHERE NOT json_valid(ancestry) OR (NOT is_deleted AND id NOT IN (SELECT id FROM products))
   UNION ALL SELECT 1 FROM kept_edits WHERE NOT json_valid(ancestry) OR NOT json_valid(content)
   UNION ALL SELECT 1 FROM cloud_files WHERE NOT json_valid(coalesce(new_ids, 'null'))
-  UNION ALL SELECT 1 FROM settings WHERE NOT json_valid(value) AND NOT ${IS_DRAFT}
+  UNION ALL SELECT 1 FROM settings WHERE NOT json_valid(value) AND NOT ${isInGroup('*')}
   LIMIT 1`;
 
 /** SQLite takes a garbled name in the schema for a new one, but no migration ever gave it. */

@@ -16,3 +16,8 @@ export function setting<T>(key: string): Setting<T> {
     write: (sql, value) => upsert(sql, 'settings', [{ key, value: JSON.stringify(value) }]),
   };
 }
+
+/** Rows that come in numbers have keys of this form. Their reader passes over one that it cannot read. */
+export const keyIn = (group: string, id: string): string => `${group}:${id}`;
+
+export const isInGroup = (group: string): string => `key GLOB '${keyIn(group, '*')}'`;

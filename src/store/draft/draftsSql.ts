@@ -1,12 +1,13 @@
 import type { Sql } from '@/utils/device/database/types';
 import type { KeptDraft } from '@/utils/domain/keptDraft';
 import { decodeDraft, encodeDraft } from '@/utils/domain/keptDraft';
+import { isInGroup, keyIn } from '../db/settingsSql';
 import { LIST, upsert } from '../db/statements';
 
 // Each draft is a row of the settings table, which neither sync nor a backup reads.
-const keyOf = (id: string) => `draft:${id}`;
+const keyOf = (id: string) => keyIn('draft', id);
 
-export const IS_DRAFT = `key GLOB '${keyOf('*')}'`;
+export const IS_DRAFT = isInGroup('draft');
 
 /** Every stored draft's text, as a query. */
 export const STORED_DRAFTS = `SELECT value FROM settings WHERE ${IS_DRAFT}`;
