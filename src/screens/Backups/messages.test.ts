@@ -59,17 +59,19 @@ test('other devices are mentioned only where there is a cloud', () => {
   expect(asking({}, { sync: 'on' }).message).toContain('every device that you sync');
 });
 
-test('she is told first that changes which could not be fetched will be replaced', () => {
-  expect(asking({ isBehindCloud: true }).message).toMatch(/elsewhere.*will be replaced too/);
-});
-
-test.each([
+describe.each([
   ['is not connected', {}, 'off'],
   ['cannot be read', { isBehindCloud: true }, 'on'],
-])('a new phone whose cloud %s says that her later changes are kept', (_, terms, sync) => {
-  const { message } = asking({ ...terms, currentCount: 0 }, { sync });
-  expect(message).toContain('later edits and deletes in your cloud are kept');
-  expect(message).not.toContain('replaced');
+])('when the cloud %s', (_, terms, sync) => {
+  test('she is told first that edits which could not be fetched will be replaced', () => {
+    expect(asking(terms, { sync }).message).toMatch(/elsewhere.*will be replaced too/);
+  });
+
+  test('a new phone says that her later changes are kept', () => {
+    const { message } = asking({ ...terms, currentCount: 0 }, { sync });
+    expect(message).toContain('later edits and deletes in your cloud are kept');
+    expect(message).not.toContain('replaced');
+  });
 });
 
 test('a backup that may lack products is no plain success', () => {

@@ -53,8 +53,7 @@ export function questionText(
   ]);
   const unreadCloud = compact([
     isBehindCloud && words.behindCloud,
-    isBehindCloud && !isEmpty && words.replacesUnseen,
-    (isBehindCloud || sync === 'off') && words.keepsLaterChanges,
+    (isBehindCloud || sync === 'off') && (isEmpty ? words.keepsLaterChanges : words.replacesUnseen),
   ]);
   const paragraphs = [losses, effects, unreadCloud].map(sentences => sentences.join(' '));
   return {

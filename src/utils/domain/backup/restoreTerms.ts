@@ -26,7 +26,7 @@ export interface RestoreTerms extends BackupFlaws {
   currentCount: number;
   /** Products that will lose a photo which this device lacks, and the safety backup with it. */
   unsavedPhotos: Mention[];
-  /** The cloud may hold changes that this device has not read, which the restore will overwrite. */
+  /** The cloud may hold changes that this device has not read, which the restore may overwrite. */
   isBehindCloud: boolean;
 }
 
