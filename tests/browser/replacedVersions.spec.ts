@@ -25,7 +25,7 @@ test('a card shows each version, and a hasty choice settles one product and can 
   newDevice,
 }) => {
   const [a, b] = [await newDevice(), await newDevice()];
-  for (const name of NAMES) await a.add({ name });
+  for (const name of NAMES) await a.add({ name, brand: `${name} & Co` });
   await syncNow(a);
   await syncNow(b);
   await a.page.context().setOffline(true);
@@ -42,6 +42,7 @@ test('a card shows each version, and a hasty choice settles one product and can 
   await a.page.context().setOffline(false);
 
   await a.button('Review').click();
+  for (const name of NAMES) await expect(a.dialog().getByText(`${name} & Co`)).toBeVisible();
   const versions = state => a.page.getByRole('group', { name: new RegExp(`^${state} · .*\\d{4}`) });
   const photos = state => versions(state).getByRole('img', { name: 'Photo' });
   await expect(photos('Replaced')).toHaveCount(2);

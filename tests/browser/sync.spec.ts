@@ -1,7 +1,15 @@
 import { aContent } from '../support/products';
 import { expect, test as plain } from './support/app';
 import { expectAccessible } from './support/audit';
-import { restoreArchive, writeArchive } from './support/collection';
+import {
+  backupRows,
+  expectOutcome,
+  exportRow,
+  openBackups,
+  pickBackup,
+  restoreArchive,
+  writeArchive,
+} from './support/collection';
 import { syncNow, test } from './support/demoCloud';
 import { choosePhoto, storedPhoto } from './support/photos';
 import { buyPremium } from './support/premium';
@@ -147,6 +155,55 @@ test('the many edits that a restore leaves are paged, and settled at once', asyn
   await expectAccessible(b.page);
   await b.button('Keep all current').click();
   await expect(b.button('Review')).toBeHidden();
+});
+
+test('an old backup restored on a new phone does not turn back what she wrote since', async ({
+  newDevice,
+}) => {
+  const old = await newDevice();
+  for (const name of ['Balm', 'Gloss']) await old.add({ name });
+  await buyPremium(old);
+  await openBackups(old);
+  await old.button('Create backup').click();
+  await expectOutcome(old, /^Backup created/);
+  const backup = await exportRow(old, backupRows(old));
+  await old.open();
+  await editNote(old, 'Balm', 'Written since');
+  await old.card('Gloss').click();
+  await old.button('Delete').click();
+  await old.dialog().getByRole('button', { name: 'Delete' }).click();
+  await syncNow(old);
+
+  const fresh = await newDevice({}, page => page.route('**/demo-cloud/**', route => route.abort()));
+  await expect(fresh.text(/^Can’t reach Demo cloud/)).toBeVisible();
+  await buyPremium(fresh);
+  await openBackups(fresh);
+  await pickBackup(fresh, backup);
+  await fresh.button('Restore').click();
+  await expect(fresh.dialog()).toContainText('later edits and deletes in your cloud are kept');
+  await fresh.button('Replace collection').click();
+  await expectOutcome(fresh, 'Restored 2 products.');
+  await fresh.button('Back').click();
+  await fresh.page.unrouteAll();
+
+  for (const app of [fresh, old]) {
+    await syncNow(app);
+    await expect(app.card('Gloss').or(app.button('Review'))).toBeHidden();
+    await expectNote(app, 'Balm', 'Written since');
+  }
+});
+
+test('Sync now gets past a download that has stalled', async ({ newDevice }) => {
+  const [a, b] = [await newDevice(), await newDevice()];
+  await expect(b.text('Nothing saved yet')).toBeVisible();
+  await b.page.route(/alt=media/, () => {}, { times: 1 });
+  const stalled = b.page.waitForRequest(/alt=media/);
+  await a.add({ name: 'Balm' });
+  await syncNow(a);
+  await b.open();
+  await stalled;
+  await syncNow(b);
+  await expect(b.card('Balm')).toBeVisible();
 });
 
 test('a wiped cloud is asked about, and a new device shows its first sync', async ({

@@ -6,7 +6,8 @@ import { photoNames } from '@/utils/domain/product';
 import { createCloudAccount } from '../fakes/cloud';
 import { restoreBytes } from '../support/backups';
 import { bytesOf } from '../support/zip';
-import { finish, launchDevice } from './support/devices';
+import { DAY, finish, launchDevice, recordsIn } from './support/devices';
+import { restoredFrom, withRows } from './support/newPhone';
 
 const read = path => bytesOf(readFileSync(`tests/fixtures/${path}`));
 const filesIn = folder =>
@@ -64,3 +65,29 @@ test('a cloud whose records carry the date of their edit is read whole', async (
   const app = await launchDevice(Object.assign(createCloudAccount(), files));
   expect([app.status(), await app.products()]).toEqual(['synced', expectedOf('v5').products]);
 });
+
+// After making this backup, 1.3.0 edited one product and deleted another.
+test.each([{}, { ancestry: undefined }])(
+  'a new phone that has restored a backup joins the cloud of a 1.3.0 device: %j',
+  async changes => {
+    const files = { changes: filesIn('v6/cloud/changes'), photos: filesIn('v6/database/photos') };
+    const cloud = Object.assign(createCloudAccount(), files);
+    const asSent = ({ editedAt, ...record }) => JSON.stringify(record);
+    const sent = recordsIn(cloud).map(asSent).sort();
+    const backup = await withRows(read('v6/backup.zip'), row => ({ ...row, ...changes }));
+    const fresh = await restoredFrom(backup, 60 * DAY);
+
+    fresh.link.signIn(cloud);
+    await fresh.sync();
+
+    expect([fresh.status(), await fresh.replaced()]).toEqual(['synced', []]);
+    expect(await fresh.notes()).toEqual([
+      '',
+      'Edited after the backup',
+      'Too warm',
+      expect.stringContaining('righe'),
+    ]);
+    // The other device meets no record that it has not written itself.
+    expect([...new Set(recordsIn(cloud).map(asSent))].sort()).toEqual(sent);
+  },
+);
