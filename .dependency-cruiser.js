@@ -26,7 +26,12 @@ module.exports = {
       { path: '^src/store' },
       { path: '^src/(navigation|screens|components)' },
     ),
-    forbid('db-knows-no-feature', { path: '^src/store/db/' }, { path: '^src/store/(?!db/)' }),
+    // A migration may call on a feature to fill that feature's table.
+    forbid(
+      'db-knows-no-feature',
+      { path: '^src/store/db/', pathNot: '/migrations/' },
+      { path: '^src/store/(?!db/)' },
+    ),
     forbid('utils-at-the-bottom', { path: '^src/utils' }, { path: '^src/(?!utils)' }),
     forbid(
       'domain-is-pure',

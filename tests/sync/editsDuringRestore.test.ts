@@ -1,3 +1,4 @@
+import { questionClosed } from '@/store/backups/backupsSlice';
 import { restoreBackup } from '@/store/backups/restoreBackup';
 import { plainTerms } from '@/utils/domain/backup/restoreTerms';
 import { backUp, beforeNext } from '../support/backups';
@@ -37,6 +38,29 @@ test('so is a note that she saves meanwhile on another device', async () => {
   });
   await finish(a.run(restoreBackup, name));
   expect(await outcomeOn(a)).toEqual([['First'], ['Meanwhile']]);
+});
+
+test.each([
+  ['is offered back if she goes on', false, ['Meanwhile']],
+  ['is replaced like any other if she cancels and starts again', true, []],
+])('a note saved while the restore waits for an answer %s', async (_, cancels, replaced) => {
+  const { a, id } = await aPair();
+  const name = await finish(backUp(a));
+  a.link.intercept = failing(/./, 'hang');
+  const { terms } = await finish(a.run(restoreBackup, name));
+  await a.edit(id, { note: 'Meanwhile' });
+  if (cancels) a.store.dispatch(questionClosed());
+  await finish(a.run(restoreBackup, name, terms));
+  expect(await outcomeOn(a)).toEqual([['First'], replaced]);
+});
+
+test('an edit between two restores is not offered back by the second', async () => {
+  const { a, id } = await aPair();
+  const name = await finish(backUp(a));
+  await finish(a.run(restoreBackup, name));
+  await a.edit(id, { note: 'Between' });
+  await finish(a.run(restoreBackup, name));
+  expect(await outcomeOn(a)).toEqual([['First'], []]);
 });
 
 test.each([

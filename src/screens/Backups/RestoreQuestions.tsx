@@ -13,23 +13,21 @@ import { plainTerms } from '@/utils/domain/backup/restoreTerms';
 import { useStrings } from '@/utils/i18n/strings';
 import { questionText } from './messages';
 
-interface Closable {
-  /** Called on either answer. */
-  onClose: () => void;
+interface Props {
+  title: string;
+  question: RestoreQuestion;
+  onAgree?: () => void;
+  onDismiss: () => void;
 }
 
 /** Agreeing starts a restore on the very terms that are shown. */
-function RestoreDialog({
-  title,
-  question,
-  onClose,
-}: Closable & { title: string; question: RestoreQuestion }): ReactElement {
+function RestoreDialog({ title, question, onAgree, onDismiss }: Props): ReactElement {
   const { cloud } = useDevice();
   const sync = useAppSelector(selectSyncOffReason) ? 'off' : 'on';
   const { message, action } = questionText(useStrings(), question, cloud ? sync : 'none');
   const restoring = useTask(restoreBackup);
   function agree() {
-    onClose();
+    onAgree?.();
     restoring.start(question.name, question.terms);
   }
   return (
@@ -37,7 +35,7 @@ function RestoreDialog({
       title={title}
       message={message}
       action={{ kind: 'danger', label: action, onPress: agree }}
-      onDismiss={onClose}
+      onDismiss={onDismiss}
     />
   );
 }
@@ -46,13 +44,16 @@ function RestoreDialog({
 export function ConfirmRestore({
   backup: { name, productCount },
   onClose,
-}: Closable & { backup: Backup }): ReactElement | null {
+}: {
+  backup: Backup;
+  onClose: () => void;
+}): ReactElement | null {
   const { title } = useStrings().backups.confirmRestore;
   const count = useRead(countCollection, useAppSelector(selectCollectionVersion));
   const isOffline = useAppSelector(selectSyncStatus) === 'offline';
   if (count === undefined) return null;
   const question = { name, productCount, terms: plainTerms(count, isOffline), agreedCount: count };
-  return <RestoreDialog title={title} question={question} onClose={onClose} />;
+  return <RestoreDialog title={title} question={question} onAgree={onClose} onDismiss={onClose} />;
 }
 
 /** The question of a restore that has stopped. It waits until she is on this screen. */
@@ -78,7 +79,7 @@ export function StoppedRestore(): ReactElement | null {
     <RestoreDialog
       title={stoppedTitle}
       question={question}
-      onClose={() => store.dispatch(questionClosed())}
+      onDismiss={() => store.dispatch(questionClosed())}
     />
   );
 }

@@ -4,6 +4,8 @@ import type { FileEntry } from '@/utils/device/files/types';
 import type { BackupKind, BackupProblem } from '@/utils/domain/backup/backup';
 import type { BackupFlaws, RestoreTerms } from '@/utils/domain/backup/restoreTerms';
 import type { Failure } from '@/utils/domain/failure';
+import type { Product } from '@/utils/domain/product';
+import { collectionChanged } from '../products/productsSlice';
 
 export interface BackupSummary {
   createdAt: number;
@@ -66,12 +68,21 @@ export type JobOutcome =
   | { kind: 'refused'; problem: BackupProblem }
   | { kind: 'failed'; job: Job | 'safety'; failure: Failure };
 
+/** She can go on editing while a restore works or waits for an answer. */
+interface Agreement {
+  at: number;
+  /** The products that have changed since, by id, and where. */
+  changes: Record<string, 'here' | 'elsewhere'>;
+}
+
 interface BackupsState {
   /** Newest first. Null until the folder has been read. */
   files: ListedFile[] | null;
   isListFailed: boolean;
   activity: Activity | null;
   outcome: JobOutcome | null;
+  /** When she first agreed to the restore that is under way. */
+  agreement: Agreement | null;
 }
 
 const initialState: BackupsState = {
@@ -79,6 +90,7 @@ const initialState: BackupsState = {
   isListFailed: false,
   activity: null,
   outcome: null,
+  agreement: null,
 };
 
 /** Progress and results are kept here, so that work carries on when its screen is left. */
@@ -98,13 +110,22 @@ export const backupsSlice = createSlice({
     finished(state, { payload }: PayloadAction<JobOutcome | null>) {
       state.activity = null;
       state.outcome = payload;
+      if (payload?.kind !== 'question') state.agreement = null;
+    },
+    restoreAgreed(state, { payload }: PayloadAction<number>) {
+      state.agreement ??= { at: payload, changes: {} };
     },
     /** A question stays until she has answered or dismissed it. */
     outcomeSeen(state) {
       if (state.outcome?.kind !== 'question') state.outcome = null;
     },
-    questionClosed: state => void (state.outcome = null),
+    questionClosed: state => ({ ...state, outcome: null, agreement: null }),
   },
+  extraReducers: builder =>
+    builder.addCase(collectionChanged, ({ agreement }, { payload: { saved, madeHere } }) => {
+      if (!agreement) return;
+      for (const { id } of saved) agreement.changes[id] = madeHere ? 'here' : 'elsewhere';
+    }),
   selectors: {
     selectBackupFiles: state => state.files,
     selectIsListFailed: state => state.isListFailed,
@@ -112,12 +133,26 @@ export const backupsSlice = createSlice({
     selectIsBusy: state => state.activity !== null,
     selectImportedName: ({ outcome }) => (outcome?.kind === 'imported' ? outcome.name : null),
     selectOutcome: state => state.outcome,
+    /** A change from another device may be an earlier one, which only its date can tell. */
+    selectIsEditedSinceAgreed:
+      ({ agreement }) =>
+      ({ id, updatedAt }: Product) => {
+        const where = agreement?.changes[id];
+        return where === 'here' || (where === 'elsewhere' && updatedAt >= agreement!.at);
+      },
     selectQuestion: ({ outcome }) => (outcome?.kind === 'question' ? outcome : null),
   },
 });
 
-export const { listed, listFailed, activityChanged, finished, outcomeSeen, questionClosed } =
-  backupsSlice.actions;
+export const {
+  listed,
+  listFailed,
+  activityChanged,
+  finished,
+  restoreAgreed,
+  outcomeSeen,
+  questionClosed,
+} = backupsSlice.actions;
 export const {
   selectBackupFiles,
   selectIsListFailed,
@@ -125,5 +160,6 @@ export const {
   selectIsBusy,
   selectImportedName,
   selectOutcome,
+  selectIsEditedSinceAgreed,
   selectQuestion,
 } = backupsSlice.selectors;

@@ -1,5 +1,5 @@
 import type { SagaGenerator } from 'typed-redux-saga';
-import { put } from 'typed-redux-saga';
+import { put, select } from 'typed-redux-saga';
 import type { FilePath } from '@/utils/device/files/types';
 import type { RestorePlan } from '@/utils/domain/backup/restorePlan';
 import type { RestoreTerms } from '@/utils/domain/backup/restoreTerms';
@@ -10,16 +10,15 @@ import { messagesCleared } from '../messages/messagesSlice';
 import { photoPath } from '../photos/paths';
 import { changeCollection } from '../products/changeCollection';
 import { countProducts } from '../products/productsSql';
-import { readDb, report, wait } from '../services';
+import { readDb, report, services, wait } from '../services';
 import type { JobOutcome, RestoreQuestion } from './backupsSlice';
+import { restoreAgreed, selectIsEditedSinceAgreed } from './backupsSlice';
 import { backupPath, workPath } from './paths';
 import { planRestore } from './planRestore';
 import { replaceCollection } from './replaceCollection';
 import type { JobContext } from './runJob';
 import { runJob } from './runJob';
 import type { Snapshot } from './snapshot';
-import type { EditWatch } from './watchEdits';
-import { watchEdits } from './watchEdits';
 import type { UnfinishedBackup } from './writeBackup';
 import { finishBackup, writeBackup } from './writeBackup';
 
@@ -44,55 +43,44 @@ async function unpackPhotos(
   photos.arrived([...mended]);
 }
 
-function* restore(
-  context: JobContext,
-  name: string,
-  agreed: RestoreTerms | undefined,
-  edits: EditWatch,
-): SagaGenerator<JobOutcome> {
-  const agreedTerms = agreed ?? plainTerms(yield* readDb(countProducts));
-  const { snapshot, plan, terms } = yield* planRestore(context, backupPath(name));
-  const productCount = plan.edits.size;
-  const ask = (trueTerms: RestoreTerms): JobOutcome => ({
-    kind: 'question',
-    ...{ name, productCount, terms: trueTerms, agreedCount: agreedTerms.currentCount },
-  });
-  if (!isWithin(terms, agreedTerms)) return ask(terms);
-
-  yield* wait(unpackPhotos(context, backupPath(name), plan, snapshot));
-  let safety: UnfinishedBackup | undefined;
-  try {
-    if (terms.currentCount > 0) safety = yield* wait(writeBackup(context, snapshot, 'safety'));
-  } catch (error) {
-    yield* report('backups.safety', error);
-    return { kind: 'failed', job: 'safety', failure: failureOf(error) };
-  }
-
-  const outcome = yield* changeCollection(async (writer): Promise<JobOutcome> => {
-    const currentCount = await countProducts(writer.sql);
-    if (currentCount !== terms.currentCount) return ask({ ...terms, currentCount });
-    if (safety) await finishBackup(context, safety);
-    const expendable = snapshot.products.filter(product => !edits.isEdited(product));
-    await replaceCollection(context, writer, plan, expendable);
-    return { kind: 'restored', productCount };
-  });
-  // An offer to undo belongs to the collection that has been replaced.
-  if (outcome.kind === 'restored') yield* put(messagesCleared());
-  return outcome;
-}
-
 /**
  * Replaces the collection with the backup in the file of this name. If that would do more than the
  * user has agreed to, it changes nothing, and its outcome is a question with the true terms.
  */
 export function* restoreBackup(name: string, agreed?: RestoreTerms): SagaGenerator<JobOutcome> {
-  // She can go on editing while it works, and has not agreed to lose those edits.
-  const edits = yield* watchEdits();
-  const outcome = yield* runJob('restore', 'checking', context =>
-    restore(context, name, agreed, edits),
-  );
-  edits.stop();
-  return outcome;
+  yield* put(restoreAgreed((yield* services()).device.now()));
+  return yield* runJob('restore', 'checking', function* (context): SagaGenerator<JobOutcome> {
+    const agreedTerms = agreed ?? plainTerms(yield* readDb(countProducts));
+    const { snapshot, plan, terms } = yield* planRestore(context, backupPath(name));
+    const productCount = plan.edits.size;
+    const ask = (trueTerms: RestoreTerms): JobOutcome => ({
+      kind: 'question',
+      ...{ name, productCount, terms: trueTerms, agreedCount: agreedTerms.currentCount },
+    });
+    if (!isWithin(terms, agreedTerms)) return ask(terms);
+
+    yield* wait(unpackPhotos(context, backupPath(name), plan, snapshot));
+    let safety: UnfinishedBackup | undefined;
+    try {
+      if (terms.currentCount > 0) safety = yield* wait(writeBackup(context, snapshot, 'safety'));
+    } catch (error) {
+      yield* report('backups.safety', error);
+      return { kind: 'failed', job: 'safety', failure: failureOf(error) };
+    }
+
+    const isEdited = yield* select(selectIsEditedSinceAgreed);
+    const expendable = snapshot.products.filter(product => !isEdited(product));
+    const outcome = yield* changeCollection(async (writer): Promise<JobOutcome> => {
+      const currentCount = await countProducts(writer.sql);
+      if (currentCount !== terms.currentCount) return ask({ ...terms, currentCount });
+      if (safety) await finishBackup(context, safety);
+      await replaceCollection(context, writer, plan, expendable);
+      return { kind: 'restored', productCount };
+    });
+    // An offer to undo belongs to the collection that has been replaced.
+    if (outcome.kind === 'restored') yield* put(messagesCleared());
+    return outcome;
+  });
 }
 
 /** Asks a question again with the terms that hold now. It replaces nothing. */

@@ -17,7 +17,7 @@ export function setting<T>(key: string): Setting<T> {
   };
 }
 
-/** Rows that come in numbers have keys of this form. Their reader passes over one that it cannot read. */
+/** The key of one of many like rows. Their reader passes over a bad one, so the check does too. */
 export const keyIn = (group: string, id: string): string => `${group}:${id}`;
 
 export const isInGroup = (group: string): string => `key GLOB '${keyIn(group, '*')}'`;

@@ -44,7 +44,7 @@ export function createCloudClient(
   const ownWrites: Record<Folder, OwnWrites> = { changes: new Map(), photos: new Map() };
   const rejectors = new Set<(error: CloudError) => void>();
   let isClosed = false;
-  /** The ways in which the last change file was slow. */
+  /** The directions in which the last change file was slow. */
   const slow = new Set<Direction>();
 
   async function limited<T>(milliseconds: number, call: () => Promise<T>): Promise<T> {

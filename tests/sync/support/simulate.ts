@@ -1,6 +1,7 @@
 import isEqual from 'lodash/isEqual';
 import once from 'lodash/once';
 import { createBackup } from '@/store/backups/backupTasks';
+import { selectIsBusy } from '@/store/backups/backupsSlice';
 import { restoreBackup } from '@/store/backups/restoreBackup';
 import { migrate } from '@/store/db/migrate';
 import { chooseVersions } from '@/store/replacedVersions/chooseVersions';
@@ -94,7 +95,8 @@ export async function simulate(seed) {
     }));
 
   async function backUp(place) {
-    const { run, disk } = devices[place];
+    const { run, disk, select } = devices[place];
+    if (select(selectIsBusy)) return;
     const { kind, name } = await run(createBackup);
     if (kind !== 'created') return;
     const [bytes, versions] = [disk.get(`backups/${name}`), await snapshots[place]];
@@ -109,16 +111,14 @@ export async function simulate(seed) {
 
   /** Any backup, however old. The user agrees to anything but the loss of a photo. */
   async function restore(place) {
-    const { run, disk } = devices[place];
+    const { run, disk, select } = devices[place];
     const [name, backup] = [`import${labels++}.zip`, random.pick(backups)];
-    if (!backup) return;
+    // Her buttons are disabled while a job runs.
+    if (!backup || select(selectIsBusy)) return;
     disk.set(`backups/${name}`, backup.bytes);
-    function agree(terms?) {
-      restores.set(`backups/${name}`, { ...backup, agreedAt: model.moment() });
-      return run(restoreBackup, name, terms);
-    }
-    const { terms } = await agree();
-    if (terms?.unsavedPhotos.length === 0) await agree(terms);
+    restores.set(`backups/${name}`, { ...backup, agreedAt: model.moment() });
+    const { terms } = await run(restoreBackup, name);
+    if (terms?.unsavedPhotos.length === 0) await run(restoreBackup, name, terms);
   }
 
   /** She picks any version of any conflict, and sometimes thinks better of it. */

@@ -49,7 +49,7 @@ const recordSchema = v.object({
 });
 const incomingSchema = v.object({ ...recordSchema.entries, updatedAt: stampSchema });
 
-/** The app stores no other kind, so a stored record that is not is damaged. */
+/** Every record that the app stores passes this, so one that fails is damaged. */
 export const isWellFormed = (record: ProductRecord): boolean => v.is(recordSchema, record);
 
 /** A change file's entries, unchecked, so that a long file can be checked a part at a time. */
