@@ -92,6 +92,8 @@ test('a restore that stops while she is away tells her, and counts again when sh
   await app.button('Replace collection').click();
   await expectOutcome(app, 'Restored 0 products.');
   await expect(backupRows(app).first()).toContainText('Safety backup · 2 products');
+  await app.open();
+  await expect(app.text('2 products have more than one version.')).toBeVisible();
 });
 
 test('an error in the zip worker keeps its cause', async ({ app, page }) => {
