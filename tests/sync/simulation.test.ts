@@ -10,7 +10,8 @@ jest.mock('../support/zip', () => mockZip);
 const [first, last] = (process.env.SEEDS ?? '1-100').split('-').map(Number);
 const PER_TEST = 100;
 
-jest.setTimeout(300_000);
+// A hundred seeds take about 40 seconds, and many times that on a busy machine.
+jest.setTimeout(1_200_000);
 
 const ranges = [];
 for (let from = first; from <= last; from += PER_TEST) {

@@ -21,7 +21,9 @@ export function createModel(fault) {
   const saysTheSame = (a, b) => a.id === b.id && isEqual(a.content, b.content);
   /** A restore that changed nothing asks no question of one who had seen what it repeats. */
   const follows = (later, earlier) =>
-    later.updatedAt > earlier.updatedAt && earlier.says.every(each => later.ancestors.has(each));
+    later.id === earlier.id &&
+    later.updatedAt > earlier.updatedAt &&
+    earlier.says.every(each => later.ancestors.has(each));
 
   function checkDate({ content, editedAt, updatedAt }) {
     if (!content) return;
