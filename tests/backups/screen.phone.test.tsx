@@ -28,7 +28,7 @@ test('a file added to the folder while the app was away is listed and restored',
   expect(screen.queryAllByRole('button', { name: 'Save to…' })).toHaveLength(isIos ? 0 : 1);
   await press('Restore');
   await screen.findByText(
-    'This adds 2 products to your collection. Once sync is connected, the restore reaches your other devices too.',
+    'This adds 2 products to your collection. Once sync is connected, the restore reaches your other devices too. For products that are new to this device, later edits and deletes in your cloud are kept.',
   );
   await press('Replace collection');
   expect(await screen.findByText('Restored 2 products.')).toBeOnTheScreen();
