@@ -29,7 +29,8 @@ export function useOverflow(): Overflow {
       scrollEventThrottle: SCROLL_EVENT_MS,
       onLayout: ({ nativeEvent }) => setHeight(nativeEvent.layout.height),
       onContentSizeChange: (_, next) => setContentHeight(next),
-      onScroll: ({ nativeEvent }) => setOffset(nativeEvent.contentOffset.y),
+      // iOS bounces above the top, even when everything fits.
+      onScroll: ({ nativeEvent }) => setOffset(Math.max(0, nativeEvent.contentOffset.y)),
     },
     overflows: hidden > 0,
     hasMoreBelow: hidden > offset,
