@@ -1,4 +1,4 @@
-import { act, fireEvent, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import {
   AccessibilityInfo,
   BackHandler,
@@ -6,6 +6,7 @@ import {
   Linking,
   Platform,
   StyleSheet,
+  TextInput,
 } from 'react-native';
 import { DOUBLE_TAP_MS } from '@/components/DoubleTapGuard';
 import { changeCollection } from '@/store/products/changeCollection';
@@ -22,11 +23,14 @@ const MISS = 'Not in your collection';
 async function openScanner(...saved) {
   const clock = createClock();
   const store = createPhoneStore({ now: clock.now });
-  const edits = saved.map(content => ({
-    id: store.services.device.newId(),
-    content: aContent(content),
-  }));
-  await store.run(changeCollection, ({ edit }) => edit(edits, Infinity));
+  function save(...contents) {
+    const edits = contents.map(content => ({
+      id: store.services.device.newId(),
+      content: aContent(content),
+    }));
+    return store.run(changeCollection, ({ edit }) => edit(edits, Infinity));
+  }
+  await save(...saved);
   await mountPhoneApp(store);
   await press('Scan');
   await act(async () => {});
@@ -41,7 +45,14 @@ async function openScanner(...saved) {
   async function hold(...codes) {
     for (let count = 0; count < 3; count++) await picture(...codes);
   }
-  return { picture, frame, hold, clock, device: store.services.device };
+  return { picture, frame, hold, save, clock, device: store.services.device };
+}
+
+async function openEditorCamera(...saved) {
+  const scanner = await openScanner(...saved);
+  for (const button of ['Close', 'Add product', 'Read with camera']) await press(button);
+  await screen.findByRole('switch', { name: 'Torch' });
+  return scanner;
 }
 
 const [LOTION, SHAMPOO, UNSAVED] = ['4006381333931', '8997035001428', '6001067021605'];
@@ -110,11 +121,7 @@ test('a read that has no box is answered only if no other code is in view', asyn
 });
 
 test("only the code in the frame counts in the Editor's camera", async () => {
-  const { hold } = await openScanner();
-  await press('Close');
-  await press('Add product');
-  await press('Read with camera');
-  await screen.findByRole('switch', { name: 'Torch' });
+  const { hold } = await openEditorCamera();
   await hold({ value: LOTION, at: [0, 0.38] }, { value: UNSAVED });
   expect(await screen.findByLabelText('Barcode')).toHaveDisplayValue(UNSAVED);
 });
@@ -225,14 +232,24 @@ test('the sheet shows each other verdict that she gave under the same name and b
   ]);
 });
 
+/** Takes the focus from a field, with the platform's order of events. Says whether it took it back. */
+async function moveFocusFrom(field, text) {
+  const { focus } = TextInput.prototype;
+  for (const event of Platform.OS === 'ios' ? ['endEditing', 'blur'] : ['blur', 'endEditing']) {
+    // Until its blur event a field counts as focused, and React Native drops any focus().
+    if (event === 'blur') focus.mockClear();
+    await fireEvent(field, event, { nativeEvent: event === 'blur' ? {} : { text } });
+  }
+  return focus.mock.calls.length > 0;
+}
+
 const END_KEYS = {
   Enter: (field, text) => fireEvent(field, 'submitEditing', { nativeEvent: { text } }),
   async 'a Tab that is typed'(field, text) {
     await fireEvent(field, 'keyPress', { nativeEvent: { key: 'Tab' } });
     await fireEvent.changeText(field, `${text}\t`);
   },
-  'a Tab that moves the focus': (field, text) =>
-    fireEvent(field, 'endEditing', { nativeEvent: { text } }),
+  'a Tab that moves the focus': moveFocusFrom,
 };
 
 test.each(Object.keys(END_KEYS))('a keyboard scanner gets pack after pack with %s', async key => {
@@ -260,6 +277,15 @@ test.each(Object.keys(END_KEYS))('a keyboard scanner gets pack after pack with %
   expect(haptics).toHaveLength(3);
 });
 
+test("a keyboard scanner's Tab does not cost it the focus, and a tap elsewhere does", async () => {
+  await openScanner(...ROW);
+  await END_KEYS.Enter(screen.getByLabelText('Type a barcode'), LOTION);
+  await screen.findByText('Buy again');
+  const field = screen.getByTestId('keyboard-scanner', { includeHiddenElements: true });
+  expect(await moveFocusFrom(field, SHAMPOO)).toBe(true);
+  expect(await moveFocusFrom(field, SHAMPOO)).toBe(false);
+});
+
 test('putting the keyboard away looks nothing up', async () => {
   await openScanner(...ROW);
   const field = screen.getByLabelText('Type a barcode');
@@ -284,6 +310,60 @@ test('the left half of a code is never answered, and does not hide the whole', a
   expect(screen.queryByText(/Not in your|not a product/)).toBeNull();
   await hold(half, { value: '5037156202007', at: [0.1, 0] });
   expect(screen.getByText('Buy again')).toBeOnTheScreen();
+});
+
+describe('the middle eight digits of a tilted UPC-A', () => {
+  const whole = { type: 'upc-a', value: '654749361269' };
+  const middle = { type: 'ean-8', value: '47493612' };
+  const saved = { barcode: `0${whole.value}` };
+
+  test('get no answer when the pack is saved, and do not put off the hint', async () => {
+    const { hold } = await openScanner(saved);
+    await waitFor(async () => {
+      await hold(middle);
+      expect(screen.getByText(/Use Find by name/)).toBeOnTheScreen();
+    });
+    expect(haptics).toEqual([]);
+    await hold(whole);
+    await hold(middle);
+    expect(screen.getByText('Buy again')).toBeOnTheScreen();
+  });
+
+  test('are a miss when typed', async () => {
+    await openScanner(saved);
+    await type('Type a barcode', middle.value);
+    await press('Look up');
+    expect(await screen.findByText(MISS)).toBeOnTheScreen();
+  });
+
+  test('stop being a miss once the pack is in the collection', async () => {
+    const { hold, save } = await openScanner();
+    await hold(middle);
+    expect(screen.getByText(MISS)).toBeOnTheScreen();
+    await act(() => save(saved));
+    await hold(middle);
+    expect(screen.queryByText(MISS)).toBeNull();
+  });
+
+  test("are passed over by the Editor's camera", async () => {
+    const { hold } = await openEditorCamera(saved);
+    await hold(middle);
+    await hold(whole);
+    expect(await screen.findByLabelText('Barcode')).toHaveDisplayValue(saved.barcode);
+  });
+});
+
+test('going to the background is no stopped camera, though iOS interrupts it first', async () => {
+  await openScanner();
+  const announce = AccessibilityInfo.announceForAccessibilityWithOptions.mockClear();
+  await act(async () =>
+    camera.view.onInterruptionStarted('video-device-not-available-in-background'),
+  );
+  await act(async () => camera.view.onStopped());
+  await setAppState('background');
+  await setAppState('active');
+  expect(announce.mock.calls.join()).not.toContain('The camera has stopped');
+  expect(screen.getByRole('switch', { name: 'Torch' })).toBeOnTheScreen();
 });
 
 test('a camera that stops says so beside the last answer, and can be started again', async () => {

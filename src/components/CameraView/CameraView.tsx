@@ -14,6 +14,7 @@ const CLOSE_FOCUS = Platform.select<DeviceFilter>({
 });
 // The list of cameras loads asynchronously and is empty until then.
 const DEVICE_WAIT_MS = 3000;
+const IN_BACKGROUND = 'video-device-not-available-in-background';
 
 /** On iOS a combined camera starts at its ultra-wide's view, half the size that people expect. */
 function wideLensZoom({
@@ -75,7 +76,9 @@ export function CameraView({
   const output = useBarcodeOutput({ camera, onPicture, onError: reportFirst });
   const isInFront = useIsInFront();
   const [session, setSession] = useState<CameraStatus>('starting');
-  const onStopped = () => setSession(isInFront ? 'stopped' : 'starting');
+  // Word of a stop for the background may come before the app is there, or after it is back.
+  const onStopped = () =>
+    setSession(last => (isInFront && last !== 'starting' ? 'stopped' : 'starting'));
 
   let status: CameraStatus = session;
   if (permission === 'denied') status = 'denied';
@@ -99,8 +102,11 @@ export function CameraView({
       torchMode={status === 'runningWithTorch' ? torchMode : undefined}
       onStarted={() => setSession('running')}
       onStopped={onStopped}
-      // Another app has taken the camera, or the phone is too hot.
-      onInterruptionStarted={onStopped}
+      // Another app has taken the camera, or the phone is too hot. iOS also interrupts it on the way
+      // to the background, which it may say before AppState does.
+      onInterruptionStarted={reason =>
+        setSession(isInFront && reason !== IN_BACKGROUND ? 'stopped' : 'starting')
+      }
       // Android says this before the camera is open again, and then calls `onStarted`.
       onInterruptionEnded={() => Platform.OS === 'ios' && setSession('running')}
       // A zoom or torch call that fails is reported here too, while the camera runs on.

@@ -1,6 +1,6 @@
 import type { ComponentRef, ReactElement } from 'react';
 import { useRef } from 'react';
-import { StyleSheet, TextInput } from 'react-native';
+import { Platform, StyleSheet, TextInput } from 'react-native';
 import { size } from '@/components/theme';
 
 interface Props {
@@ -21,6 +21,8 @@ function UnseenField({ onCode }: Pick<Props, 'onCode'>) {
   const field = useRef<ComponentRef<typeof TextInput>>(null);
   // The field is never emptied, since the native side drops a `clear()` that races with a key.
   const taken = useRef('');
+  const leftAfterCode = useRef(false);
+  const keepFocus = () => leftAfterCode.current && field.current?.focus();
 
   /** Passes on what has been typed since the last code, and says whether there was anything. */
   function take(text: string): boolean {
@@ -42,7 +44,12 @@ function UnseenField({ onCode }: Pick<Props, 'onCode'>) {
       onSubmitEditing={({ nativeEvent }) => take(nativeEvent.text)}
       // A Tab is either typed, or moves the focus on.
       onChangeText={text => text.endsWith('\t') && take(text)}
-      onEndEditing={({ nativeEvent }) => take(nativeEvent.text) && field.current?.focus()}
+      onEndEditing={({ nativeEvent }) => {
+        leftAfterCode.current = take(nativeEvent.text);
+        if (Platform.OS === 'android') keepFocus();
+      }}
+      // A `focus()` before this event is dropped. Android sends it before `endEditing`, and iOS after.
+      onBlur={() => Platform.OS === 'ios' && keepFocus()}
       style={styles.unseen}
     />
   );

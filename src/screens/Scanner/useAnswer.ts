@@ -5,7 +5,7 @@ import { useAppSelector, useAppStore } from '@/store/hooks';
 import { confirmationClosed } from '@/store/messages/messagesSlice';
 import { selectCollectionVersion } from '@/store/products/productsSlice';
 import type { ScanResult } from '@/store/scan/lookUp';
-import { lookUp } from '@/store/scan/lookUp';
+import { lookUp, lookUpScanned } from '@/store/scan/lookUp';
 import { useFleeting } from './useFleeting';
 
 type Source = 'camera' | 'typing' | 'tap';
@@ -81,10 +81,11 @@ export function useAnswer(): Answering {
   useEffect(() => {
     const before = shown.current;
     if (!before || (!before.product && !isFocused)) return;
-    run(lookUp, before.barcode)
+    run(before.source === 'camera' ? lookUpScanned : lookUp, before.barcode)
       .then(result => {
         const latest = shown.current;
-        if (latest?.barcode !== result.barcode) return;
+        if (latest?.barcode !== before.barcode) return;
+        if (!result) return show(null);
         const isOpened = latest.isOpened && latest.product?.note === result.product?.note;
         show({ ...latest, ...result, isOpened });
       })

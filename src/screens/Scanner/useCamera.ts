@@ -1,9 +1,11 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useCallback, useEffect, useRef, useState } from 'react';
 import type { CameraProblem, CameraStatus, CameraViewProps } from '@/components/CameraView/types';
-import { useDevice } from '@/store/hooks';
+import { useAppStore } from '@/store/hooks';
+import { lookUpScanned } from '@/store/scan/lookUp';
 import type { Aim, Picture } from '@/utils/domain/scan/aim';
 import { aimedAt } from '@/utils/domain/scan/aim';
+import { mayBeMiddleOfCode } from '@/utils/domain/scan/barcode';
 import { useFleeting } from './useFleeting';
 
 const WARNING_MS = 3000;
@@ -33,11 +35,12 @@ const isRunning = (status: CameraStatus) => status === 'running' || status === '
 
 /** Listens to a CameraView, and passes on only the barcode that it is aimed at. */
 export function useCamera(aim: Aim, { onBarcode, onCameraStart }: CameraEvents): Camera {
-  const { report } = useDevice().errors;
+  const { run, services } = useAppStore();
   const [status, setStatus] = useState<CameraStatus>('starting');
   const [attempt, setAttempt] = useState(0);
   const [seesOtherLabel, setSeesOtherLabel] = useFleeting<boolean>();
   const [isReading, setIsReading] = useFleeting<boolean>();
+  const isChecking = useRef(false);
   // A new callback would restart the camera each time the window is resized.
   const latestAim = useRef(aim);
   useEffect(() => void (latestAim.current = aim), [aim]);
@@ -62,10 +65,20 @@ export function useCamera(aim: Aim, { onBarcode, onCameraStart }: CameraEvents):
       if (!aimed) return;
       setSeesOtherLabel(aimed.kind === 'otherLabel', WARNING_MS);
       if (aimed.kind !== 'product') return;
-      setIsReading(true, HINT_AFTER_MS);
-      onBarcode(aimed.barcode);
+      const passOn = () => {
+        setIsReading(true, HINT_AFTER_MS);
+        onBarcode(aimed.barcode);
+      };
+      if (!mayBeMiddleOfCode(aimed.barcode)) return passOn();
+      // One check at a time, so that old pictures do not pile up behind a busy database.
+      if (isChecking.current) return;
+      isChecking.current = true;
+      run(lookUpScanned, aimed.barcode)
+        // If the collection cannot be read, it is for the screen's own look-up to say so.
+        .then(result => result && passOn(), passOn)
+        .finally(() => (isChecking.current = false));
     },
-    [onBarcode, setIsReading, setSeesOtherLabel],
+    [run, onBarcode, setIsReading, setSeesOtherLabel],
   );
 
   function restart() {
@@ -74,7 +87,7 @@ export function useCamera(aim: Aim, { onBarcode, onCameraStart }: CameraEvents):
   }
 
   return {
-    callbacks: { onPicture, onStatus, onError: report },
+    callbacks: { onPicture, onStatus, onError: services.device.errors.report },
     status,
     problem: status === 'starting' || isRunning(status) ? null : status,
     attempt,

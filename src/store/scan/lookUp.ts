@@ -1,8 +1,9 @@
 import type { SagaGenerator } from 'typed-redux-saga';
-import { typedBarcode, typedLookup } from '@/utils/domain/scan/barcode';
+import { mayBeMiddleOfCode, typedBarcode, typedLookup } from '@/utils/domain/scan/barcode';
 import type { Product } from '@/utils/domain/product';
 import { readByBarcode } from '../products/productsSql';
 import { readDb } from '../services';
+import { isMiddleOfSaved } from './middleSql';
 
 export interface ScanResult {
   barcode: string;
@@ -14,6 +15,13 @@ export interface ScanResult {
 export function* lookUp(barcode: string): SagaGenerator<ScanResult> {
   const [latest = null] = yield* readDb(sql => readByBarcode(sql, barcode));
   return { barcode, product: latest };
+}
+
+/** Null means that the camera has read only the middle of a saved code, which must not be a miss. */
+export function* lookUpScanned(barcode: string): SagaGenerator<ScanResult | null> {
+  const result = yield* lookUp(barcode);
+  if (result.product || !mayBeMiddleOfCode(barcode)) return result;
+  return (yield* readDb(sql => isMiddleOfSaved(sql, barcode))) ? null : result;
 }
 
 /** Null means that the number needs checking. */

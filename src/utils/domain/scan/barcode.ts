@@ -105,6 +105,15 @@ export function barcodeKeys(barcode: string): string[] {
   return (upcE ? [barcode, upcE] : [barcode]).map(digits => digits.padStart(KEY_LENGTH, '0'));
 }
 
+/**
+ * The middle of a UPC-A has the same bars as an EAN-8, so a tilted one can be read as that. These
+ * are the keys of the 100 UPC-As around eight digits, each less its last two digits.
+ */
+export const keyStartsAround = (barcode: string): string[] =>
+  Array.from({ length: 100 }, (_, lead) => `${lead}${barcode}`.padStart(KEY_LENGTH - 2, '0'));
+
+export const mayBeMiddleOfCode = (barcode: string): boolean => barcode.length === 8;
+
 /** The lowest and highest keys of the codes that begin as this one does and are as long. */
 export function similarKeyRange(barcode: string): string[] {
   return ['0', '9'].map(digit =>
