@@ -34,6 +34,13 @@ test('tapping a star starts a change of rating, which is hers to save', async ({
   await expect(app.text('Buy again')).toBeVisible();
 });
 
+test('Delete does not look like Move', async ({ app }) => {
+  await app.add({ name: 'Night cream' });
+  await app.card('Night cream').click();
+  const fillOf = name => app.button(name).evaluate(box => getComputedStyle(box).backgroundColor);
+  expect(await fillOf('Delete')).not.toBe(await fillOf('Move to To try'));
+});
+
 test('with sync off, deleting says nothing of other devices', async ({ app }) => {
   await app.add({ name: 'Night cream' });
   await app.card('Night cream').click();

@@ -37,7 +37,13 @@ export function DetailActions({ product, onDelete }: Props): ReactElement {
         {product.status === 'reviewed' && (
           <Button kind="plain" label={t.detail.moveBack} onPress={() => setConfirming('move')} />
         )}
-        <Button kind="plain" label={t.common.delete} onPress={() => setConfirming('delete')} />
+        <Button
+          kind="danger"
+          icon="delete-outline"
+          label={t.common.delete}
+          onPress={() => setConfirming('delete')}
+          style={styles.delete}
+        />
       </View>
       {confirming === 'move' && (
         <Dialog
@@ -65,5 +71,6 @@ export function DetailActions({ product, onDelete }: Props): ReactElement {
 const styles = StyleSheet.create({
   actions: { gap: space.sm },
   // On the left, clear of the Scan button.
-  buttons: { alignItems: 'flex-start', paddingHorizontal: space.xs },
+  buttons: { alignItems: 'flex-start', gap: space.sm, paddingHorizontal: space.xs },
+  delete: { marginStart: space.md },
 });
