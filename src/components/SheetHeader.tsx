@@ -1,12 +1,13 @@
 import type { ReactElement } from 'react';
 import type { StyleProp, ViewStyle } from 'react-native';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useStrings } from '@/utils/i18n/strings';
 import type { IconName } from './Icon';
 import { Icon } from './Icon';
 import { IconButton } from './IconButton';
 import { Text } from './Text';
 import { size, space, useLargeText, useTheme } from './theme';
+import { useIsSheetRoomy } from './useIsSheetRoomy';
 
 /** Sets a sheet's title large on a band of colour, to be read at arm's length. */
 export interface Banner {
@@ -27,9 +28,7 @@ export function SheetHeader({ title, banner, overline, onClose, style }: Props):
   const t = useStrings();
   const { colors } = useTheme();
   const largeText = useLargeText();
-  const { width, height } = useWindowDimensions();
-  // Sideways, the scanner's sheet has only half the width.
-  const hasRoomForIcon = !largeText && width > size.cardColumn && width < height;
+  const hasRoomForIcon = useIsSheetRoomy();
   return (
     <View
       style={[styles.header, banner && { backgroundColor: colors[`${banner.tone}Tint`] }, style]}

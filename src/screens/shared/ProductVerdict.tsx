@@ -6,10 +6,14 @@ import type { Banner } from '@/components/SheetHeader';
 import { Stars, VERDICT_TONES } from '@/components/Stars';
 import { Text } from '@/components/Text';
 import { size, space, useLargeText } from '@/components/theme';
+import { useIsSheetRoomy } from '@/components/useIsSheetRoomy';
 import type { Product, Verdict } from '@/utils/domain/product';
 import { verdictOf } from '@/utils/domain/product';
+import { shortName, withoutMiddle } from '@/utils/i18n/shortName';
 import { useStrings } from '@/utils/i18n/strings';
 import { twinLabel, Twins, useTwins } from './Twins';
+
+const MOST_LETTERS = 64;
 
 const ICONS: Record<Verdict, Banner['icon']> = {
   buyAgain: 'heart',
@@ -35,10 +39,11 @@ interface Props {
   onOpenTwin: (id: string) => void;
 }
 
-/** The body of that sheet. The name is cut short, to leave the room to the note. */
+/** The body of that sheet. A long name loses its middle, to leave the room to the note. */
 export function ProductVerdict({ product, compact, action, onOpenTwin }: Props): ReactElement {
   const t = useStrings();
   const largeText = useLargeText();
+  const isRoomy = useIsSheetRoomy();
   const { title } = useVerdictHeading(product);
   const twins = useTwins(product);
   const { name, brand, categoryKey, rating, note, photo } = product;
@@ -46,6 +51,8 @@ export function ProductVerdict({ product, compact, action, onOpenTwin }: Props):
   useAnnouncement(
     [title, name, brand, rating && t.common.stars(rating), ...ofTwins].filter(Boolean).join('. '),
   );
+  // Twins can push a small sheet over, and its Read more would then cover the note's last line.
+  const showsBrand = !compact && (isRoomy || twins.length === 0);
   const stars = (
     <View style={styles.stars}>
       {rating && <Stars rating={rating} size={size.icon} />}
@@ -67,10 +74,10 @@ export function ProductVerdict({ product, compact, action, onOpenTwin }: Props):
         <View style={styles.words}>
           {/* In large text the name may fill the sheet. */}
           {largeText && stars}
-          <Text variant="heading" numberOfLines={compact || twins.length > 0 ? 1 : 2}>
-            {name}
+          <Text variant="heading">
+            {isRoomy ? withoutMiddle(name, MOST_LETTERS) : shortName(name)}
           </Text>
-          {!compact && (
+          {showsBrand && (
             <Text variant="caption" color="muted" numberOfLines={1}>
               {brand}
             </Text>
