@@ -1,3 +1,4 @@
+import { radius } from '@/components/theme/tokens';
 import { expect } from './support/app';
 import { expectAccessible } from './support/audit';
 import {
@@ -12,7 +13,8 @@ import {
 } from './support/shop';
 import { setTextSize } from './support/tour';
 
-const LONGEST_NAME = 'Multi-Purpose Dry Oil for Face, Body and Hair '.repeat(3).slice(0, 120);
+const SHADE_AND_SIZE = '210 Sand Beige 32 ml';
+const LONGEST_NAME = `${'Multi-Purpose Dry Oil for Face, Body and Hair '.repeat(3).slice(0, 99)} ${SHADE_AND_SIZE}`;
 const NOTE_OF_80 =
   'WONDERFUL on damp skin, WORKS WELL ON HAIR too. Warm summer smell. BUY THE LARGE';
 const noteOf = length => 'Rich and slow to dry. '.repeat(100).slice(0, length).trim();
@@ -28,7 +30,21 @@ async function drag(app, from, down) {
   await touch.up();
 }
 
-test('the verdict, the stars and an 80-character note show whole on the smallest screen', async ({
+/** Neither cut short nor out of sight. */
+async function expectWhole(text) {
+  await expect(text).toBeInViewport(WHOLLY);
+  expect(await text.evaluate(box => box.scrollHeight - box.clientHeight)).toBeLessThan(12);
+  expect(await text.evaluate(box => box.scrollWidth - box.clientWidth)).toBe(0);
+}
+
+const shownName = app => app.dialog().getByText(new RegExp(`^Multi.*${SHADE_AND_SIZE}$`));
+
+async function bottomOf(locator) {
+  const { y, height } = await locator.boundingBox();
+  return y + height;
+}
+
+test('the verdict, the end of the name, the stars and an 80-character note show whole on the smallest screen', async ({
   app,
   camera,
   shop,
@@ -38,6 +54,7 @@ test('the verdict, the stars and an 80-character note show whole on the smallest
   await camera.show(lotion.barcode);
   for (const [width, height] of [
     [320, 568],
+    [390, 844],
     [568, 320],
     [844, 390],
   ]) {
@@ -45,10 +62,45 @@ test('the verdict, the stars and an 80-character note show whole on the smallest
     await camera.settle();
     await expect(app.heading('Buy again')).toBeInViewport(WHOLLY);
     await expect(app.dialog().getByRole('img', { name: '5 of 5 stars' })).toBeInViewport(WHOLLY);
+    await expectWhole(shownName(app));
     await expect(app.text(NOTE_OF_80)).toBeInViewport(WHOLLY);
     await expect(app.button('Read more')).toBeHidden();
     await expectFrameInSight(app);
   }
+});
+
+test('the shortest sheet reaches up over the picture, with no band between', async ({
+  app,
+  camera,
+  shop,
+}) => {
+  await shop({ ...lotion, note: '' });
+  await camera.show(lotion.barcode);
+  await expect(app.dialog()).toBeVisible();
+  for (const size of [{ width: 390, height: 844 }, SMALLEST]) {
+    await app.page.setViewportSize(size);
+    await camera.settle();
+    const pictureEnd = await bottomOf(app.page.locator('video'));
+    expect((await app.dialog().boundingBox()).y + radius.sheet).toBeLessThanOrEqual(pictureEnd);
+  }
+});
+
+test('"Saved" lies above the frame, clear of the advice and the controls', async ({
+  app,
+  camera,
+  shop,
+}) => {
+  await shop();
+  await app.page.setViewportSize(SMALLEST);
+  await camera.show(UNSAVED);
+  await app.button('Save as tried').click();
+  await camera.show();
+  await app.fill({ name: 'Lip oil' });
+  await app.save();
+  const bar = app.text('Saved to Collection').locator('..');
+  const frame = await app.page.getByTestId('aiming-frame').boundingBox();
+  expect(await bottomOf(bar)).toBeLessThanOrEqual(frame.y);
+  await expect(app.button('Find by name')).toBeInViewport(WHOLLY);
 });
 
 test('a longer note shows that it goes on, and a tap or a drag opens it', async ({
@@ -110,14 +162,15 @@ test("the product's own stars and note come first, here and in Find by name", as
   shop,
 }) => {
   await shop(
-    { ...lotion, note: NOTE_OF_80 },
-    { name: lotion.name, rating: 1 },
-    { name: lotion.name, rating: 3 },
+    { ...lotion, name: LONGEST_NAME, note: NOTE_OF_80 },
+    { name: LONGEST_NAME, rating: 1 },
+    { name: LONGEST_NAME, rating: 3 },
   );
   async function expectOwnVerdict() {
     for (const size of [SMALLEST, SIDEWAYS]) {
       await app.page.setViewportSize(size);
       await expect(app.dialog().getByRole('img', { name: '5 of 5 stars' })).toBeInViewport(WHOLLY);
+      await expectWhole(shownName(app));
       await expect(app.text(NOTE_OF_80)).toBeInViewport(WHOLLY);
     }
   }
@@ -125,17 +178,17 @@ test("the product's own stars and note come first, here and in Find by name", as
   await expectOwnVerdict();
   await app.button('Close').click();
   await app.button('Find by name').click();
-  await app.button(/^Body lotion.*5 of 5 stars$/).click();
+  await app.button(/^Multi-Purpose.*5 of 5 stars$/).click();
   await expectOwnVerdict();
 });
 
 for (const textSize of [100, 200]) {
-  test(`a link's Undo leaves the frame and the stars clear, at ${textSize}% text`, async ({
+  test(`a link's Undo leaves the frame and the verdict clear, at ${textSize}% text`, async ({
     app,
     camera,
     shop,
   }) => {
-    await shop({ ...lotion, name: LONGEST_NAME, barcode: '' });
+    await shop({ ...lotion, name: LONGEST_NAME, note: NOTE_OF_80, barcode: '' });
     await setTextSize(app, textSize);
     await app.button('Scan').click();
     await camera.show(UNSAVED);
@@ -149,6 +202,8 @@ for (const textSize of [100, 200]) {
       // A trial click fails on what is covered.
       await app.dialog().getByRole('img', { name: '5 of 5 stars' }).click({ trial: true });
       await expect(app.heading('Buy again')).toBeInViewport(WHOLLY);
+      // Only in large text is there no room for the whole note.
+      await expect(app.button('Read more')).toHaveCount(textSize === 100 ? 0 : 1);
     }
   });
 }

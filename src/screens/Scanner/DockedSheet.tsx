@@ -12,8 +12,11 @@ import { makeStyles, radius, size, space } from '@/components/theme';
 import { useBackButton } from '@/components/useBackButton';
 import { useOverflow } from '@/components/useOverflow';
 import { useStrings } from '@/utils/i18n/strings';
+import { CONTROLS_HEIGHT } from './useLayout';
 import { useSheetInput } from './useSheetInput';
 import { useSheetSwipe } from './useSheetSwipe';
+
+const HEADER_HEIGHT = size.control + space.md;
 
 export interface Docking {
   /** It replaces a sheet that the user may be about to tap, so it ignores touches for a moment. */
@@ -127,15 +130,17 @@ const useStyles = makeStyles(colors => ({
     boxShadow: `0 0 ${space.lg}px ${colors.shadow}`,
   },
   grows: { flexGrow: 1 },
-  content: { flexGrow: 1, flexShrink: 1, outlineWidth: 0 },
+  content: { flexGrow: 1, flexShrink: 1, outlineStyle: 'solid', outlineWidth: 0 },
   header: {
-    minHeight: size.control + space.md,
+    minHeight: HEADER_HEIGHT,
     paddingStart: space.lg,
     paddingEnd: space.md,
     paddingTop: space.md,
     paddingBottom: space.xs,
   },
   body: {
+    // The sheet reaches up over the picture's lower edge, corners and all.
+    minHeight: CONTROLS_HEIGHT + radius.sheet - HEADER_HEIGHT,
     gap: space.sm,
     paddingHorizontal: space.lg,
     paddingTop: space.sm,

@@ -5,7 +5,7 @@ import { ScrollView, StatusBar, View } from 'react-native';
 import { CameraView } from '@/components/CameraView/CameraView';
 import { IconButton } from '@/components/IconButton';
 import { Screen } from '@/components/Screen';
-import { makeStyles, radius, size, space, ThemeProvider } from '@/components/theme';
+import { makeStyles, radius, size, space, ThemeProvider, useLargeText } from '@/components/theme';
 import type { Aim } from '@/utils/domain/scan/aim';
 import { useStrings } from '@/utils/i18n/strings';
 import { useGoBack } from '../shared/useGoBack';
@@ -15,13 +15,16 @@ import type { CameraEvents } from './useCamera';
 import { useCamera } from './useCamera';
 import { useLayout } from './useLayout';
 
+// With less, a message in large text would cover part of the frame.
+const HEADROOM_FOR_LARGE_TEXT = 3 * size.control;
+
 interface Props extends CameraEvents {
   /** What to try when nothing has been readable for some seconds. */
   hint: string;
   warning?: string | null;
   /** Replaces the advice on aiming. */
   advice?: ReactNode;
-  /** Shown above the controls or the sheet, and never over the frame. */
+  /** Shown over the picture, where they take no room from the sheet. */
   messages?: ReactNode;
   /** Takes the place of the controls, in the user's own theme. */
   sheet?: ReactNode;
@@ -46,7 +49,7 @@ function CameraScreen(props: Props) {
   const styles = useStyles();
   const isFocused = useIsFocused();
   const goBack = useGoBack();
-  const { aim, isSideways, room } = useLayout();
+  const { aim, isSideways, room, headroom } = useLayout();
   const { callbacks, status, problem, attempt, restart, seesOtherLabel, readsNothing } = useCamera(
     aim,
     events,
@@ -55,6 +58,9 @@ function CameraScreen(props: Props) {
   const isBeside = isSideways && !isCovered;
   // With no frame to keep in sight, the controls take what they need, and the reason has the rest.
   const dockedSize = isSideways ? styles.half : problem ? { maxHeight: room } : { height: room };
+
+  const messagesAreBelow = useLargeText() && headroom < HEADROOM_FOR_LARGE_TEXT;
+  const messageBar = !isCovered && <View style={styles.messages}>{messages}</View>;
 
   const picture = (
     <View style={[styles.picture, aim.view, problem && styles.unseen]}>
@@ -73,28 +79,31 @@ function CameraScreen(props: Props) {
       {isFocused && <StatusBar barStyle="light-content" />}
       <View style={[styles.fill, isBeside && styles.beside]}>
         <View style={[styles.overPicture, isCovered && styles.hidden]}>
-          <View style={styles.header}>
-            {/* A sheet has a Close of its own. */}
-            <IconButton
-              tonal
-              icon="close"
-              label={sheet ? t.scanner.leave : t.common.close}
-              onPress={goBack}
-            />
-            {status === 'runningWithTorch' && (
+          <View style={[styles.spread, !problem && { minHeight: headroom }]}>
+            <View style={styles.header}>
+              {/* A sheet has a Close of its own. */}
               <IconButton
                 tonal
-                icon="flashlight"
-                label={t.scanner.torch}
-                on={torch}
-                onPress={() => setTorch(!torch)}
+                icon="close"
+                label={sheet ? t.scanner.leave : t.common.close}
+                onPress={goBack}
               />
-            )}
+              {status === 'runningWithTorch' && (
+                <IconButton
+                  tonal
+                  icon="flashlight"
+                  label={t.scanner.torch}
+                  on={torch}
+                  onPress={() => setTorch(!torch)}
+                />
+              )}
+            </View>
+            {!messagesAreBelow && messageBar}
           </View>
           {problem && <NoCamera problem={problem} onRetry={restart} />}
         </View>
         <View style={[styles.panel, isCovered ? styles.fill : dockedSize]}>
-          {!isCovered && <View style={styles.messages}>{messages}</View>}
+          {messagesAreBelow && messageBar}
           {/* Hidden and not removed under a sheet, so that a half-typed number stays. */}
           <ScrollView
             keyboardShouldPersistTaps="handled"
@@ -137,15 +146,17 @@ const useStyles = makeStyles(colors => ({
     justifyContent: 'space-between',
     gap: space.sm,
     paddingHorizontal: space.md,
-    paddingVertical: space.sm,
+    paddingTop: space.sm,
+    paddingBottom: space.xs,
   },
-  messages: { alignItems: 'center', paddingHorizontal: space.md },
+  messages: { alignItems: 'center', paddingHorizontal: space.md, paddingBottom: space.sm },
   fill: { flex: 1 },
   beside: { flexDirection: 'row' },
   half: { width: '50%' },
-  overPicture: { flex: 1, minHeight: size.target + space.lg },
+  overPicture: { flex: 1, minHeight: size.target + space.lg + size.control },
+  spread: { justifyContent: 'space-between' },
   unseen: { opacity: 0 },
-  panel: { flexShrink: 1, justifyContent: 'space-between', gap: space.xs },
+  panel: { flexShrink: 1, justifyContent: 'flex-end' },
   hidden: { display: 'none' },
   stage: { flexGrow: 1, gap: space.sm },
   controls: {
