@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { Button } from '@/components/Button';
 import type { DraftRequest } from '@/store/draft/openDraft';
-import { typedLookup } from '@/utils/domain/scan/barcode';
+import { barcodeDigitsIn } from '@/utils/domain/search/barcodeMatches';
 import { shortName } from '@/utils/i18n/shortName';
 import { useStrings } from '@/utils/i18n/strings';
 
@@ -16,7 +16,7 @@ interface Props {
 export function AddNamedButton({ query, barcode, onAdd }: Props): ReactElement {
   const { shelf } = useStrings();
   const name = query.trim();
-  const typedBarcode = !barcode && typedLookup(query);
+  const typedBarcode = !barcode && barcodeDigitsIn(query);
   return (
     <Button
       kind="tonal"
