@@ -42,7 +42,7 @@ export function Notice({ message, tone = 'info', icon, trailing, children }: Pro
 }
 
 const styles = StyleSheet.create({
-  notice: { padding: space.md, gap: space.xs, borderRadius: radius.control },
+  notice: { padding: space.md, gap: space.sm, borderRadius: radius.control },
   row: { flexDirection: 'row', alignItems: 'center', gap: space.md },
   actions: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end' },
 });

@@ -98,6 +98,23 @@ test("drafts take one notice's room, and none during a search", async ({ app, pa
   }
 });
 
+test('the draft notice, the sync line and the cards are evenly spaced', async ({ app }) => {
+  for (const name of ['Balm', 'Gloss']) await app.add({ name });
+  await leaveEdit(app, 'Balm', 'Note', 'Sticky');
+  const boxes = await Promise.all(
+    [
+      app.text(/^Unsaved draft/).locator('../..'),
+      app.text(/^Sync off/).locator('..'),
+      app.card('Gloss'),
+      app.card('Balm'),
+    ].map(each => each.boundingBox()),
+  );
+  const gaps = boxes
+    .slice(1)
+    .map(({ y }, above) => Math.round(y - boxes[above].y - boxes[above].height));
+  expect(gaps).toEqual([8, 8, 8]);
+});
+
 test('with storage full, a draft is not said to be kept, and Save names the cause', async ({
   app,
   page,

@@ -81,6 +81,7 @@ export function ShelfScreen({ status }: { status: Status }): ReactElement {
 
 const styles = StyleSheet.create({
   header: { gap: space.sm, paddingTop: space.sm, paddingHorizontal: space.xs },
-  notices: { gap: space.sm },
+  // With a card's own margin, the last notice is as far from it as from the others.
+  notices: { gap: space.sm, marginBottom: space.xs },
   hidden: { display: 'none' },
 });

@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Icon } from '@/components/Icon';
 import { Text } from '@/components/Text';
+import { space } from '@/components/theme';
 import { Touchable } from '@/components/Touchable';
 import { selectKeptDrafts } from '@/store/draft/draftSlice';
 import { useAppSelector } from '@/store/hooks';
@@ -39,5 +40,11 @@ export function AllDraftsNotice(): ReactElement | null {
 }
 
 const styles = StyleSheet.create({
-  pager: { flexDirection: 'row', alignItems: 'center', marginStart: 'auto' },
+  // It keeps its full target without making the notice taller.
+  pager: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    marginStart: 'auto',
+    marginVertical: -space.sm,
+  },
 });

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/Button';
 import { Text } from '@/components/Text';
-import { size, useLargeText } from '@/components/theme';
+import { size, space, useLargeText } from '@/components/theme';
 import { selectWriteFailure } from '@/store/draft/draftSlice';
 import type { DraftSubject } from '@/store/draft/selectDraftFor';
 import { selectDraftFor } from '@/store/draft/selectDraftFor';
@@ -30,7 +30,12 @@ export function DraftRow({ onContinue, ...subject }: Props): ReactElement | null
       <Text variant="caption" color="muted" style={largeText ? styles.ownLine : styles.title}>
         {draftTitle(draft, t)}
       </Text>
-      <Button kind="plain" label={t.drafts.continue} onPress={() => open(draft.id)} />
+      <Button
+        kind="plain"
+        label={t.drafts.continue}
+        onPress={() => open(draft.id)}
+        style={styles.button}
+      />
       {failure && (
         <Text variant="caption" color="error">
           {t.drafts.notStored(failure)}
@@ -43,5 +48,7 @@ export function DraftRow({ onContinue, ...subject }: Props): ReactElement | null
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center' },
   title: { flexGrow: 1, flexBasis: size.portrait },
+  // Its label lines up with the edge, as those of its neighbours do.
+  button: { marginStart: 'auto', marginEnd: -space.md },
   ownLine: { width: '100%' },
 });
