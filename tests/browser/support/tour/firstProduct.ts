@@ -36,7 +36,7 @@ export async function firstProduct({ app, t, press, stop, glance }) {
   await stop('kept-draft', app.button(t.drafts.continue));
   await glance('discard-draft', t.drafts.discard);
   await press(t.drafts.continue);
-  await stop('editor-continued', app.text(t.drafts.openings.continued));
+  await stop('editor-continued', app.text(t.drafts.continued));
   await press(t.editor.save);
   await expect(app.card(cream.name)).toBeVisible();
 }
