@@ -1,5 +1,8 @@
+import { restoreBackup } from '@/store/backups/restoreBackup';
 import { syncNow } from '@/store/sync/syncTasks';
-import { aPair, failing, pass, recordsIn, working } from './support/devices';
+import { backUp } from '../support/backups';
+import { contentsOf } from '../support/zip';
+import { aPair, failing, finish, pass, recordsIn, working } from './support/devices';
 
 /** B has sent a note, which A has yet to fetch. */
 async function withNews() {
@@ -60,6 +63,38 @@ describe('Sync now', () => {
     void a.run(syncNow);
     await pass(25_000, 500);
     expect(a.problem()).toBe('unreachable');
+  });
+
+  test('does not take back the longer time that a slow line has been given', async () => {
+    const { a } = await withNews();
+    a.link.intercept = slow(/download changes/, 30_000);
+    await a.poll();
+    await pass(26_000, 500);
+    void a.run(syncNow);
+    await pass(35_000, 500);
+    expect([a.status(), await a.notes()]).toEqual(['synced', ['News']]);
+  });
+
+  test('leaves a backup waiting for the photos that are on their way', async () => {
+    const { a } = await withNews();
+    a.link.intercept = slow(/download photos/, 6000);
+    const backingUp = backUp(a);
+    await pass(2000);
+    void a.run(syncNow);
+    const contents = await contentsOf(a.disk.get(`backups/${await finish(backingUp)}`));
+    expect(Object.keys(contents).filter(name => name.endsWith('.jpg'))).toHaveLength(2);
+  });
+
+  test('does not make a restore say that the cloud could not be read', async () => {
+    const { a, b, id } = await aPair();
+    const name = await finish(backUp(a));
+    await b.edit(id, { note: 'News' });
+    await b.sync();
+    a.link.intercept = slow(/download changes/, 8000);
+    const restoring = a.run(restoreBackup, name);
+    await pass(2000);
+    void a.run(syncNow);
+    expect(await finish(restoring)).toMatchObject({ kind: 'restored' });
   });
 
   test('lets a call that is going well finish', async () => {

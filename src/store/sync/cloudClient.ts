@@ -44,8 +44,8 @@ export function createCloudClient(
   const ownWrites: Record<Folder, OwnWrites> = { changes: new Map(), photos: new Map() };
   const rejectors = new Set<(error: CloudError) => void>();
   let isClosed = false;
-  /** The directions in which the last change file was slow. */
-  const slow = new Set<Direction>();
+  /** Whether the last change file in each direction was slow. */
+  const isSlow: Record<Direction, boolean> = { up: false, down: false };
 
   async function limited<T>(milliseconds: number, call: () => Promise<T>): Promise<T> {
     if (isClosed) throw new CloudError('unreachable');
@@ -95,10 +95,11 @@ export function createCloudClient(
     if (folder === 'photos') return limited(LONG_CALL_MS, call);
     const startedAt = Date.now();
     try {
-      return await limited(slow.has(way) ? LONG_CALL_MS : SHORT_CALL_MS, call);
+      return await limited(isSlow[way] ? LONG_CALL_MS : SHORT_CALL_MS, call);
     } finally {
-      if (!isClosed && Date.now() - startedAt > SHORT_CALL_MS / 2) slow.add(way);
-      else slow.delete(way);
+      const wasSlow = Date.now() - startedAt > SHORT_CALL_MS / 2;
+      // A call that was cut short says nothing of the line.
+      if (!isClosed) isSlow[way] = wasSlow;
     }
   }
 

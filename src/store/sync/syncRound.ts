@@ -60,6 +60,11 @@ function* exchangeRecords(cloud: Cloud, session: Session): SagaGenerator<Exchang
   return { mayTidy, isMoreComing: hasPulled && !mayTidy };
 }
 
+/** A round that was cut short leaves this to the one that follows it. */
+function* tellCaughtUp({ client }: Session): SagaGenerator<void> {
+  if (!client.isClosed()) yield* put(caughtUp());
+}
+
 function* exchangePhotos(
   session: Session,
   { mayTidy, isMoreComing }: Exchange,
@@ -74,7 +79,7 @@ function* exchangePhotos(
   }
   yield* runStep(session, 'checkPhotos', checkPhotos(session));
   yield* runStep(session, 'downloadPhotos', download());
-  if (!isMoreComing) yield* put(caughtUp());
+  if (!isMoreComing) yield* tellCaughtUp(session);
   yield* runStep(session, 'uploadPhotos', uploadPhotos(session));
 }
 
@@ -110,7 +115,7 @@ export function* syncRound(
       if (photos.isRunning()) yield* exchangeRecords(cloud, session);
     }
   } else {
-    yield* put(caughtUp());
+    yield* tellCaughtUp(session);
   }
   yield* runStep(session, 'count', count());
   yield* put(roundEnded({ wasCutShort: session.client.isClosed() }));
