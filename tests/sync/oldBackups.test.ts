@@ -1,6 +1,7 @@
 import { createCloudAccount } from '../fakes/cloud';
 import { restoreAgreeing } from '../support/backups';
-import { DAY, finish, launchDevice, liveThrough, syncInTurn } from './support/devices';
+import { contentsOf, zipOf } from '../support/zip';
+import { aPair, DAY, finish, launchDevice, liveThrough, syncInTurn } from './support/devices';
 import { backupOf, restoredFrom, withRows } from './support/newPhone';
 
 const TODAY = 100 * DAY;
@@ -108,6 +109,44 @@ test('a version that only the backup has is offered beside a later one that neve
   await tablet.sync();
   const [fresh] = await connect(await restoredFrom(backup, TODAY), { cloud, tablet });
   expect([await fresh.notes(), await replacedNotes(fresh)]).toEqual([['Later'], ['Never sent']]);
+});
+
+describe('a product whose photo is damaged in the backup', () => {
+  async function restoredWithoutPhoto(beforeBackup) {
+    const { cloud, a, b, id } = await aPair(device => ({ photo: device.newPhoto('jar') }));
+    await beforeBackup?.(a, id);
+    const contents = await contentsOf(await backupOf(a));
+    a.stop();
+    b.clock.advance(DAY);
+    const backup = await zipOf({ ...contents, [`photos/${id}_crop.jpg`]: 'x' });
+    return { cloud, tablet: b, id, fresh: await restoredFrom(backup, TODAY) };
+  }
+
+  test('gets it back from the cloud, with no question', async () => {
+    const { fresh, ...story } = await restoredWithoutPhoto();
+    await connect(fresh, story);
+    const [{ photo }] = await fresh.products();
+    expect([fresh.labelOf(photo), await replacedNotes(fresh)]).toEqual(['jar', []]);
+  });
+
+  test('is offered with it, if she has edited the product before connecting', async () => {
+    const { fresh, id, ...story } = await restoredWithoutPhoto();
+    await fresh.edit(id, { note: 'Since' });
+    await connect(fresh, story);
+    const offered = (await fresh.replaced()).map(({ product }) => fresh.labelOf(product.photo));
+    expect([await fresh.notes(), offered]).toEqual([['Since'], ['jar']]);
+  });
+
+  test('still has its unsent note offered, beside a later version that never saw it', async () => {
+    const { fresh, id, ...story } = await restoredWithoutPhoto((old, productId) => {
+      old.goOffline();
+      return old.edit(productId, { note: 'Never sent' });
+    });
+    await story.tablet.edit(id, { rating: 1 });
+    await story.tablet.sync();
+    await connect(fresh, story);
+    expect(await replacedNotes(fresh)).toEqual(['Never sent']);
+  });
 });
 
 describe('a product that was edited by hand in the backup', () => {

@@ -63,14 +63,16 @@ describe.each([
   ['is not connected', {}, 'off'],
   ['cannot be read', { isBehindCloud: true }, 'on'],
 ])('when the cloud %s', (_, terms, sync) => {
-  test('she is told first that edits which could not be fetched will be replaced', () => {
-    expect(asking(terms, { sync }).message).toMatch(/elsewhere.*will be replaced too/);
+  test('she is told first what becomes of changes that could not be fetched', () => {
+    expect(asking(terms, { sync }).message).toMatch(
+      /edits and deletes made elsewhere are undone.*new to this device/,
+    );
   });
 
   test('a new phone says that her later changes are kept', () => {
     const { message } = asking({ ...terms, currentCount: 0 }, { sync });
     expect(message).toContain('later edits and deletes in your cloud are kept');
-    expect(message).not.toContain('replaced');
+    expect(message).not.toMatch(/replaced|undone/);
   });
 });
 

@@ -51,9 +51,11 @@ export function questionText(
     sync === 'off' && words.reachesOthersLater,
     !isEmpty && unsaved.length === 0 && words.canGoBack,
   ]);
+  const isCloudUnread = isBehindCloud || sync === 'off';
   const unreadCloud = compact([
     isBehindCloud && words.behindCloud,
-    (isBehindCloud || sync === 'off') && (isEmpty ? words.keepsLaterChanges : words.replacesUnseen),
+    isCloudUnread && !isEmpty && words.replacesUnseen,
+    isCloudUnread && words.keepsLaterChanges,
   ]);
   const paragraphs = [losses, effects, unreadCloud].map(sentences => sentences.join(' '));
   return {

@@ -1,6 +1,7 @@
 import type { Photo, Product } from '../product';
 import { photoNames } from '../product';
 import type { Edit } from '../sync/record';
+import { justBefore } from '../sync/stamp';
 import type { PhotoPart } from './backup';
 import { PHOTO_PARTS } from './backup';
 import type { ZipEntry } from './backupLayout';
@@ -84,10 +85,10 @@ export function createRestorePlanner(
     add(product) {
       const { id, content, editedAt, ancestry, hadPhoto, photoFiles } = product;
       const photo = hadPhoto ? photoFor(product) : null;
-      // With another photo it is no copy, and must not pass for the backed-up version.
+      // With another photo it is no copy, and must give way to the backed-up version itself.
       const isCopy =
         !hadPhoto || PHOTO_PARTS.every(part => photo && photo[part] === photoFiles?.[part].name);
-      const copiedAncestry = isCopy ? ancestry : undefined;
+      const copiedAncestry = isCopy ? ancestry : ancestry && justBefore(ancestry);
       plan.edits.set(id, { id, editedAt, copiedAncestry, content: { ...content, photo } });
     },
   };

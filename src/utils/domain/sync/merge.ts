@@ -41,7 +41,7 @@ function canonical(value: unknown): string {
 }
 
 /**
- * The same order on every device. Ties break on content, since a copied database shares its ids.
+ * The same order on every device. Ties break on content and ancestry, since devices can share a name.
  * `editedAt` plays no part, because earlier releases drop it when they send a record on.
  */
 export function compareVersions(a: ProductRecord, b: ProductRecord): number {
@@ -58,8 +58,8 @@ const buildsOn = (later: ProductRecord, earlier: ProductRecord) =>
   );
 
 /**
- * A writer's name that is used once. While "Too warm" awaits her choice, an edit on the phone at 5
- * would have { phone: 5 }, seem to be made from it, and drop it unasked. Under this name it does not.
+ * A writer's name that is used once, for edits while a choice is open. In the example at the top, an
+ * edit of "Lovely" with { phone: 5 } would seem to be made from "Too warm", which would go unasked.
  */
 export const oneOffWriter = (uuid: string): string => `once-${uuid.slice(-12)}`;
 
@@ -72,7 +72,7 @@ export const saysTheSame = (a: ProductRecord, b: ProductRecord): boolean =>
 
 /**
  * Every device that meets the loser keeps it, since the device that made it may be gone. It is
- * dropped once some version was made from it, or the winner says the same.
+ * dropped once some version was made from it, or the winner says the same. A delete is never kept.
  */
 export function merge(
   current: ProductRecord | undefined,

@@ -64,7 +64,7 @@ export const backups = {
     countChanged: 'Your collection has changed.',
     behindCloud: 'Your cloud could not be read.',
     replacesUnseen:
-      'Edits made elsewhere to the products on this device will be replaced too, and offered back when you sync.',
+      'For products on this device, edits and deletes made elsewhere are undone too. The edits are offered back when you sync.',
     keepsLaterChanges:
       'For products that are new to this device, later edits and deletes in your cloud are kept.',
     unsavedPhotos: (count: number, names: string) =>

@@ -52,7 +52,7 @@ export const backups: typeof en.backups = {
     countChanged: 'La collezione è cambiata.',
     behindCloud: 'Impossibile leggere il cloud.',
     replacesUnseen:
-      'Saranno sostituite anche le modifiche fatte altrove ai prodotti di questo dispositivo: potrai recuperarle dopo la sincronizzazione.',
+      'Per i prodotti su questo dispositivo vengono annullate anche le modifiche e le eliminazioni fatte altrove. Potrai recuperare le modifiche dopo la sincronizzazione.',
     keepsLaterChanges:
       'Per i prodotti nuovi su questo dispositivo restano valide le modifiche e le eliminazioni più recenti nel cloud.',
     unsavedPhotos: (count, names) =>
