@@ -137,6 +137,23 @@ test.each([
   expect(search(collectionOf('Other', saved), query)).toEqual({ exact: [], close, lacked });
 });
 
+test.each([
+  ['5/3', 'Olia 5.3'],
+  ['olia 5-3', 'Olia 5.3'],
+  ['7.43', 'Color Touch 7/43'],
+  ['igora 6,0', 'Igora 6-0'],
+  ['retinol .5', 'Retinol 0.5%'],
+])('%j is another way to write the number of %j, and of no other', (query, name) => {
+  const products = collectionOf(
+    'Olia 6.3',
+    'Olia 5.35',
+    'Color Touch 7/430',
+    'Retinol 0.55%',
+    name,
+  );
+  expect(search(products, query)).toEqual({ exact: [], close: [name], lacked: [] });
+});
+
 test('a word that one card or another has is not named as lacking', () => {
   expect(search(shelf, 'cerave essie').lacked).toEqual([]);
 });

@@ -7,6 +7,7 @@ import type { ProductSummary } from '../summary';
 import { withoutSpaces } from './fold';
 import { likenessTo } from './likeness';
 import type { WordInNotes } from './noteMatch';
+import { otherNumberForms } from './numberForms';
 import { matchesAnywhere, matchesWholeWords } from './search';
 import type { CategoryLabels, IndexedWord } from './wordIndex';
 import { canBeRespelt, indexWords } from './wordIndex';
@@ -46,8 +47,11 @@ function matchWord(
   const credit = (product: ProductSummary, worth: number) =>
     worths.set(product, Math.max(worths.get(product) ?? 0, worth * fullness));
 
-  const [inName, isWhole] = [matchesAnywhere(spellings), matchesWholeWords(spellings)];
+  const otherForms = otherNumberForms(typed);
+  const inName = matchesAnywhere(spellings);
+  const isWhole = matchesWholeWords([...spellings, ...otherForms]);
   const spelt = new Set(products.filter(product => inName(product) || ids.get(product.id)));
+  if (otherForms.length > 0) products.filter(isWhole).forEach(product => spelt.add(product));
   spelt.forEach(product => credit(product, isWhole(product) ? 1 : WORTH.hint));
   const likenessOf = likenessTo(word);
   for (const { letters, field, owners } of canBeRespelt(word) ? index : []) {

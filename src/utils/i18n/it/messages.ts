@@ -5,7 +5,7 @@ export const messages: typeof en.messages = {
   premium: 'Premium è attivo',
   view: 'Vedi',
   deleted: name => `Hai eliminato «${name}»`,
-  linked: (name, barcode) => `«${name}» ora ha il codice a barre ${barcode}`,
+  linked: (name, barcode) => `Codice ${barcode} collegato a «${name}»`,
   undo: 'Annulla',
   close: 'Nascondi il messaggio',
   duplicate: owner =>
