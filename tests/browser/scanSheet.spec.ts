@@ -297,3 +297,18 @@ for (const textSize of [100, 200]) {
       await expect(app.button(name)).toBeInViewport(WHOLLY);
   });
 }
+
+test('Escape closes a sheet from the moment that it shows', async ({ app, page, shop }) => {
+  await shop(lotion);
+  await page.evaluate(() => {
+    new MutationObserver((_, observer) => {
+      if (!document.querySelector('[role=dialog]')) return;
+      observer.disconnect();
+      document.dispatchEvent(new KeyboardEvent('keydown', { key: 'Escape' }));
+      window.hasPressedEscape = true;
+    }).observe(document.body, { childList: true, subtree: true });
+  });
+  await app.lookUp(lotion.barcode);
+  await page.waitForFunction(() => window.hasPressedEscape);
+  await expect(app.dialog()).toBeHidden();
+});

@@ -1,11 +1,12 @@
 import type { RefObject } from 'react';
-import { useEffect } from 'react';
+import { useEffect, useLayoutEffect } from 'react';
 
 /** The sheet takes the focus and Escape closes it, as with a Modal. */
 export function useSheetInput(sheet: RefObject<unknown>, onClose: () => void): void {
   useEffect(() => (sheet.current as HTMLElement).focus({ preventScroll: true }), [sheet]);
 
-  useEffect(() => {
+  // Before the paint, or a quick Escape would miss a sheet that is already showing.
+  useLayoutEffect(() => {
     const onKey = (event: KeyboardEvent) => event.key === 'Escape' && onClose();
     document.addEventListener('keydown', onKey);
     return () => document.removeEventListener('keydown', onKey);
