@@ -69,6 +69,7 @@ export async function readNotesWithWholeWord(sql: Sql, word: string): Promise<st
 }
 
 export async function readNotes(sql: Sql, ids: string[]): Promise<Map<string, string>> {
+  if (ids.length === 0) return new Map();
   const rows = await sql<Note>(`SELECT id, note FROM products WHERE id IN ${LIST}`, [
     JSON.stringify(ids),
   ]);
