@@ -1,7 +1,7 @@
 import { aJpeg, describePicture, UPRIGHT } from '../support/pictures';
 import { expect, test } from './support/app';
 import { restart, watchDatabase } from './support/database';
-import { answer } from './support/drafts';
+import { answer, finishLater } from './support/drafts';
 import { acceptCrop, choosePhoto, pickFile, shownFile, storedFiles } from './support/photos';
 
 test.beforeEach(({ app }) => watchDatabase(app));
@@ -85,8 +85,7 @@ test('closed with the camera open, a draft keeps its scanned code, also past Can
   await Promise.all([page.waitForEvent('filechooser'), app.button('Take photo').click()]);
   await restart(app);
   await app.button('Continue draft').click();
-  await app.button('Cancel').click();
-  await app.button('Finish later').click();
+  await finishLater(app);
   await app.button('Continue draft').click();
   await expect(app.field('Barcode')).toHaveValue('4006381333931');
 });

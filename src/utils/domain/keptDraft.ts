@@ -1,4 +1,3 @@
-import intersection from 'lodash/intersection';
 import pick from 'lodash/pick';
 import without from 'lodash/without';
 import * as v from 'valibot';
@@ -6,7 +5,7 @@ import type { Draft } from './draft';
 import { changedFields, draftOf, fieldsAtStake, hasChanges } from './draft';
 import type { Product } from './product';
 import { fieldSchemas, idSchema, photoNameSchema, timeSchema } from './product';
-import { barcodeKeys, typedLookup } from './scan/barcode';
+import { sameCodeAs, typedLookup } from './scan/barcode';
 
 /** A draft that waits to be continued. Its product is read again then, since it may have changed. */
 export type KeptDraft = Omit<Draft, 'base'>;
@@ -83,5 +82,5 @@ export function continueDraft(kept: KeptDraft, product: Product | null): Draft {
 /** Whether its Barcode field holds this code, however it is written. */
 export function hasBarcode({ fields }: KeptDraft, barcode: string): boolean {
   const digits = typedLookup(fields.barcode);
-  return !!digits && intersection(barcodeKeys(digits), barcodeKeys(barcode)).length > 0;
+  return !!digits && sameCodeAs(barcode)(digits);
 }

@@ -105,6 +105,12 @@ export function barcodeKeys(barcode: string): string[] {
   return (upcE ? [barcode, upcE] : [barcode]).map(digits => digits.padStart(KEY_LENGTH, '0'));
 }
 
+/** Returns a test for this code, however it is written. */
+export function sameCodeAs(barcode: string): (other: string) => boolean {
+  const keys = barcodeKeys(barcode);
+  return other => barcodeKeys(other).some(key => keys.includes(key));
+}
+
 /**
  * The middle of a UPC-A has the same bars as an EAN-8, so a tilted one can be read as that. These
  * are the keys of the 100 UPC-As around eight digits, each less its last two digits.

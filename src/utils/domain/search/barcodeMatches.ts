@@ -1,4 +1,4 @@
-import { barcodeKeys, compactBarcode } from '../scan/barcode';
+import { compactBarcode, sameCodeAs } from '../scan/barcode';
 import type { ProductSummary } from '../summary';
 
 // A shorter number is likelier to be a size or a shade, and is in too many barcodes.
@@ -17,9 +17,8 @@ export function barcodeMatches(
 ): ProductSummary[] {
   const digits = barcodeDigitsIn(query);
   if (!digits) return [];
-  const keys = barcodeKeys(digits);
+  const isSameCode = sameCodeAs(digits);
   return products.filter(
-    ({ barcode }) =>
-      barcode && (barcode.includes(digits) || barcodeKeys(barcode).some(key => keys.includes(key))),
+    ({ barcode }) => barcode && (barcode.includes(digits) || isSameCode(barcode)),
   );
 }
